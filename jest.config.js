@@ -1,6 +1,6 @@
 const { transformIgnorePatterns } = require('jest-expo/jest-preset');
 
-const ES_MODULES = 'react-redux|@reduxjs/toolkit|immer|uuid';
+const ES_MODULES = 'react-redux|@reduxjs/toolkit|immer|uuid|p-timeout';
 
 /** The preset's own transforms, with React Compiler on, as it is in the app. */
 function compiled(platform) {

@@ -5,7 +5,7 @@ import common from './common.json';
 import converter from './converter.json';
 import generator from './generator.json';
 import history from './history.json';
-import proving from './proving.json';
+import calibration from './calibration.json';
 import records from './records.json';
 import reports from './reports.json';
 import storage from './storage.json';
@@ -17,7 +17,7 @@ export const ru: Translation = {
   ...converter,
   ...generator,
   ...history,
-  ...proving,
+  ...calibration,
   ...records,
   ...reports,
   ...storage,

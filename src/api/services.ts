@@ -1,5 +1,5 @@
 // What the app needs from outside. App.tsx hands in the real ones, and tests hand in stand-ins.
-import type { DecimalMark } from './input/numberFormat';
+import type { DecimalMark } from './language/numberFormat';
 import type { BillingService } from './premium/billing';
 import type { Exporter } from './reports/exporter';
 

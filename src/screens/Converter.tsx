@@ -16,13 +16,13 @@ import { commodityName } from '../api/language/labels';
 import { DENSITY_GROUPS } from '../api/measure/density';
 import { settingsChanged } from '../state/settings';
 import { useAppDispatch } from '../state/store';
-import { IconAction } from './shared/controls/buttons';
+import { IconButton } from './shared/controls/buttons';
 import { Choice, Picker } from './shared/controls/choices';
-import { NumberInput } from './shared/controls/NumberInput';
-import { useReadContext, useSetting, useWording } from './shared/hooks/context';
+import { NumberInput } from './shared/form/NumberInput';
+import { useReadContext, useSetting, useI18n } from './shared/hooks/context';
 import { useTyping } from './shared/hooks/useTyping';
 import { Body } from './shared/layout/Body';
-import { Live } from './shared/layout/Live';
+import { LiveRegion } from './shared/layout/LiveRegion';
 import { Hint } from './shared/layout/messages';
 import { Screen } from './shared/layout/Screen';
 import { SPACE } from './shared/theme';
@@ -30,8 +30,8 @@ import { SPACE } from './shared/theme';
 const NOTHING_TYPED: Typed = { end: 'from', text: '' };
 
 export function Converter(): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const dispatch = useAppDispatch();
   const choices = useSetting('converter') ?? FIRST_CHOICES;
   const [typing, setTyping] = useTyping<Partial<Record<Category, Typed>>>('converter');
@@ -41,8 +41,8 @@ export function Converter(): ReactNode {
   const { problem, result } = readConverter(choices, typed, useReadContext());
   const units = CONVERTER_UNITS[category].map((value) => ({
     value,
-    label: converterUnitSymbol(wording, value),
-    detail: converterUnitName(wording, value),
+    label: converterUnitSymbol(i18n, value),
+    detail: converterUnitName(i18n, value),
   }));
 
   const choose = (change: Partial<ConverterChoices>): void =>
@@ -66,16 +66,16 @@ export function Converter(): ReactNode {
   );
   const field = (end: End): ReactNode => {
     const derived = end !== typed.end;
-    const spoken = derived && result ? `${result} ${converterUnitSymbol(wording, pair[end])}` : undefined;
+    const spoken = derived && result ? `${result} ${converterUnitSymbol(i18n, pair[end])}` : undefined;
     return (
-      <Live text={spoken} style={styles.field}>
+      <LiveRegion text={spoken} style={styles.field}>
         <NumberInput
           field={converterField(choices, end)}
           value={derived ? result : typed.text}
           problem={derived ? undefined : problem}
           onChange={(_, text) => type(end, text)}
         />
-      </Live>
+      </LiveRegion>
     );
   };
   return (
@@ -91,14 +91,14 @@ export function Converter(): ReactNode {
           <Picker
             testID="commodity"
             label={t('converter.commodity')}
-            options={DENSITY_GROUPS.map((value) => ({ value, label: commodityName(wording, value) }))}
+            options={DENSITY_GROUPS.map((value) => ({ value, label: commodityName(i18n, value) }))}
             value={choices.commodity}
             onChange={(commodity) => choose({ commodity })}
           />
         )}
         <View style={styles.units}>
           {unitPicker('from')}
-          <IconAction testID="swap-units" icon="swap-horizontal" label={t('converter.swap')} onPress={swap} />
+          <IconButton testID="swap-units" icon="swap-horizontal" label={t('converter.swap')} onPress={swap} />
           {unitPicker('to')}
         </View>
         <View style={styles.fields}>

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon, Text, TouchableRipple } from 'react-native-paper';
 import { TABLES, type TableKind } from '../api/petroleum';
-import { useWording } from './shared/hooks/context';
+import { useI18n } from './shared/hooks/context';
 import { useAccessText } from './shared/hooks/useAccessText';
 import { AdSlot } from './shared/layout/AdSlot';
 import { Body } from './shared/layout/Body';
@@ -105,7 +105,7 @@ function Tile({ testID, icon, title, hint, route }: TileProps): ReactNode {
 }
 
 export function Home(): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const accessText = useAccessText();
   return (
     <Screen tab title={t('appName')}>

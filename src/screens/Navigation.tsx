@@ -14,7 +14,7 @@ import { SavedCalculation } from './History/SavedCalculation';
 import { Home } from './Home';
 import { Premium } from './Premium';
 import { Settings } from './Settings/Settings';
-import { useWording } from './shared/hooks/context';
+import { useI18n } from './shared/hooks/context';
 import { screenBoundary } from './shared/layout/ScreenBoundary';
 import type { Routes } from './shared/routes';
 import { useColors } from './shared/theme';
@@ -46,7 +46,7 @@ const BROWSER_HISTORY: LinkingOptions<Routes> = {
 const STACK_OPTIONS = { headerShown: false, fullScreenGestureEnabled: false };
 
 function Tabs(): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const colors = useColors();
   const { bottom } = useSafeAreaInsets();
   return (

@@ -4,11 +4,11 @@ import { Icon, Text } from 'react-native-paper';
 import { TRIAL_DAYS, type Product } from '../api/premium/billing';
 import { askBilling, type BillingRequest } from '../state/entitlement';
 import { useAppDispatch, useAppSelector } from '../state/store';
-import { Action } from './shared/controls/buttons';
-import { useReadContext, useServices, useWording } from './shared/hooks/context';
+import { Button } from './shared/controls/buttons';
+import { useReadContext, useServices, useI18n } from './shared/hooks/context';
 import { useAccessText } from './shared/hooks/useAccessText';
 import { Body } from './shared/layout/Body';
-import { Live } from './shared/layout/Live';
+import { LiveRegion } from './shared/layout/LiveRegion';
 import { Hint, Warning } from './shared/layout/messages';
 import { Screen } from './shared/layout/Screen';
 import { useToast } from './shared/layout/Toast';
@@ -18,7 +18,7 @@ import { SPACE, useColors } from './shared/theme';
 const BENEFITS = ['range', 'tables', 'reports', 'ads'] as const;
 
 export function Premium({ navigation, route }: ScreenProps<'premium'>): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const colors = useColors();
   const dispatch = useAppDispatch();
   const toast = useToast();
@@ -50,7 +50,7 @@ export function Premium({ navigation, route }: ScreenProps<'premium'>): ReactNod
     label: string,
     mode: 'contained' | 'outlined' | 'text',
   ): ReactNode => (
-    <Action
+    <Button
       testID={testID}
       mode={mode}
       loading={pending === name}
@@ -58,18 +58,18 @@ export function Premium({ navigation, route }: ScreenProps<'premium'>): ReactNod
       onPress={() => call(name)}
     >
       {label}
-    </Action>
+    </Button>
   );
 
   return (
     <Screen title={t('premium.title')}>
       {refusal && <Warning testID="store-refusal" text={t(`premium.outcome.${refusal}`)} />}
       <Body>
-        <Live text={accessText}>
+        <LiveRegion text={accessText}>
           <Text testID="access-status" variant="headlineSmall">
             {accessText}
           </Text>
-        </Live>
+        </LiveRegion>
         {reason && !fullAccess && (
           <Text testID="premium-reason" variant="titleMedium" style={{ color: colors.primary }}>
             {t(`premium.reason.${reason}`)}
@@ -84,9 +84,9 @@ export function Premium({ navigation, route }: ScreenProps<'premium'>): ReactNod
           </View>
         ))}
         {fullAccess && (
-          <Action testID="continue" mode="contained" onPress={() => navigation.goBack()}>
+          <Button testID="continue" mode="contained" onPress={() => navigation.goBack()}>
             {t('premium.continue')}
-          </Action>
+          </Button>
         )}
         {status === 'free' &&
           button('startTrial', 'start-trial', t('premium.startTrial', { days: TRIAL_DAYS }), 'contained')}

@@ -5,19 +5,13 @@ import { Platform, useColorScheme } from 'react-native';
 import { PaperProvider } from 'react-native-paper';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { Provider } from 'react-redux';
-import { createI18n } from '../api/language/i18n';
+import { createI18next } from '../api/language/i18n';
 import { remembering } from '../api/language/labels';
 import type { DeviceLocale, Services } from '../api/services';
 import { selectCanShowHome, useAppSelector, type AppStore } from '../state/store';
 import { Navigation } from './Navigation';
 import { paperIcon } from './shared/controls/paperIcon';
-import {
-  LocaleContext,
-  ServicesContext,
-  useLocale,
-  useSetting,
-  WordingContext,
-} from './shared/hooks/context';
+import { LocaleContext, ServicesContext, useLocale, useSetting, I18nContext } from './shared/hooks/context';
 import { useEntitlementClock } from './shared/hooks/useEntitlementClock';
 import { DoubleTapGuard } from './shared/layout/DoubleTapGuard';
 import { ToastProvider } from './shared/layout/Toast';
@@ -32,14 +26,14 @@ const PAPER_SETTINGS = { icon: paperIcon };
 function InLanguage({ children }: { children: ReactNode }): ReactNode {
   const { mark, regionCode } = useLocale();
   const language = useSetting('language');
-  const i18n = createI18n(language);
-  const { t } = useTranslation(undefined, { i18n });
+  const i18next = createI18next(language);
+  const { t } = useTranslation(undefined, { i18n: i18next });
   useEffect(() => {
     // Browsers choose fonts and screen-reader voices by it.
     if (Platform.OS === 'web') document.documentElement.lang = language;
   }, [language]);
   const languageTag = regionCode ? `${language}-${regionCode}` : language;
-  return <WordingContext value={remembering({ t, mark, languageTag })}>{children}</WordingContext>;
+  return <I18nContext value={remembering({ t, mark, languageTag })}>{children}</I18nContext>;
 }
 
 function Themed(): ReactNode {

@@ -3,17 +3,17 @@ import { stepsReport } from '../api/calculator/report';
 import { CalculationFacts } from './shared/calculation/CalculationFacts';
 import { StepList } from './shared/calculation/StepList';
 import { ExportActions } from './shared/controls/ExportActions';
-import { useWording } from './shared/hooks/context';
+import { useI18n } from './shared/hooks/context';
 import { Body } from './shared/layout/Body';
 import { Screen } from './shared/layout/Screen';
 import type { ScreenProps } from './shared/routes';
 
 export function Steps({ route: { params: calculation } }: ScreenProps<'steps'>): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   return (
     <Screen
-      title={wording.t('steps.title')}
-      actions={<ExportActions inHeader formats={['text']} report={() => stepsReport(wording, calculation)} />}
+      title={i18n.t('steps.title')}
+      actions={<ExportActions inHeader formats={['text']} report={() => stepsReport(i18n, calculation)} />}
     >
       <Body>
         <CalculationFacts calculation={calculation} />

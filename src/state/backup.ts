@@ -1,8 +1,8 @@
 // One file with everything that the user made, and adding such a file to what is there.
-import { sum } from '../api/arrays/arrays';
+import sum from 'lodash/sum';
+import pTimeout from 'p-timeout';
 import type { StoredRecord } from '../api/records/record';
 import type { TextFile } from '../api/reports/exporter';
-import { inTime, TIMED_OUT } from '../api/time/inTime';
 import { LISTS, type ListName } from './lists';
 import { backupFile, readBackup, type Backup, type FileProblem } from './persistence/backupFile';
 import { pacer } from './persistence/batches';
@@ -144,17 +144,16 @@ export function restoreBackup(
   onPicked?: () => void,
 ): AppThunk<Promise<Restored | RestoreRefusal | undefined>> {
   return async (dispatch, _, { pickFile }) => {
-    let text: string | typeof TIMED_OUT;
+    let text: string;
     try {
       const file = await pickFile();
       if (!file) return undefined;
       onPicked?.();
       if ((file.sizeBytes ?? 0) > MAX_BACKUP_MB * 1e6) return { problem: 'tooLarge' };
-      text = await inTime(READ_LIMIT_MS, file.text());
+      text = await pTimeout(file.text(), { milliseconds: READ_LIMIT_MS });
     } catch {
       return { problem: 'notOpened' };
     }
-    if (text === TIMED_OUT) return { problem: 'notOpened' };
     const backup = readBackup(text);
     return typeof backup === 'string' ? { problem: backup } : dispatch(restore(backup));
   };

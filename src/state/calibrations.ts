@@ -1,6 +1,6 @@
-import type { ReadContext } from '../api/input/fields';
-import { calibrationSchema } from '../api/proving/calibration';
-import { finalFigures } from '../api/proving/read';
+import { calibrationSchema } from '../api/calibration/calibration';
+import { finalFigures } from '../api/calibration/read';
+import type { ReadContext } from '../api/form/fields';
 import { draftList } from './draftList';
 import { upgradeCalibration } from './persistence/version1/calibration';
 import { calibrationsVersion1 } from './persistence/version1/formats';

@@ -1,15 +1,20 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import pTimeout from 'p-timeout';
 import isEqual from 'react-fast-compare';
 import * as z from 'zod/mini';
-import { entitlementSchema, expireIfDue, TrialUsed, type Entitlement } from '../api/premium/billing';
-import { hasFullAccess } from '../api/premium/gate';
-import { inTime, TIMED_OUT } from '../api/time/inTime';
+import {
+  entitlementSchema,
+  expireIfDue,
+  hasFullAccess,
+  TrialUsed,
+  type Entitlement,
+} from '../api/premium/billing';
 import { intactFields } from './persistence/salvage';
 import { splitFields, type ReadValue, type StoredSlice } from './persistence/storedSlice';
 import { entitlementVersion1 } from './persistence/version1/formats';
 import type { AppThunk, RootState } from './store';
 
-const STORE_TIMEOUT_MS = 8000;
+const STORE_TIMEOUT = { milliseconds: 8000 };
 
 const ENTRY = 'current';
 const FREE: Entitlement = { status: 'free' };
@@ -66,10 +71,9 @@ export function refreshEntitlement(): AppThunk<Promise<void>> {
     const current = expireIfDue(cached, nowMs());
     if (current !== cached) dispatch(entitlementVerified(current));
     const before = getState().entitlement;
-    const answer = await inTime(STORE_TIMEOUT_MS, billing.getEntitlement()).catch(() => undefined);
+    const answer = await pTimeout(billing.getEntitlement(), STORE_TIMEOUT).catch(() => undefined);
     // A purchase made meanwhile is newer than this answer.
-    if (answer && answer !== TIMED_OUT && getState().entitlement === before)
-      dispatch(entitlementVerified(answer));
+    if (answer && getState().entitlement === before) dispatch(entitlementVerified(answer));
   };
 }
 
@@ -80,8 +84,7 @@ export function askBilling(call: BillingRequest): AppThunk<Promise<BillingOutcom
   return async (dispatch, getState, { billing, shelves }) => {
     if (!selectEntitlementLoaded(getState())) return 'unavailable';
     try {
-      const answer = await inTime(STORE_TIMEOUT_MS, billing[call]());
-      if (answer === TIMED_OUT) return 'unavailable';
+      const answer = await pTimeout(billing[call](), STORE_TIMEOUT);
       dispatch(entitlementVerified(answer));
       await shelves.entitlement.write();
       // A trial gives full access, but is no purchase.

@@ -1,5 +1,5 @@
 import isEqual from 'react-fast-compare';
-import type { ReadContext } from '../api/input/fields';
+import type { ReadContext } from '../api/form/fields';
 import { contentOf } from '../api/records/draft';
 import type { DeviceLocale } from '../api/services';
 import { firstChoices } from '../api/ticket/choices';

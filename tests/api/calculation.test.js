@@ -5,7 +5,7 @@ import { readCalculator } from '../../src/api/calculator/read';
 import { calculationReport, historyReport } from '../../src/api/calculator/report';
 import { stepsOf } from '../../src/api/calculator/steps';
 import { layOutTables } from '../../src/api/calculator/tableLayout';
-import { createI18n } from '../../src/api/language/i18n';
+import { createI18next } from '../../src/api/language/i18n';
 import { TRADE_VOLUME_UNITS, WEIGHT_UNITS } from '../../src/api/measure/units';
 import { standardVolumeOf, weightOf } from '../../src/api/measure/weight';
 import { limitOf, TABLE_BY_ID, TABLES } from '../../src/api/petroleum';
@@ -25,7 +25,7 @@ const FORM = {
   weighing: 'air',
 };
 const STAMPS = { id: 'a', createdAt: '2027-01-05T09:30:00.000Z', updatedAt: '2027-01-05T09:30:00.000Z' };
-const english = { t: createI18n('en').t, mark: '.', languageTag: 'en-GB' };
+const english = { t: createI18next('en').t, mark: '.', languageTag: 'en-GB' };
 const read = (change, fullAccess = false) =>
   readCalculator({ ...FORM, ...change }, { mark: '.', fullAccess });
 

@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
-import { decimalsToShow, formatNumber, groupDigits } from '../../src/api/input/numberFormat';
-import { mayHideCellBreak, parseNumber, toggleSign, withCellBreaks } from '../../src/api/input/numberText';
+import { decimalsToShow, formatNumber, groupDigits } from '../../src/api/language/numberFormat';
+import { mayHideCellBreak, parseNumber, toggleSign, withCellBreaks } from '../../src/api/form/numberText';
 
 const marks = fc.constantFrom('.', ',');
 

@@ -23,7 +23,7 @@ describe('a generated table', () => {
     colTo: 835,
     colStep: 1,
   };
-  const reportOf = (wording, changes) => tableReport(wording, generateTable({ ...REQUEST, ...changes }));
+  const reportOf = (i18n, changes) => tableReport(i18n, generateTable({ ...REQUEST, ...changes }));
 
   test('as CSV', () => {
     expect(reportCsv(english, reportOf(english))).toEqual({
@@ -170,9 +170,9 @@ test('a list is a plain table, with a column for a unit that changes from row to
   ]);
 });
 
-describe.each([english, german])('typed text in a CSV whose mark is $mark', (wording) => {
+describe.each([english, german])('typed text in a CSV whose mark is $mark', (i18n) => {
   const fileOf = (typed) =>
-    reportCsv(wording, {
+    reportCsv(i18n, {
       title: 'Tag',
       subject: { typed },
       fileName: ['calibration', typed],
@@ -181,7 +181,7 @@ describe.each([english, german])('typed text in a CSV whose mark is $mark', (wor
   const cellOf = (typed) => {
     const { name, content } = fileOf(typed);
     expect(name).toMatch(/^calibration_[^/\\:*?"<>|%#\s]{1,40}\.csv$/);
-    return Papa.parse(content, { delimiter: wording.mark === ',' ? ';' : ',' }).data[0][1];
+    return Papa.parse(content, { delimiter: i18n.mark === ',' ? ';' : ',' }).data[0][1];
   };
   const unmarked = (tags) => tags.filter((tag) => cellOf(tag) !== `'${tag}`);
 
@@ -247,10 +247,10 @@ test('at 23:46 on 5 January in Los Angeles, every report and its name say so', (
     import { reportHtml } from './src/api/reports/html';
     import { reportText } from './src/api/reports/text';
     import { IMPRINT, wordingIn } from './tests/support/sampleReports';
-    const [wording, value] = [wordingIn('en'), { instant: '2027-01-06T07:46:00.000Z' }];
+    const [i18n, value] = [wordingIn('en'), { instant: '2027-01-06T07:46:00.000Z' }];
     const report = { title: 'T', fileName: ['t', value], blocks: [{ kind: 'facts', facts: [{ label: 'Made', value }] }] };
-    const { html } = reportHtml(wording, report, { ...IMPRINT, nowMs: Date.parse('2027-07-01T06:59:00Z') });
-    console.log(JSON.stringify({ ...reportCsv(wording, report), text: reportText(wording, report), html }));`;
+    const { html } = reportHtml(i18n, report, { ...IMPRINT, nowMs: Date.parse('2027-07-01T06:59:00Z') });
+    console.log(JSON.stringify({ ...reportCsv(i18n, report), text: reportText(i18n, report), html }));`;
   const { outputFiles } = buildSync({ stdin: { contents, resolveDir: '.' }, bundle: true, write: false });
   const env = { ...process.env, TZ: 'America/Los_Angeles' };
   expect(JSON.parse(execFileSync(process.execPath, { input: outputFiles[0].text, env }))).toMatchObject({

@@ -1,5 +1,5 @@
 import * as fc from 'fast-check';
-import { parseNumber, underMark } from '../../src/api/input/numberText';
+import { parseNumber, underMark } from '../../src/api/form/numberText';
 import { TABLES } from '../../src/api/petroleum';
 import { withChoices } from '../../src/api/ticket/choices';
 import { basisOf } from '../../src/api/ticket/fields';

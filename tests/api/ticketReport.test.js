@@ -9,10 +9,8 @@ import { IMPRINT, wordingIn } from '../support/sampleReports';
 import { finished, FULL_ACCESS, ticketOf } from '../support/tickets';
 
 const english = wordingIn('en');
-const reportOf = (ticket, wording = english) =>
-  ticketReport(wording, ticket, { ...FULL_ACCESS, mark: wording.mark });
-const csvOf = (ticket, wording = english) =>
-  reportCsv(wording, reportOf(ticket, wording)).content.split('\r\n');
+const reportOf = (ticket, i18n = english) => ticketReport(i18n, ticket, { ...FULL_ACCESS, mark: i18n.mark });
+const csvOf = (ticket, i18n = english) => reportCsv(i18n, reportOf(ticket, i18n)).content.split('\r\n');
 const textOf = (ticket) => reportText(english, reportOf(ticket)).replaceAll('\u00a0', ' ');
 const holding = (...lines) => expect.arrayContaining(lines);
 
@@ -90,9 +88,9 @@ test('a decimal comma changes no figure, and a name stays text', () => {
 test.each(LANGUAGE_CODES)(
   'the page in %s has its formulas and two signatures, and no gap in its words',
   (code) => {
-    const wording = wordingIn(code);
+    const i18n = wordingIn(code);
     for (const ticket of [RUN_TICKET, BUNKERING, METER_TICKET]) {
-      const { html } = reportHtml(wording, reportOf({ ...ticket, party: 'Barge <7>' }, wording), IMPRINT);
+      const { html } = reportHtml(i18n, reportOf({ ...ticket, party: 'Barge <7>' }, i18n), IMPRINT);
       expect(html.match(/class="signer"/g)).toHaveLength(2);
       expect(html).toContain('Barge &lt;7&gt;');
       expect(html).toContain('/ 100)');

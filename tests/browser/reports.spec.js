@@ -72,8 +72,8 @@ const GRIDS = {
 
 for (const [name, request] of Object.entries(GRIDS)) {
   test(`a table of ${name} prints every cell under its headings`, async ({ page }) => {
-    const [wording, grid] = [wordingIn('en'), generateTable(request)];
-    await expectSoundPages(page, reportHtml(wording, tableReport(wording, grid), IMPRINT));
+    const [i18n, grid] = [wordingIn('en'), generateTable(request)];
+    await expectSoundPages(page, reportHtml(i18n, tableReport(i18n, grid), IMPRINT));
     const printed = await page
       .locator('td')
       .evaluateAll((cells) =>

@@ -5,7 +5,7 @@ import { printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
 import { Share } from 'react-native';
 import { deviceExporter } from '../../src/api/device/share';
-import { Action } from '../../src/screens/shared/controls/buttons';
+import { Button } from '../../src/screens/shared/controls/buttons';
 import { ExportActions } from '../../src/screens/shared/controls/ExportActions';
 import { useShareFile } from '../../src/screens/shared/hooks/useExport';
 import { Screen } from '../../src/screens/shared/layout/Screen';
@@ -110,9 +110,9 @@ describe('what reaches the share sheet', () => {
     function Backup() {
       const { share } = useShareFile();
       return (
-        <Action testID="backup" onPress={() => share(() => file)}>
+        <Button testID="backup" onPress={() => share(() => file)}>
           Back up
-        </Action>
+        </Button>
       );
     }
     await show(<Backup />, { status: 'free' });

@@ -1,6 +1,6 @@
 // Runs on Hermes, whose `exp`, `toFixed` and regular expressions are not Node's.
 import './phoneIntl';
-import { createI18n } from '../../src/api/language/i18n';
+import { createI18next } from '../../src/api/language/i18n';
 import { search } from '../../src/api/records/search';
 import { spreadsheetText } from '../../src/api/reports/spreadsheetText';
 import { LISTS } from '../../src/state/lists';
@@ -11,7 +11,7 @@ import { CHECKS } from '../reference/checks';
 const platformChecks = [
   {
     name: 'Russian plurals without Intl.PluralRules',
-    actual: () => [1, 3, 5].map((count) => createI18n('ru').t('generator.rowCount', { count })),
+    actual: () => [1, 3, 5].map((count) => createI18next('ru').t('generator.rowCount', { count })),
     expected: ['1 строка', '3 строки', '5 строк'],
   },
   {

@@ -1,5 +1,5 @@
 import { LANGUAGE_CODES, LANGUAGES } from '../../locales';
-import { createI18n, deviceLanguage } from '../../src/api/language/i18n';
+import { createI18next, deviceLanguage } from '../../src/api/language/i18n';
 
 function flatten(strings, prefix = '') {
   return Object.entries(strings).flatMap(([key, value]) =>
@@ -32,8 +32,8 @@ describe.each(LANGUAGE_CODES)('%s', (code) => {
 });
 
 test('density is the trade’s own term in French and Portuguese', () => {
-  expect(createI18n('fr').t('quantity.atBase.density')).toMatch(/masse volumique/i);
-  expect(createI18n('pt').t('quantity.atBase.density')).toMatch(/massa específica/i);
+  expect(createI18next('fr').t('quantity.atBase.density')).toMatch(/masse volumique/i);
+  expect(createI18next('pt').t('quantity.atBase.density')).toMatch(/massa específica/i);
 });
 
 test.each([
@@ -59,7 +59,7 @@ test.each([
   ['ru', 'Коэффициент коррекции объёма'],
   ['ja', '容量換算係数'],
 ])('Home spells out VCF in %s', (code, words) => {
-  expect(createI18n(code).t('home.vcfHint')).toContain(words);
+  expect(createI18next(code).t('home.vcfHint')).toContain(words);
 });
 
 test('the app starts in the first of the device’s languages that it speaks, else English', () => {

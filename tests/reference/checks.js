@@ -1,5 +1,5 @@
 // Every reference value as { name, actual(), expected, within? }, run by Jest and on Hermes alike.
-import { parseNumber } from '../../src/api/input/numberText';
+import { parseNumber } from '../../src/api/form/numberText';
 import { PROVING_CHECKS } from './proving';
 import { QUANTITY_CHECKS } from './quantities';
 import { STANDARD_CHECKS } from './standardChecks';

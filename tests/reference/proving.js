@@ -1,5 +1,5 @@
 // Computed, not published: see README.md in this folder.
-import { readCalibration } from '../../src/api/proving/read';
+import { readCalibration } from '../../src/api/calibration/read';
 
 export const HEADER = {
   meterTag: 'FT-101',

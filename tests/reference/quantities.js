@@ -2,7 +2,7 @@
 import { NOTHING_TYPED } from '../../src/api/calculator/form';
 import { readCalculator } from '../../src/api/calculator/read';
 import { stepsOf } from '../../src/api/calculator/steps';
-import { formatNumber } from '../../src/api/input/numberFormat';
+import { formatNumber } from '../../src/api/language/numberFormat';
 import { PUBLISHED_PRESSURE } from './rows';
 
 function calculationOf(typed) {

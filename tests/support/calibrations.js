@@ -1,5 +1,5 @@
 // Calibrations as version 2 stores them, from plain numbers.
-import { finalFigures } from '../../src/api/proving/read';
+import { finalFigures } from '../../src/api/calibration/read';
 import { DIESEL, runOf, RUNS, typed } from '../reference/proving';
 
 export const FULL_ACCESS = { mark: '.', fullAccess: true };

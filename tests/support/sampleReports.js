@@ -1,5 +1,5 @@
 // The largest reports that the model must carry, with every kind of block. The figures are made up.
-import { createI18n } from '../../src/api/language/i18n';
+import { createI18next } from '../../src/api/language/i18n';
 
 export const TAG = '<b>&=1+1';
 export const IMPRINT = {
@@ -10,7 +10,7 @@ export const IMPRINT = {
 };
 
 export function wordingIn(language, mark = language === 'de' || language === 'ru' ? ',' : '.') {
-  return { t: createI18n(language).t, mark, languageTag: language };
+  return { t: createI18next(language).t, mark, languageTag: language };
 }
 
 const WORDS = {

@@ -1,25 +1,25 @@
 // A calculation as labelled facts, the same in the calculators, History, a table's cell and a message.
-import { fieldFact } from '../input/fields';
-import { looksLikeLpg } from '../input/problems';
-import { atBaseName, baseName, rangeText, type Wording } from '../language/labels';
+import { fieldFact } from '../form/fields';
+import { looksLikeLpg } from '../form/problems';
+import type { Fact } from '../language/facts';
+import { atBaseName, baseName, rangeText, type I18n } from '../language/labels';
 import { QUANTITY_DECIMALS, type Unit } from '../measure/units';
 import { DECIMALS, limitOf, partnerOf, TABLE_BY_ID, vcfDecimals, type CorrectionTable } from '../petroleum';
-import type { Fact } from '../reports/facts';
 import type { CalculatorResult } from './calculation';
 import { calculatorFields, NUMBER_NAMES } from './fields';
 import type { CalculatorInputs } from './form';
 
-export function glassFact({ t }: Wording): Fact {
+export function glassFact({ t }: I18n): Fact {
   return { name: 'glass', label: t('quantity.glass'), value: t('common.yes') };
 }
 
-export function inputFacts(wording: Wording, { table, inputs, units }: CalculatorInputs): Fact[] {
+export function inputFacts(i18n: I18n, { table, inputs, units }: CalculatorInputs): Fact[] {
   const fields = calculatorFields(TABLE_BY_ID[table], units);
   const facts = NUMBER_NAMES.flatMap((name) => {
     const [field, amount] = [fields[name], inputs[name]];
-    return field && amount !== undefined ? fieldFact(wording, field, amount) : [];
+    return field && amount !== undefined ? fieldFact(i18n, field, amount) : [];
   });
-  return inputs.glass ? [...facts, glassFact(wording)] : facts;
+  return inputs.glass ? [...facts, glassFact(i18n)] : facts;
 }
 
 export type ResultName = keyof CalculatorResult['result'];
@@ -30,11 +30,11 @@ export type ResultOutline = Pick<CalculatorResult, 'table' | 'units'> & {
 };
 
 export function resultFact(
-  wording: Wording,
+  i18n: I18n,
   { table: id, units = {}, result }: ResultOutline,
   name: ResultName,
 ): Fact {
-  const { t } = wording;
+  const { t } = i18n;
   const table = TABLE_BY_ID[id];
   const amount = result?.[name];
   const fact = (label: string, decimals: number, unit?: Unit): Fact => ({
@@ -46,13 +46,13 @@ export function resultFact(
     case 'vcf': {
       // A correction table's factor is the sample's, and must not be taken for the tank's.
       const key = `${units.pressure ? 'ctpl' : 'vcf'}${table.kind === 'vcf' ? 'To' : 'OfSample'}` as const;
-      return fact(t(`quantity.${key}`, { base: baseName(wording, table.base) }), vcfDecimals(table));
+      return fact(t(`quantity.${key}`, { base: baseName(i18n, table.base) }), vcfDecimals(table));
     }
     case 'ctl':
     case 'cpl':
       return fact(name.toUpperCase(), vcfDecimals(table));
     case 'base':
-      return fact(atBaseName(wording, table.input, table.base), DECIMALS[table.input], table.input);
+      return fact(atBaseName(i18n, table.input, table.base), DECIMALS[table.input], table.input);
     case 'standardVolume':
       return fact(t('quantity.standardVolume'), QUANTITY_DECIMALS, units.volume);
     case 'observedVolume':
@@ -65,14 +65,14 @@ export function resultFact(
 const RESULT_ORDER = ['base', 'vcf', 'ctl', 'cpl', 'observedVolume', 'standardVolume', 'weight'] as const;
 
 /** The table's own result first. */
-export function resultFacts(wording: Wording, calculation: CalculatorResult): Fact[] {
+export function resultFacts(i18n: I18n, calculation: CalculatorResult): Fact[] {
   const present = RESULT_ORDER.filter((name) => calculation.result[name] !== undefined);
-  return present.map((name) => resultFact(wording, calculation, name));
+  return present.map((name) => resultFact(i18n, calculation, name));
 }
 
 /** Why an observed value has no solution. */
-export function noSolutionReason(wording: Wording, table: CorrectionTable, value: number): string {
-  const range = rangeText(wording, limitOf(partnerOf(table), 'value').range, table.input);
-  const reason = wording.t('problem.noSolutionReason', { base: baseName(wording, table.base), range });
-  return looksLikeLpg(table.input, value) ? `${reason} ${wording.t('problem.lpg')}` : reason;
+export function noSolutionReason(i18n: I18n, table: CorrectionTable, value: number): string {
+  const range = rangeText(i18n, limitOf(partnerOf(table), 'value').range, table.input);
+  const reason = i18n.t('problem.noSolutionReason', { base: baseName(i18n, table.base), range });
+  return looksLikeLpg(table.input, value) ? `${reason} ${i18n.t('problem.lpg')}` : reason;
 }

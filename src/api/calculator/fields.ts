@@ -1,6 +1,6 @@
 // The calculators' fields.
-import { quantityField, standardField, type NumberField, type TextField } from '../input/fields';
-import { tableField } from '../input/tableField';
+import { quantityField, standardField, type NumberField, type TextField } from '../form/fields';
+import { tableField } from '../form/tableField';
 import { atBaseName } from '../language/labels';
 import { canWeigh } from '../measure/weight';
 import {
@@ -38,7 +38,7 @@ function specialDensityField({ base }: Table): NumberField<'density'> {
   const { unit, range } = SPECIAL_DENSITY_LIMIT;
   return {
     name: 'density',
-    label: (wording) => atBaseName(wording, 'density', base),
+    label: (i18n) => atBaseName(i18n, 'density', base),
     unit,
     range,
     decimals: DECIMALS.density,

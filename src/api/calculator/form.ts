@@ -1,6 +1,6 @@
 // A calculator's form: the text that is typed, and what changing it does.
-import { fieldText } from '../input/fields';
-import type { DecimalMark } from '../input/numberFormat';
+import { fieldText } from '../form/fields';
+import type { DecimalMark } from '../language/numberFormat';
 import type { Unit } from '../measure/units';
 import {
   BASES,

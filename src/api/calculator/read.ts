@@ -1,6 +1,6 @@
 // From a calculator's typed text to the figures that are shown and saved.
-import { readNumbers, type ReadContext, type ReadNumbers } from '../input/fields';
-import { NO_PRESSURE_IN_EDITION } from '../input/problems';
+import { readNumbers, type ReadContext, type ReadNumbers } from '../form/fields';
+import { NO_PRESSURE_IN_EDITION } from '../form/problems';
 import { quantityText } from '../measure/units';
 import {
   coversPressure,

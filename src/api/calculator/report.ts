@@ -1,48 +1,45 @@
 // One calculation as a message, and History as a list.
-import { textFact } from '../input/fields';
-import { baseName, EDITION_NAMES, tableName, type Wording } from '../language/labels';
+import { textFact } from '../form/fields';
+import type { Fact, Value } from '../language/facts';
+import { baseName, EDITION_NAMES, tableName, type I18n } from '../language/labels';
 import { TABLE_BY_ID } from '../petroleum';
-import type { Fact, Value } from '../reports/facts';
 import type { Block, Column, Report } from '../reports/report';
 import type { Calculation, CalculatorResult } from './calculation';
 import { inputFacts, resultFacts } from './facts';
 import { NOTE_FIELD } from './fields';
 import { stepsOf } from './steps';
 
-function tableFact(wording: Wording, { table }: Pick<Calculation, 'table'>): Fact {
-  return { name: 'table', label: wording.t('quantity.table'), value: tableName(wording, TABLE_BY_ID[table]) };
+function tableFact(i18n: I18n, { table }: Pick<Calculation, 'table'>): Fact {
+  return { name: 'table', label: i18n.t('quantity.table'), value: tableName(i18n, TABLE_BY_ID[table]) };
 }
 
-function savedAtFact({ t }: Wording, createdAt: string): Fact {
+function savedAtFact({ t }: I18n, createdAt: string): Fact {
   return { name: 'createdAt', label: t('history.savedAt'), value: { instant: createdAt } };
 }
 
-export function calculationReport(
-  wording: Wording,
-  calculation: CalculatorResult & Partial<Calculation>,
-): Report {
+export function calculationReport(i18n: I18n, calculation: CalculatorResult & Partial<Calculation>): Report {
   const { note, createdAt, table } = calculation;
   const given = [
-    ...(createdAt ? [savedAtFact(wording, createdAt)] : []),
-    tableFact(wording, calculation),
-    ...inputFacts(wording, calculation),
+    ...(createdAt ? [savedAtFact(i18n, createdAt)] : []),
+    tableFact(i18n, calculation),
+    ...inputFacts(i18n, calculation),
   ];
   return {
-    title: wording.t('calculator.result'),
-    subject: note ? textFact(wording, NOTE_FIELD, note).value : undefined,
+    title: i18n.t('calculator.result'),
+    subject: note ? textFact(i18n, NOTE_FIELD, note).value : undefined,
     edition: TABLE_BY_ID[table].edition,
     fileName: ['calculation', table],
     blocks: [
       { kind: 'facts', facts: given },
-      { kind: 'facts', facts: resultFacts(wording, calculation), prominent: true },
+      { kind: 'facts', facts: resultFacts(i18n, calculation), prominent: true },
     ],
   };
 }
 
 /** With its steps, for whoever doubts it. */
-export function stepsReport(wording: Wording, calculation: CalculatorResult): Report {
-  const report = calculationReport(wording, calculation);
-  const steps = stepsOf(wording, calculation).map(({ title, section, facts }): Block => ({
+export function stepsReport(i18n: I18n, calculation: CalculatorResult): Report {
+  const report = calculationReport(i18n, calculation);
+  const steps = stepsOf(i18n, calculation).map(({ title, section, facts }): Block => ({
     kind: 'facts',
     title: section ? `${title} (${section})` : title,
     facts,
@@ -55,8 +52,8 @@ interface ListColumn extends Column {
 }
 
 /** A typed quantity and a computed one share a column, so that it can be summed. */
-function listColumns(wording: Wording): ListColumn[] {
-  const { t } = wording;
+function listColumns(i18n: I18n): ListColumn[] {
+  const { t } = i18n;
   const figure = (label: string, ...names: string[]): ListColumn => ({
     label,
     unit: 'perRow',
@@ -66,9 +63,9 @@ function listColumns(wording: Wording): ListColumn[] {
   return [
     { label: t('history.savedAt'), cell: ({ createdAt }) => ({ instant: createdAt }) },
     { label: t('calculator.note'), cell: ({ note }) => note && { typed: note } },
-    { label: t('quantity.table'), cell: (record) => tableFact(wording, record).value },
+    { label: t('quantity.table'), cell: (record) => tableFact(i18n, record).value },
     { label: t('report.standard'), cell: ({ table }) => EDITION_NAMES[TABLE_BY_ID[table].edition] },
-    { label: t('quantity.baseTemperature'), cell: ({ table }) => baseName(wording, TABLE_BY_ID[table].base) },
+    { label: t('quantity.baseTemperature'), cell: ({ table }) => baseName(i18n, TABLE_BY_ID[table].base) },
     {
       ...figure(t('history.column.observed')),
       cell: ({ result }, { value }) => (result.base === undefined ? '' : value),
@@ -91,15 +88,15 @@ function listColumns(wording: Wording): ListColumn[] {
 }
 
 /** Its columns are the same whatever the records hold, so that lists can be joined. */
-export function historyReport(wording: Wording, records: readonly Calculation[], nowMs: number): Report {
-  const columns = listColumns(wording);
+export function historyReport(i18n: I18n, records: readonly Calculation[], nowMs: number): Report {
+  const columns = listColumns(i18n);
   const rows = records.map((record) => {
-    const facts = [...inputFacts(wording, record), ...resultFacts(wording, record)];
+    const facts = [...inputFacts(i18n, record), ...resultFacts(i18n, record)];
     const values = Object.fromEntries(facts.map(({ name, value }) => [name, value]));
     return columns.map(({ cell }) => cell(record, values) ?? '');
   });
   return {
-    title: wording.t('tabs.history'),
+    title: i18n.t('tabs.history'),
     fileName: ['history', { instant: new Date(nowMs).toISOString() }],
     blocks: [{ kind: 'table', columns, rows }],
   };

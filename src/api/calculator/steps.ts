@@ -1,8 +1,9 @@
 // How a result came about, from the evaluator's own figures, with the standard's section for each step.
 import type { Big, BigSource } from 'big.js';
-import { atBaseName, baseName, unitSymbol, type Wording } from '../language/labels';
+import type { Fact } from '../language/facts';
+import { atBaseName, baseName, unitSymbol, weighingFormula, type I18n } from '../language/labels';
 import { convertExactly, QUANTITY_DECIMALS, type Unit } from '../measure/units';
-import { weighedDensityKgM3, weighingFormula, weightOf } from '../measure/weight';
+import { weighedDensityKgM3, weightOf } from '../measure/weight';
 import {
   ALPHA_1980_DECIMALS,
   BASES,
@@ -14,7 +15,6 @@ import {
   type Evaluation1980,
   type TableEvaluation,
 } from '../petroleum';
-import type { Fact } from '../reports/facts';
 import type { CalculatorResult } from './calculation';
 import { resultFacts } from './facts';
 import { quantitiesOf, weightBasis } from './quantities';
@@ -43,7 +43,7 @@ function figure(
   return amount === undefined ? [] : [{ name, label, value: { amount, decimals, unit } }];
 }
 
-function bandFacts({ t }: Wording, { band }: TableEvaluation): Fact[] {
+function bandFacts({ t }: I18n, { band }: TableEvaluation): Fact[] {
   if (!band) return [];
   return [
     { name: 'band', label: t('steps.band'), value: t(`steps.bandName.${band.name}`) },
@@ -53,7 +53,7 @@ function bandFacts({ t }: Wording, { band }: TableEvaluation): Fact[] {
   ];
 }
 
-function glassStep({ t }: Wording, { glass }: TableEvaluation): Step {
+function glassStep({ t }: I18n, { glass }: TableEvaluation): Step {
   const facts = [
     ...figure('glassFactor', t('steps.factor'), glass?.factor, FACTOR_DECIMALS),
     ...figure('glassDensity', t('steps.correctedReading'), glass?.correctedKgM3, WORKING_DECIMALS, 'density'),
@@ -61,15 +61,15 @@ function glassStep({ t }: Wording, { glass }: TableEvaluation): Step {
   return { title: t('quantity.glass'), section: 'ASTM D1298', facts };
 }
 
-function currentSteps(wording: Wording, evaluation: TableEvaluation & Evaluation): Step[] {
-  const { t } = wording;
+function currentSteps(i18n: I18n, evaluation: TableEvaluation & Evaluation): Step[] {
+  const { t } = i18n;
   const { table, base, band, densityKgM3, gaugePsi } = evaluation;
   const isMetric = BASES[base].unit === 'C';
-  const ctlTo = (to: Base): string => t('steps.ctlTo', { base: baseName(wording, to) });
+  const ctlTo = (to: Base): string => t('steps.ctlTo', { base: baseName(i18n, to) });
   const densitySection = table.kind === 'correction' ? '11.1.6.2' : isMetric ? '11.1.7.1' : '11.1.5.1';
   return [
     {
-      title: atBaseName(wording, 'density', '60F'),
+      title: atBaseName(i18n, 'density', '60F'),
       section: densitySection,
       facts: figure('density60', 'ρ₆₀', densityKgM3?.['60F'], WORKING_DECIMALS, 'density'),
     },
@@ -78,7 +78,7 @@ function currentSteps(wording: Wording, evaluation: TableEvaluation & Evaluation
       section: '11.1.6.1',
       formula: band && 'α = K₀ / ρ*² + K₁ / ρ* + K₂',
       facts: [
-        ...bandFacts(wording, evaluation),
+        ...bandFacts(i18n, evaluation),
         ...figure(
           'shiftedDensity',
           'ρ* (IPTS-68)',
@@ -109,7 +109,7 @@ function currentSteps(wording: Wording, evaluation: TableEvaluation & Evaluation
         ...(isMetric
           ? figure(
               'ctlOfBase',
-              `÷ CTL, ${baseName(wording, base)} → ${baseName(wording, '60F')}`,
+              `÷ CTL, ${baseName(i18n, base)} → ${baseName(i18n, '60F')}`,
               evaluation.ctlOfBase,
               FACTOR_DECIMALS,
             )
@@ -131,8 +131,8 @@ function currentSteps(wording: Wording, evaluation: TableEvaluation & Evaluation
   ];
 }
 
-function steps1980(wording: Wording, evaluation: TableEvaluation & Evaluation1980): Step[] {
-  const { t } = wording;
+function steps1980(i18n: I18n, evaluation: TableEvaluation & Evaluation1980): Step[] {
+  const { t } = i18n;
   const section = 'ASTM D1250-80';
   const alpha = figure('alpha', 'α', evaluation.alphaPerC, ALPHA_1980_DECIMALS, 'perC');
   return [
@@ -140,7 +140,7 @@ function steps1980(wording: Wording, evaluation: TableEvaluation & Evaluation198
       title: t('quantity.atBase.alphaC'),
       section,
       formula: 'α = K₀ / ρ² + K₁ / ρ + K₂',
-      facts: [...bandFacts(wording, evaluation), ...alpha],
+      facts: [...bandFacts(i18n, evaluation), ...alpha],
     },
     {
       title: t('steps.temperatureFactor'),
@@ -153,12 +153,12 @@ function steps1980(wording: Wording, evaluation: TableEvaluation & Evaluation198
 
 type Densities = Partial<Record<Base | 'atConditions', number>>;
 
-function densityStep(wording: Wording, densities: Densities): Step {
+function densityStep(i18n: I18n, densities: Densities): Step {
   const at60 = densities['60F'];
   const facts = [
     ...figure(
       'densityObserved',
-      wording.t('steps.densityObserved'),
+      i18n.t('steps.densityObserved'),
       densities.atConditions,
       DECIMALS.density,
       'density',
@@ -166,7 +166,7 @@ function densityStep(wording: Wording, densities: Densities): Step {
     ...(['api', 'rd'] as const).flatMap((unit) =>
       figure(
         unit,
-        atBaseName(wording, unit, '60F'),
+        atBaseName(i18n, unit, '60F'),
         at60 && DENSITY_SCALES[unit].fromKgM3(at60),
         DECIMALS[unit],
         unit,
@@ -175,39 +175,39 @@ function densityStep(wording: Wording, densities: Densities): Step {
     ...(Object.keys(BASES) as Base[]).flatMap((base) =>
       figure(
         `densityAt${base}`,
-        atBaseName(wording, 'density', base),
+        atBaseName(i18n, 'density', base),
         densities[base],
         DECIMALS.density,
         'density',
       ),
     ),
   ];
-  return { title: wording.t('steps.densities'), facts };
+  return { title: i18n.t('steps.densities'), facts };
 }
 
-function weightStep(wording: Wording, calculation: CalculatorResult): Step[] {
+function weightStep(i18n: I18n, calculation: CalculatorResult): Step[] {
   const basis = weightBasis(calculation);
   if (!basis) return [];
   const [density, units] = basis;
-  const per = `${unitSymbol(wording, units.weight)}/${unitSymbol(wording, units.volume)}`;
+  const per = `${unitSymbol(i18n, units.weight)}/${unitSymbol(i18n, units.volume)}`;
   const facts = [
     ...figure(
       'weighedDensity',
-      wording.t(`steps.density.${units.weighing}`),
+      i18n.t(`steps.density.${units.weighing}`),
       weighedDensityKgM3(density, units.weighing).round(WORKING_DECIMALS),
       undefined,
       'density',
     ),
     ...figure(
       'weightFactor',
-      `${wording.t('steps.weightFactor')} (${per})`,
+      `${i18n.t('steps.weightFactor')} (${per})`,
       weightOf(1, ...basis).prec(WEIGHT_FACTOR_DIGITS),
     ),
   ];
   return [
     {
-      title: wording.t(`quantity.weight.${units.weighing}`),
-      ...weighingFormula(wording, density.base, units.weighing),
+      title: i18n.t(`quantity.weight.${units.weighing}`),
+      ...weighingFormula(i18n, density.base, units.weighing),
       facts,
     },
   ];
@@ -215,7 +215,7 @@ function weightStep(wording: Wording, calculation: CalculatorResult): Step[] {
 
 /** A standard volume moves to another base by the ratio of the unrounded densities. */
 function otherBasesStep(
-  wording: Wording,
+  i18n: I18n,
   { units }: CalculatorResult,
   from: Base,
   volume: Big | undefined,
@@ -230,11 +230,11 @@ function otherBasesStep(
     const usual = BASES[base].unit === 'F' ? 'bbl' : 'm3';
     const alsoUsual = own && own !== usual && BASES[base].unit !== BASES[from].unit;
     return [
-      ...figure(`volumeAt${base}`, baseName(wording, base), moved, QUANTITY_DECIMALS, own),
+      ...figure(`volumeAt${base}`, baseName(i18n, base), moved, QUANTITY_DECIMALS, own),
       ...(alsoUsual
         ? figure(
             `usualVolumeAt${base}`,
-            baseName(wording, base),
+            baseName(i18n, base),
             convertExactly(moved, own, usual),
             QUANTITY_DECIMALS,
             usual,
@@ -242,10 +242,10 @@ function otherBasesStep(
         : []),
     ];
   });
-  return { title: wording.t('steps.otherBases'), section: '11.1.7', facts };
+  return { title: i18n.t('steps.otherBases'), section: '11.1.7', facts };
 }
 
-export function stepsOf(wording: Wording, calculation: CalculatorResult): Step[] {
+export function stepsOf(i18n: I18n, calculation: CalculatorResult): Step[] {
   const { table, inputs, units } = calculation;
   const evaluation = evaluateTable(table, inputs.value, inputs.temperature, {
     ...inputs,
@@ -255,22 +255,16 @@ export function stepsOf(wording: Wording, calculation: CalculatorResult): Step[]
   const densities: Densities = evaluation.densityKgM3 ?? {};
   const isCurrent = evaluation.edition !== 1980;
   const steps = [
-    glassStep(wording, evaluation),
-    ...(isCurrent ? currentSteps(wording, evaluation) : steps1980(wording, evaluation)),
+    glassStep(i18n, evaluation),
+    ...(isCurrent ? currentSteps(i18n, evaluation) : steps1980(i18n, evaluation)),
     {
-      title: wording.t('steps.rounded'),
+      title: i18n.t('steps.rounded'),
       section: isCurrent ? '11.1.5.4' : undefined,
-      facts: resultFacts(wording, calculation),
+      facts: resultFacts(i18n, calculation),
     },
-    ...weightStep(wording, calculation),
-    densityStep(wording, densities),
-    otherBasesStep(
-      wording,
-      calculation,
-      evaluation.base,
-      quantitiesOf(calculation).standardVolume,
-      densities,
-    ),
+    ...weightStep(i18n, calculation),
+    densityStep(i18n, densities),
+    otherBasesStep(i18n, calculation, evaluation.base, quantitiesOf(calculation).standardVolume, densities),
   ];
   return steps.filter(({ facts }) => facts.length > 0);
 }

@@ -1,9 +1,9 @@
 // The converter's form: what it remembers, its two fields, and what each shows.
 import * as z from 'zod/mini';
-import { readNumber, standardField, type NumberField, type ReadContext } from '../input/fields';
-import { formatNumber } from '../input/numberFormat';
-import type { FieldProblem } from '../input/problems';
-import { atBaseName, baseName, unitSymbol, type Wording } from '../language/labels';
+import { readNumber, standardField, type NumberField, type ReadContext } from '../form/fields';
+import type { FieldProblem } from '../form/problems';
+import { atBaseName, baseName, unitSymbol, type I18n } from '../language/labels';
+import { formatNumber } from '../language/numberFormat';
 import { DENSITY_BASES, DENSITY_GROUPS, type DensityBasis } from '../measure/density';
 import { isTemperature, QUANTITY_RANGE } from '../measure/units';
 import { limitAtBase, type Range, type TemperatureUnit } from '../petroleum';
@@ -51,15 +51,15 @@ export interface Typed {
   text: string;
 }
 
-export function converterUnitSymbol(wording: Wording, unit: ConverterUnit): string {
-  if (!isDensity(unit)) return unitSymbol(wording, unit);
+export function converterUnitSymbol(i18n: I18n, unit: ConverterUnit): string {
+  if (!isDensity(unit)) return unitSymbol(i18n, unit);
   const { input, base } = DENSITY_BASES[unit];
-  return `${unitSymbol(wording, input)}, ${baseName(wording, base).replace(' ', '\u00a0')}`;
+  return `${unitSymbol(i18n, input)}, ${baseName(i18n, base).replace(' ', '\u00a0')}`;
 }
 
-export function converterUnitName(wording: Wording, unit: ConverterUnit): string {
-  if (!isDensity(unit)) return wording.t(`unitName.${unit}`);
-  return atBaseName(wording, DENSITY_BASES[unit].input, DENSITY_BASES[unit].base);
+export function converterUnitName(i18n: I18n, unit: ConverterUnit): string {
+  if (!isDensity(unit)) return i18n.t(`unitName.${unit}`);
+  return atBaseName(i18n, DENSITY_BASES[unit].input, DENSITY_BASES[unit].base);
 }
 
 const ABSOLUTE_ZERO: Record<TemperatureUnit, number> = { F: -459.67, C: -273.15 };
@@ -76,10 +76,10 @@ export function converterField(choices: ConverterChoices, end: End): NumberField
   const unit = choices[category][end];
   const name = `convert-${end}`;
   if (isDensity(unit)) {
-    const label = (wording: Wording): string => converterUnitName(wording, unit);
+    const label = (i18n: I18n): string => converterUnitName(i18n, unit);
     return standardField({ name, label }, limitAtBase({ ...DENSITY_BASES[unit], commodity }));
   }
-  const label = ({ t }: Wording): string => t(`converter.${category}`);
+  const label = ({ t }: I18n): string => t(`converter.${category}`);
   return { name, label, unit, range: plainRange(category, unit), decimals: 0 };
 }
 

@@ -2,10 +2,11 @@
 import * as z from 'zod/mini';
 import { tableId } from '../calculator/calculation';
 import { keepsValue } from '../calculator/form';
-import { readNumber, standardField, type NumberField, type ReadContext } from '../input/fields';
-import { formatNumber, type DecimalMark } from '../input/numberFormat';
-import { ruleProblem, type FieldProblem } from '../input/problems';
-import type { Wording } from '../language/labels';
+import { readNumber, standardField, type NumberField, type ReadContext } from '../form/fields';
+import { isLocked } from '../form/freeRange';
+import { ruleProblem, type FieldProblem } from '../form/problems';
+import type { I18n } from '../language/labels';
+import { formatNumber, type DecimalMark } from '../language/numberFormat';
 import { QUANTITY_RANGE } from '../measure/units';
 import {
   AXIS_PARTS,
@@ -32,7 +33,6 @@ import {
   type TableId,
   type TemperatureUnit,
 } from '../petroleum';
-import { isLocked } from '../premium/gate';
 
 const rangeText = z.strictObject({ from: z.string(), to: z.string(), step: z.string() });
 export type RangeText = z.infer<typeof rangeText>;
@@ -78,7 +78,7 @@ export function withTable(form: GridForm, id: TableId, mark: DecimalMark): GridF
 }
 
 export function rangeField(side: Side, part: AxisPart, limit: Limit): NumberField<GridField> {
-  const labelled = { name: gridField(side, part), label: ({ t }: Wording) => t(`generator.${part}`) };
+  const labelled = { name: gridField(side, part), label: ({ t }: I18n) => t(`generator.${part}`) };
   return part === 'step'
     ? { ...labelled, unit: limit.unit, range: QUANTITY_RANGE, decimals: 0 }
     : standardField(labelled, limit);
@@ -86,7 +86,7 @@ export function rangeField(side: Side, part: AxisPart, limit: Limit): NumberFiel
 
 /** Nothing for a fault that reading the field has already found. */
 function ruleBroken(fault: AxisProblem, side: Side): FieldProblem | undefined {
-  const rule = (text: (wording: Wording) => string): FieldProblem => ruleProblem(fault.kind, text);
+  const rule = (text: (i18n: I18n) => string): FieldProblem => ruleProblem(fault.kind, text);
   switch (fault.kind) {
     case 'notANumber':
     case 'outOfRange':

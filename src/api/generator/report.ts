@@ -1,3 +1,4 @@
+import type { Fact } from '../language/facts';
 import {
   baseName,
   inputName,
@@ -5,10 +6,9 @@ import {
   tableName,
   unitSymbol,
   withUnit,
-  type Wording,
+  type I18n,
 } from '../language/labels';
 import { SIDES, type Grid } from '../petroleum';
-import type { Fact } from '../reports/facts';
 import type { Report } from '../reports/report';
 
 export const TEXT_LIMIT = { rows: 30, cols: 3 };
@@ -17,20 +17,20 @@ export function fitsInText({ axes }: Grid): boolean {
   return axes.row.values.length <= TEXT_LIMIT.rows && axes.col.values.length <= TEXT_LIMIT.cols;
 }
 
-export function cornerText(wording: Wording, { axes }: Grid): string {
-  return `${unitSymbol(wording, axes.row.unit)} \\ ${unitSymbol(wording, axes.col.unit)}`;
+export function cornerText(i18n: I18n, { axes }: Grid): string {
+  return `${unitSymbol(i18n, axes.row.unit)} \\ ${unitSymbol(i18n, axes.col.unit)}`;
 }
 
-export function tableReport(wording: Wording, grid: Grid): Report {
-  const { t } = wording;
+export function tableReport(i18n: I18n, grid: Grid): Report {
+  const { t } = i18n;
   const { table, inputs, axes, cells, cellDecimals } = grid;
   const facts: Fact[] = [
-    { name: 'base', label: t('quantity.baseTemperature'), value: baseName(wording, table.base) },
-    { name: 'cells', label: t('report.cells'), value: outputLabel(wording, table) },
+    { name: 'base', label: t('quantity.baseTemperature'), value: baseName(i18n, table.base) },
+    { name: 'cells', label: t('report.cells'), value: outputLabel(i18n, table) },
     ...SIDES.map((side) => ({
       name: side,
       label: t(`generator.${side}`),
-      value: withUnit(wording, inputName(wording, table, inputs[side]), axes[side].unit),
+      value: withUnit(i18n, inputName(i18n, table, inputs[side]), axes[side].unit),
     })),
   ];
   const spans = SIDES.map((side) => {
@@ -39,12 +39,12 @@ export function tableReport(wording: Wording, grid: Grid): Report {
   });
   return {
     title: t('quantity.table'),
-    subject: tableName(wording, table),
+    subject: tableName(i18n, table),
     edition: table.edition,
     fileName: ['D1250', table.id, ...spans],
     blocks: [
       { kind: 'facts', facts },
-      { kind: 'grid', corner: cornerText(wording, grid), axes, cells, cellDecimals },
+      { kind: 'grid', corner: cornerText(i18n, grid), axes, cells, cellDecimals },
     ],
   };
 }

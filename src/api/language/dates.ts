@@ -1,5 +1,5 @@
 // Stored instants on screen: local time, in the app's language, as the device's region writes it.
-import type { Wording } from './labels';
+import type { I18n } from './labels';
 
 // Not dateStyle and timeStyle, which Hermes on Android is reported to ignore.
 const DAY = { year: 'numeric', month: 'short', day: 'numeric' } as const;
@@ -10,7 +10,7 @@ const PARTS = { day: DAY, time: TIME, dayAndTime: { ...DAY, ...TIME } };
 const formats: Record<string, Intl.DateTimeFormat> = {};
 
 export function dateText(
-  { languageTag }: Wording,
+  { languageTag }: I18n,
   instant: string,
   parts: keyof typeof PARTS = 'dayAndTime',
 ): string {

@@ -1,6 +1,6 @@
 // Hermes has no Intl.PluralRules, without which i18next gives Russian English plurals.
 import 'intl-pluralrules';
-import { createInstance, type i18n } from 'i18next';
+import { createInstance, type i18n as I18next } from 'i18next';
 import { LANGUAGES, type Language } from '../../../locales';
 import type { en } from '../../../locales/en';
 
@@ -16,7 +16,7 @@ export function deviceLanguage(languageTags: string[]): Language {
   return codes.find((code): code is Language => code in LANGUAGES) ?? 'en';
 }
 
-export function createI18n(language: Language): i18n {
+export function createI18next(language: Language): I18next {
   const instance = createInstance();
   instance.init({
     lng: language,

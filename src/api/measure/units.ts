@@ -1,7 +1,6 @@
 // Every unit that the app shows, and exact conversion between those of one quantity.
 import { Big, type BigSource } from 'big.js';
-import { formatNumber } from '../input/numberFormat';
-import { type PressureUnit, type Range, type TemperatureUnit, type Unit as StandardUnit } from '../petroleum';
+import type { PressureUnit, Range, TemperatureUnit, Unit as StandardUnit } from '../petroleum';
 
 /** Enough decimals for 6 significant digits of the smallest number that a field can hold. */
 export const Exact = Big();
@@ -75,5 +74,5 @@ export function convertExactly(value: BigSource, from: Convertible, to: Converti
 
 /** A volume or weight as it is shown and stored. A tie goes to the even digit. */
 export function quantityText(exact: Big): string {
-  return formatNumber(exact, '.', QUANTITY_DECIMALS);
+  return exact.round(QUANTITY_DECIMALS, Big.roundHalfEven).toFixed(QUANTITY_DECIMALS);
 }

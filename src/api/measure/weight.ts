@@ -1,6 +1,5 @@
 // Weight is standard volume times the density at that base. The trade invoices it in air.
 import type { Big, BigSource } from 'big.js';
-import type { Wording } from '../language/labels';
 import { BASES, DENSITY_SCALES, type Base, type ByDensity, type DensityUnit, type Table } from '../petroleum';
 import { convertExactly, Exact, type TradeVolumeUnit, type WeightUnit } from './units';
 
@@ -21,7 +20,7 @@ export interface BaseDensity {
 }
 
 /** Density in air = slope × density in vacuum − offset: table 56 on the metric bases, API MPMS 11.5 at 60 °F. */
-const BUOYANCY = {
+export const BUOYANCY = {
   C: { slope: '1', offsetKgM3: '1.1' },
   F: { slope: '1.000149926', offsetKgM3: '1.199407795' },
 };
@@ -36,19 +35,6 @@ function inVacuumKgM3({ value, unit }: BaseDensity): Big {
   if (unit === 'density') return Exact(value);
   const waterKgM3 = Exact(DENSITY_SCALES.rd.toKgM3(1));
   return unit === 'rd' ? waterKgM3.times(value) : waterKgM3.times(141.5).div(Exact(value).plus(131.5));
-}
-
-/** The density that is weighed, in symbols, and the name under which papers know it. */
-export function weighingFormula(
-  { t }: Wording,
-  base: Base,
-  weighing: Weighing,
-): { section?: string; formula: string } {
-  if (weighing === 'vacuum') return { formula: 'ρ' };
-  const { F, C } = BUOYANCY;
-  return BASES[base].unit === 'C'
-    ? { section: `${t('quantity.table')} 56`, formula: `ρ − ${C.offsetKgM3}` }
-    : { section: 'API MPMS 11.5', formula: `${F.slope}·ρ − ${F.offsetKgM3}` };
 }
 
 export function weighedDensityKgM3(density: BaseDensity, weighing: Weighing): Big {

@@ -1,17 +1,17 @@
 // Values as the renderers write them.
 import dayjs from 'dayjs';
-import { formatRounded, type DecimalMark } from '../input/numberFormat';
-import type { Wording } from '../language/labels';
+import { valueText, type Value } from '../language/facts';
+import type { I18n } from '../language/labels';
+import { formatRounded, type DecimalMark } from '../language/numberFormat';
 import type { Axis } from '../petroleum';
-import { valueText, type Value } from './facts';
 import type { GridBlock } from './report';
 
 /** In Day.js's notation: "UTC-08:00". */
 export const UTC_OFFSET = '[UTC]Z';
 
 /** As on a screen, but a report travels, so a time says its offset. */
-export function readerText(wording: Wording, value: Value): string {
-  const text = valueText(wording, value);
+export function readerText(i18n: I18n, value: Value): string {
+  const text = valueText(i18n, value);
   const isInstant = typeof value === 'object' && value !== null && 'instant' in value;
   return isInstant ? `${text} ${dayjs(value.instant).format(UTC_OFFSET)}` : text;
 }

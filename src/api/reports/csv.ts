@@ -1,10 +1,10 @@
 import dayjs from 'dayjs';
 import Papa from 'papaparse';
-import { formatNumber } from '../input/numberFormat';
-import { unitSymbol, withUnit, type Wording } from '../language/labels';
+import type { Fact, Value } from '../language/facts';
+import { unitSymbol, withUnit, type I18n } from '../language/labels';
+import { formatNumber } from '../language/numberFormat';
 import { gridHeadings, gridRows, UTC_OFFSET } from './cells';
 import type { TextFile } from './exporter';
-import type { Fact, Value } from './facts';
 import {
   columnsWithUnits,
   fileNameOf,
@@ -25,7 +25,7 @@ const FORMULA = /^(?!-\d+([.,]\d+)?$)[=+\-@\t\r]/;
 /** An import may split on any of these, and run what follows. A decimal comma is not one. */
 const SEPARATOR = /^(?!-?\d+,\d+$)[^]*[,;\t]/;
 
-function linesOf({ mark }: Wording, rows: string[][]): string {
+function linesOf({ mark }: I18n, rows: string[][]): string {
   return Papa.unparse(rows, {
     delimiter: DELIMITERS[mark],
     newline: NEWLINE,
@@ -34,7 +34,7 @@ function linesOf({ mark }: Wording, rows: string[][]): string {
   });
 }
 
-function cellText({ mark }: Wording, value: Value): string {
+function cellText({ mark }: I18n, value: Value): string {
   if (value === null) return '';
   if (typeof value === 'string') return value;
   if ('typed' in value) return spreadsheetText(value.typed);
@@ -42,35 +42,34 @@ function cellText({ mark }: Wording, value: Value): string {
   return dayjs(value.instant).format(`YYYY-MM-DD HH:mm ${UTC_OFFSET}`);
 }
 
-function factRow(wording: Wording, { label, value }: Fact): string[] {
-  return [withUnit(wording, label, isFigure(value) ? value.unit : undefined), cellText(wording, value)];
+function factRow(i18n: I18n, { label, value }: Fact): string[] {
+  return [withUnit(i18n, label, isFigure(value) ? value.unit : undefined), cellText(i18n, value)];
 }
 
 /** A figure stays a number, so a unit that changes from row to row gets a column of its own. */
-function tableRows(wording: Wording, table: TableBlock): string[][] {
+function tableRows(i18n: I18n, table: TableBlock): string[][] {
   const columns = columnsWithUnits(table);
   const headings = columns.flatMap(({ label, unit }) =>
-    unit === 'perRow' ? [label, wording.t('report.unitOf', { label })] : [withUnit(wording, label, unit)],
+    unit === 'perRow' ? [label, i18n.t('report.unitOf', { label })] : [withUnit(i18n, label, unit)],
   );
   const rows = rowsWithTotals(table).map((row) =>
     row.flatMap((cell, col) => {
-      const text = cellText(wording, cell);
+      const text = cellText(i18n, cell);
       if (columns[col].unit !== 'perRow') return text;
-      return [text, isFigure(cell) && cell.unit ? unitSymbol(wording, cell.unit) : ''];
+      return [text, isFigure(cell) && cell.unit ? unitSymbol(i18n, cell.unit) : ''];
     }),
   );
   return [headings, ...rows];
 }
 
-function blockLines(wording: Wording, block: Block): string {
-  const { mark } = wording;
-  const titled = (rows: string[][]): string =>
-    linesOf(wording, block.title ? [[block.title], ...rows] : rows);
+function blockLines(i18n: I18n, block: Block): string {
+  const { mark } = i18n;
+  const titled = (rows: string[][]): string => linesOf(i18n, block.title ? [[block.title], ...rows] : rows);
   switch (block.kind) {
     case 'facts':
-      return titled(block.facts.map((fact) => factRow(wording, fact)));
+      return titled(block.facts.map((fact) => factRow(i18n, fact)));
     case 'table':
-      return titled(tableRows(wording, block));
+      return titled(tableRows(i18n, block));
     case 'grid':
       return [
         titled([[block.corner, ...gridHeadings(block, mark)]]),
@@ -80,28 +79,28 @@ function blockLines(wording: Wording, block: Block): string {
     case 'verdict':
       return titled([[block.label, block.text, ...block.reasons]]);
     case 'notes':
-      return titled(block.lines.map((line) => [cellText(wording, line)]));
+      return titled(block.lines.map((line) => [cellText(i18n, line)]));
     case 'chart':
     case 'signatures':
       return '';
   }
 }
 
-function reportLines(wording: Wording, report: Report): string {
+function reportLines(i18n: I18n, report: Report): string {
   const { title, subject, blocks } = report;
   const [first] = blocks;
   // Nothing above its headings, so that a list can be sorted and filtered as it opens.
-  if (blocks.length === 1 && first.kind === 'table') return linesOf(wording, tableRows(wording, first));
-  const head = linesOf(wording, [
-    subject ? [title, cellText(wording, subject)] : [title],
-    ...leadingFacts(wording, report).map((fact) => factRow(wording, fact)),
+  if (blocks.length === 1 && first.kind === 'table') return linesOf(i18n, tableRows(i18n, first));
+  const head = linesOf(i18n, [
+    subject ? [title, cellText(i18n, subject)] : [title],
+    ...leadingFacts(i18n, report).map((fact) => factRow(i18n, fact)),
   ]);
-  const body = blocks.map((block) => blockLines(wording, block)).filter(Boolean);
+  const body = blocks.map((block) => blockLines(i18n, block)).filter(Boolean);
   const continuesHead = first.kind === 'facts' && !first.title;
   return head + NEWLINE.repeat(continuesHead ? 1 : 2) + body.join(NEWLINE.repeat(2));
 }
 
-export function reportCsv(wording: Wording, report: Report): TextFile {
-  const content = Papa.BYTE_ORDER_MARK + reportLines(wording, report) + NEWLINE;
+export function reportCsv(i18n: I18n, report: Report): TextFile {
+  const content = Papa.BYTE_ORDER_MARK + reportLines(i18n, report) + NEWLINE;
   return { name: fileNameOf(report, 'csv'), mimeType: 'text/csv', content };
 }

@@ -1,9 +1,9 @@
 // A report is a document of facts and tables with raw values. CSV, text and HTML only render it.
 import dayjs from 'dayjs';
-import { EDITION_NAMES, type Wording } from '../language/labels';
+import type { Fact, Figure, Value } from '../language/facts';
+import { EDITION_NAMES, type I18n } from '../language/labels';
 import type { Unit } from '../measure/units';
 import type { Axis } from '../petroleum';
-import type { Fact, Figure, Value } from './facts';
 
 export interface Report {
   /** What kind of paper this is: "Ticket". */
@@ -92,7 +92,7 @@ export function isFigure(value: Value | undefined): value is Figure {
 }
 
 /** What a reader must know before any figure: the standard, and that a draft is one. */
-export function leadingFacts({ t }: Wording, { edition, draft }: Report): Fact[] {
+export function leadingFacts({ t }: I18n, { edition, draft }: Report): Fact[] {
   return [
     ...(edition ? [{ name: 'standard', label: t('report.standard'), value: EDITION_NAMES[edition] }] : []),
     ...(draft ? [{ name: 'draft', label: t('report.status'), value: t('report.draft') }] : []),

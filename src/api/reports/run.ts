@@ -1,5 +1,5 @@
 // One export at a time, and none that leaves the user waiting for ever.
-import { inTime, TIMED_OUT } from '../time/inTime';
+import pTimeout, { TimeoutError } from 'p-timeout';
 import type { Exporter, HandOver, ShareOutcome } from './exporter';
 
 const WAIT_LIMIT_MS = 90_000;
@@ -26,18 +26,17 @@ export async function runExport(
   busy.add(exporter);
   onWorking(true);
   try {
-    const handOver = await inTime(WAIT_LIMIT_MS, prepare(exporter));
-    if (handOver === TIMED_OUT) return onNotice('timedOut');
+    const handOver = await pTimeout(prepare(exporter), { milliseconds: WAIT_LIMIT_MS });
     if (!handOver) return;
     // A sheet that is open looks the same as one that hangs. If it is open, it hides this toast.
     const told = handOver().then(
       (outcome) => outcome !== 'handedOver' && onNotice(outcome),
       () => onNotice('failed'),
     );
-    inTime(WAIT_LIMIT_MS, told).then((answer) => answer === TIMED_OUT && onNotice('noAnswer'));
-    await inTime(SHEET_OPENS_MS, told);
-  } catch {
-    onNotice('failed');
+    pTimeout(told, { milliseconds: WAIT_LIMIT_MS, fallback: () => onNotice('noAnswer') });
+    await pTimeout(told, { milliseconds: SHEET_OPENS_MS, message: false });
+  } catch (error) {
+    onNotice(error instanceof TimeoutError ? 'timedOut' : 'failed');
   } finally {
     busy.delete(exporter);
     onWorking(false);

@@ -1,7 +1,7 @@
 // A report as a chat message: a narrow screen, a proportional font and no markup.
-import { NO_VALUE, type Wording } from '../language/labels';
+import type { Fact, Value } from '../language/facts';
+import { NO_VALUE, type I18n } from '../language/labels';
 import { gridHeadings, gridRows, readerText } from './cells';
-import type { Fact, Value } from './facts';
 import {
   columnsWithUnits,
   isFigure,
@@ -16,11 +16,11 @@ import {
 /** As wide as a digit in any font, so that columns line up. */
 const FIGURE_SPACE = '\u2007';
 
-function factLine(wording: Wording, { label, value }: Omit<Fact, 'name'>): string {
-  return `${label}: ${readerText(wording, value)}`;
+function factLine(i18n: I18n, { label, value }: Omit<Fact, 'name'>): string {
+  return `${label}: ${readerText(i18n, value)}`;
 }
 
-function gridLines({ mark }: Wording, grid: GridBlock): string[] {
+function gridLines({ mark }: I18n, grid: GridBlock): string[] {
   // The facts above give the units; letters in the corner would push the headings out of line.
   const rows = [['', ...gridHeadings(grid, mark)], ...gridRows(grid, mark, NO_VALUE)];
   const widths = rows[0].map((_, col) => Math.max(...rows.map((row) => row[col].length)));
@@ -28,15 +28,15 @@ function gridLines({ mark }: Wording, grid: GridBlock): string[] {
 }
 
 /** Words cannot be lined up, so each row is a paragraph: its name, then a line a cell. */
-function tableLines(wording: Wording, table: TableBlock): string[] {
+function tableLines(i18n: I18n, table: TableBlock): string[] {
   const columns = columnsWithUnits(table);
   const cellLine = (cell: Value, col: number): string[] => {
     const { label, unit, filesOnly } = columns[col];
     if (filesOnly || cell === '') return [];
     // A name speaks for itself, where a bare number needs its label.
-    if (col === 0) return [`▸ ${isFigure(cell) ? `${label} ` : ''}${readerText(wording, cell)}`];
+    if (col === 0) return [`▸ ${isFigure(cell) ? `${label} ` : ''}${readerText(i18n, cell)}`];
     const value = isFigure(cell) && unit !== 'perRow' ? { ...cell, unit } : cell;
-    return [factLine(wording, { label, value })];
+    return [factLine(i18n, { label, value })];
   };
   return rowsWithTotals(table).flatMap((row, index) => [
     ...(index > 0 ? [''] : []),
@@ -44,32 +44,32 @@ function tableLines(wording: Wording, table: TableBlock): string[] {
   ]);
 }
 
-function blockLines(wording: Wording, block: Block): string[] {
+function blockLines(i18n: I18n, block: Block): string[] {
   switch (block.kind) {
     case 'facts':
-      return block.facts.map((fact) => factLine(wording, fact));
+      return block.facts.map((fact) => factLine(i18n, fact));
     case 'table':
-      return tableLines(wording, block);
+      return tableLines(i18n, block);
     case 'grid':
-      return gridLines(wording, block);
+      return gridLines(i18n, block);
     case 'verdict':
-      return [factLine(wording, { label: block.label, value: block.text }), ...block.reasons];
+      return [factLine(i18n, { label: block.label, value: block.text }), ...block.reasons];
     case 'notes':
-      return block.lines.map((line) => readerText(wording, line));
+      return block.lines.map((line) => readerText(i18n, line));
     case 'chart':
     case 'signatures':
       return [];
   }
 }
 
-export function reportText(wording: Wording, report: Report): string {
+export function reportText(i18n: I18n, report: Report): string {
   const { title, subject, blocks } = report;
   const lines = [
-    subject ? factLine(wording, { label: title, value: subject }) : title,
-    ...leadingFacts(wording, report).map((fact) => factLine(wording, fact)),
+    subject ? factLine(i18n, { label: title, value: subject }) : title,
+    ...leadingFacts(i18n, report).map((fact) => factLine(i18n, fact)),
   ];
   blocks.forEach((block, index) => {
-    const body = block.filesOnly ? [] : blockLines(wording, block);
+    const body = block.filesOnly ? [] : blockLines(i18n, block);
     if (body.length === 0) return;
     if (block.title) lines.push('', `— ${block.title} —`);
     else if (index > 0 || block.kind !== 'facts') lines.push('');

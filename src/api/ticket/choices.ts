@@ -1,7 +1,7 @@
 // A ticket's table and units. Changing one converts or clears each number whose meaning would change.
 import { Big } from 'big.js';
 import { keepsValue, unitsOf, type CalculatorForm } from '../calculator/form';
-import type { NumberField } from '../input/fields';
+import type { NumberField } from '../form/fields';
 import { convertExactly, type TradeVolumeUnit } from '../measure/units';
 import { BASES, TABLE_BY_ID, USUAL_PRESSURE_UNIT, type TableId, type TemperatureUnit } from '../petroleum';
 import { basisOf, type Basis, type TicketFields } from './fields';

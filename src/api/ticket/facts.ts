@@ -1,10 +1,10 @@
 // A ticket as labelled facts and phrases, the same in its list, its editor and its report.
 import { glassFact } from '../calculator/facts';
-import { fieldFact, textFact, type NumberField } from '../input/fields';
-import { baseName, tableName, unitSymbol, vcfName, type Wording } from '../language/labels';
+import { fieldFact, textFact, type NumberField } from '../form/fields';
+import { asTyped, type Fact } from '../language/facts';
+import { baseName, tableName, unitSymbol, vcfName, type I18n } from '../language/labels';
 import { QUANTITY_DECIMALS } from '../measure/units';
 import { vcfDecimals } from '../petroleum';
-import { asTyped, type Fact } from '../reports/facts';
 import { densityFields, PARTICULAR_FIELDS, theirFields, type Basis, type TheirName } from './fields';
 import type { Fault } from './oil';
 import type { PlacedFault } from './reckon';
@@ -21,31 +21,31 @@ import type {
   Totals,
 } from './ticket';
 
-export function ticketTitle({ t }: Wording, { ticketName }: Pick<ShownTicket, 'ticketName'>): string {
+export function ticketTitle({ t }: I18n, { ticketName }: Pick<ShownTicket, 'ticketName'>): string {
   return ticketName.trim() || t('ticket.untitled');
 }
 
-export function tankTitle({ t }: Wording, { id, tankName }: Pick<Tank, 'id' | 'tankName'>): string {
+export function tankTitle({ t }: I18n, { id, tankName }: Pick<Tank, 'id' | 'tankName'>): string {
   return tankName.trim() || t('ticket.tank', { number: id });
 }
 
 export function rowTitle(
-  wording: Wording,
+  i18n: I18n,
   { tank, stage }: { tank: Pick<Tank, 'id' | 'tankName'>; stage: Stage },
 ): string {
-  return `${tankTitle(wording, tank)} · ${wording.t(`ticket.${stage}`)}`;
+  return `${tankTitle(i18n, tank)} · ${i18n.t(`ticket.${stage}`)}`;
 }
 
-export function faultText(wording: Wording, { kind, label }: Fault): string {
-  const { t } = wording;
+export function faultText(i18n: I18n, { kind, label }: Fault): string {
+  const { t } = i18n;
   if (kind === 'locked') return t('lock.title');
-  return t(kind === 'missing' ? 'calculator.enter' : 'calculator.check', { field: label(wording) });
+  return t(kind === 'missing' ? 'calculator.enter' : 'calculator.check', { field: label(i18n) });
 }
 
 /** Why a ticket has no totals. It names the tank. */
-export function noTotalsText(wording: Wording, fault: PlacedFault | undefined): string {
-  if (!fault) return wording.t('ticket.noTanks');
-  return [fault.row && rowTitle(wording, fault.row), faultText(wording, fault)].filter(Boolean).join(' – ');
+export function noTotalsText(i18n: I18n, fault: PlacedFault | undefined): string {
+  if (!fault) return i18n.t('ticket.noTanks');
+  return [fault.row && rowTitle(i18n, fault.row), faultText(i18n, fault)].filter(Boolean).join(' – ');
 }
 
 export function searchText({
@@ -60,29 +60,29 @@ export function searchText({
   return [ticketName, place, product, party, remarks, table, ...tanks.map((tank) => tank.tankName)].join(' ');
 }
 
-export function headerFacts(wording: Wording, { table }: Basis, ticket: ShownTicket): Fact[] {
-  const { t } = wording;
+export function headerFacts(i18n: I18n, { table }: Basis, ticket: ShownTicket): Fact[] {
+  const { t } = i18n;
   const { createdAt, updatedAt, status } = ticket;
   const moment = (name: string, label: string, instant?: string): Fact[] =>
     instant ? [{ name, label, value: { instant } }] : [];
   return [
-    { name: 'table', label: t('quantity.table'), value: tableName(wording, table) },
-    { name: 'base', label: t('quantity.baseTemperature'), value: baseName(wording, table.base) },
+    { name: 'table', label: t('quantity.table'), value: tableName(i18n, table) },
+    { name: 'base', label: t('quantity.baseTemperature'), value: baseName(i18n, table.base) },
     ...moment('createdAt', t('report.created'), createdAt),
     ...moment('updatedAt', t(status === 'finished' ? 'records.finished' : 'report.updated'), updatedAt),
     ...PARTICULAR_FIELDS.filter(({ name }) => ticket[name].trim()).map((field) =>
-      textFact(wording, field, ticket[field.name].trim()),
+      textFact(i18n, field, ticket[field.name].trim()),
     ),
   ];
 }
 
 /** None for a field that holds no number. */
-export function readingFact(wording: Wording, field: NumberField | undefined, text: string): Fact[] {
+export function readingFact(i18n: I18n, field: NumberField | undefined, text: string): Fact[] {
   const digits = field && storedDigits(field, text);
-  return digits ? [fieldFact(wording, field, digits)] : [];
+  return digits ? [fieldFact(i18n, field, digits)] : [];
 }
 
-export function quantityLabel({ t }: Wording, { units }: Basis, name: keyof Totals): string {
+export function quantityLabel({ t }: I18n, { units }: Basis, name: keyof Totals): string {
   if (name === 'weight') return t(`quantity.weight.${units.weighing}`);
   if (name === 'netVolume') return t('ticket.netVolume');
   return t(name === 'observedVolume' ? 'quantity.grossVolume' : 'quantity.standardVolume');
@@ -90,7 +90,7 @@ export function quantityLabel({ t }: Wording, { units }: Basis, name: keyof Tota
 
 /** Those of `names` that there are. */
 export function quantityFacts(
-  wording: Wording,
+  i18n: I18n,
   basis: Basis,
   figures: Partial<Totals>,
   ...names: (keyof Totals)[]
@@ -98,7 +98,7 @@ export function quantityFacts(
   return names.flatMap((name) => {
     const amount = figures[name];
     const unit = name === 'weight' ? basis.units.weight : basis.units.volume;
-    const label = quantityLabel(wording, basis, name);
+    const label = quantityLabel(i18n, basis, name);
     return amount ? { name, label, value: { amount, decimals: QUANTITY_DECIMALS, unit } } : [];
   });
 }
@@ -107,88 +107,83 @@ function factorFact({ table }: Basis, name: string, label: string, amount: numbe
   return amount === null ? [] : [{ name, label, value: { amount, decimals: vcfDecimals(table) } }];
 }
 
-function atBaseFact(wording: Wording, { fields }: Basis, { atBase }: GaugingFigures): Fact[] {
-  return atBase === null ? [] : [{ ...fieldFact(wording, fields.value, atBase), name: 'atBase' }];
+function atBaseFact(i18n: I18n, { fields }: Basis, { atBase }: GaugingFigures): Fact[] {
+  return atBase === null ? [] : [{ ...fieldFact(i18n, fields.value, atBase), name: 'atBase' }];
 }
 
 /** The last step, from the net volume to its weight. */
-function netFacts(wording: Wording, basis: Basis, figures: GaugingFigures): Fact[] {
+function netFacts(i18n: I18n, basis: Basis, figures: GaugingFigures): Fact[] {
   const { weightFactor } = figures;
-  const per = [basis.units.weight, basis.units.volume].map((unit) => unitSymbol(wording, unit)).join('/');
-  const label = `${wording.t('steps.weightFactor')} (${per})`;
+  const per = [basis.units.weight, basis.units.volume].map((unit) => unitSymbol(i18n, unit)).join('/');
+  const label = `${i18n.t('steps.weightFactor')} (${per})`;
   return [
-    ...quantityFacts(wording, basis, figures, 'netVolume'),
+    ...quantityFacts(i18n, basis, figures, 'netVolume'),
     ...(weightFactor
       ? [{ name: 'weightFactor', label, value: asTyped(weightFactor, weightFactor < 10 ? 4 : 1) }]
       : []),
-    ...quantityFacts(wording, basis, figures, 'weight'),
+    ...quantityFacts(i18n, basis, figures, 'weight'),
   ];
 }
 
 /** What was read from the sample, if the density was observed. */
-function sampleFacts(wording: Wording, basis: Basis, oil: Oil): Fact[] {
+function sampleFacts(i18n: I18n, basis: Basis, oil: Oil): Fact[] {
   if (!oil.isObserved) return [];
   return [
-    ...densityFields(basis, oil).flatMap((field) => readingFact(wording, field, oil[field.name])),
-    ...(oil.glass ? [glassFact(wording)] : []),
+    ...densityFields(basis, oil).flatMap((field) => readingFact(i18n, field, oil[field.name])),
+    ...(oil.glass ? [glassFact(i18n)] : []),
   ];
 }
 
 /** Readings and figures, in the order of the reckoning. Of an empty tank, only what counts. */
-export function gaugingFacts(
-  wording: Wording,
-  basis: Basis,
-  gauging: Gauging,
-  figures: GaugingFigures,
-): Fact[] {
+export function gaugingFacts(i18n: I18n, basis: Basis, gauging: Gauging, figures: GaugingFigures): Fact[] {
   const { fields, table } = basis;
   const ofOil = (facts: Fact[]): Fact[] => (figures.vcf === null ? [] : facts);
   return [
-    ...readingFact(wording, fields.volume, gauging.volume),
-    ...readingFact(wording, fields.freeWater, gauging.freeWater),
-    ...quantityFacts(wording, basis, figures, 'observedVolume'),
-    ...ofOil(readingFact(wording, fields.temperature, gauging.temperature)),
-    ...ofOil(sampleFacts(wording, basis, gauging)),
-    ...atBaseFact(wording, basis, figures),
-    ...factorFact(basis, 'vcf', vcfName(wording, table.base), figures.vcf),
-    ...quantityFacts(wording, basis, figures, 'standardVolume'),
-    ...ofOil(readingFact(wording, fields.sedimentPct, gauging.sedimentPct)),
-    ...netFacts(wording, basis, figures),
+    ...readingFact(i18n, fields.volume, gauging.volume),
+    ...readingFact(i18n, fields.freeWater, gauging.freeWater),
+    ...quantityFacts(i18n, basis, figures, 'observedVolume'),
+    ...ofOil(readingFact(i18n, fields.temperature, gauging.temperature)),
+    ...ofOil(sampleFacts(i18n, basis, gauging)),
+    ...atBaseFact(i18n, basis, figures),
+    ...factorFact(basis, 'vcf', vcfName(i18n, table.base), figures.vcf),
+    ...quantityFacts(i18n, basis, figures, 'standardVolume'),
+    ...ofOil(readingFact(i18n, fields.sedimentPct, gauging.sedimentPct)),
+    ...netFacts(i18n, basis, figures),
   ];
 }
 
 /** Readings and figures, in the order of the reckoning. */
 export function meterFacts(
-  wording: Wording,
+  i18n: I18n,
   basis: Basis,
   meter: Meter,
   figures: NonNullable<TicketFigures['meter']>,
 ): Fact[] {
-  const { t } = wording;
+  const { t } = i18n;
   const { fields, table } = basis;
-  const [indicated] = quantityFacts(wording, basis, figures, 'observedVolume');
-  const pressure = readingFact(wording, fields.pressure, meter.pressure);
+  const [indicated] = quantityFacts(i18n, basis, figures, 'observedVolume');
+  const pressure = readingFact(i18n, fields.pressure, meter.pressure);
   const hasParts = pressure.length > 0 && meter.register === 'gross';
-  const base = baseName(wording, table.base);
+  const base = baseName(i18n, table.base);
   const factorName =
     meter.register === 'net' ? 'CPL' : t(`quantity.${hasParts ? 'ctpl' : 'vcf'}To`, { base });
   return [
     { name: 'register', label: t('register.label'), value: t(`register.${meter.register!}`) },
-    ...readingFact(wording, fields.meterStart, meter.meterStart),
-    ...readingFact(wording, fields.meterEnd, meter.meterEnd),
+    ...readingFact(i18n, fields.meterStart, meter.meterStart),
+    ...readingFact(i18n, fields.meterEnd, meter.meterEnd),
     { ...indicated, label: t('ticket.indicatedVolume') },
-    ...readingFact(wording, fields.meterFactor, meter.meterFactor.trim() || '1'),
-    ...readingFact(wording, fields.meterTemperature, meter.temperature),
+    ...readingFact(i18n, fields.meterFactor, meter.meterFactor.trim() || '1'),
+    ...readingFact(i18n, fields.meterTemperature, meter.temperature),
     ...pressure,
-    ...(pressure.length > 0 ? readingFact(wording, fields.density, meter.density) : []),
-    ...sampleFacts(wording, basis, meter),
-    ...atBaseFact(wording, basis, figures),
+    ...(pressure.length > 0 ? readingFact(i18n, fields.density, meter.density) : []),
+    ...sampleFacts(i18n, basis, meter),
+    ...atBaseFact(i18n, basis, figures),
     ...factorFact(basis, 'ctl', 'CTL', hasParts ? figures.ctl : null),
     ...factorFact(basis, 'cpl', 'CPL', hasParts ? figures.cpl : null),
     ...factorFact(basis, 'vcf', factorName, figures.vcf),
-    ...quantityFacts(wording, basis, figures, 'standardVolume'),
-    ...readingFact(wording, fields.sedimentPct, meter.sedimentPct),
-    ...netFacts(wording, basis, figures),
+    ...quantityFacts(i18n, basis, figures, 'standardVolume'),
+    ...readingFact(i18n, fields.sedimentPct, meter.sedimentPct),
+    ...netFacts(i18n, basis, figures),
   ];
 }
 
@@ -200,7 +195,7 @@ export interface GapFacts {
 }
 
 export function gapFacts(
-  wording: Wording,
+  i18n: I18n,
   basis: Basis,
   ticket: Pick<ShownTicket, TheirName>,
   { gaps }: TicketFigures,
@@ -209,11 +204,11 @@ export function gapFacts(
     const { name, unit } = field;
     const gap = gaps[name];
     if (!gap) return [];
-    const label = wording.t(`ticket.gap.${name}`);
+    const label = i18n.t(`ticket.gap.${name}`);
     const decimals = QUANTITY_DECIMALS;
     return {
       name,
-      theirs: readingFact(wording, field, ticket[name])[0],
+      theirs: readingFact(i18n, field, ticket[name])[0],
       amount: { name: `${name}Gap`, label, value: { amount: gap.amount, decimals, unit, signed: true } },
       pct: { name: `${name}GapPct`, label, value: { amount: gap.pct, decimals, unit: 'pct', signed: true } },
     };

@@ -1,8 +1,8 @@
 // A ticket's fields, and the basis on which its numbers are read.
 import { calculatorFields } from '../calculator/fields';
-import { quantityField, type NumberField, type ReadContext, type TextField } from '../input/fields';
-import { tableField } from '../input/tableField';
-import type { Wording } from '../language/labels';
+import { quantityField, type NumberField, type ReadContext, type TextField } from '../form/fields';
+import { tableField } from '../form/tableField';
+import type { I18n } from '../language/labels';
 import { QUANTITY_DECIMALS, type Unit } from '../measure/units';
 import { canWeigh, type WeightUnits } from '../measure/weight';
 import { partnerOf, TABLE_BY_ID, type CorrectionTable, type PressureUnit, type VcfTable } from '../petroleum';
@@ -20,7 +20,7 @@ type OwnName = Exclude<
 >;
 
 function labelled<Name extends OwnName>(name: Name, optional?: boolean): Omit<TextField<Name>, 'maxLength'> {
-  return { name, label: ({ t }: Wording) => t(`ticket.field.${name as OwnName}`), optional };
+  return { name, label: ({ t }: I18n) => t(`ticket.field.${name as OwnName}`), optional };
 }
 
 export const NAME_FIELD: TextField<'ticketName'> = { ...labelled('ticketName'), maxLength: 80 };

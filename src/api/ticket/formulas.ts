@@ -1,25 +1,20 @@
 // The formulas that a ticket has used, in the words of its own labels.
-import { atBaseName, EDITION_NAMES, vcfName, withUnit, type Wording } from '../language/labels';
-import { canWeigh, weighingFormula } from '../measure/weight';
+import { atBaseName, EDITION_NAMES, vcfName, weighingFormula, withUnit, type I18n } from '../language/labels';
+import { canWeigh } from '../measure/weight';
 import { DENSITY_SCALES } from '../petroleum';
 import { meterFacts, quantityLabel } from './facts';
 import type { Basis } from './fields';
-import type { TicketFigures, ShownTicket } from './ticket';
+import type { ShownTicket, TicketFigures } from './ticket';
 
-export function formulas(
-  wording: Wording,
-  basis: Basis,
-  ticket: ShownTicket,
-  figures: TicketFigures,
-): string[] {
-  const { t } = wording;
+export function formulas(i18n: I18n, basis: Basis, ticket: ShownTicket, figures: TicketFigures): string[] {
+  const { t } = i18n;
   const { table, correctionTable, fields, units } = basis;
   const [observed, standard, net, weight] = (
     ['observedVolume', 'standardVolume', 'netVolume', 'weight'] as const
-  ).map((name) => quantityLabel(wording, basis, name));
+  ).map((name) => quantityLabel(i18n, basis, name));
   const [volume, freeWater, sediment, start, end, meterFactor] = (
     ['volume', 'freeWater', 'sedimentPct', 'meterStart', 'meterEnd', 'meterFactor'] as const
-  ).map((name) => fields[name].label(wording));
+  ).map((name) => fields[name].label(i18n));
   const [indicated, opening, closing] = [
     t('ticket.indicatedVolume'),
     t('ticket.opening'),
@@ -30,13 +25,13 @@ export function formulas(
   const oils = figures.meter ? [ticket.meter!] : [...ticket.tanks, ...ticket.closings];
   const factor =
     figures.meter &&
-    meterFacts(wording, basis, ticket.meter!, figures.meter).find(({ name }) => name === 'vcf')!.label;
-  const { section, formula } = weighingFormula(wording, table.base, units.weighing);
-  const density = withUnit(wording, atBaseName(wording, 'density', table.base), 'density');
+    meterFacts(i18n, basis, ticket.meter!, figures.meter).find(({ name }) => name === 'vcf')!.label;
+  const { section, formula } = weighingFormula(i18n, table.base, units.weighing);
+  const density = withUnit(i18n, atBaseName(i18n, 'density', table.base), 'density');
   const waterKgM3 = DENSITY_SCALES.rd.toKgM3(1);
   const scales: Record<string, string | undefined> = {
     api: `ρ = 141.5 / (131.5 + API) × ${waterKgM3}`,
-    rd: `ρ = ${fields.value.label(wording)} × ${waterKgM3}`,
+    rd: `ρ = ${fields.value.label(i18n)} × ${waterKgM3}`,
   };
   const lines = [
     correctionTable &&
@@ -49,7 +44,7 @@ export function formulas(
       ? [`${indicated} = ${end} − ${start}`, `${standard} = ${indicated} × ${meterFactor} × ${factor}`]
       : [
           `${observed} = ${volume} − ${freeWater}`,
-          `${standard} = ${observed} × ${vcfName(wording, table.base)}`,
+          `${standard} = ${observed} × ${vcfName(i18n, table.base)}`,
         ]),
     `${net} = ${standard} × (1 − ${sediment} / 100)`,
     canWeigh(table) && `${weight} = ${net} × (${formula})${section ? ` [${section}]` : ''}; ρ: ${density}`,

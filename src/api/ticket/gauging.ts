@@ -1,5 +1,5 @@
 // From one tank's typed gauging to its figures.
-import { ruleProblem } from '../input/problems';
+import { ruleProblem } from '../form/problems';
 import { Exact } from '../measure/units';
 import { calculate } from '../petroleum';
 import { gaugingFields, type Basis, type GaugingName } from './fields';

@@ -1,5 +1,5 @@
 // From a meter's typed readings to its figures.
-import { NO_PRESSURE_IN_EDITION, ruleProblem } from '../input/problems';
+import { NO_PRESSURE_IN_EDITION, ruleProblem } from '../form/problems';
 import { factorToBase } from '../measure/meter';
 import { Exact } from '../measure/units';
 import { BASES, coversPressure, evaluateTable, isUnderPressure, printedFactors } from '../petroleum';

@@ -1,9 +1,9 @@
 // What a tank and a meter have in common: from a density to the factors, and from there to net volume and weight.
 import type { Big } from 'big.js';
 import { noSolutionReason } from '../calculator/facts';
-import type { NumberField, ReadNumbers } from '../input/fields';
-import { ruleProblem, type FieldProblem } from '../input/problems';
-import { baseName, rangeText, type Wording } from '../language/labels';
+import type { NumberField, ReadNumbers } from '../form/fields';
+import { ruleProblem, type FieldProblem } from '../form/problems';
+import { baseName, rangeText, type I18n } from '../language/labels';
 import { Exact, quantityText } from '../measure/units';
 import { canWeigh, weightOf } from '../measure/weight';
 import { calculate, limitOf } from '../petroleum';
@@ -13,7 +13,7 @@ import type { GaugingFigures, Oil } from './ticket';
 /** The field that keeps a gauging or a meter from having figures. */
 export interface Fault {
   kind: 'locked' | 'wrong' | 'missing';
-  label: (wording: Wording) => string;
+  label: (i18n: I18n) => string;
 }
 
 /** A gauging or a meter, as read. It has figures or a fault. */
@@ -52,15 +52,15 @@ export function readValueAtBase(
   const limit = limitOf(table, 'value');
   if (answer.ok && limit.accepts(answer.base!)) return { atBase: answer.base };
   // The 1980 table's range is narrower than that of the table which corrects its sample.
-  const reason = (wording: Wording): string =>
+  const reason = (i18n: I18n): string =>
     answer.ok
-      ? wording.t('problem.noSolutionReason', {
-          base: baseName(wording, table.base),
-          range: rangeText(wording, limit.range, limit.unit),
+      ? i18n.t('problem.noSolutionReason', {
+          base: baseName(i18n, table.base),
+          range: rangeText(i18n, limit.range, limit.unit),
         })
-      : noSolutionReason(wording, correctionTable, value.value);
+      : noSolutionReason(i18n, correctionTable, value.value);
   return {
-    problem: ruleProblem('noSolution', (wording) => `${wording.t('problem.noSolution')}. ${reason(wording)}`),
+    problem: ruleProblem('noSolution', (i18n) => `${i18n.t('problem.noSolution')}. ${reason(i18n)}`),
   };
 }
 

@@ -1,6 +1,6 @@
 // A whole ticket: its rows, totals, movement and gaps. The list, the editor and the report all read this.
-import { checkText, type ReadContext, type ReadNumbers } from '../input/fields';
-import { ruleProblem } from '../input/problems';
+import { checkText, type ReadContext, type ReadNumbers } from '../form/fields';
+import { ruleProblem } from '../form/problems';
 import { Exact, exactSum, quantityText } from '../measure/units';
 import {
   basisOf,

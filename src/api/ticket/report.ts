@@ -1,6 +1,6 @@
 // A ticket as a document: the result first, then every reading and factor, the signatures and the formulas.
-import type { ReadContext } from '../input/fields';
-import type { Wording } from '../language/labels';
+import type { ReadContext } from '../form/fields';
+import type { I18n } from '../language/labels';
 import type { Block, Report } from '../reports/report';
 import { gapFacts, headerFacts, meterFacts, noTotalsText, quantityFacts } from './facts';
 import { theirFields } from './fields';
@@ -11,28 +11,28 @@ import type { ShownTicket } from './ticket';
 
 /** A ticket that has no totals is refused: its paper would look whole. */
 export function ticketReport(
-  wording: Wording,
+  i18n: I18n,
   ticket: ShownTicket,
   context: ReadContext,
 ): Report | { refusal: string } {
-  const { t } = wording;
+  const { t } = i18n;
   const { basis, figures, faults, problems } = reckon(ticket, context);
-  if (!figures) return { refusal: noTotalsText(wording, faults[0]) };
+  if (!figures) return { refusal: noTotalsText(i18n, faults[0]) };
   const wrong = theirFields(basis).find(({ name }) => problems[name]);
-  if (wrong) return { refusal: t('calculator.check', { field: wrong.label(wording) }) };
+  if (wrong) return { refusal: t('calculator.check', { field: wrong.label(i18n) }) };
 
   const [name, party, remarks] = [ticket.ticketName, ticket.party, ticket.remarks].map((text) => text.trim());
-  const gaps = gapFacts(wording, basis, ticket, figures).flatMap(({ theirs, amount, pct }) => [
+  const gaps = gapFacts(i18n, basis, ticket, figures).flatMap(({ theirs, amount, pct }) => [
     theirs,
     amount,
     pct,
   ]);
   const blocks: (Block | false)[] = [
-    { kind: 'facts', facts: headerFacts(wording, basis, ticket) },
+    { kind: 'facts', facts: headerFacts(i18n, basis, ticket) },
     {
       kind: 'facts',
       title: t(`ticket.result.${figures.result.kind}`),
-      facts: [...quantityFacts(wording, basis, figures.result, 'netVolume', 'weight'), ...gaps],
+      facts: [...quantityFacts(i18n, basis, figures.result, 'netVolume', 'weight'), ...gaps],
       prominent: true,
     },
     ...(figures.meter
@@ -40,10 +40,10 @@ export function ticketReport(
           {
             kind: 'facts' as const,
             title: t('ticket.kind.meter'),
-            facts: meterFacts(wording, basis, ticket.meter!, figures.meter),
+            facts: meterFacts(i18n, basis, ticket.meter!, figures.meter),
           },
         ]
-      : tankTables(wording, basis, ticket, figures)),
+      : tankTables(i18n, basis, ticket, figures)),
     remarks !== '' && { kind: 'notes', title: t('ticket.field.remarks'), lines: [{ typed: remarks }] },
     {
       kind: 'signatures',
@@ -53,7 +53,7 @@ export function ticketReport(
     {
       kind: 'notes',
       title: t('report.formulas'),
-      lines: formulas(wording, basis, ticket, figures),
+      lines: formulas(i18n, basis, ticket, figures),
       filesOnly: true,
     },
   ];

@@ -1,6 +1,6 @@
 // A ticket outlives the device's locale, so its numbers are stored as if typed with a decimal point.
-import { readNumbers, type NumberField, type ReadContext, type ReadNumbers } from '../input/fields';
-import { parseNumber, underMark } from '../input/numberText';
+import { readNumbers, type NumberField, type ReadContext, type ReadNumbers } from '../form/fields';
+import { parseNumber, underMark } from '../form/numberText';
 
 /** Problems quote the text as the device shows it. */
 export function readStored<Name extends string>(

@@ -1,7 +1,7 @@
 // A report's tables of tanks: one for each stage, and one of the densities that were observed.
-import type { Wording } from '../language/labels';
+import { asTyped, type Fact, type Figure, type Value } from '../language/facts';
+import type { I18n } from '../language/labels';
 import { exactSum, QUANTITY_DECIMALS } from '../measure/units';
-import { asTyped, type Fact, type Figure, type Value } from '../reports/facts';
 import { isFigure, type TableBlock } from '../reports/report';
 import { gaugingFacts, quantityFacts, rowTitle, tankTitle } from './facts';
 import type { Basis } from './fields';
@@ -40,7 +40,7 @@ function columnsOf(lines: Line[], names: string[]): Fact[] {
   return names.flatMap((name) => lines.find(({ facts }) => facts[name])?.facts[name] ?? []);
 }
 
-function tableOf({ t }: Wording, columns: Fact[], lines: Line[], titleOf: (row: Row) => string): TableBlock {
+function tableOf({ t }: I18n, columns: Fact[], lines: Line[], titleOf: (row: Row) => string): TableBlock {
   const has = (name?: string): boolean => !name || columns.some((column) => column.name === name);
   const isLesser = (name: string): boolean => name === 'weightFactor' || !has(REPEATS_UNLESS[name]);
   return {
@@ -64,36 +64,36 @@ function sumOfReadings({ units }: Basis, lines: Line[], name: string): Figure {
 }
 
 export function tankTables(
-  wording: Wording,
+  i18n: I18n,
   basis: Basis,
   ticket: ShownTicket,
   figures: TicketFigures,
 ): TableBlock[] {
-  const { t } = wording;
+  const { t } = i18n;
   const stages = STAGES.filter((stage) => figures[stage]);
   const lines = stages
     .flatMap((stage) => rowsOf(basis, ticket, stage))
-    .map((row) => ({ row, facts: byName(gaugingFacts(wording, basis, row.gauging!, row.figures!)) }));
+    .map((row) => ({ row, facts: byName(gaugingFacts(i18n, basis, row.gauging!, row.figures!)) }));
   // The same for both stages, so that their figures stand under one another.
   const columns = columnsOf(lines, STAGE_COLUMNS);
   const titleOf = ({ tank, unchanged }: Row): string =>
-    tankTitle(wording, tank) + (unchanged ? ` (${t('ticket.unchanged')})` : '');
+    tankTitle(i18n, tank) + (unchanged ? ` (${t('ticket.unchanged')})` : '');
 
   const stageTable = (stage: Stage): TableBlock => {
     const own = lines.filter(({ row }) => row.stage === stage);
     const { totals } = figures[stage]!;
-    const sums = byName(quantityFacts(wording, basis, totals, ...(Object.keys(totals) as (keyof Totals)[])));
+    const sums = byName(quantityFacts(i18n, basis, totals, ...(Object.keys(totals) as (keyof Totals)[])));
     const totalOf = ({ name }: Fact): Value =>
       name === 'volume' || name === 'freeWater' ? sumOfReadings(basis, own, name) : (sums[name]?.value ?? '');
     return {
-      ...tableOf(wording, columns, own, titleOf),
+      ...tableOf(i18n, columns, own, titleOf),
       title: t(figures.closing ? `ticket.${stage}` : 'ticket.kind.tanks'),
       totals: [t('ticket.total'), ...columns.map(totalOf)],
     };
   };
   const sampled = lines.filter(({ row, facts }) => facts.value && !row.unchanged);
-  const samples = tableOf(wording, columnsOf(sampled, SAMPLE_COLUMNS), sampled, (row) =>
-    figures.closing ? rowTitle(wording, row) : titleOf(row),
+  const samples = tableOf(i18n, columnsOf(sampled, SAMPLE_COLUMNS), sampled, (row) =>
+    figures.closing ? rowTitle(i18n, row) : titleOf(row),
   );
   return [
     ...stages.map(stageTable),

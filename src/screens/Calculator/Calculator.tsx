@@ -1,6 +1,6 @@
 import { useRef, type ReactNode } from 'react';
-import type { FormHandle } from '../shared/controls/Form';
-import { useWording } from '../shared/hooks/context';
+import type { FormHandle } from '../shared/form/Form';
+import { useI18n } from '../shared/hooks/context';
 import { Body } from '../shared/layout/Body';
 import { WithDisplay } from '../shared/layout/Display';
 import { Screen } from '../shared/layout/Screen';
@@ -12,7 +12,7 @@ import { Readout } from './Readout';
 
 /** Both calculators: they differ in the tables that they offer. */
 export function Calculator({ route: { name: kind } }: ScreenProps<'vcf' | 'correction'>): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const form = useRef<FormHandle>(null);
   const restart = (): void => form.current?.restart();
   return (

@@ -9,7 +9,7 @@ import { unitSymbol } from '../../api/language/labels';
 import { TABLE_BY_ID, type Table, type TableKind } from '../../api/petroleum';
 import { changeCalculator, selectCalculatorForm } from '../../state/calculators';
 import { useAppDispatch, useAppSelector } from '../../state/store';
-import { useLocale, useReadContext, useWording } from '../shared/hooks/context';
+import { useLocale, useReadContext, useI18n } from '../shared/hooks/context';
 import { useToast } from '../shared/layout/Toast';
 
 interface CalculatorState {
@@ -44,7 +44,7 @@ export function useCalculatorForm(kind: TableKind): CalculatorForm {
 export function CalculatorProvider({ kind, children }: { kind: TableKind; children: ReactNode }): ReactNode {
   const dispatch = useAppDispatch();
   const locale = useLocale();
-  const wording = useWording();
+  const i18n = useI18n();
   const toast = useToast();
   const form = useCalculatorForm(kind);
   const read = readCalculator(form, useReadContext());
@@ -62,8 +62,8 @@ export function CalculatorProvider({ kind, children }: { kind: TableKind; childr
     const relabelled = dispatch(changeCalculator(kind, part, locale));
     if (relabelled)
       toast(
-        wording.t('calculator.nowReadAs', {
-          value: `${relabelled.text} ${unitSymbol(wording, relabelled.unit)}`,
+        i18n.t('calculator.nowReadAs', {
+          value: `${relabelled.text} ${unitSymbol(i18n, relabelled.unit)}`,
         }),
       );
   };

@@ -2,8 +2,8 @@ import type { ReactNode } from 'react';
 import { carryTarget } from '../../api/calculator/form';
 import type { CorrectionTable } from '../../api/petroleum';
 import { useOpenInCalculator } from '../shared/calculation/useOpenInCalculator';
-import { Action } from '../shared/controls/buttons';
-import { useWording } from '../shared/hooks/context';
+import { Button } from '../shared/controls/buttons';
+import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useCalculator, useCalculatorForm } from './CalculatorState';
 
@@ -11,11 +11,11 @@ import { useCalculator, useCalculatorForm } from './CalculatorState';
 export function Carry({ table }: { table: CorrectionTable }): ReactNode {
   const calculator = useCalculator();
   const latest = useLatest(calculator);
-  const { t } = useWording();
+  const { t } = useI18n();
   const open = useOpenInCalculator();
   const target = carryTarget(table, useCalculatorForm('vcf').table);
   return (
-    <Action
+    <Button
       testID="carry"
       icon="arrow-right"
       disabled={!calculator.whole}
@@ -24,6 +24,6 @@ export function Carry({ table }: { table: CorrectionTable }): ReactNode {
       }
     >
       {t('calculator.carry', { table: target })}
-    </Action>
+    </Button>
   );
 }

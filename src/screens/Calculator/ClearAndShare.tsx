@@ -3,16 +3,16 @@ import { NOTHING_TYPED } from '../../api/calculator/form';
 import { calculationReport } from '../../api/calculator/report';
 import { fillCalculator } from '../../state/calculators';
 import { useAppDispatch } from '../../state/store';
-import { IconAction } from '../shared/controls/buttons';
+import { IconButton } from '../shared/controls/buttons';
 import { ExportActions } from '../shared/controls/ExportActions';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useToast } from '../shared/layout/Toast';
 import { useCalculator } from './CalculatorState';
 
 export function ClearAndShare({ onCleared }: { onCleared: () => void }): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const dispatch = useAppDispatch();
   const toast = useToast();
   const calculator = useCalculator();
@@ -25,12 +25,12 @@ export function ClearAndShare({ onCleared }: { onCleared: () => void }): ReactNo
   };
   return (
     <>
-      <IconAction testID="clear" onPanel icon="eraser" label={t('common.clear')} onPress={clear} />
+      <IconButton testID="clear" onPanel icon="eraser" label={t('common.clear')} onPress={clear} />
       <ExportActions
         inHeader
         formats={['text']}
         disabled={{ text: !calculator.whole && t('calculator.prompt') }}
-        report={() => calculationReport(wording, { ...latest().whole!, note: latest().title })}
+        report={() => calculationReport(i18n, { ...latest().whole!, note: latest().title })}
       />
     </>
   );

@@ -3,14 +3,14 @@ import type { NumberName } from '../../api/calculator/fields';
 import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
 import { coversPressure, type Table, type TableKind } from '../../api/petroleum';
 import { Disclosure } from '../shared/controls/Disclosure';
-import { Form, type FormHandle } from '../shared/controls/Form';
 import { GlassSwitch } from '../shared/controls/GlassSwitch';
-import { NumberInput, type NumberInputProps } from '../shared/controls/NumberInput';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
 import { TablePicker } from '../shared/controls/TablePicker';
 import { UnitPicker } from '../shared/controls/UnitPicker';
 import { WeightUnitPicker } from '../shared/controls/WeightUnitPicker';
-import { useWording } from '../shared/hooks/context';
+import { Form, type FormHandle } from '../shared/form/Form';
+import { NumberInput, type NumberInputProps } from '../shared/form/NumberInput';
+import { useI18n } from '../shared/hooks/context';
 import { useCalculator } from './CalculatorState';
 import { Carry } from './Carry';
 import { SaveResult } from './SaveResult';
@@ -45,7 +45,7 @@ function Input({ name, hint, placeholder, button }: InputProps): ReactNode {
 
 /** The volume and, once that has a unit, the weight that can be typed instead. */
 function Quantities(): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const { table, units, change } = useCalculator();
   const volumeUnit = (
     <UnitPicker
@@ -76,7 +76,7 @@ function Quantities(): ReactNode {
 
 /** Behind More, until one is typed. */
 function Pressure(): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const { table, form, units, change } = useCalculator();
   const [more, setMore] = useState(false);
   const isTyped = form.pressure !== '';

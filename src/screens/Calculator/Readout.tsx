@@ -4,14 +4,14 @@ import { Icon } from 'react-native-paper';
 import { resultFact, type ResultName, type ResultOutline } from '../../api/calculator/facts';
 import type { CalculatorFields } from '../../api/calculator/fields';
 import type { CalculatorForm } from '../../api/calculator/form';
-import { withUnit, type Wording } from '../../api/language/labels';
+import { valueText } from '../../api/language/facts';
+import { withUnit, type I18n } from '../../api/language/labels';
 import { TABLE_BY_ID } from '../../api/petroleum';
-import { valueText } from '../../api/reports/facts';
 import { isFigure } from '../../api/reports/report';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { DISPLAY_PADDING, DisplayFigure, DisplayLine, DisplayText } from '../shared/layout/Display';
-import { Live, useAnnouncement } from '../shared/layout/Live';
+import { LiveRegion, useAnnouncement } from '../shared/layout/LiveRegion';
 import { useCramped } from '../shared/layout/Screen';
 import { useAppNavigation } from '../shared/routes';
 import { PANEL, SPACE, STRONG, TABULAR } from '../shared/theme';
@@ -32,7 +32,7 @@ function lesserResults(form: CalculatorForm, fields: CalculatorFields): ResultNa
 }
 
 function Heading({ label, hasSteps }: { label: string; hasSteps: boolean }): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   return (
     <View style={styles.heading}>
       <DisplayText testID="readout-label" variant="titleSmall" style={styles.label}>
@@ -74,34 +74,34 @@ function Aside({ note, parts }: { note: string; parts: Line[] }): ReactNode {
   );
 }
 
-function lineOf(wording: Wording, outline: ResultOutline, name: ResultName): Line {
-  const { label, value } = resultFact(wording, outline, name);
+function lineOf(i18n: I18n, outline: ResultOutline, name: ResultName): Line {
+  const { label, value } = resultFact(i18n, outline, name);
   const testID = value ? (TEST_IDS[name] ?? `result-${name}`) : undefined;
-  if (name !== 'base') return { testID, label, text: valueText(wording, value) };
+  if (name !== 'base') return { testID, label, text: valueText(i18n, value) };
   // The main figure is large enough without its unit, which goes with the label.
   const bare = isFigure(value) ? { ...value, unit: undefined } : value;
   return {
     testID,
-    label: withUnit(wording, label, TABLE_BY_ID[outline.table].input),
-    text: valueText(wording, bare),
+    label: withUnit(i18n, label, TABLE_BY_ID[outline.table].input),
+    text: valueText(i18n, bare),
   };
 }
 
 function Results(): ReactNode {
   const { table, form, units, fields, read } = useCalculator();
-  const wording = useWording();
+  const i18n = useI18n();
   const cramped = useCramped();
   const complaint = useComplaint(form, read);
   const result = read.calculation?.result;
   const isCorrection = table.kind === 'correction';
   const pressure = form.pressure.trim() ? units.pressure : undefined;
   const line = (name: ResultName): Line =>
-    lineOf(wording, { table: table.id, units: { ...units, pressure }, result }, name);
+    lineOf(i18n, { table: table.id, units: { ...units, pressure }, result }, name);
   const main = line(isCorrection ? 'base' : 'vcf');
   const label = `${main.label} · ${table.id}`;
   const lesser = lesserResults(form, fields).map(line);
   const parts = result?.ctl === undefined ? [] : [line('ctl'), line('cpl')];
-  const note = isCorrection && form.glass ? wording.t('calculator.glassOn') : '';
+  const note = isCorrection && form.glass ? i18n.t('calculator.glassOn') : '';
   const spoken = [{ ...main, label }, ...lesser].flatMap((each) =>
     each.testID ? `${each.label}: ${each.text}` : [],
   );
@@ -134,7 +134,7 @@ export function Readout(): ReactNode {
   const latest = useLatest(calculation);
   const hasSteps = calculation !== undefined;
   return (
-    <Live testID="readout">
+    <LiveRegion testID="readout">
       <Pressable
         testID={hasSteps ? 'show-steps' : undefined}
         accessible={hasSteps}
@@ -147,7 +147,7 @@ export function Readout(): ReactNode {
       >
         <Results />
       </Pressable>
-    </Live>
+    </LiveRegion>
   );
 }
 

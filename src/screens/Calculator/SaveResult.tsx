@@ -1,12 +1,12 @@
 import { useState, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { NOTE_FIELD } from '../../api/calculator/fields';
-import { checkText } from '../../api/input/fields';
+import { checkText } from '../../api/form/fields';
 import { history, saveCalculation } from '../../state/history';
 import { useAppDispatch } from '../../state/store';
-import { Action } from '../shared/controls/buttons';
-import { TextEntry } from '../shared/controls/TextEntry';
-import { useWording } from '../shared/hooks/context';
+import { Button } from '../shared/controls/buttons';
+import { FreeTextInput } from '../shared/form/FreeTextInput';
+import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useToast } from '../shared/layout/Toast';
 import { useCalculator } from './CalculatorState';
@@ -19,7 +19,7 @@ const MESSAGES = {
 } as const;
 
 export function SaveResult({ onSaved }: { onSaved: () => void }): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const dispatch = useAppDispatch();
   const toast = useToast();
   const calculator = useCalculator();
@@ -49,11 +49,11 @@ export function SaveResult({ onSaved }: { onSaved: () => void }): ReactNode {
 
   const disabled = !whole || saving || isSaved || !!checkText(NOTE_FIELD, note);
   const button = (
-    <Action testID="save" mode="contained" style={styles.save} disabled={disabled} onPress={save}>
+    <Button testID="save" mode="contained" style={styles.save} disabled={disabled} onPress={save}>
       {t('common.save')}
-    </Action>
+    </Button>
   );
-  return <TextEntry field={NOTE_FIELD} value={note} button={button} onChange={type} />;
+  return <FreeTextInput field={NOTE_FIELD} value={note} button={button} onChange={type} />;
 }
 
 const styles = StyleSheet.create({ save: { minWidth: '32%', maxWidth: '55%' } });

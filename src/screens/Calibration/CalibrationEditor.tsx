@@ -1,16 +1,16 @@
 import { useRef, useState, type ReactNode } from 'react';
-import { MAX_RUNS } from '../../api/proving/calibration';
-import { calibrationTitle } from '../../api/proving/facts';
-import { copyOfHeader } from '../../api/proving/header';
-import { readOpenedRun } from '../../api/proving/openedRun';
-import { obstacleOf } from '../../api/proving/read';
-import { calibrationReport } from '../../api/proving/report';
-import { hasRoomFor } from '../../api/proving/runForm';
+import { MAX_RUNS } from '../../api/calibration/calibration';
+import { calibrationTitle } from '../../api/calibration/facts';
+import { copyOfHeader } from '../../api/calibration/header';
+import { readOpenedRun } from '../../api/calibration/openedRun';
+import { obstacleOf } from '../../api/calibration/read';
+import { calibrationReport } from '../../api/calibration/report';
+import { hasRoomFor } from '../../api/calibration/runForm';
 import { calibrations, finishCalibration } from '../../state/calibrations';
 import { useAppDispatch } from '../../state/store';
-import { Action } from '../shared/controls/buttons';
-import { Form, type FormHandle } from '../shared/controls/Form';
-import { useReadContext, useServices, useWording } from '../shared/hooks/context';
+import { Button } from '../shared/controls/buttons';
+import { Form, type FormHandle } from '../shared/form/Form';
+import { useReadContext, useServices, useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useToast } from '../shared/layout/Toast';
 import { DraftScreen } from '../shared/records/DraftScreen';
@@ -30,8 +30,8 @@ const ORDER_WITH_RUN = [...HEADER_ORDER, ...RUN_ORDER];
 
 export function CalibrationEditor({ route }: ScreenProps<'calibration'>): ReactNode {
   const { id } = route.params;
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const context = useReadContext();
   const dispatch = useAppDispatch();
   const navigation = useAppNavigation();
@@ -94,18 +94,18 @@ export function CalibrationEditor({ route }: ScreenProps<'calibration'>): ReactN
   };
   const report = (): ReturnType<typeof calibrationReport> => {
     const stored = dispatch((_, getState) => calibrations.selectOne(getState(), id));
-    return stored ? calibrationReport(wording, stored, context) : { refusal: t('calibration.needsHeader') };
+    return stored ? calibrationReport(i18n, stored, context) : { refusal: t('calibration.needsHeader') };
   };
 
   const isEmpty = runs.length === 0;
   const action = isFinished ? (
-    <Action testID="prove-again" icon="content-copy" onPress={proveAgain}>
+    <Button testID="prove-again" icon="content-copy" onPress={proveAgain}>
       {t('calibration.proveAgain')}
-    </Action>
+    </Button>
   ) : (
-    <Action testID="add-run" mode={isEmpty ? 'contained' : 'outlined'} icon="plus" onPress={addRun}>
+    <Button testID="add-run" mode={isEmpty ? 'contained' : 'outlined'} icon="plus" onPress={addRun}>
       {t('calibration.addRun')}
-    </Action>
+    </Button>
   );
   const footer = run && (
     <RunActions run={run} setup={read.setup} change={change} onRefused={refuse} onClosed={closeRun} />
@@ -115,7 +115,7 @@ export function CalibrationEditor({ route }: ScreenProps<'calibration'>): ReactN
       list={calibrations}
       id={id}
       kindName={t('calibration.title')}
-      name={calibrationTitle(wording, header)}
+      name={calibrationTitle(i18n, header)}
       display={run ? <RunDisplay figures={run.figures} /> : <VerdictDisplay read={read} />}
       action={action}
       footer={footer}
@@ -137,9 +137,9 @@ export function CalibrationEditor({ route }: ScreenProps<'calibration'>): ReactN
           <OpenRun header={header} setup={read.setup} run={run} change={changeRun} onDeleted={closeRun} />
         )}
         {!run && !showsRuns && runs.length > 0 && (
-          <Action testID="show-runs" icon="chevron-up" onPress={() => setUnfolded(false)}>
+          <Button testID="show-runs" icon="chevron-up" onPress={() => setUnfolded(false)}>
             {t('calibration.showRuns')}
-          </Action>
+          </Button>
         )}
         {showsRuns && read.verdict && (
           <ErrorChart errorsPct={read.runs.map((each) => each!.errorPct)} verdict={read.verdict} />

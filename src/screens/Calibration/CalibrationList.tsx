@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
+import type { Calibration } from '../../api/calibration/calibration';
+import { calibrationTitle, percentText } from '../../api/calibration/facts';
+import { HEADER_TEXTS } from '../../api/calibration/fields';
+import { verdictText } from '../../api/calibration/verdict';
 import { dateText } from '../../api/language/dates';
-import type { Calibration } from '../../api/proving/calibration';
-import { calibrationTitle, percentText } from '../../api/proving/facts';
-import { HEADER_TEXTS } from '../../api/proving/fields';
-import { verdictText } from '../../api/proving/verdict';
 import { calibrations } from '../../state/calibrations';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { EmptyState } from '../shared/layout/messages';
 import { DraftListScreen } from '../shared/records/DraftListScreen';
 import { RecordRow } from '../shared/records/RecordRow';
@@ -14,12 +14,12 @@ import { useAppNavigation } from '../shared/routes';
 import { useRead } from './useCalibration';
 
 function CalibrationRow({ record }: { record: Calibration }): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const navigation = useAppNavigation();
   const { id, header, status, createdAt } = record;
   const { summary, verdict, doubts } = useRead(record);
-  const details = [dateText(wording, createdAt, 'time'), t(`records.${status}`), header.product?.trim()];
+  const details = [dateText(i18n, createdAt, 'time'), t(`records.${status}`), header.product?.trim()];
   const warnings = [
     useUnstoredMark(calibrations, id),
     verdict && verdict.outside.length > 0 && t('calibration.outside'),
@@ -29,10 +29,10 @@ function CalibrationRow({ record }: { record: Calibration }): ReactNode {
   return (
     <RecordRow
       testID="calibration-item"
-      title={calibrationTitle(wording, header)}
+      title={calibrationTitle(i18n, header)}
       detail={details.filter(Boolean).join(' · ')}
-      figure={verdict?.passed === undefined ? undefined : verdictText(wording, verdict.passed)}
-      figureDetail={summary && percentText(wording, summary.errorPct)}
+      figure={verdict?.passed === undefined ? undefined : verdictText(i18n, verdict.passed)}
+      figureDetail={summary && percentText(i18n, summary.errorPct)}
       warning={warnings.filter(Boolean).join(' · ')}
       onPress={() => navigation.navigate('calibration', { id })}
     />
@@ -44,7 +44,7 @@ function textOf({ header }: Calibration): string {
 }
 
 export function CalibrationList(): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   return (
     <DraftListScreen
       editor="calibration"

@@ -1,10 +1,10 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import { percentText } from '../../api/proving/facts';
-import type { Verdict } from '../../api/proving/verdict';
+import { percentText } from '../../api/calibration/facts';
+import type { Verdict } from '../../api/calibration/verdict';
 import { BOXED } from '../shared/controls/choices';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { SPACE, TABULAR, useColors } from '../shared/theme';
 
 const PLOT_DP = 64;
@@ -20,8 +20,8 @@ interface Props {
 
 /** Each run's error against the tolerance. One beyond it differs in shape too, not only in colour. */
 export function ErrorChart({ errorsPct, verdict: { tolerancePct, outside } }: Props): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const colors = useColors();
   const sorted = [...errorsPct].sort((a, b) => Number(a) - Number(b));
   const [least, most] = [sorted[0], sorted[sorted.length - 1]];
@@ -30,13 +30,12 @@ export function ErrorChart({ errorsPct, verdict: { tolerancePct, outside } }: Pr
   const topOf = (pct: number): number => PLOT_DP / 2 - ((pct / reach) * (PLOT_DP - LABEL_DP)) / 2;
   // The scale is marked at the tolerance, unless its two ends would lie on each other.
   const marked = tolerancePct && tolerancePct > reach / 3 ? tolerancePct : largest;
-  const ticks =
-    Number(marked) > 0 ? [`+${percentText(wording, marked)}`, `-${percentText(wording, marked)}`] : [];
+  const ticks = Number(marked) > 0 ? [`+${percentText(i18n, marked)}`, `-${percentText(i18n, marked)}`] : [];
   const summary = t('calibration.chart', {
-    least: percentText(wording, least),
-    most: percentText(wording, most),
+    least: percentText(i18n, least),
+    most: percentText(i18n, most),
   });
-  const limit = tolerancePct && `${t('calibration.tolerance')}: ±${percentText(wording, tolerancePct)}`;
+  const limit = tolerancePct && `${t('calibration.tolerance')}: ±${percentText(i18n, tolerancePct)}`;
   const small = [styles.label, { color: colors.onSurfaceVariant }];
 
   return (

@@ -1,26 +1,26 @@
 import { useState, type ReactNode } from 'react';
-import { checkText } from '../../api/input/fields';
-import { formatNumber } from '../../api/input/numberFormat';
-import { commodityName, unitSymbol } from '../../api/language/labels';
-import { DENSITY_GROUPS } from '../../api/measure/density';
-import { TRADE_VOLUME_UNITS, type Unit } from '../../api/measure/units';
-import { DENSITY_KINDS, MATERIALS, type Entry, type Header } from '../../api/proving/calibration';
-import { withChoice } from '../../api/proving/choices';
+import { DENSITY_KINDS, MATERIALS, type Entry, type Header } from '../../api/calibration/calibration';
+import { withChoice } from '../../api/calibration/choices';
 import {
   COMMON_TOLERANCES_PCT,
   TEXT_FIELDS,
   type HeaderNumber,
   type HeaderText,
-} from '../../api/proving/fields';
-import { changeBase, typeInHeader, unitsOf, type ReadHeader } from '../../api/proving/header';
-import { COEFFICIENT_UNITS, TEMPERATURE_UNITS } from '../../api/proving/measures';
+} from '../../api/calibration/fields';
+import { changeBase, typeInHeader, unitsOf, type ReadHeader } from '../../api/calibration/header';
+import { COEFFICIENT_UNITS, TEMPERATURE_UNITS } from '../../api/calibration/measures';
+import { checkText } from '../../api/form/fields';
+import { commodityName, unitSymbol } from '../../api/language/labels';
+import { formatNumber } from '../../api/language/numberFormat';
+import { DENSITY_GROUPS } from '../../api/measure/density';
+import { TRADE_VOLUME_UNITS, type Unit } from '../../api/measure/units';
 import { BaseChoice } from '../shared/controls/BaseChoice';
 import { Choice, Picker } from '../shared/controls/choices';
 import { Disclosure } from '../shared/controls/Disclosure';
 import { RegisterChoice } from '../shared/controls/RegisterChoice';
-import { TextEntry } from '../shared/controls/TextEntry';
 import { UnitPicker } from '../shared/controls/UnitPicker';
-import { useReadContext, useWording } from '../shared/hooks/context';
+import { FreeTextInput } from '../shared/form/FreeTextInput';
+import { useReadContext, useI18n } from '../shared/hooks/context';
 import { MeasureInput } from './MeasureInput';
 import type { Change } from './useCalibration';
 
@@ -50,10 +50,8 @@ interface UnitChoiceProps<Value> {
 }
 
 function UnitChoice<Value extends Unit>({ units, ...choice }: UnitChoiceProps<Value>): ReactNode {
-  const wording = useWording();
-  return (
-    <Choice {...choice} options={units.map((value) => ({ value, label: unitSymbol(wording, value) }))} />
-  );
+  const i18n = useI18n();
+  return <Choice {...choice} options={units.map((value) => ({ value, label: unitSymbol(i18n, value) }))} />;
 }
 
 interface Props {
@@ -64,8 +62,8 @@ interface Props {
 
 /** The meter, the liquid and the prover. A choice stands above the numbers whose meaning it sets. */
 export function HeaderFields({ header, numbers, change }: Props): ReactNode {
-  const wording = useWording();
-  const { t, mark } = wording;
+  const i18n = useI18n();
+  const { t, mark } = i18n;
   const context = useReadContext();
   const [more, setMore] = useState(() => [...MORE_NUMBERS, ...MORE_TEXTS].some((name) => header[name]));
   const { densityKind, volumeUnit, temperatureUnit, coefficientUnit } = unitsOf(header);
@@ -83,7 +81,7 @@ export function HeaderFields({ header, numbers, change }: Props): ReactNode {
 
   return (
     <>
-      <TextEntry field={TEXT_FIELDS.meterTag} value={header.meterTag ?? ''} onChange={write} />
+      <FreeTextInput field={TEXT_FIELDS.meterTag} value={header.meterTag ?? ''} onChange={write} />
       <RegisterChoice value={header.register} onChange={(register) => choose({ register })} />
       <BaseChoice
         testID="baseTemp"
@@ -105,11 +103,11 @@ export function HeaderFields({ header, numbers, change }: Props): ReactNode {
         value={temperatureUnit}
         onChange={(unit) => choose({ temperatureUnit: unit })}
       />
-      <TextEntry field={TEXT_FIELDS.product} value={header.product ?? ''} onChange={write} />
+      <FreeTextInput field={TEXT_FIELDS.product} value={header.product ?? ''} onChange={write} />
       <Choice
         testID="tableGroup"
         label={t('calibration.tableGroup')}
-        options={DENSITY_GROUPS.map((value) => ({ value, label: commodityName(wording, value) }))}
+        options={DENSITY_GROUPS.map((value) => ({ value, label: commodityName(i18n, value) }))}
         value={header.tableGroup}
         onChange={(tableGroup) => choose({ tableGroup })}
       />
@@ -169,7 +167,7 @@ export function HeaderFields({ header, numbers, change }: Props): ReactNode {
         ))}
       {more &&
         MORE_TEXTS.map((name) => (
-          <TextEntry key={name} field={TEXT_FIELDS[name]} value={header[name] ?? ''} onChange={write} />
+          <FreeTextInput key={name} field={TEXT_FIELDS[name]} value={header[name] ?? ''} onChange={write} />
         ))}
     </>
   );

@@ -1,13 +1,13 @@
 import type { ReactNode } from 'react';
-import type { FieldProblem } from '../../api/input/problems';
+import type { Entry } from '../../api/calibration/calibration';
+import type { ReadEntry } from '../../api/calibration/entry';
+import { measureText } from '../../api/calibration/facts';
+import { numberField, type NumberName } from '../../api/calibration/fields';
+import type { FieldProblem } from '../../api/form/problems';
 import type { DensityCommodity } from '../../api/petroleum';
-import type { Entry } from '../../api/proving/calibration';
-import type { ReadEntry } from '../../api/proving/entry';
-import { measureText } from '../../api/proving/facts';
-import { numberField, type NumberName } from '../../api/proving/fields';
-import { MeantAs } from '../shared/controls/MeantAs';
-import { NumberInput } from '../shared/controls/NumberInput';
-import { useWording } from '../shared/hooks/context';
+import { MeantAs } from '../shared/form/MeantAs';
+import { NumberInput } from '../shared/form/NumberInput';
+import { useI18n } from '../shared/hooks/context';
 
 /** One object for every empty field, so that a key in another does not render it again. */
 const EMPTY: FieldProblem = { kind: 'empty' };
@@ -27,9 +27,9 @@ interface Props<Name extends NumberName> {
 export function MeasureInput<Name extends NumberName>(props: Props<Name>): ReactNode {
   const { name, group, hint, placeholder, autoFocus, button, onType } = props;
   const { unit, text, problem, original, unconverted } = props.read;
-  const wording = useWording();
-  const { t, mark } = wording;
-  const entered = original && t('calibration.enteredAs', { value: measureText(wording, name, original) });
+  const i18n = useI18n();
+  const { t, mark } = i18n;
+  const entered = original && t('calibration.enteredAs', { value: measureText(i18n, name, original) });
   const field = numberField(name, unit, group);
   const type = (typed: string): void => onType(name, { text: typed, mark, unit });
   return (
@@ -47,7 +47,7 @@ export function MeasureInput<Name extends NumberName>(props: Props<Name>): React
       {!!unconverted && (
         <MeantAs
           field={field.name}
-          value={measureText(wording, name, [original![0], unit])}
+          value={measureText(i18n, name, [original![0], unit])}
           onPress={() => type(unconverted)}
         />
       )}

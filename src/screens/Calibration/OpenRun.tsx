@@ -1,13 +1,13 @@
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import type { Header } from '../../api/proving/calibration';
-import { meterFactorName, resultFacts } from '../../api/proving/facts';
-import type { Setup } from '../../api/proving/header';
-import type { OpenedRun } from '../../api/proving/openedRun';
-import { withoutRun } from '../../api/proving/runForm';
-import { IconAction } from '../shared/controls/buttons';
-import { useWording } from '../shared/hooks/context';
+import type { Header } from '../../api/calibration/calibration';
+import { meterFactorName, resultFacts } from '../../api/calibration/facts';
+import type { Setup } from '../../api/calibration/header';
+import type { OpenedRun } from '../../api/calibration/openedRun';
+import { withoutRun } from '../../api/calibration/runForm';
+import { IconButton } from '../shared/controls/buttons';
+import { useI18n } from '../shared/hooks/context';
 import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
 import { Facts } from '../shared/layout/Section';
 import { Confirm } from '../shared/layout/Sheet';
@@ -25,8 +25,8 @@ interface Props {
 
 /** A run's fields, and under them the figures that they give so far. */
 export function OpenRun({ header, setup, run, change, onDeleted }: Props): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const [asking, setAsking] = useState(false);
   const { form, number, saved, readings, figures } = run;
   const deleteLabel = t('calibration.deleteRun', { number });
@@ -40,7 +40,7 @@ export function OpenRun({ header, setup, run, change, onDeleted }: Props): React
           {t('calibration.run', { number })}
         </Text>
         {saved && (
-          <IconAction
+          <IconButton
             testID="delete-run"
             icon="delete-outline"
             label={deleteLabel}
@@ -51,7 +51,7 @@ export function OpenRun({ header, setup, run, change, onDeleted }: Props): React
       <RunFields header={header} form={form} read={run} change={change} />
       {setup && readings && figures && (
         <Facts
-          facts={resultFacts(wording, figures, meterFactorName(setup.register, [readings]), setup.volumeUnit)}
+          facts={resultFacts(i18n, figures, meterFactorName(setup.register, [readings]), setup.volumeUnit)}
         />
       )}
       {asking && saved && (

@@ -1,13 +1,13 @@
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { Text } from 'react-native-paper';
-import { MAX_RUNS } from '../../api/proving/calibration';
-import { doubtTexts } from '../../api/proving/doubts';
-import type { Setup } from '../../api/proving/header';
-import type { OpenedRun } from '../../api/proving/openedRun';
-import { withRun } from '../../api/proving/runForm';
-import { Action, ActionRow } from '../shared/controls/buttons';
-import { useWording } from '../shared/hooks/context';
+import { MAX_RUNS } from '../../api/calibration/calibration';
+import { doubtTexts } from '../../api/calibration/doubts';
+import type { Setup } from '../../api/calibration/header';
+import type { OpenedRun } from '../../api/calibration/openedRun';
+import { withRun } from '../../api/calibration/runForm';
+import { Button, ButtonRow } from '../shared/controls/buttons';
+import { useI18n } from '../shared/hooks/context';
 import { useLockNotice } from '../shared/layout/LockNotice';
 import { Hint } from '../shared/layout/messages';
 import { Confirm, Sheet } from '../shared/layout/Sheet';
@@ -25,8 +25,8 @@ interface Props {
 
 /** Save and Discard, with their questions. */
 export function RunActions({ run, setup, change, onRefused, onClosed }: Props): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const toast = useToast();
   const lock = useLockNotice();
   const [question, setQuestion] = useState<'discard' | 'doubts'>();
@@ -51,14 +51,14 @@ export function RunActions({ run, setup, change, onRefused, onClosed }: Props): 
 
   return (
     <>
-      <ActionRow>
-        <Action testID="discard-run" onPress={isChanged ? () => setQuestion('discard') : discard}>
+      <ButtonRow>
+        <Button testID="discard-run" onPress={isChanged ? () => setQuestion('discard') : discard}>
           {t(isChanged ? 'calibration.discardRun' : 'common.close')}
-        </Action>
-        <Action testID="save-run" mode="contained" icon="check" onPress={save}>
+        </Button>
+        <Button testID="save-run" mode="contained" icon="check" onPress={save}>
           {t('calibration.saveRun')}
-        </Action>
-      </ActionRow>
+        </Button>
+      </ButtonRow>
       {question === 'discard' && (
         <Confirm
           question={t('calibration.discardQuestion')}
@@ -70,7 +70,7 @@ export function RunActions({ run, setup, change, onRefused, onClosed }: Props): 
       {question === 'doubts' && !refusal && (
         <Sheet testID="implausible" title={t('calibration.doubtTitle')} onClose={dismiss}>
           {doubts.map((doubt) => {
-            const [finding, cause] = doubtTexts(wording, doubt, setup!, readings!, figures);
+            const [finding, cause] = doubtTexts(i18n, doubt, setup!, readings!, figures);
             return (
               <View key={doubt}>
                 <Text variant="bodyLarge">{finding}</Text>
@@ -78,14 +78,14 @@ export function RunActions({ run, setup, change, onRefused, onClosed }: Props): 
               </View>
             );
           })}
-          <ActionRow>
-            <Action testID="save-anyway" onPress={store}>
+          <ButtonRow>
+            <Button testID="save-anyway" onPress={store}>
               {t('calibration.saveAnyway')}
-            </Action>
-            <Action testID="correct-run" mode="contained" onPress={dismiss}>
+            </Button>
+            <Button testID="correct-run" mode="contained" onPress={dismiss}>
               {t('calibration.correct')}
-            </Action>
-          </ActionRow>
+            </Button>
+          </ButtonRow>
         </Sheet>
       )}
     </>

@@ -1,16 +1,16 @@
 import type { ReactNode } from 'react';
+import type { Entry, Header, RunForm } from '../../api/calibration/calibration';
+import { withChoice } from '../../api/calibration/choices';
+import type { RunNumber } from '../../api/calibration/fields';
+import { unitsOf } from '../../api/calibration/header';
+import { NECK_UNITS } from '../../api/calibration/measures';
+import { changeRunForm, typedInRun, type ReadRun } from '../../api/calibration/runForm';
 import { unitSymbol } from '../../api/language/labels';
-import type { Entry, Header, RunForm } from '../../api/proving/calibration';
-import { withChoice } from '../../api/proving/choices';
-import type { RunNumber } from '../../api/proving/fields';
-import { unitsOf } from '../../api/proving/header';
-import { NECK_UNITS } from '../../api/proving/measures';
-import { changeRunForm, typedInRun, type ReadRun } from '../../api/proving/runForm';
 import { Choice } from '../shared/controls/choices';
-import { useRefused } from '../shared/controls/Form';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
 import { SwitchRow } from '../shared/controls/SwitchRow';
-import { useReadContext, useWording } from '../shared/hooks/context';
+import { useRefused } from '../shared/form/Form';
+import { useReadContext, useI18n } from '../shared/hooks/context';
 import { usePause } from '../shared/hooks/usePause';
 import { MeasureInput } from './MeasureInput';
 import type { Change } from './useCalibration';
@@ -36,8 +36,8 @@ interface Props {
 }
 
 export function RunFields({ header, form, read, change }: Props): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const context = useReadContext();
   const { numbers, wentBack, needsMeterTemp } = read;
   const { runId } = form;
@@ -51,8 +51,8 @@ export function RunFields({ header, form, read, change }: Props): ReactNode {
   const hasPaused = usePause(numbers.meterEnd.text);
   const refused = useRefused();
   const ways = [
-    { value: 'volume' as const, label: unitSymbol(wording, volumeUnit) },
-    ...NECK_UNITS.map((value) => ({ value, label: `± ${unitSymbol(wording, value)}` })),
+    { value: 'volume' as const, label: unitSymbol(i18n, volumeUnit) },
+    ...NECK_UNITS.map((value) => ({ value, label: `± ${unitSymbol(i18n, value)}` })),
   ];
   return (
     <>

@@ -1,8 +1,7 @@
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { NO_VALUE } from '../../api/language/labels';
-import type { Run, RunFigures } from '../../api/proving/calibration';
-import { doubtTexts } from '../../api/proving/doubts';
+import type { Run, RunFigures } from '../../api/calibration/calibration';
+import { doubtTexts } from '../../api/calibration/doubts';
 import {
   measureText,
   meterFactorName,
@@ -10,10 +9,11 @@ import {
   readingFacts,
   resultFacts,
   shownFigure,
-} from '../../api/proving/facts';
-import type { ReadCalibration } from '../../api/proving/read';
-import { valueText } from '../../api/reports/facts';
-import { useWording } from '../shared/hooks/context';
+} from '../../api/calibration/facts';
+import type { ReadCalibration } from '../../api/calibration/read';
+import { valueText } from '../../api/language/facts';
+import { NO_VALUE } from '../../api/language/labels';
+import { useI18n } from '../shared/hooks/context';
 import { Warning } from '../shared/layout/messages';
 import { Facts } from '../shared/layout/Section';
 import { RecordRow } from '../shared/records/RecordRow';
@@ -31,10 +31,10 @@ interface RowProps {
 }
 
 function RunRow({ run, number, figures, isOutside, isDoubted, isIncomplete, onOpen }: RowProps): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const detail = (['proverReading', 'liquidTemp', 'flowRate'] as const)
-    .flatMap((name) => (run[name] ? measureText(wording, name, run[name]) : []))
+    .flatMap((name) => (run[name] ? measureText(i18n, name, run[name]) : []))
     .join(' · ');
   const warnings = [
     isIncomplete && t('calibration.runIncomplete'),
@@ -46,8 +46,8 @@ function RunRow({ run, number, figures, isOutside, isDoubted, isIncomplete, onOp
       testID={`run-${number}`}
       title={t('calibration.run', { number })}
       detail={detail}
-      figure={figures ? percentText(wording, figures.errorPct) : NO_VALUE}
-      figureDetail={figures && valueText(wording, shownFigure(figures.meterFactor))}
+      figure={figures ? percentText(i18n, figures.errorPct) : NO_VALUE}
+      figureDetail={figures && valueText(i18n, shownFigure(figures.meterFactor))}
       warning={warnings.filter(Boolean).join(' · ')}
       onPress={() => onOpen(run.id)}
     />
@@ -55,17 +55,17 @@ function RunRow({ run, number, figures, isOutside, isDoubted, isIncomplete, onOp
 }
 
 function RunDetails({ run, index, read }: { run: Run; index: number; read: ReadCalibration }): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   const { setup } = read;
   const figures = read.runs[index];
   if (!setup || !figures) return null;
-  const results = resultFacts(wording, figures, meterFactorName(setup.register, [run]), setup.volumeUnit);
+  const results = resultFacts(i18n, figures, meterFactorName(setup.register, [run]), setup.volumeUnit);
   return (
     <View testID="run-details" style={styles.details}>
       {read.doubts[index].map((doubt) => (
-        <Warning key={doubt} testID="doubt" text={doubtTexts(wording, doubt, setup, run, figures)[0]} />
+        <Warning key={doubt} testID="doubt" text={doubtTexts(i18n, doubt, setup, run, figures)[0]} />
       ))}
-      <Facts facts={[...readingFacts(wording, run), ...results]} />
+      <Facts facts={[...readingFacts(i18n, run), ...results]} />
     </View>
   );
 }

@@ -1,13 +1,13 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from 'react-native-paper';
+import type { RunFigures } from '../../api/calibration/calibration';
+import { averageFacts, percentText, settingFacts, shownFigure } from '../../api/calibration/facts';
+import type { ReadCalibration } from '../../api/calibration/read';
+import { verdictReasons, verdictText } from '../../api/calibration/verdict';
+import { valueText } from '../../api/language/facts';
 import { NO_VALUE } from '../../api/language/labels';
-import type { RunFigures } from '../../api/proving/calibration';
-import { averageFacts, percentText, settingFacts, shownFigure } from '../../api/proving/facts';
-import type { ReadCalibration } from '../../api/proving/read';
-import { verdictReasons, verdictText } from '../../api/proving/verdict';
-import { valueText } from '../../api/reports/facts';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import {
   DISPLAY_PADDING,
   DisplayFigure,
@@ -15,7 +15,7 @@ import {
   DisplayLock,
   DisplayText,
 } from '../shared/layout/Display';
-import { Live } from '../shared/layout/Live';
+import { LiveRegion } from '../shared/layout/LiveRegion';
 import { useCramped } from '../shared/layout/Screen';
 import { PANEL, SPACE, THEMES } from '../shared/theme';
 
@@ -24,11 +24,11 @@ const FAILED_COLOR = THEMES.dark.paper.colors.error;
 
 function Headline({ passed, reasons }: { passed: boolean | undefined; reasons: string }): ReactNode {
   const cramped = useCramped();
-  const word = verdictText(useWording(), passed);
+  const word = verdictText(useI18n(), passed);
   const color = passed === false ? FAILED_COLOR : PANEL.text;
   const isLarge = passed !== undefined && !cramped;
   return (
-    <Live testID="verdict" text={`${word}. ${reasons}`} style={styles.headline}>
+    <LiveRegion testID="verdict" text={`${word}. ${reasons}`} style={styles.headline}>
       <View style={styles.word}>
         {passed !== undefined && (
           <Icon source={passed ? 'check-circle' : 'close-circle'} size={isLarge ? 32 : 20} color={color} />
@@ -42,7 +42,7 @@ function Headline({ passed, reasons }: { passed: boolean | undefined; reasons: s
           {reasons}
         </DisplayText>
       )}
-    </Live>
+    </LiveRegion>
   );
 }
 
@@ -67,25 +67,25 @@ function Figure({ testID, label, fullLabel = label, text }: FigureProps): ReactN
 
 /** While a run is open, its own figures: the verdict does not count it yet. */
 export function RunDisplay({ figures }: { figures: RunFigures | undefined }): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
-  const factor = valueText(wording, figures ? shownFigure(figures.meterFactor) : null);
-  const error = figures ? percentText(wording, figures.errorPct) : NO_VALUE;
+  const i18n = useI18n();
+  const { t } = i18n;
+  const factor = valueText(i18n, figures ? shownFigure(figures.meterFactor) : null);
+  const error = figures ? percentText(i18n, figures.errorPct) : NO_VALUE;
   return (
-    <Live
+    <LiveRegion
       text={figures && `${t('calibration.errorPct')}: ${error}`}
       style={[DISPLAY_PADDING, styles.figures]}
     >
       <Figure testID="run-factor" label={t('calibration.meterFactor')} text={factor} />
       <Figure testID="run-error" label={t('calibration.errorPct')} text={error} />
-    </Live>
+    </LiveRegion>
   );
 }
 
 /** The verdict and the averages, pinned in view. */
 export function VerdictDisplay({ read }: { read: ReadCalibration }): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const cramped = useCramped();
   const { verdict, summary, setup, runs, numbers } = read;
   if (runs.length > 0 && numbers.density.problem?.kind === 'locked')
@@ -98,7 +98,7 @@ export function VerdictDisplay({ read }: { read: ReadCalibration }): ReactNode {
   return (
     <View style={[DISPLAY_PADDING, styles.column]}>
       {verdict ? (
-        <Headline passed={verdict.passed} reasons={verdictReasons(wording, verdict).join(' ')} />
+        <Headline passed={verdict.passed} reasons={verdictReasons(i18n, verdict).join(' ')} />
       ) : (
         !cramped && (
           <DisplayText testID="prompt" variant="bodyMedium" style={runs.length > 0 && styles.inVerdictsPlace}>
@@ -108,20 +108,20 @@ export function VerdictDisplay({ read }: { read: ReadCalibration }): ReactNode {
       )}
       {runs.length > 0 && (
         <View testID="summary" style={styles.figures}>
-          {averageFacts(wording, summary).map(({ name, label, value }) => (
+          {averageFacts(i18n, summary).map(({ name, label, value }) => (
             <Figure
               key={name}
               testID={`shown-${name}`}
               label={t(`calibration.short.${name}`)}
               fullLabel={label}
-              text={valueText(wording, value)}
+              text={valueText(i18n, value)}
             />
           ))}
         </View>
       )}
       {!cramped &&
-        settingFacts(wording, summary).map(({ name, label, value }) => (
-          <DisplayLine key={name} testID={`shown-${name}`} label={label} text={valueText(wording, value)} />
+        settingFacts(i18n, summary).map(({ name, label, value }) => (
+          <DisplayLine key={name} testID={`shown-${name}`} label={label} text={valueText(i18n, value)} />
         ))}
     </View>
   );

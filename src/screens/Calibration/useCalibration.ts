@@ -1,5 +1,9 @@
-import { blankCalibration, type Calibration, type CalibrationContent } from '../../api/proving/calibration';
-import { readCalibration, type ReadCalibration } from '../../api/proving/read';
+import {
+  blankCalibration,
+  type Calibration,
+  type CalibrationContent,
+} from '../../api/calibration/calibration';
+import { readCalibration, type ReadCalibration } from '../../api/calibration/read';
 import { calibrations } from '../../state/calibrations';
 import { useAppDispatch, useAppSelector } from '../../state/store';
 import { useReadContext, useSetting } from '../shared/hooks/context';

@@ -6,10 +6,10 @@ import { TABLE_BY_ID, TABLES } from '../../api/petroleum';
 import { search } from '../../api/records/search';
 import { history } from '../../state/history';
 import { useAppDispatch } from '../../state/store';
-import { IconAction } from '../shared/controls/buttons';
+import { IconButton } from '../shared/controls/buttons';
 import { Choice } from '../shared/controls/choices';
 import { ExportActions } from '../shared/controls/ExportActions';
-import { useServices, useWording } from '../shared/hooks/context';
+import { useServices, useI18n } from '../shared/hooks/context';
 import { EmptyState } from '../shared/layout/messages';
 import { Screen } from '../shared/layout/Screen';
 import { Confirm } from '../shared/layout/Sheet';
@@ -28,8 +28,8 @@ interface Narrowing {
 const WHOLE: Narrowing = { filter: 'all', query: '' };
 
 export function History(): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const dispatch = useAppDispatch();
   const { nowMs } = useServices();
   const offerUndo = useOfferUndo(history);
@@ -41,7 +41,7 @@ export function History(): ReactNode {
   if (!hasAny && view !== WHOLE) setView(WHOLE);
 
   const { filter, query } = view;
-  const tableNames = Object.fromEntries(TABLES.map((table) => [table.id, tableName(wording, table)]));
+  const tableNames = Object.fromEntries(TABLES.map((table) => [table.id, tableName(i18n, table)]));
   const ofKind =
     filter === 'all' ? records : records.filter(({ table }) => TABLE_BY_ID[table].kind === filter);
   // The key shows at once, and the rows follow.
@@ -54,9 +54,9 @@ export function History(): ReactNode {
         inHeader
         formats={['csv']}
         disabled={{ csv: shown.length === 0 && t('records.noMatch') }}
-        report={() => historyReport(wording, shown, nowMs())}
+        report={() => historyReport(i18n, shown, nowMs())}
       />
-      <IconAction
+      <IconButton
         testID="delete-all"
         onPanel
         icon="delete-sweep-outline"

@@ -2,17 +2,17 @@ import { useState, type ReactNode } from 'react';
 import type { Calculation } from '../../api/calculator/calculation';
 import { NOTE_FIELD } from '../../api/calculator/fields';
 import { calculationReport } from '../../api/calculator/report';
-import { checkText } from '../../api/input/fields';
+import { checkText } from '../../api/form/fields';
 import { dateText } from '../../api/language/dates';
 import { changeNote, history } from '../../state/history';
 import { useAppDispatch, useAppSelector } from '../../state/store';
 import { CalculationFacts } from '../shared/calculation/CalculationFacts';
 import { StepList } from '../shared/calculation/StepList';
 import { useOpenInCalculator } from '../shared/calculation/useOpenInCalculator';
-import { Action } from '../shared/controls/buttons';
+import { Button } from '../shared/controls/buttons';
 import { ExportActions } from '../shared/controls/ExportActions';
-import { TextEntry } from '../shared/controls/TextEntry';
-import { useWording } from '../shared/hooks/context';
+import { FreeTextInput } from '../shared/form/FreeTextInput';
+import { useI18n } from '../shared/hooks/context';
 import { Body } from '../shared/layout/Body';
 import { EmptyState, Warning } from '../shared/layout/messages';
 import { Screen } from '../shared/layout/Screen';
@@ -28,12 +28,12 @@ function Note({ record }: { record: Calculation }): ReactNode {
     setTyped(text);
     if (!checkText(NOTE_FIELD, text)) dispatch(changeNote(record.id, text));
   };
-  return <TextEntry field={NOTE_FIELD} value={typed} onChange={change} />;
+  return <FreeTextInput field={NOTE_FIELD} value={typed} onChange={change} />;
 }
 
 export function SavedCalculation({ route: { params } }: ScreenProps<'calculation'>): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const open = useOpenInCalculator();
   const record = useAppSelector((state) => history.selectOne(state, params.id));
   const unstored = useUnstoredMark(history, params.id);
@@ -44,10 +44,10 @@ export function SavedCalculation({ route: { params } }: ScreenProps<'calculation
       </Screen>
     );
   }
-  const date = dateText(wording, record.createdAt);
+  const date = dateText(i18n, record.createdAt);
   const actions = (
     <>
-      <ExportActions inHeader formats={['text']} report={() => calculationReport(wording, record)} />
+      <ExportActions inHeader formats={['text']} report={() => calculationReport(i18n, record)} />
       <DeleteRecord
         testID="delete-record"
         list={history}
@@ -62,9 +62,9 @@ export function SavedCalculation({ route: { params } }: ScreenProps<'calculation
         {unstored && <Warning testID="unstored" text={unstored} />}
         <CalculationFacts calculation={record} />
         <Note record={record} />
-        <Action testID="open-in-calculator" mode="contained" icon="calculator" onPress={() => open(record)}>
+        <Button testID="open-in-calculator" mode="contained" icon="calculator" onPress={() => open(record)}>
           {t('calculator.open')}
-        </Action>
+        </Button>
         <StepList calculation={record} />
       </Body>
     </Screen>

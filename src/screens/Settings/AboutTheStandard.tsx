@@ -1,21 +1,21 @@
 import type { ReactNode } from 'react';
 import { Text } from 'react-native-paper';
 import { conditionLimitFacts, tableLimitFacts } from '../../api/settings/limits';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { Facts } from '../shared/layout/Section';
 import { STRONG } from '../shared/theme';
 
 export function AboutTheStandard(): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   return (
     <>
       <Text>{t('about.edition')}</Text>
       <Text variant="titleSmall">{t('about.limits')}</Text>
-      <Facts facts={[...tableLimitFacts(wording, 'vcf'), ...conditionLimitFacts(wording)]} />
+      <Facts facts={[...tableLimitFacts(i18n, 'vcf'), ...conditionLimitFacts(i18n)]} />
       <Text>{t('problem.lpg')}</Text>
       <Text variant="titleSmall">{t('about.observed')}</Text>
-      <Facts facts={tableLimitFacts(wording, 'correction')} />
+      <Facts facts={tableLimitFacts(i18n, 'correction')} />
       <Text variant="titleSmall">{t('about.groups')}</Text>
       {(['A', 'B', 'C', 'D'] as const).map((group) => (
         <Text key={group}>

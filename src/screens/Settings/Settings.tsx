@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { LANGUAGE_CODES, LANGUAGES } from '../../../locales';
-import { formatNumber } from '../../api/input/numberFormat';
+import { formatNumber } from '../../api/language/numberFormat';
 import { COMPANY_FIELD, type ChosenSettings } from '../../api/settings/settings';
 import { changeDefaultBase } from '../../state/calculators';
 import { settingsChanged } from '../../state/settings';
@@ -8,8 +8,8 @@ import { useAppDispatch } from '../../state/store';
 import { BaseChoice } from '../shared/controls/BaseChoice';
 import { Picker } from '../shared/controls/choices';
 import { SwitchRow } from '../shared/controls/SwitchRow';
-import { TextEntry } from '../shared/controls/TextEntry';
-import { useServices, useSetting, useWording } from '../shared/hooks/context';
+import { FreeTextInput } from '../shared/form/FreeTextInput';
+import { useServices, useSetting, useI18n } from '../shared/hooks/context';
 import { Body } from '../shared/layout/Body';
 import { Hint } from '../shared/layout/messages';
 import { Screen } from '../shared/layout/Screen';
@@ -20,7 +20,7 @@ import { StoredData } from './StoredData';
 const LANGUAGE_OPTIONS = LANGUAGE_CODES.map((value) => ({ value, label: LANGUAGES[value].name }));
 
 export function Settings(): ReactNode {
-  const { t, mark } = useWording();
+  const { t, mark } = useI18n();
   const dispatch = useAppDispatch();
   const { appVersion } = useServices();
   const language = useSetting('language');
@@ -45,7 +45,7 @@ export function Settings(): ReactNode {
           value={defaultBase}
           onChange={(base) => base !== defaultBase && dispatch(changeDefaultBase(base))}
         />
-        <TextEntry
+        <FreeTextInput
           field={COMPANY_FIELD}
           value={companyName}
           onChange={(name, text) => change({ [name]: text })}

@@ -10,8 +10,8 @@ import {
 } from '../../state/backup';
 import { eraseUnreadable, selectUnreadableCount } from '../../state/storageHealth';
 import { useAppDispatch, useAppSelector } from '../../state/store';
-import { Action, ActionRow } from '../shared/controls/buttons';
-import { useWording } from '../shared/hooks/context';
+import { Button, ButtonRow } from '../shared/controls/buttons';
+import { useI18n } from '../shared/hooks/context';
 import { useShareFile } from '../shared/hooks/useExport';
 import { Hint, Warning } from '../shared/layout/messages';
 import { Facts, Section } from '../shared/layout/Section';
@@ -22,7 +22,7 @@ const COUNTS = ['added', 'replaced', 'present', 'unreadable', 'settings'] as con
 
 function RestoreOutcome(props: { outcome: Restored | RestoreRefusal; onClose: () => void }): ReactNode {
   const { outcome, onClose } = props;
-  const { t } = useWording();
+  const { t } = useI18n();
   if ('problem' in outcome) {
     const cause =
       outcome.problem === 'full'
@@ -48,7 +48,7 @@ function RestoreOutcome(props: { outcome: Restored | RestoreRefusal; onClose: ()
 }
 
 function EraseUnreadable(): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const dispatch = useAppDispatch();
   const toast = useToast();
   const entries = useAppSelector(selectUnreadableCount);
@@ -59,9 +59,9 @@ function EraseUnreadable(): ReactNode {
   return (
     <>
       <Text testID="unreadable-count">{t('backup.unreadable', { entries })}</Text>
-      <Action testID="erase-unreadable" icon="delete-outline" onPress={() => setAsking(true)}>
+      <Button testID="erase-unreadable" icon="delete-outline" onPress={() => setAsking(true)}>
         {t('backup.erase')}
-      </Action>
+      </Button>
       {asking && (
         <Confirm question={t('backup.eraseQuestion')} onConfirm={erase} onClose={() => setAsking(false)} />
       )}
@@ -71,7 +71,7 @@ function EraseUnreadable(): ReactNode {
 
 /** Backup, restore, and erasing what could not be read. All are free. */
 export function StoredData(): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const dispatch = useAppDispatch();
   const loading = useAppSelector(selectIsStillLoading);
   const { working, share } = useShareFile();
@@ -96,11 +96,11 @@ export function StoredData(): ReactNode {
   return (
     <Section testID="stored-data" title={t('backup.title')}>
       <Hint>{t(loading ? 'backup.loading' : 'backup.about')}</Hint>
-      <ActionRow>
-        <Action testID="backup" icon="tray-arrow-up" disabled={loading} loading={working} onPress={backUp}>
+      <ButtonRow>
+        <Button testID="backup" icon="tray-arrow-up" disabled={loading} loading={working} onPress={backUp}>
           {t('backup.make')}
-        </Action>
-        <Action
+        </Button>
+        <Button
           testID="restore-backup"
           icon="tray-arrow-down"
           disabled={loading || restoring}
@@ -108,8 +108,8 @@ export function StoredData(): ReactNode {
           onPress={restore}
         >
           {t('backup.restore')}
-        </Action>
-      </ActionRow>
+        </Button>
+      </ButtonRow>
       {incomplete && <Warning testID="backup-incomplete" text={t('backup.incomplete')} />}
       <EraseUnreadable />
       {outcome && <RestoreOutcome outcome={outcome} onClose={() => setOutcome(undefined)} />}

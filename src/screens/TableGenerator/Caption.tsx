@@ -3,18 +3,18 @@ import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { EDITION_NAMES, inputName, outputLabel, withUnit } from '../../api/language/labels';
 import { CURRENT_EDITION, type Grid } from '../../api/petroleum';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { useCramped } from '../shared/layout/Screen';
 import { MAX_FONT_SCALE, PANEL, SPACE, STRONG } from '../shared/theme';
 
 /** What the cells, rows and columns hold, with base and units. */
 export function Caption({ grid: { table, inputs, axes } }: { grid: Grid }): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   if (useCramped()) return null;
   const parts = [
-    `${outputLabel(wording, table)} · ${axes.row.values.length}\u00a0×\u00a0${axes.col.values.length}`,
-    `↓ ${withUnit(wording, inputName(wording, table, inputs.row), axes.row.unit)}`,
-    `→ ${withUnit(wording, inputName(wording, table, inputs.col), axes.col.unit)}`,
+    `${outputLabel(i18n, table)} · ${axes.row.values.length}\u00a0×\u00a0${axes.col.values.length}`,
+    `↓ ${withUnit(i18n, inputName(i18n, table, inputs.row), axes.row.unit)}`,
+    `→ ${withUnit(i18n, inputName(i18n, table, inputs.col), axes.col.unit)}`,
     ...(table.edition === CURRENT_EDITION ? [] : [EDITION_NAMES[table.edition]]),
   ];
   return (

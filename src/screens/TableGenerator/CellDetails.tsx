@@ -2,13 +2,13 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { inputFacts, noSolutionReason, resultFacts } from '../../api/calculator/facts';
 import { resultOf } from '../../api/calculator/read';
+import { valueText } from '../../api/language/facts';
 import type { CorrectionTable, Grid, Input } from '../../api/petroleum';
-import { valueText } from '../../api/reports/facts';
 import { StepList } from '../shared/calculation/StepList';
 import { useOpenInCalculator } from '../shared/calculation/useOpenInCalculator';
-import { Action, IconAction } from '../shared/controls/buttons';
-import { useWording } from '../shared/hooks/context';
-import { Live } from '../shared/layout/Live';
+import { Button, IconButton } from '../shared/controls/buttons';
+import { useI18n } from '../shared/hooks/context';
+import { LiveRegion } from '../shared/layout/LiveRegion';
 import { Hint } from '../shared/layout/messages';
 import { Facts } from '../shared/layout/Section';
 import { SPACE } from '../shared/theme';
@@ -21,8 +21,8 @@ interface Props {
 }
 
 export function CellDetails({ grid: { table, axes, inputs: sides }, row, col, onClose }: Props): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const openInCalculator = useOpenInCalculator();
   const inputs = { [sides.row]: axes.row.values[row], [sides.col]: axes.col.values[col] } as Record<
     Input,
@@ -30,28 +30,28 @@ export function CellDetails({ grid: { table, axes, inputs: sides }, row, col, on
   >;
   const cell = { table: table.id, inputs };
   const calculation = resultOf(cell);
-  const given = inputFacts(wording, cell);
-  const results = calculation ? resultFacts(wording, calculation) : [];
+  const given = inputFacts(i18n, cell);
+  const results = calculation ? resultFacts(i18n, calculation) : [];
   const unsolved =
     !calculation &&
-    `${t('problem.noSolution')}. ${noSolutionReason(wording, table as CorrectionTable, inputs.value)}`;
-  const spoken = [...given, ...results].map(({ label, value }) => `${label}: ${valueText(wording, value)}`);
+    `${t('problem.noSolution')}. ${noSolutionReason(i18n, table as CorrectionTable, inputs.value)}`;
+  const spoken = [...given, ...results].map(({ label, value }) => `${label}: ${valueText(i18n, value)}`);
   return (
     <View style={styles.details}>
-      <Live testID="cell-details" text={[...spoken, unsolved].filter(Boolean).join('. ')}>
+      <LiveRegion testID="cell-details" text={[...spoken, unsolved].filter(Boolean).join('. ')}>
         <Facts facts={given} />
         {unsolved ? <Hint>{unsolved}</Hint> : <Facts strong facts={results} />}
-      </Live>
+      </LiveRegion>
       <View style={styles.actions}>
-        <Action
+        <Button
           testID="open-in-calculator"
           mode="contained"
           style={styles.open}
           onPress={() => openInCalculator(cell)}
         >
           {t('generator.openInCalculator')}
-        </Action>
-        <IconAction testID="close-cell" icon="close" label={t('common.close')} onPress={onClose} />
+        </Button>
+        <IconButton testID="close-cell" icon="close" label={t('common.close')} onPress={onClose} />
       </View>
       {calculation && <StepList calculation={calculation} />}
     </View>

@@ -16,13 +16,13 @@ import {
 } from '../../api/petroleum';
 import { settingsChanged } from '../../state/settings';
 import { useAppDispatch } from '../../state/store';
-import { Action } from '../shared/controls/buttons';
-import { Form, type FormHandle } from '../shared/controls/Form';
+import { Button } from '../shared/controls/buttons';
 import { TablePicker } from '../shared/controls/TablePicker';
-import { useReadContext, useSetting, useWording } from '../shared/hooks/context';
+import { Form, type FormHandle } from '../shared/form/Form';
+import { useReadContext, useSetting, useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { Body } from '../shared/layout/Body';
-import { Live } from '../shared/layout/Live';
+import { LiveRegion } from '../shared/layout/LiveRegion';
 import { useLockNotice } from '../shared/layout/LockNotice';
 import { Screen } from '../shared/layout/Screen';
 import type { ScreenProps } from '../shared/routes';
@@ -32,7 +32,7 @@ import { RangeFields } from './RangeFields';
 const ORDER = SIDES.flatMap((side) => AXIS_PARTS.map((part) => gridField(side, part)));
 
 export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNode {
-  const { t, mark } = useWording();
+  const { t, mark } = useI18n();
   const dispatch = useAppDispatch();
   const lock = useLockNotice();
   const fieldset = useRef<FormHandle>(null);
@@ -70,12 +70,12 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
   }).join(' × ');
   const footer = (
     <View style={styles.footer}>
-      <Live text={size.includes(NO_VALUE) ? undefined : size} style={styles.size}>
+      <LiveRegion text={size.includes(NO_VALUE) ? undefined : size} style={styles.size}>
         <Text testID="grid-size" variant="titleSmall" style={TABULAR}>
           {size}
         </Text>
-      </Live>
-      <Action
+      </LiveRegion>
+      <Button
         testID="generate"
         style={styles.generate}
         mode="contained"
@@ -83,7 +83,7 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
         onPress={generate}
       >
         {t('generator.generate')}
-      </Action>
+      </Button>
     </View>
   );
 
@@ -93,14 +93,14 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
         <Form ref={fieldset} order={ORDER}>
           <TablePicker value={form.table} onChange={(id) => change(withTable(latest().form, id, mark))} />
           {rangeFields('row')}
-          <Action
+          <Button
             testID="swap-axes"
             mode="text"
             icon="swap-vertical"
             onPress={() => change({ rows: inputs.col })}
           >
             {t('generator.swap')}
-          </Action>
+          </Button>
           {rangeFields('col')}
         </Form>
       </Body>

@@ -1,14 +1,14 @@
 import { useState, type ReactNode } from 'react';
+import { readNumber } from '../../api/form/fields';
 import { goToRowField } from '../../api/generator/form';
-import { readNumber } from '../../api/input/fields';
 import { rangeText } from '../../api/language/labels';
 import { nearestIndex, type Axis } from '../../api/petroleum';
-import { NumberInput } from '../shared/controls/NumberInput';
-import { useReadContext, useWording } from '../shared/hooks/context';
+import { NumberInput } from '../shared/form/NumberInput';
+import { useReadContext, useI18n } from '../shared/hooks/context';
 
 /** Follows each keystroke to the nearest row. */
 export function GoToRow({ axis, onRow }: { axis: Axis; onRow: (row: number) => void }): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   const context = useReadContext();
   const [text, setText] = useState('');
   const field = goToRowField(axis);
@@ -21,7 +21,7 @@ export function GoToRow({ axis, onRow }: { axis: Axis; onRow: (row: number) => v
     <NumberInput
       field={field}
       autoFocus
-      placeholder={rangeText(wording, field.range)}
+      placeholder={rangeText(i18n, field.range)}
       value={text}
       problem={readNumber(field, text, context).problem}
       onChange={change}

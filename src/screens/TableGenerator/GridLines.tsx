@@ -2,8 +2,8 @@
 import { memo, type ReactNode } from 'react';
 import { Animated, Text, View } from 'react-native';
 import { cornerText } from '../../api/generator/report';
-import { formatRounded } from '../../api/input/numberFormat';
-import { NO_VALUE, unitSymbol, type Wording } from '../../api/language/labels';
+import { NO_VALUE, unitSymbol, type I18n } from '../../api/language/labels';
+import { formatRounded } from '../../api/language/numberFormat';
 import type { Grid, Side } from '../../api/petroleum';
 import { headingText } from '../../api/reports/cells';
 import { cellButton } from './cell';
@@ -17,25 +17,25 @@ export interface Selection {
 }
 
 /** A row or a column, as a screen reader says it. */
-export function spokenHeading(wording: Wording, { axes }: Grid, side: Side, index: number): string {
-  const heading = `${headingText(axes[side], index, wording.mark)} ${unitSymbol(wording, axes[side].unit)}`;
-  return wording.t(`generator.${side}At`, { heading });
+export function spokenHeading(i18n: I18n, { axes }: Grid, side: Side, index: number): string {
+  const heading = `${headingText(axes[side], index, i18n.mark)} ${unitSymbol(i18n, axes[side].unit)}`;
+  return i18n.t(`generator.${side}At`, { heading });
 }
 
 interface LineProps {
   grid: Grid;
   look: GridLook;
-  wording: Wording;
+  i18n: I18n;
   pin: PinStyle;
   litCol: number | undefined;
 }
 
-export function Headings({ grid, look: { styles }, wording, pin, litCol }: LineProps): ReactNode {
+export function Headings({ grid, look: { styles }, i18n, pin, litCol }: LineProps): ReactNode {
   return (
     <View testID="grid-headings" style={[styles.row, styles.headings]}>
       <Animated.View testID="grid-corner" style={[styles.pinned, pin]}>
         <Text allowFontScaling={false} style={styles.corner}>
-          {cornerText(wording, grid)}
+          {cornerText(i18n, grid)}
         </Text>
       </Animated.View>
       {grid.axes.col.values.map((_, col) => (
@@ -45,7 +45,7 @@ export function Headings({ grid, look: { styles }, wording, pin, litCol }: LineP
           allowFontScaling={false}
           style={[styles.cell, styles.heading, col === litCol && styles.litHeading]}
         >
-          {headingText(grid.axes.col, col, wording.mark)}
+          {headingText(grid.axes.col, col, i18n.mark)}
         </Text>
       ))}
     </View>
@@ -61,9 +61,9 @@ interface RowProps extends LineProps {
 
 /** Memoised by hand, as the compiler does not reach into a list's `renderItem`. */
 export const Row = memo(function Row(props: RowProps): ReactNode {
-  const { grid, look, wording, pin, litCol, row, lit, spokenCols, onSelect } = props;
+  const { grid, look, i18n, pin, litCol, row, lit, spokenCols, onSelect } = props;
   const { styles } = look;
-  const spokenRow = spokenHeading(wording, grid, 'row', row);
+  const spokenRow = spokenHeading(i18n, grid, 'row', row);
   return (
     <View testID="grid-row" style={[styles.row, row % 2 === 1 && styles.band, lit && styles.lit]}>
       <Animated.View style={[styles.pinned, pin]}>
@@ -72,15 +72,15 @@ export const Row = memo(function Row(props: RowProps): ReactNode {
           allowFontScaling={false}
           style={[styles.rowHeading, lit && styles.litHeading]}
         >
-          {headingText(grid.axes.row, row, wording.mark)}
+          {headingText(grid.axes.row, row, i18n.mark)}
         </Text>
       </Animated.View>
       {grid.cells[row].map((cell, col) => {
-        const figure = cell === null ? undefined : formatRounded(cell, wording.mark, grid.cellDecimals);
+        const figure = cell === null ? undefined : formatRounded(cell, i18n.mark, grid.cellDecimals);
         return cellButton({
           testID: `cell-${row}-${col}`,
           text: figure ?? NO_VALUE,
-          label: `${figure ?? wording.t('problem.noSolution')}, ${spokenRow}, ${spokenCols[col]}`,
+          label: `${figure ?? i18n.t('problem.noSolution')}, ${spokenRow}, ${spokenCols[col]}`,
           // Thousands of stops would trap the Tab key. "Go to row" lights any row.
           tabStop: lit,
           style: col === litCol ? [styles.cell, lit ? styles.chosen : styles.lit] : styles.cell,

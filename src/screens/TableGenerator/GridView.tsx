@@ -2,7 +2,7 @@ import { useImperativeHandle, useRef, useState, type ReactNode, type Ref } from 
 import { FlatList, StyleSheet, useWindowDimensions, View, type LayoutChangeEvent } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import type { Grid } from '../../api/petroleum';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { useColors } from '../shared/theme';
 import { DigitGauge } from './DigitGauge';
 import type { FrameHandle } from './frame';
@@ -32,7 +32,7 @@ function useGridLook(grid: Grid, panelDp: number, digitEm: number): GridLook {
 }
 
 export function GridView({ grid, panelDp, selection, onSelect, ref }: Props): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   const [digitEm, setDigitEm] = useState(USUAL_DIGIT_EM);
   const look = useGridLook(grid, panelDp, digitEm);
   const rows = useRef<FlatList>(null);
@@ -51,8 +51,8 @@ export function GridView({ grid, panelDp, selection, onSelect, ref }: Props): Re
       y: Math.max(y, bottom - layout.height),
     }));
   };
-  const spokenCols = grid.axes.col.values.map((_, col) => spokenHeading(wording, grid, 'col', col));
-  const line = { grid, look, wording, litCol: selection?.col };
+  const spokenCols = grid.axes.col.values.map((_, col) => spokenHeading(i18n, grid, 'col', col));
+  const line = { grid, look, i18n, litCol: selection?.col };
   return (
     <View style={styles.fill} onLayout={keepCellInView}>
       <DigitGauge onMeasure={(measured) => setDigitEm(Math.max(measured, USUAL_DIGIT_EM))} />

@@ -3,9 +3,9 @@ import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native'
 import { fitsInText, tableReport, TEXT_LIMIT } from '../../api/generator/report';
 import { tableName } from '../../api/language/labels';
 import type { Grid } from '../../api/petroleum';
-import { IconAction } from '../shared/controls/buttons';
+import { IconButton } from '../shared/controls/buttons';
 import { ExportActions } from '../shared/controls/ExportActions';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { Screen, useLandscape } from '../shared/layout/Screen';
 import { SPACE, useColors } from '../shared/theme';
 import { Caption } from './Caption';
@@ -19,8 +19,8 @@ const SIDE_PANEL_DP = 300;
 const ROOMY_HEIGHT_DP = 640;
 
 export function OpenTable({ grid }: { grid: Grid }): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const colors = useColors();
   const landscape = useLandscape();
   const { height, fontScale } = useWindowDimensions();
@@ -49,12 +49,12 @@ export function OpenTable({ grid }: { grid: Grid }): ReactNode {
       inHeader={!exportsBelow}
       text="premium"
       disabled={{ text: !fitsInText(grid) && t('generator.textLimit', TEXT_LIMIT) }}
-      report={() => tableReport(wording, grid)}
+      report={() => tableReport(i18n, grid)}
     />
   );
   const actions = (
     <>
-      <IconAction
+      <IconButton
         testID="find-row"
         onPanel
         icon={searching ? 'magnify-close' : 'magnify'}
@@ -66,7 +66,7 @@ export function OpenTable({ grid }: { grid: Grid }): ReactNode {
     </>
   );
   return (
-    <Screen title={tableName(wording, grid.table)} actions={actions} footer={exportsBelow && exports}>
+    <Screen title={tableName(i18n, grid.table)} actions={actions} footer={exportsBelow && exports}>
       {/* A cell's details repeat the caption. */}
       {(roomy || !cell) && <Caption grid={grid} />}
       <View style={[styles.fill, landscape && styles.sideBySide]}>

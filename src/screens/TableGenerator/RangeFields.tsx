@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import type { FieldProblem } from '../../api/form/problems';
 import { rangeField, type RangeText, type ReadRange } from '../../api/generator/form';
-import type { FieldProblem } from '../../api/input/problems';
 import { inputName, rangeText } from '../../api/language/labels';
 import { AXIS_PARTS, limitOf, type AxisPart, type Input, type Side, type Table } from '../../api/petroleum';
-import { NumberInput } from '../shared/controls/NumberInput';
-import { useWording } from '../shared/hooks/context';
+import { NumberInput } from '../shared/form/NumberInput';
+import { useI18n } from '../shared/hooks/context';
 import { Hint } from '../shared/layout/messages';
 import { Section } from '../shared/layout/Section';
 import { SPACE } from '../shared/theme';
@@ -41,12 +41,12 @@ function RangePart({ table, side, input, part, value, problem, onType }: PartPro
 
 export function RangeFields({ text, problems, ...axis }: Props): ReactNode {
   const { table, side, input } = axis;
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const limit = limitOf(table, input);
   return (
-    <Section title={`${t(`generator.${side}`)}: ${inputName(wording, table, input)}`}>
-      <Hint>{t('problem.validRange', { range: rangeText(wording, limit.range, limit.unit) })}</Hint>
+    <Section title={`${t(`generator.${side}`)}: ${inputName(i18n, table, input)}`}>
+      <Hint>{t('problem.validRange', { range: rangeText(i18n, limit.range, limit.unit) })}</Hint>
       <View style={styles.range}>
         {AXIS_PARTS.map((part) => (
           <RangePart key={part} {...axis} part={part} value={text[part]} problem={problems[part]} />

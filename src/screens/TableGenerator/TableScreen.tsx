@@ -2,8 +2,8 @@ import { useMemo, type ReactNode } from 'react';
 import { isGridLocked } from '../../api/generator/form';
 import { tableName } from '../../api/language/labels';
 import { generateTable, type Grid } from '../../api/petroleum';
-import { Action } from '../shared/controls/buttons';
-import { useReadContext, useWording } from '../shared/hooks/context';
+import { Button } from '../shared/controls/buttons';
+import { useReadContext, useI18n } from '../shared/hooks/context';
 import { Body } from '../shared/layout/Body';
 import { EmptyState } from '../shared/layout/messages';
 import { Screen } from '../shared/layout/Screen';
@@ -11,19 +11,19 @@ import { useAppNavigation, type ScreenProps } from '../shared/routes';
 import { OpenTable } from './OpenTable';
 
 function LockedTable({ grid }: { grid: Grid }): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   const navigation = useAppNavigation();
   return (
-    <Screen title={tableName(wording, grid.table)}>
+    <Screen title={tableName(i18n, grid.table)}>
       <Body>
-        <EmptyState icon="lock" title={wording.t('lock.title')} />
-        <Action
+        <EmptyState icon="lock" title={i18n.t('lock.title')} />
+        <Button
           testID="upgrade"
           mode="contained"
           onPress={() => navigation.navigate('premium', { reason: 'range' })}
         >
-          {wording.t('lock.upgrade')}
-        </Action>
+          {i18n.t('lock.upgrade')}
+        </Button>
       </Body>
     </Screen>
   );

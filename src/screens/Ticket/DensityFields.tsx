@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
-import type { ReadNumbers } from '../../api/input/fields';
+import type { ReadNumbers } from '../../api/form/fields';
 import { densityFields, type Basis, type OilName } from '../../api/ticket/fields';
 import { switchDensity } from '../../api/ticket/oil';
 import type { Oil } from '../../api/ticket/ticket';
 import { GlassSwitch } from '../shared/controls/GlassSwitch';
 import { SwitchRow } from '../shared/controls/SwitchRow';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { StoredNumber } from './StoredNumber';
 
@@ -18,7 +18,7 @@ interface Props {
 
 /** The density: at base, or as observed in a sample. */
 export function DensityFields({ basis, oil, problems, onChange }: Props): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const latest = useLatest(oil);
   const { isObserved } = oil;
   const [value, sampleTemperature] = densityFields(basis, { isObserved });

@@ -1,5 +1,5 @@
 import { useState, type ReactNode } from 'react';
-import { textFact } from '../../api/input/fields';
+import { textFact } from '../../api/form/fields';
 import {
   gapFacts,
   gaugingFacts,
@@ -11,7 +11,7 @@ import {
 import { REMARKS_FIELD, type Basis } from '../../api/ticket/fields';
 import type { Row } from '../../api/ticket/reckon';
 import type { TicketFigures, ShownTicket, Stage } from '../../api/ticket/ticket';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { Facts, Section } from '../shared/layout/Section';
 import { Sheet } from '../shared/layout/Sheet';
 import { useReckoned } from './reckoned';
@@ -24,10 +24,10 @@ interface Props {
 }
 
 function Tanks({ basis, ticket: { tanks, closings }, figures }: Props): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   const [stage, setStage] = useState<Stage>(figures.closing ? 'closing' : 'opening');
   const [row, setRow] = useState<Row>();
-  const totals = quantityFacts(wording, basis, figures[stage]!.totals, 'netVolume', 'weight');
+  const totals = quantityFacts(i18n, basis, figures[stage]!.totals, 'netVolume', 'weight');
   return (
     <>
       {figures.closing && <StageChoice basis={basis} figures={figures} value={stage} onChange={setStage} />}
@@ -41,8 +41,8 @@ function Tanks({ basis, ticket: { tanks, closings }, figures }: Props): ReactNod
       />
       {figures.closing && <Facts testID="stage" strong facts={totals} />}
       {row && (
-        <Sheet testID="gauging" title={rowTitle(wording, row)} onClose={() => setRow(undefined)}>
-          <Facts testID="tank" facts={gaugingFacts(wording, basis, row.gauging!, row.figures!)} />
+        <Sheet testID="gauging" title={rowTitle(i18n, row)} onClose={() => setRow(undefined)}>
+          <Facts testID="tank" facts={gaugingFacts(i18n, basis, row.gauging!, row.figures!)} />
         </Sheet>
       )}
     </>
@@ -56,18 +56,18 @@ export function FinishedTicket(): ReactNode {
     reckoning: { basis },
   } = useReckoned();
   const figures = ticket.figures!;
-  const wording = useWording();
+  const i18n = useI18n();
   const remarks = ticket.remarks.trim();
   const particulars = [
-    ...headerFacts(wording, basis, ticket),
-    ...gapFacts(wording, basis, ticket, figures).map(({ theirs }) => theirs),
-    ...(remarks ? [textFact(wording, REMARKS_FIELD, remarks)] : []),
+    ...headerFacts(i18n, basis, ticket),
+    ...gapFacts(i18n, basis, ticket, figures).map(({ theirs }) => theirs),
+    ...(remarks ? [textFact(i18n, REMARKS_FIELD, remarks)] : []),
   ];
   return (
     <>
       {figures.meter ? (
-        <Section title={wording.t('ticket.kind.meter')}>
-          <Facts testID="meter" facts={meterFacts(wording, basis, ticket.meter!, figures.meter)} />
+        <Section title={i18n.t('ticket.kind.meter')}>
+          <Facts testID="meter" facts={meterFacts(i18n, basis, ticket.meter!, figures.meter)} />
         </Section>
       ) : (
         <Tanks basis={basis} ticket={ticket} figures={figures} />

@@ -1,7 +1,7 @@
 import type { ReactNode, Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import { valueText } from '../../api/reports/facts';
+import { valueText } from '../../api/language/facts';
 import { gaugingFacts, readingFact, rowTitle, tankTitle } from '../../api/ticket/facts';
 import { TANK_NAME_FIELD } from '../../api/ticket/fields';
 import { readGauging } from '../../api/ticket/gauging';
@@ -12,11 +12,11 @@ import {
   withTankBack,
   type GaugingChange,
 } from '../../api/ticket/tanks';
-import { IconAction } from '../shared/controls/buttons';
-import { Form, type FormHandle } from '../shared/controls/Form';
+import { IconButton } from '../shared/controls/buttons';
 import { SwitchRow } from '../shared/controls/SwitchRow';
-import { TextEntry } from '../shared/controls/TextEntry';
-import { useWording } from '../shared/hooks/context';
+import { Form, type FormHandle } from '../shared/form/Form';
+import { FreeTextInput } from '../shared/form/FreeTextInput';
+import { useI18n } from '../shared/hooks/context';
 import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
 import { Hint } from '../shared/layout/messages';
 import { Facts } from '../shared/layout/Section';
@@ -37,11 +37,11 @@ interface HeadingProps {
 }
 
 function Heading({ open: { stage, id }, tankName, change, onClose }: HeadingProps): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const toast = useToast();
   const tank = { id, tankName };
-  const name = tankTitle(wording, tank);
+  const name = tankTitle(i18n, tank);
   const remove = (): void => {
     onClose();
     const before = change((ticket) => withoutTank(ticket, id));
@@ -52,15 +52,15 @@ function Heading({ open: { stage, id }, tankName, change, onClose }: HeadingProp
     <InViewAtFirst>
       <View style={styles.heading}>
         <Text testID="gauging-title" variant="titleMedium" role="heading" style={styles.title}>
-          {rowTitle(wording, { tank, stage })}
+          {rowTitle(i18n, { tank, stage })}
         </Text>
-        <IconAction
+        <IconButton
           testID="remove-tank"
           icon="delete-outline"
           label={`${t('common.delete')}: ${name}`}
           onPress={remove}
         />
-        <IconAction testID="close-tank" icon="close" label={t('common.close')} onPress={onClose} />
+        <IconButton testID="close-tank" icon="close" label={t('common.close')} onPress={onClose} />
       </View>
     </InViewAtFirst>
   );
@@ -82,8 +82,8 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
     ticket,
     reckoning: { basis },
   } = useReckoned();
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const { fields } = basis;
   const { tank, gauging, unchanged } = gaugingAt(ticket, open);
   const { problems, figures } = readGauging(basis, unchanged ? tank : gauging);
@@ -94,13 +94,13 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
   const typed = { texts: gauging, problems, onType: type };
   const isClosing = open.stage === 'closing';
   // Water is gauged anew, so it is not carried over, but it must not be forgotten either.
-  const [waterAtOpening] = isClosing ? readingFact(wording, fields.freeWater, tank.freeWater) : [];
+  const [waterAtOpening] = isClosing ? readingFact(i18n, fields.freeWater, tank.freeWater) : [];
   // Someone who left the last tank without a name is not asked for one first.
   const startsAtName = !!open.isNewTank && ticket.tanks[ticket.tanks.length - 2]?.tankName !== '';
 
   const results =
     figures &&
-    gaugingFacts(wording, basis, gauging, figures).filter(
+    gaugingFacts(i18n, basis, gauging, figures).filter(
       ({ name }) => RESULTS.includes(name) || (isObserved && name === 'atBase'),
     );
 
@@ -108,7 +108,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
     <Form ref={ref} order={ORDER}>
       <Heading open={open} tankName={tank.tankName} change={change} onClose={onClose} />
       {(!isClosing || open.isNewTank) && (
-        <TextEntry
+        <FreeTextInput
           field={TANK_NAME_FIELD}
           value={tank.tankName}
           hint={isClosing ? t('ticket.wasEmpty') : undefined}
@@ -138,7 +138,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
             <StoredNumber
               field={fields.freeWater}
               of={typed}
-              hint={waterAtOpening && `${t('ticket.opening')}: ${valueText(wording, waterAtOpening.value)}`}
+              hint={waterAtOpening && `${t('ticket.opening')}: ${valueText(i18n, waterAtOpening.value)}`}
             />
             <StoredNumber field={fields.sedimentPct} of={typed} />
           </Pair>

@@ -1,5 +1,5 @@
 import { useState, type ReactNode } from 'react';
-import { checkText } from '../../api/input/fields';
+import { checkText } from '../../api/form/fields';
 import { tableName, unitSymbol } from '../../api/language/labels';
 import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
 import { canWeigh } from '../../api/measure/weight';
@@ -11,10 +11,10 @@ import { TICKET_KINDS, type TicketContent } from '../../api/ticket/ticket';
 import { Choice } from '../shared/controls/choices';
 import { Disclosure } from '../shared/controls/Disclosure';
 import { TablePicker } from '../shared/controls/TablePicker';
-import { TextEntry } from '../shared/controls/TextEntry';
 import { UnitPicker } from '../shared/controls/UnitPicker';
 import { WeightUnitPicker } from '../shared/controls/WeightUnitPicker';
-import { useWording } from '../shared/hooks/context';
+import { FreeTextInput } from '../shared/form/FreeTextInput';
+import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { Confirm } from '../shared/layout/Sheet';
 import { FoldRow } from '../shared/records/FoldRow';
@@ -30,13 +30,13 @@ interface RowProps {
 
 /** The header, folded. */
 export function HeaderRow({ basis: { table, units }, ticketName, isOpen, onToggle }: RowProps): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   const shownUnits = canWeigh(table) ? [units.volume, units.weight] : [units.volume];
   return (
     <FoldRow
       testID="ticket-header"
-      title={ticketTitle(wording, { ticketName })}
-      detail={[tableName(wording, table), ...shownUnits.map((unit) => unitSymbol(wording, unit))].join(' · ')}
+      title={ticketTitle(i18n, { ticketName })}
+      detail={[tableName(i18n, table), ...shownUnits.map((unit) => unitSymbol(i18n, unit))].join(' · ')}
       open={isOpen}
       onFold={onToggle}
     />
@@ -51,7 +51,7 @@ function Choices({
   latestTicket,
   change,
 }: Omit<Props, 'ticket'> & Pick<TicketContent, 'kind'> & { latestTicket: () => TicketContent }): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const choose = useChoose(change);
   const [asked, setAsked] = useState<{ table: TableId; cleared: number }>();
   const chooseTable = (id: TableId): void => {
@@ -99,7 +99,7 @@ interface Props {
 }
 
 export function HeaderFields({ basis, ticket, change }: Props): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const [more, setMore] = useState(() => OPTIONAL_HEADER_FIELDS.some(({ name }) => ticket[name] !== ''));
   const latestTicket = useLatest(ticket);
   const showsMore = more || OPTIONAL_HEADER_FIELDS.some((field) => checkText(field, ticket[field.name]));
@@ -109,12 +109,12 @@ export function HeaderFields({ basis, ticket, change }: Props): ReactNode {
   };
   return (
     <>
-      <TextEntry field={NAME_FIELD} value={ticket.ticketName} onChange={type} />
+      <FreeTextInput field={NAME_FIELD} value={ticket.ticketName} onChange={type} />
       <Choices basis={basis} kind={ticket.kind} latestTicket={latestTicket} change={change} />
       <Disclosure testID="more" label={t('ticket.more')} open={showsMore} onChange={setMore} />
       {showsMore &&
         OPTIONAL_HEADER_FIELDS.map((field) => (
-          <TextEntry key={field.name} field={field} value={ticket[field.name]} onChange={type} />
+          <FreeTextInput key={field.name} field={field} value={ticket[field.name]} onChange={type} />
         ))}
     </>
   );

@@ -1,15 +1,15 @@
 import { useState, type ReactNode } from 'react';
-import { underMark } from '../../api/input/numberText';
+import { underMark } from '../../api/form/numberText';
 import { unitSymbol } from '../../api/language/labels';
 import { coversPressure, type PressureUnit } from '../../api/petroleum';
 import { meterFacts } from '../../api/ticket/facts';
 import type { Basis, MeterName } from '../../api/ticket/fields';
 import { readMeter } from '../../api/ticket/meter';
 import { BLANK_METER, type Meter } from '../../api/ticket/ticket';
-import { MeantAs } from '../shared/controls/MeantAs';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
 import { RegisterChoice } from '../shared/controls/RegisterChoice';
-import { useWording } from '../shared/hooks/context';
+import { MeantAs } from '../shared/form/MeantAs';
+import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { Facts } from '../shared/layout/Section';
 import { DensityFields } from './DensityFields';
@@ -25,7 +25,7 @@ interface Props {
 const RESULTS = ['observedVolume', 'atBase', 'ctl', 'cpl', 'vcf', 'standardVolume'];
 
 export function MeterForm({ basis, meter = BLANK_METER, change }: Props): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   const choose = useChoose(change);
   const [converted, setConverted] = useState<{ text: string; unit: PressureUnit }>();
   const { fields } = basis;
@@ -47,7 +47,7 @@ export function MeterForm({ basis, meter = BLANK_METER, change }: Props): ReactN
   };
   const hasPressure = meter.pressure !== '';
   const results =
-    figures && meterFacts(wording, basis, meter, figures).filter(({ name }) => RESULTS.includes(name));
+    figures && meterFacts(i18n, basis, meter, figures).filter(({ name }) => RESULTS.includes(name));
   return (
     <>
       <RegisterChoice value={meter.register} onChange={(register) => amend({ register })} />
@@ -65,7 +65,7 @@ export function MeterForm({ basis, meter = BLANK_METER, change }: Props): ReactN
       {converted?.unit === basis.pressureUnit && (
         <MeantAs
           field="pressure"
-          value={`${underMark(converted.text, '.', wording.mark)} ${unitSymbol(wording, converted.unit)}`}
+          value={`${underMark(converted.text, '.', i18n.mark)} ${unitSymbol(i18n, converted.unit)}`}
           onPress={() => type('pressure', converted.text)}
         />
       )}

@@ -7,9 +7,9 @@ import {
   type TheirName,
 } from '../../api/ticket/fields';
 import { withUnchanged } from '../../api/ticket/tanks';
-import { Action } from '../shared/controls/buttons';
-import { Form, type FormHandle } from '../shared/controls/Form';
-import { useWording } from '../shared/hooks/context';
+import { Button } from '../shared/controls/buttons';
+import { Form, type FormHandle } from '../shared/form/Form';
+import { useI18n } from '../shared/hooks/context';
 import { Hint } from '../shared/layout/messages';
 import { useToast } from '../shared/layout/Toast';
 import { HeaderFields, HeaderRow } from './Header';
@@ -21,16 +21,16 @@ import type { Editing } from './useEditing';
 import type { ChangeTicket } from './useTicket';
 
 function RemoveClosing({ change }: { change: ChangeTicket }): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const toast = useToast();
   const remove = (): void => {
     const before = change((ticket) => ({ ...ticket, closings: [] }));
     if (before) toast(t('records.deleted', { name: t('ticket.closing') }), () => change(() => before));
   };
   return (
-    <Action testID="remove-closing" mode="text" onPress={remove}>
+    <Button testID="remove-closing" mode="text" onPress={remove}>
       {t('ticket.removeClosing')}
-    </Action>
+    </Button>
   );
 }
 
@@ -55,7 +55,7 @@ interface Props {
 export function Overview({ editing, change, ref }: Props): ReactNode {
   const { ticket, reckoning } = useReckoned();
   const { basis, figures, problems } = reckoning;
-  const { t } = useWording();
+  const { t } = useI18n();
   const { kind, tanks, closings, meter } = ticket;
   const { stage, header, lastTank, setStage, setHeader, openRow } = editing;
   const listsTanks = kind === 'tanks' && tanks.length > 0;

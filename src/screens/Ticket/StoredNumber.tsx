@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
-import type { ReadNumbers } from '../../api/input/fields';
-import { underMark } from '../../api/input/numberText';
-import { NumberInput, type NumberInputProps } from '../shared/controls/NumberInput';
+import type { ReadNumbers } from '../../api/form/fields';
+import { underMark } from '../../api/form/numberText';
+import { NumberInput, type NumberInputProps } from '../shared/form/NumberInput';
 import { useLocale } from '../shared/hooks/context';
 
 /** Whatever holds the field: a gauging, a meter or the ticket. */

@@ -1,14 +1,14 @@
 import type { ReactNode } from 'react';
-import type { Wording } from '../../api/language/labels';
-import { valueText, type Figure } from '../../api/reports/facts';
+import { valueText, type Figure } from '../../api/language/facts';
+import type { I18n } from '../../api/language/labels';
 import { isFigure } from '../../api/reports/report';
 import { faultText, gaugingFacts, readingFact, quantityFacts, tankTitle } from '../../api/ticket/facts';
 import { gaugingFields, type Basis } from '../../api/ticket/fields';
 import { rowsOf, type Row } from '../../api/ticket/reckon';
 import type { TicketFigures, ShownTicket, Stage } from '../../api/ticket/ticket';
-import { IconAction } from '../shared/controls/buttons';
+import { IconButton } from '../shared/controls/buttons';
 import { Choice } from '../shared/controls/choices';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
 import { RecordRow } from '../shared/records/RecordRow';
 import { Rows } from './parts';
@@ -22,14 +22,14 @@ interface StageProps {
 
 /** Once there is a movement, each stage shows its own total. */
 export function StageChoice({ basis, figures, value, onChange }: StageProps): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   const totalAt = (stage: Stage): string | undefined =>
     figures?.closing &&
-    valueText(wording, quantityFacts(wording, basis, figures[stage]!.totals, 'netVolume')[0].value);
+    valueText(i18n, quantityFacts(i18n, basis, figures[stage]!.totals, 'netVolume')[0].value);
   const [opening, closing] = [totalAt('opening'), totalAt('closing')];
   const options = [
-    { value: 'opening' as const, label: wording.t('ticket.opening'), detail: opening },
-    { value: 'closing' as const, label: wording.t('ticket.closing'), detail: closing },
+    { value: 'opening' as const, label: i18n.t('ticket.opening'), detail: opening },
+    { value: 'closing' as const, label: i18n.t('ticket.closing'), detail: closing },
   ];
   return <Choice testID="stage" options={options} value={value} onChange={onChange} />;
 }
@@ -41,22 +41,22 @@ interface RowText {
   warning?: string;
 }
 
-function rowText(wording: Wording, basis: Basis, { gauging, unchanged, figures, fault }: Row): RowText {
-  const { t } = wording;
+function rowText(i18n: I18n, basis: Basis, { gauging, unchanged, figures, fault }: Row): RowText {
+  const { t } = i18n;
   if (!gauging) return { detail: t('ticket.notGauged') };
   if (!figures) {
     // What was typed stays readable, also once a trial has ended.
     const typed = gaugingFields(basis, gauging).flatMap((field) =>
-      readingFact(wording, field, gauging[field.name]),
+      readingFact(i18n, field, gauging[field.name]),
     );
-    const detail = typed.map(({ value }) => valueText(wording, value)).join(' · ');
-    const why = faultText(wording, fault!);
+    const detail = typed.map(({ value }) => valueText(i18n, value)).join(' · ');
+    const why = faultText(i18n, fault!);
     return fault!.kind === 'locked' ? { detail: `${detail}\n${why}` } : { detail, warning: why };
   }
-  const facts = gaugingFacts(wording, basis, gauging, figures);
+  const facts = gaugingFacts(i18n, basis, gauging, figures);
   const text = (name: string, shorter?: Partial<Figure>): string | undefined => {
     const value = facts.find((fact) => fact.name === name)?.value;
-    return isFigure(value) ? valueText(wording, { ...value, ...shorter }) : undefined;
+    return isFigure(value) ? valueText(i18n, { ...value, ...shorter }) : undefined;
   };
   // The density too, since it was carried over from another gauging unless it was typed.
   const readings = [text('volume', { decimals: undefined }), text('temperature'), text('atBase')];
@@ -89,16 +89,16 @@ export function TankList({
   onOpen,
   onMark,
 }: Props): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   const shown = (row: Row): ReactNode => {
     const { tank, gauging, unchanged } = row;
-    const title = tankTitle(wording, tank);
+    const title = tankTitle(i18n, tank);
     const mark = onMark && (unchanged || !gauging) && (
-      <IconAction
+      <IconButton
         testID="mark-unchanged"
         icon="equal"
         mode={unchanged ? 'contained' : 'outlined'}
-        label={`${unchanged ? `${wording.t('common.undo')} – ` : ''}${wording.t('ticket.unchanged')}: ${title}`}
+        label={`${unchanged ? `${i18n.t('common.undo')} – ` : ''}${i18n.t('ticket.unchanged')}: ${title}`}
         onPress={() => onMark(tank.id, !unchanged)}
       />
     );
@@ -107,7 +107,7 @@ export function TankList({
         key={tank.id}
         testID="tank-item"
         title={title}
-        {...rowText(wording, basis, row)}
+        {...rowText(i18n, basis, row)}
         end={mark}
         onPress={() => onOpen(row)}
       />

@@ -13,9 +13,9 @@ import { newTankId, placeAfter, withGauging } from '../../api/ticket/tanks';
 import { MAX_TANKS } from '../../api/ticket/ticket';
 import { useAppDispatch } from '../../state/store';
 import { finishTicket, tickets } from '../../state/tickets';
-import { Action } from '../shared/controls/buttons';
-import type { FormHandle } from '../shared/controls/Form';
-import { useReadContext, useWording } from '../shared/hooks/context';
+import { Button } from '../shared/controls/buttons';
+import type { FormHandle } from '../shared/form/Form';
+import { useReadContext, useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useToast } from '../shared/layout/Toast';
 import { DraftScreen } from '../shared/records/DraftScreen';
@@ -31,8 +31,8 @@ import { useEditing } from './useEditing';
 import { useTicket } from './useTicket';
 
 function Editor({ id }: { id: string }): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const context = useReadContext();
   const dispatch = useAppDispatch();
   const toast = useToast();
@@ -79,7 +79,7 @@ function Editor({ id }: { id: string }): ReactNode {
     const now = latest();
     const { figures, faults, problems } = now.reckoning;
     if (faults[0]) return showFault(faults[0]);
-    if (!figures) return toast(noTotalsText(wording, undefined));
+    if (!figures) return toast(noTotalsText(i18n, undefined));
     const isSound = isHeaderSound(now.ticket);
     if (isSound && Object.keys(problems).length === 0) return void tell(dispatch(finishTicket(id, context)));
     if (isSound) setStage('closing');
@@ -93,9 +93,9 @@ function Editor({ id }: { id: string }): ReactNode {
   const isLocked = locksIfReopened(ticket, context);
   const isEmpty = ticket.kind === 'tanks' && ticket.tanks.length === 0;
   const addAction = ticket.kind === 'tanks' && (
-    <Action testID="add-tank" mode={isEmpty ? 'contained' : 'outlined'} icon="plus" onPress={addTank}>
+    <Button testID="add-tank" mode={isEmpty ? 'contained' : 'outlined'} icon="plus" onPress={addTank}>
       {t('ticket.addTank')}
-    </Action>
+    </Button>
   );
   return (
     <ReckonedContext value={{ ticket, reckoning }}>
@@ -103,8 +103,8 @@ function Editor({ id }: { id: string }): ReactNode {
         list={tickets}
         id={id}
         kindName={t('ticket.title')}
-        name={ticketTitle(wording, { ticketName })}
-        report={() => ticketReport(wording, latest().ticket, context)}
+        name={ticketTitle(i18n, { ticketName })}
+        report={() => ticketReport(i18n, latest().ticket, context)}
         display={<Totals open={open} onFault={showFault} />}
         action={isFinished ? <NextTicket id={id} /> : addAction}
         footer={

@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
 import { dateText } from '../../api/language/dates';
-import { valueText } from '../../api/reports/facts';
+import { valueText } from '../../api/language/facts';
 import { noTotalsText, quantityFacts, searchText, ticketTitle } from '../../api/ticket/facts';
 import { reckon } from '../../api/ticket/reckon';
 import type { Ticket } from '../../api/ticket/ticket';
 import { tickets } from '../../state/tickets';
-import { useReadContext, useWording } from '../shared/hooks/context';
+import { useReadContext, useI18n } from '../shared/hooks/context';
 import { EmptyState } from '../shared/layout/messages';
 import { DraftListScreen } from '../shared/records/DraftListScreen';
 import { RecordRow } from '../shared/records/RecordRow';
@@ -13,25 +13,25 @@ import { useUnstoredMark } from '../shared/records/useRecordActions';
 import { useAppNavigation } from '../shared/routes';
 
 function TicketRow({ ticket }: { ticket: Ticket }): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const navigation = useAppNavigation();
   const { id, status, createdAt, table } = ticket;
   const { basis, figures, faults } = reckon(ticket, useReadContext());
-  const [volume, weight] = quantityFacts(wording, basis, figures?.result ?? {}, 'netVolume', 'weight');
+  const [volume, weight] = quantityFacts(i18n, basis, figures?.result ?? {}, 'netVolume', 'weight');
   const details = [
-    dateText(wording, createdAt, 'time'),
+    dateText(i18n, createdAt, 'time'),
     status === 'draft' && t('records.draft'),
     table,
-    figures ? t(`ticket.result.${figures.result.kind}`) : noTotalsText(wording, faults[0]),
+    figures ? t(`ticket.result.${figures.result.kind}`) : noTotalsText(i18n, faults[0]),
   ];
   return (
     <RecordRow
       testID="ticket-item"
-      title={ticketTitle(wording, ticket)}
+      title={ticketTitle(i18n, ticket)}
       detail={details.filter(Boolean).join(' · ')}
-      figure={volume && valueText(wording, volume.value)}
-      figureDetail={weight && valueText(wording, weight.value)}
+      figure={volume && valueText(i18n, volume.value)}
+      figureDetail={weight && valueText(i18n, weight.value)}
       warning={useUnstoredMark(tickets, id)}
       onPress={() => navigation.navigate('ticket', { id })}
     />
@@ -39,7 +39,7 @@ function TicketRow({ ticket }: { ticket: Ticket }): ReactNode {
 }
 
 export function TicketList(): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   return (
     <DraftListScreen
       editor="ticket"

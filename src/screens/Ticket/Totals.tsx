@@ -1,13 +1,13 @@
 import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { valueText } from '../../api/language/facts';
 import { NO_VALUE } from '../../api/language/labels';
 import { canWeigh } from '../../api/measure/weight';
-import { valueText } from '../../api/reports/facts';
 import { gapFacts, noTotalsText, quantityFacts, quantityLabel } from '../../api/ticket/facts';
 import { faultAt, type PlacedFault } from '../../api/ticket/reckon';
 import type { Place } from '../../api/ticket/tanks';
 import { hasMovement } from '../../api/ticket/ticket';
-import { useWording } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { usePause } from '../shared/hooks/usePause';
 import {
   DISPLAY_PADDING,
@@ -16,7 +16,7 @@ import {
   DisplayLock,
   DisplayText,
 } from '../shared/layout/Display';
-import { Live } from '../shared/layout/Live';
+import { LiveRegion } from '../shared/layout/LiveRegion';
 import { useCramped, useLandscape } from '../shared/layout/Screen';
 import { MAX_FONT_SCALE, PANEL, SPACE, TOUCH_DP } from '../shared/theme';
 import { useReckoned } from './reckoned';
@@ -29,7 +29,7 @@ interface ComplaintProps {
 
 /** Stands in the total's place, and names the tank that keeps it away. */
 function Complaint({ fault, isDue, onPress }: ComplaintProps): ReactNode {
-  const text = noTotalsText(useWording(), fault);
+  const text = noTotalsText(useI18n(), fault);
   if (!isDue) return <DisplayText variant="headlineLarge">{NO_VALUE}</DisplayText>;
   if (fault?.kind === 'locked') return <DisplayLock text={text} />;
   return (
@@ -76,7 +76,7 @@ interface Props {
 /** The stock or the movement, and the gap to the other party's figure. */
 export function Totals({ open, onFault }: Props): ReactNode {
   const { ticket, reckoning } = useReckoned();
-  const wording = useWording();
+  const i18n = useI18n();
   const { basis, figures, faults } = reckoning;
   const isLow = useWindowDimensions().height < TALL_DP;
   const cramped = useCramped();
@@ -88,24 +88,24 @@ export function Totals({ open, onFault }: Props): ReactNode {
   const complaint = <Complaint fault={own ?? faults[0]} isDue={isDue} onPress={onFault} />;
 
   const [volume, weight]: (string | undefined)[] = quantityFacts(
-    wording,
+    i18n,
     basis,
     figures?.result ?? {},
     'netVolume',
     'weight',
-  ).map(({ value }) => valueText(wording, value));
-  const resultName = figures ? wording.t(`ticket.result.${figures.result.kind}`) : '';
-  const heading = [resultName, quantityLabel(wording, basis, 'netVolume')].filter(Boolean).join(' · ');
+  ).map(({ value }) => valueText(i18n, value));
+  const resultName = figures ? i18n.t(`ticket.result.${figures.result.kind}`) : '';
+  const heading = [resultName, quantityLabel(i18n, basis, 'netVolume')].filter(Boolean).join(' · ');
   const weightLine = {
     testID: weight && 'total-weight',
-    label: quantityLabel(wording, basis, 'weight'),
+    label: quantityLabel(i18n, basis, 'weight'),
     text: weight ?? NO_VALUE,
   };
-  const gapLines = (figures && !(isCompact && open) ? gapFacts(wording, basis, ticket, figures) : []).map(
+  const gapLines = (figures && !(isCompact && open) ? gapFacts(i18n, basis, ticket, figures) : []).map(
     ({ name, amount, pct }) => ({
       testID: name === 'theirVolume' ? 'gap-volume' : 'gap-weight',
       label: amount.label,
-      text: `${valueText(wording, amount.value)} · ${valueText(wording, pct.value)}`,
+      text: `${valueText(i18n, amount.value)} · ${valueText(i18n, pct.value)}`,
     }),
   );
   const lines = [...(canWeigh(basis.table) ? [weightLine] : []), ...gapLines];
@@ -116,23 +116,23 @@ export function Totals({ open, onFault }: Props): ReactNode {
 
   if (isCompact)
     return (
-      <Live testID="totals" text={spoken} style={styles.compact}>
+      <LiveRegion testID="totals" text={spoken} style={styles.compact}>
         {volume ? (
           <DisplayLine testID="total-volume" label={cramped ? resultName : heading} text={volume} />
         ) : (
           complaint
         )}
         {!!volume && lesser}
-      </Live>
+      </LiveRegion>
     );
   return (
-    <Live testID="totals" text={spoken} style={DISPLAY_PADDING}>
+    <LiveRegion testID="totals" text={spoken} style={DISPLAY_PADDING}>
       <DisplayText testID="totals-label" variant="titleSmall" style={styles.heading}>
         {heading}
       </DisplayText>
       <View style={styles.main}>{volume ? <MainFigure text={volume} /> : complaint}</View>
       {lesser}
-    </Live>
+    </LiveRegion>
   );
 }
 

@@ -2,15 +2,15 @@
 import type { ReactNode } from 'react';
 import { useAppDispatch } from '../../state/store';
 import { startNextTicket, tickets } from '../../state/tickets';
-import { Action, ActionRow } from '../shared/controls/buttons';
-import { useServices, useWording } from '../shared/hooks/context';
+import { Button, ButtonRow } from '../shared/controls/buttons';
+import { useServices, useI18n } from '../shared/hooks/context';
 import { useLockNotice } from '../shared/layout/LockNotice';
 import { useToast } from '../shared/layout/Toast';
 import { useTellRefusal } from '../shared/records/useRecordActions';
 import { useAppNavigation } from '../shared/routes';
 
 export function NextTicket({ id }: { id: string }): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const { newId } = useServices();
   const dispatch = useAppDispatch();
   const navigation = useAppNavigation();
@@ -23,22 +23,22 @@ export function NextTicket({ id }: { id: string }): ReactNode {
     toast(t('ticket.nextStarted'));
   };
   return (
-    <Action testID="next-ticket" onPress={start}>
+    <Button testID="next-ticket" onPress={start}>
       {t('ticket.next')}
-    </Action>
+    </Button>
   );
 }
 
 /** Reopening drops the figures, and without Premium they could not be had again. */
 export function LockedActions({ id }: { id: string }): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   return (
-    <ActionRow>
+    <ButtonRow>
       <NextTicket id={id} />
-      <Action testID="reopen" icon="lock" onPress={useLockNotice().open}>
+      <Button testID="reopen" icon="lock" onPress={useLockNotice().open}>
         {t('records.reopen')}
-      </Action>
-    </ActionRow>
+      </Button>
+    </ButtonRow>
   );
 }
 
@@ -50,17 +50,17 @@ export function GaugingActions({
   hasNext: boolean;
   onSave: (goesOn: boolean) => void;
 }): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   return (
-    <ActionRow>
-      <Action testID="save-tank" mode={hasNext ? 'outlined' : 'contained'} onPress={() => onSave(false)}>
+    <ButtonRow>
+      <Button testID="save-tank" mode={hasNext ? 'outlined' : 'contained'} onPress={() => onSave(false)}>
         {t('common.save')}
-      </Action>
+      </Button>
       {hasNext && (
-        <Action testID="next-tank" mode="contained" onPress={() => onSave(true)}>
+        <Button testID="next-tank" mode="contained" onPress={() => onSave(true)}>
           {t('ticket.nextTank')}
-        </Action>
+        </Button>
       )}
-    </ActionRow>
+    </ButtonRow>
   );
 }

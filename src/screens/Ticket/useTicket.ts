@@ -4,7 +4,7 @@ import { withChoices } from '../../api/ticket/choices';
 import { blankTicket, type Choices, type ShownTicket, type TicketContent } from '../../api/ticket/ticket';
 import { useAppDispatch, useAppSelector } from '../../state/store';
 import { changeTicket, selectLastChoices, tickets } from '../../state/tickets';
-import { useLocale, useWording } from '../shared/hooks/context';
+import { useLocale, useI18n } from '../shared/hooks/context';
 import { useDismissToast, useToast } from '../shared/layout/Toast';
 import { useTellRefusal } from '../shared/records/useRecordActions';
 
@@ -35,7 +35,7 @@ export function useTicket(id: string): [ShownTicket, ChangeTicket] {
 
 /** Changes the table or a unit. If that touches a typed number, it says so and offers Undo. */
 export function useChoose(change: ChangeTicket): (choices: Partial<Choices>) => void {
-  const { t } = useWording();
+  const { t } = useI18n();
   const toast = useToast();
   return (choices) => {
     const before = change((ticket) => withChoices(ticket, choices).ticket);

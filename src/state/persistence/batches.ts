@@ -1,5 +1,5 @@
 // Thousands of entries are handled a few at a time, so that the screen keeps moving.
-import { inGroupsOf } from '../../api/arrays/arrays';
+import chunk from 'lodash/chunk';
 import type { KeyValueStorage } from '../../api/services';
 
 /** Entries to a call of the storage. */
@@ -9,7 +9,7 @@ const BATCH_LENGTH = 100;
 const TURN_MS = 6;
 
 export function inBatches<Item>(items: readonly Item[]): Item[][] {
-  return inGroupsOf(BATCH_LENGTH, items);
+  return chunk(items, BATCH_LENGTH);
 }
 
 export const pause = (): Promise<void> => new Promise((resolve) => setTimeout(resolve));

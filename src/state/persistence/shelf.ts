@@ -1,7 +1,7 @@
 // The storage behind redux-persist for one slice. By itself redux-persist would store the slice as one
 // text, overwrite whatever it failed to read, and forget a failed write.
+import pTimeout from 'p-timeout';
 import type { KeyValueStorage } from '../../api/services';
-import { inTime, TIMED_OUT } from '../../api/time/inTime';
 import type { SliceHealth } from '../storageHealth';
 import { inBatches, pacer, pause, readTexts } from './batches';
 import { asideEntry, belongsTo, entryText, keyOf } from './entry';
@@ -213,5 +213,5 @@ export class Shelf {
 }
 
 async function patiently(task: Promise<void>, onLate: () => void): Promise<void> {
-  if ((await inTime(PATIENCE_MS, task)) === TIMED_OUT) onLate();
+  await pTimeout(task, { milliseconds: PATIENCE_MS, fallback: onLate });
 }

@@ -1,7 +1,7 @@
 // Each block's HTML with its height. The lengths here are those of the style sheet.
 import escape from 'escape-html';
-import { inGroupsOf } from '../../arrays/arrays';
-import type { Wording } from '../../language/labels';
+import chunk from 'lodash/chunk';
+import type { I18n } from '../../language/labels';
 import { readerText } from '../cells';
 import { isFigure, type Block, type FactsBlock, type SignaturesBlock, type VerdictBlock } from '../report';
 import { chartPiece } from './chart';
@@ -34,13 +34,13 @@ function sideBySide(pair: Piece[]): Piece {
 }
 
 /** Two to a line, and a long one, such as a remark, on a line of its own. */
-function factPieces(wording: Wording, { facts, prominent }: FactsBlock, roomPt: number): Piece[] {
+function factPieces(i18n: I18n, { facts, prominent }: FactsBlock, roomPt: number): Piece[] {
   const halfPt = (roomPt - PAIR_GAP_PT) / 2;
   const fontPt = prominent ? FACT.prominentFontPt : BODY_FONT_PT;
   const lines: Piece[][] = [];
   let hasRoomBeside = false;
   for (const { label, value } of facts) {
-    const text = readerText(wording, value);
+    const text = readerText(i18n, value);
     const textPt = widthPt(text, fontPt);
     const wide = textPt > halfPt * 1.2;
     const linePt = (wide ? roomPt : halfPt) - FACT.gapPt;
@@ -70,7 +70,7 @@ function verdictPiece({ label, text, passed, reasons }: VerdictBlock, roomPt: nu
   return boxed(passed ? 'verdict' : 'verdict failed', lines, edgesPt);
 }
 
-function signaturePieces({ t }: Wording, { signers }: SignaturesBlock, roomPt: number): Piece[] {
+function signaturePieces({ t }: I18n, { signers }: SignaturesBlock, roomPt: number): Piece[] {
   const halfPt = (roomPt - PAIR_GAP_PT) / 2;
   const lines = signers.map(({ role, name }) =>
     boxed(
@@ -82,31 +82,31 @@ function signaturePieces({ t }: Wording, { signers }: SignaturesBlock, roomPt: n
       SIGNING_ROOM_PT + 4,
     ),
   );
-  return inGroupsOf(2, lines).map(sideBySide);
+  return chunk(lines, 2).map(sideBySide);
 }
 
-function untitledFlows(wording: Wording, block: Block, roomPt: number): Flow[] {
+function untitledFlows(i18n: I18n, block: Block, roomPt: number): Flow[] {
   const plain = (pieces: Piece[]): Flow[] => [{ open: joined([]), pieces, close: '' }];
   switch (block.kind) {
     case 'facts':
-      return plain(factPieces(wording, block, roomPt));
+      return plain(factPieces(i18n, block, roomPt));
     case 'table':
-      return tableFlows(wording, block, roomPt);
+      return tableFlows(i18n, block, roomPt);
     case 'grid':
-      return gridFlows(wording, block, roomPt);
+      return gridFlows(i18n, block, roomPt);
     case 'verdict':
       return plain([verdictPiece(block, roomPt)]);
     case 'notes':
-      return plain(block.lines.map((line) => paragraph(readerText(wording, line), NOTE_FONT_PT, roomPt)));
+      return plain(block.lines.map((line) => paragraph(readerText(i18n, line), NOTE_FONT_PT, roomPt)));
     case 'chart':
-      return plain(block.points.length > 0 ? [chartPiece(wording, block, roomPt)] : []);
+      return plain(block.points.length > 0 ? [chartPiece(i18n, block, roomPt)] : []);
     case 'signatures':
-      return plain(signaturePieces(wording, block, roomPt));
+      return plain(signaturePieces(i18n, block, roomPt));
   }
 }
 
-export function blockFlows(wording: Wording, block: Block, roomPt: number): Flow[] {
-  const flows = untitledFlows(wording, block, roomPt);
+export function blockFlows(i18n: I18n, block: Block, roomPt: number): Flow[] {
+  const flows = untitledFlows(i18n, block, roomPt);
   if (!block.title) return flows;
   return flows.map((flow, index) => {
     const title = flows.length > 1 ? `${block.title} (${index + 1}/${flows.length})` : block.title!;

@@ -1,7 +1,7 @@
 // Each point against a tolerance band. A point outside it differs in shape too, for a printer without colour.
 import escape from 'escape-html';
-import { formatNumber } from '../../input/numberFormat';
-import type { Wording } from '../../language/labels';
+import type { I18n } from '../../language/labels';
+import { formatNumber } from '../../language/numberFormat';
 import { readerText } from '../cells';
 import type { ChartBlock } from '../report';
 import { pt } from './measure';
@@ -16,7 +16,7 @@ function roundReach(least: number): number {
   return [1, 2, 4, 6, 8, 10].map((digit) => Number(`${digit}e${exponent}`)).find((reach) => reach >= least)!;
 }
 
-export function chartPiece(wording: Wording, chart: ChartBlock, roomPt: number): Piece {
+export function chartPiece(i18n: I18n, chart: ChartBlock, roomPt: number): Piece {
   const { points, tolerance } = chart;
   const band = Number(tolerance?.amount ?? 0);
   const reach = roundReach(1.1 * Math.max(band, ...points.map(({ value }) => Math.abs(value))) || 0.1);
@@ -29,7 +29,7 @@ export function chartPiece(wording: Wording, chart: ChartBlock, roomPt: number):
   const scale = [-1, -0.5, 0, 0.5, 1].map((share) => {
     const y = yOf(share * reach);
     const line = `<path class="${share === 0 ? 'zero' : 'rule'}" d="M${left} ${y}h${width}"/>`;
-    return line + label(formatNumber(share * reach, wording.mark), left - 5, y + 3, 'end');
+    return line + label(formatNumber(share * reach, i18n.mark), left - 5, y + 3, 'end');
   });
   const marks = points.map((point, index) => {
     const [x, y] = [left + (width * (index + 0.5)) / points.length, yOf(point.value)];
@@ -41,7 +41,7 @@ export function chartPiece(wording: Wording, chart: ChartBlock, roomPt: number):
   const shapes = [
     tolerance &&
       `<rect class="band" x="${left}" y="${yOf(band)}" width="${width}" height="${yOf(-band) - yOf(band)}"/>`,
-    tolerance && label(`± ${readerText(wording, tolerance)}`, roomPt, 9, 'end'),
+    tolerance && label(`± ${readerText(i18n, tolerance)}`, roomPt, 9, 'end'),
     label(chart.yLabel, 0, 9, 'start'),
     label(chart.xLabel, left + width / 2, HEIGHT_PT - 3, 'middle'),
     ...scale,

@@ -1,7 +1,7 @@
 // A generated table as the books print one: ten columns to a page, rows in fives, headings down both sides.
 import escape from 'escape-html';
-import { inGroupsOf } from '../../arrays/arrays';
-import { NO_VALUE, type Wording } from '../../language/labels';
+import chunk from 'lodash/chunk';
+import { NO_VALUE, type I18n } from '../../language/labels';
 import { gridHeadings, gridRows } from '../cells';
 import type { GridBlock } from '../report';
 import { LINE_HEIGHT, pt, widthPt } from './measure';
@@ -23,7 +23,7 @@ function neededPt(texts: string[]): number {
   return columnPt(widthPt(longest, 1), FONT_PT);
 }
 
-export function gridFlows({ mark }: Wording, grid: GridBlock, roomPt: number): Flow[] {
+export function gridFlows({ mark }: I18n, grid: GridBlock, roomPt: number): Flow[] {
   const headings = gridHeadings(grid, mark);
   const rows = gridRows(grid, mark, NO_VALUE);
   const cellPt = neededPt([...headings, ...rows.flat()]);
@@ -31,7 +31,7 @@ export function gridFlows({ mark }: Wording, grid: GridBlock, roomPt: number): F
   const fitting = Math.floor((roomPt - cornerPt) / cellPt) - 1;
   const size = Math.ceil(headings.length / Math.ceil(headings.length / Math.min(MAX_COLUMNS, fitting)));
 
-  return inGroupsOf(size, headings).map((part, index) => {
+  return chunk(headings, size).map((part, index) => {
     const from = 1 + index * size;
     // Only digits and marks, which need no escaping.
     const rowHtml = (row: string[]): string =>
@@ -44,7 +44,7 @@ export function gridFlows({ mark }: Wording, grid: GridBlock, roomPt: number): F
         html: `${table}<col style="width:${pt(cornerPt)}"><thead>${head}</thead>`,
         heightPt: LINE_PT + 2 * (CELL_PADDING_PT.y + RULE_PT),
       },
-      pieces: inGroupsOf(GROUP_ROWS, rows).map((group) => ({
+      pieces: chunk(rows, GROUP_ROWS).map((group) => ({
         html: `<tbody>${group.map(rowHtml).join('')}</tbody>`,
         heightPt: group.length * LINE_PT + GROUP_GAP_PT,
       })),

@@ -1,6 +1,6 @@
 // A report as pages of HTML, which the platform turns into a PDF.
 import escape from 'escape-html';
-import { EDITION_NAMES, type Wording } from '../../language/labels';
+import { EDITION_NAMES, type I18n } from '../../language/labels';
 import { readerText } from '../cells';
 import type { PageSize, Printable } from '../exporter';
 import { fileNameOf, type Report } from '../report';
@@ -23,38 +23,32 @@ const HEADER_RULE_PT = 5;
 const FOOTER_PT = 4;
 
 /** On every page, since pages get separated. */
-function headerOf(
-  wording: Wording,
-  report: Report,
-  companyName: string,
-  roomPt: number,
-  titlePt: number,
-): Piece {
+function headerOf(i18n: I18n, report: Report, companyName: string, roomPt: number, titlePt: number): Piece {
   const { title, subject, edition, draft } = report;
-  const draftText = wording.t('report.draft');
+  const draftText = i18n.t('report.draft');
   const besidePt = draft ? roomPt - widthPt(draftText.toUpperCase(), 11) - 24 : roomPt;
   const lines = joined([
     ...(companyName ? [paragraph(companyName, 11, besidePt, 'h3')] : []),
-    paragraph(subject ? `${title}: ${readerText(wording, subject)}` : title, titlePt, besidePt, 'h1'),
+    paragraph(subject ? `${title}: ${readerText(i18n, subject)}` : title, titlePt, besidePt, 'h1'),
     ...(edition ? [paragraph(EDITION_NAMES[edition], BODY_FONT_PT, besidePt)] : []),
   ]);
   const mark = draft ? `<b class="draft">${escape(draftText)}</b>` : '';
   return { html: `<header>${mark}${lines.html}</header>`, heightPt: lines.heightPt + HEADER_RULE_PT };
 }
 
-export function reportHtml(wording: Wording, report: Report, imprint: Imprint): Printable {
-  const { t } = wording;
+export function reportHtml(i18n: I18n, report: Report, imprint: Imprint): Printable {
+  const { t } = i18n;
   const page = imprint.regionCode === 'US' || imprint.regionCode === 'CA' ? LETTER : A4;
   const roomPt = page.widthPt - 2 * MARGIN_PT;
   const bodyPt = page.heightPt - SHEET_SLACK_PT - 2 * MARGIN_PT - FOOTER_PT;
   const [first, later] = [16, 11].map((titlePt) =>
-    headerOf(wording, report, imprint.companyName.trim(), roomPt, titlePt),
+    headerOf(i18n, report, imprint.companyName.trim(), roomPt, titlePt),
   );
   const bodies = paginate(
-    report.blocks.flatMap((block) => blockFlows(wording, block, roomPt)),
+    report.blocks.flatMap((block) => blockFlows(i18n, block, roomPt)),
     { first: bodyPt - first.heightPt, later: bodyPt - later.heightPt },
   );
-  const printedAt = readerText(wording, { instant: new Date(imprint.nowMs).toISOString() });
+  const printedAt = readerText(i18n, { instant: new Date(imprint.nowMs).toISOString() });
   const made = escape(`${t('appName')} ${imprint.appVersion} · ${printedAt}`);
   const sheets = bodies.map((body, index) => {
     const number = escape(t('report.page', { page: index + 1, pages: bodies.length }));
@@ -65,6 +59,6 @@ export function reportHtml(wording: Wording, report: Report, imprint: Imprint): 
   // A browser offers the title as the file's name.
   const title = escape(name.replace(/\.pdf$/, ''));
   const head = `<meta charset="utf-8"><title>${title}</title><style>${styleSheet(page)}</style>`;
-  const html = `<!DOCTYPE html><html lang="${escape(wording.languageTag)}"><head>${head}</head><body>${sheets.join('')}</body></html>`;
+  const html = `<!DOCTYPE html><html lang="${escape(i18n.languageTag)}"><head>${head}</head><body>${sheets.join('')}</body></html>`;
   return { name, html, page };
 }

@@ -1,5 +1,5 @@
 // Sizes on paper, in points. No script runs in a phone's print engine, so text is measured here, generously.
-import { sum } from '../../arrays/arrays';
+import sum from 'lodash/sum';
 
 export const MARGIN_PT = 36;
 export const BODY_FONT_PT = 9;

@@ -1,5 +1,5 @@
 // WebKit, which prints on iOS, does not repeat a table's headings, so the pages are broken here.
-import { sum } from '../../arrays/arrays';
+import sum from 'lodash/sum';
 
 /** What is never split between pages. */
 export interface Piece {

@@ -1,7 +1,8 @@
 // Tables that fit the page: the type shrinks a little, and what is still too wide goes on below.
 import escape from 'escape-html';
-import { inGroupsOf, sum } from '../../arrays/arrays';
-import { unitSymbol, type Wording } from '../../language/labels';
+import chunk from 'lodash/chunk';
+import sum from 'lodash/sum';
+import { unitSymbol, type I18n } from '../../language/labels';
 import { readerText } from '../cells';
 import { columnsWithUnits, isFigure, rowsWithTotals, type TableBlock } from '../report';
 import { heightPt, pt, widthPt, wordsOf } from './measure';
@@ -21,14 +22,14 @@ interface PrintedColumn {
   widthEm: number;
 }
 
-function printedColumns(wording: Wording, table: TableBlock): PrintedColumn[] {
+function printedColumns(i18n: I18n, table: TableBlock): PrintedColumn[] {
   const rows = rowsWithTotals(table);
   const columns = columnsWithUnits(table);
-  const symbols = columns.map(({ unit }) => (unit && unit !== 'perRow' ? unitSymbol(wording, unit) : ''));
+  const symbols = columns.map(({ unit }) => (unit && unit !== 'perRow' ? unitSymbol(i18n, unit) : ''));
   return columns.map(({ label, unit }, col) => {
     const values = rows.map((row) => row[col]);
     const cells = values.map((value) =>
-      readerText(wording, isFigure(value) && unit !== 'perRow' ? { ...value, unit: undefined } : value),
+      readerText(i18n, isFigure(value) && unit !== 'perRow' ? { ...value, unit: undefined } : value),
     );
     // The units have a line to themselves, all the way across.
     const heading = symbols.some(Boolean) ? `${label}\n${symbols[col] || '\u00a0'}` : label;
@@ -52,7 +53,7 @@ function partsOf(
   roomPt: number,
 ): { parts: PrintedColumn[][]; fontPt: number } {
   for (let count = 1; count <= rest.length; count++) {
-    const parts = inGroupsOf(Math.ceil(rest.length / count), rest).map((part) => [names, ...part]);
+    const parts = chunk(rest, Math.ceil(rest.length / count)).map((part) => [names, ...part]);
     const fontPt = FONTS_PT.find((size) =>
       parts.every((part) => sum(part.map(({ widthEm }) => columnPt(widthEm, size))) <= roomPt),
     );
@@ -93,7 +94,7 @@ function partFlow(part: PrintedColumn[], fontPt: number, roomPt: number, hasTota
   return { open: { html, heightPt: head.heightPt + RULE_PT }, pieces, close: '</tbody></table>' };
 }
 
-export function tableFlows(wording: Wording, table: TableBlock, roomPt: number): Flow[] {
-  const { parts, fontPt } = partsOf(printedColumns(wording, table), roomPt);
+export function tableFlows(i18n: I18n, table: TableBlock, roomPt: number): Flow[] {
+  const { parts, fontPt } = partsOf(printedColumns(i18n, table), roomPt);
   return parts.map((part) => partFlow(part, fontPt, roomPt, table.totals !== undefined));
 }

@@ -4,18 +4,18 @@ import { Text } from 'react-native-paper';
 import type { CalculatorResult } from '../../../api/calculator/calculation';
 import { stepsOf } from '../../../api/calculator/steps';
 import { CURRENT_EDITION, TABLE_BY_ID } from '../../../api/petroleum';
-import { useWording } from '../hooks/context';
+import { useI18n } from '../hooks/context';
 import { Hint } from '../layout/messages';
 import { Facts } from '../layout/Section';
 import { SPACE, useColors } from '../theme';
 
 /** How a result came about, for an auditor. */
 export function StepList({ calculation }: { calculation: CalculatorResult }): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   const colors = useColors();
   return (
     <View testID="steps" style={styles.list}>
-      {stepsOf(wording, calculation).map(({ title, section, formula, facts }) => (
+      {stepsOf(i18n, calculation).map(({ title, section, formula, facts }) => (
         <View key={title} style={[styles.step, { borderColor: colors.outlineVariant }]}>
           <View style={styles.heading}>
             <Text variant="titleSmall" role="heading" style={styles.title}>
@@ -27,13 +27,11 @@ export function StepList({ calculation }: { calculation: CalculatorResult }): Re
               </Text>
             )}
           </View>
-          {!!formula && <Hint>{formula.replace(/(\d)\.(\d)/g, `$1${wording.mark}$2`)}</Hint>}
+          {!!formula && <Hint>{formula.replace(/(\d)\.(\d)/g, `$1${i18n.mark}$2`)}</Hint>}
           <Facts testID="step" facts={facts} />
         </View>
       ))}
-      {TABLE_BY_ID[calculation.table].edition === CURRENT_EDITION && (
-        <Hint>{wording.t('steps.sections')}</Hint>
-      )}
+      {TABLE_BY_ID[calculation.table].edition === CURRENT_EDITION && <Hint>{i18n.t('steps.sections')}</Hint>}
     </View>
   );
 }

@@ -2,14 +2,14 @@ import { formOf, type CalculatorInputs } from '../../../api/calculator/form';
 import { TABLE_BY_ID } from '../../../api/petroleum';
 import { fillCalculator, selectCalculatorForm } from '../../../state/calculators';
 import { useAppDispatch } from '../../../state/store';
-import { useLocale, useWording } from '../hooks/context';
+import { useLocale, useI18n } from '../hooks/context';
 import { useToast } from '../layout/Toast';
 import { useAppNavigation } from '../routes';
 
 /** Opens the calculator of a table with just these inputs. */
 export function useOpenInCalculator(): (calculation: CalculatorInputs) => void {
   const dispatch = useAppDispatch();
-  const { t } = useWording();
+  const { t } = useI18n();
   const toast = useToast();
   const locale = useLocale();
   const navigation = useAppNavigation();

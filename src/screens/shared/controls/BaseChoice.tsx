@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { baseName } from '../../../api/language/labels';
 import { BASES, type Base } from '../../../api/petroleum';
-import { useWording } from '../hooks/context';
+import { useI18n } from '../hooks/context';
 import { Choice } from './choices';
 
 interface Props {
@@ -12,7 +12,7 @@ interface Props {
 }
 
 export function BaseChoice(props: Props): ReactNode {
-  const wording = useWording();
-  const options = (Object.keys(BASES) as Base[]).map((value) => ({ value, label: baseName(wording, value) }));
+  const i18n = useI18n();
+  const options = (Object.keys(BASES) as Base[]).map((value) => ({ value, label: baseName(i18n, value) }));
   return <Choice {...props} options={options} />;
 }

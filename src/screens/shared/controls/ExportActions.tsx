@@ -1,12 +1,12 @@
 import { useState, type ComponentProps, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from 'react-native-paper';
-import { useWording } from '../hooks/context';
+import { useI18n } from '../hooks/context';
 import { useExport, type ExportFormat, type ExportSource } from '../hooks/useExport';
 import { Hint } from '../layout/messages';
 import { Sheet } from '../layout/Sheet';
 import { PANEL, SPACE } from '../theme';
-import { Action, ActionRow, IconAction } from './buttons';
+import { Button, ButtonRow, IconButton } from './buttons';
 
 const BUTTONS = {
   text: { testID: 'share-text', icon: 'share-variant' },
@@ -27,10 +27,10 @@ interface Props extends ExportSource {
 function HeaderButton({
   locked,
   ...button
-}: ComponentProps<typeof IconAction> & { locked: boolean }): ReactNode {
+}: ComponentProps<typeof IconButton> & { locked: boolean }): ReactNode {
   return (
     <View>
-      <IconAction onPanel {...button} />
+      <IconButton onPanel {...button} />
       {locked && (
         <View style={styles.badge}>
           <Icon source="lock" size={14} color={PANEL.accent} />
@@ -46,7 +46,7 @@ export function ExportActions({
   inHeader,
   ...source
 }: Props): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const { working, isLocked, start } = useExport(source);
   const [choosing, setChoosing] = useState(false);
   const isChoice = formats.length > 1;
@@ -59,7 +59,7 @@ export function ExportActions({
   // Short names keep the three on one line of a narrow screen.
   const names = isChoice && !inHeader ? 'share.short' : 'share';
   const buttons = formats.map((format) => (
-    <Action
+    <Button
       key={format}
       testID={BUTTONS[format].testID}
       icon={isLocked(format) ? 'lock' : BUTTONS[format].icon}
@@ -68,7 +68,7 @@ export function ExportActions({
       onPress={() => choose(format)}
     >
       {t(`${names}.${format}`)}
-    </Action>
+    </Button>
   ));
   const reasons = [...new Set(formats.map((format) => disabled[format]))].map(
     (reason) => reason && <Hint key={reason}>{reason}</Hint>,
@@ -77,7 +77,7 @@ export function ExportActions({
   if (!inHeader) {
     return (
       <View role="group" aria-label={t('share.title')} style={styles.block}>
-        <ActionRow>{buttons}</ActionRow>
+        <ButtonRow>{buttons}</ButtonRow>
         {reasons}
       </View>
     );

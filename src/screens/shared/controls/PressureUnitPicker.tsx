@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { PRESSURE_UNITS, type PressureUnit } from '../../../api/petroleum';
-import { useWording } from '../hooks/context';
+import { useI18n } from '../hooks/context';
 import { UnitPicker } from './UnitPicker';
 
 /** To stand beside a pressure. */
@@ -8,7 +8,7 @@ export function PressureUnitPicker(props: {
   value: PressureUnit;
   onChange: (unit: PressureUnit) => void;
 }): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   return (
     <UnitPicker
       beside

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { REGISTERS, type Register } from '../../../api/measure/meter';
-import { useWording } from '../hooks/context';
+import { useI18n } from '../hooks/context';
 import { Choice } from './choices';
 
 interface Props {
@@ -10,7 +10,7 @@ interface Props {
 
 /** It has no default: the wrong one gives a plausible figure that is out by the whole temperature correction. */
 export function RegisterChoice(props: Props): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   return (
     <Choice
       required

@@ -4,11 +4,11 @@ import { Text } from 'react-native-paper';
 import { layOutTables } from '../../../api/calculator/tableLayout';
 import { baseName, commodityName, inputName, tableName, unitSymbol } from '../../../api/language/labels';
 import { TABLE_BY_ID, type Table, type TableId } from '../../../api/petroleum';
-import { useWording } from '../hooks/context';
+import { FieldFrame } from '../form/FieldFrame';
+import { useI18n } from '../hooks/context';
 import { Hint } from '../layout/messages';
 import { MAX_FONT_SCALE, REGULAR, SPACE, useColors } from '../theme';
 import { BOXED, Dropdown, OptionButton } from './choices';
-import { FieldFrame } from './FieldFrame';
 
 interface Props {
   /** Which tables; all of them unless given. */
@@ -21,8 +21,8 @@ const ALL = (): boolean => true;
 
 /** Product against base and scale: "diesel, 20 °C" and "60B" lead to the same button. */
 function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const colors = useColors();
   const { columns, products } = layOutTables(offers);
   const hasBothKinds = products[0].rows.length > 1;
@@ -33,7 +33,7 @@ function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode {
       testID={`table-${table.id}`}
       label={table.id}
       detail={detail}
-      fullLabel={`${tableName(wording, table)}, ${inputName(wording, table, 'value')}, ${baseName(wording, table.base)}`}
+      fullLabel={`${tableName(i18n, table)}, ${inputName(i18n, table, 'value')}, ${baseName(i18n, table.base)}`}
       checked={table.id === value}
       style={[
         BOXED,
@@ -53,14 +53,14 @@ function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode {
             maxFontSizeMultiplier={MAX_FONT_SCALE}
             style={[styles.cell, styles.heading]}
           >
-            {`${unitSymbol(wording, input)}\n${baseName(wording, base)}`}
+            {`${unitSymbol(i18n, input)}\n${baseName(i18n, base)}`}
           </Text>
         ))}
       </View>
       {products.map(({ commodity, rows, olderEditions }) => (
         <View key={commodity} style={styles.matrix}>
           <Text variant="titleSmall">
-            {commodityName(wording, commodity)}
+            {commodityName(i18n, commodity)}
             {notes[commodity] && (
               <Text
                 variant="bodySmall"
@@ -82,15 +82,15 @@ function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode {
 }
 
 export function TablePicker({ offers, value, onChange }: Props): ReactNode {
-  const wording = useWording();
-  const label = wording.t('quantity.table');
+  const i18n = useI18n();
+  const label = i18n.t('quantity.table');
   return (
     <FieldFrame testID="table" label={label}>
       <Dropdown
         testID="table-picker"
         sheetID="table-options"
         label={label}
-        chosen={tableName(wording, TABLE_BY_ID[value])}
+        chosen={tableName(i18n, TABLE_BY_ID[value])}
       >
         {(close) => (
           <TableMatrix

@@ -2,9 +2,9 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { unitName, unitSymbol } from '../../../api/language/labels';
 import type { NamedUnit } from '../../../api/measure/units';
-import { useWording } from '../hooks/context';
+import { FieldFrame } from '../form/FieldFrame';
+import { useI18n } from '../hooks/context';
 import { Dropdown, OptionButton, OptionButtons } from './choices';
-import { FieldFrame } from './FieldFrame';
 
 interface Props<Unit extends NamedUnit> {
   /** The button's. An option's is `unit-` and the unit. */
@@ -23,14 +23,14 @@ interface Props<Unit extends NamedUnit> {
 
 export function UnitPicker<Unit extends NamedUnit>(props: Props<Unit>): ReactNode {
   const { testID, label, units, value, onChange, onClear, beside, children } = props;
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const dropdown = (
     <Dropdown
       testID={testID}
       sheetID={`${testID}-options`}
       label={label}
-      chosen={value ? unitSymbol(wording, value) : t('common.unit')}
+      chosen={value ? unitSymbol(i18n, value) : t('common.unit')}
       style={beside && styles.beside}
     >
       {(close) => (
@@ -39,7 +39,7 @@ export function UnitPicker<Unit extends NamedUnit>(props: Props<Unit>): ReactNod
           <View role="radiogroup" aria-label={label}>
             <OptionButtons
               testID="unit"
-              options={units.map((unit) => ({ value: unit, label: unitName(wording, unit) }))}
+              options={units.map((unit) => ({ value: unit, label: unitName(i18n, unit) }))}
               value={value}
               onChange={(unit) => {
                 close();

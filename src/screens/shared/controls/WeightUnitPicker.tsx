@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { WEIGHT_UNITS, type WeightUnit } from '../../../api/measure/units';
 import { WEIGHINGS, type Weighing } from '../../../api/measure/weight';
-import { useWording } from '../hooks/context';
+import { useI18n } from '../hooks/context';
 import { Choice } from './choices';
 import { UnitPicker } from './UnitPicker';
 
@@ -14,7 +14,7 @@ interface Props {
 
 /** The unit of weight, and whether it is in air or in vacuum. */
 export function WeightUnitPicker({ unit, weighing, beside, onChange }: Props): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   return (
     <UnitPicker
       testID="weight-unit"

@@ -3,7 +3,7 @@ import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { ActivityIndicator, Icon, Text, TouchableRipple } from 'react-native-paper';
 import { PANEL, RADIUS_DP, SPACE, TOUCH_DP, useColors } from '../theme';
 
-interface ActionProps {
+interface ButtonProps {
   testID?: string;
   mode?: 'contained' | 'destructive' | 'outlined' | 'text';
   icon?: string;
@@ -15,14 +15,14 @@ interface ActionProps {
 }
 
 /** In place of Paper's button, which is 40 dp high and cuts its label off rather than wrap it. */
-export function Action({
+export function Button({
   mode = 'outlined',
   icon,
   loading,
   style,
   children,
   ...press
-}: ActionProps): ReactNode {
+}: ButtonProps): ReactNode {
   const colors = useColors();
   const fill = mode === 'contained' ? colors.primary : mode === 'destructive' ? colors.error : undefined;
   const color = press.disabled ? colors.onSurfaceDisabled : fill ? colors.onPrimary : colors.primary;
@@ -45,7 +45,7 @@ export function Action({
   );
 }
 
-interface IconActionProps extends Pick<ActionProps, 'testID' | 'disabled' | 'loading' | 'onPress'> {
+interface IconButtonProps extends Pick<ButtonProps, 'testID' | 'disabled' | 'loading' | 'onPress'> {
   icon: string;
   label: string;
   mode?: 'contained' | 'contained-tonal' | 'outlined';
@@ -54,7 +54,7 @@ interface IconActionProps extends Pick<ActionProps, 'testID' | 'disabled' | 'loa
   'aria-expanded'?: boolean;
 }
 
-export function IconAction({ icon, label, mode, onPanel, loading, ...press }: IconActionProps): ReactNode {
+export function IconButton({ icon, label, mode, onPanel, loading, ...press }: IconButtonProps): ReactNode {
   const colors = useColors();
   const [active, inactive] = onPanel
     ? [PANEL.text, PANEL.disabled]
@@ -84,7 +84,7 @@ export function IconAction({ icon, label, mode, onPanel, loading, ...press }: Ic
 }
 
 /** Side by side where the labels fit, else one above the other. */
-export function ActionRow({ children }: { children: ReactNode }): ReactNode {
+export function ButtonRow({ children }: { children: ReactNode }): ReactNode {
   return (
     <View style={styles.row}>
       {Children.map(children, (child) => child && <View style={styles.inRow}>{child}</View>)}

@@ -2,14 +2,14 @@
 import { useRef, useState, type ReactNode } from 'react';
 import { Keyboard, StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { Icon, Text, TouchableRipple } from 'react-native-paper';
-import { useWording } from '../hooks/context';
+import { FieldFrame } from '../form/FieldFrame';
+import { useMembership, useRefused } from '../form/Form';
+import { useI18n } from '../hooks/context';
 import { useRevealer } from '../layout/Body';
 import { Hint } from '../layout/messages';
 import { Sheet } from '../layout/Sheet';
 import { RADIUS_DP, SPACE, STRONG, TOUCH_DP, useColors } from '../theme';
 import { pressOnSpace } from './browserInput';
-import { FieldFrame } from './FieldFrame';
-import { useMembership, useRefused } from './Form';
 
 export interface Option<Value> {
   value: Value;
@@ -90,7 +90,7 @@ export function OptionButtons<Value extends string>(
 }
 
 export function Choice<Value extends string>(props: Props<Value> & { required?: boolean }): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const { reveal } = useRevealer();
   const frame = useRef<View>(null);
   const missing = !!props.required && props.value === undefined;

@@ -1,7 +1,7 @@
 // What screens know of their surroundings: services, settings, language and access.
 import { createContext, use } from 'react';
-import type { ReadContext } from '../../../api/input/fields';
-import type { Wording } from '../../../api/language/labels';
+import type { ReadContext } from '../../../api/form/fields';
+import type { I18n } from '../../../api/language/labels';
 import type { DeviceLocale, Services } from '../../../api/services';
 import { defaultSettings, type Settings } from '../../../api/settings/settings';
 import { selectFullAccess } from '../../../state/entitlement';
@@ -9,7 +9,7 @@ import { useAppSelector } from '../../../state/store';
 
 export const ServicesContext = createContext<Services | null>(null);
 export const LocaleContext = createContext<DeviceLocale | null>(null);
-export const WordingContext = createContext<Wording | null>(null);
+export const I18nContext = createContext<I18n | null>(null);
 
 export function useServices(): Services {
   return use(ServicesContext)!;
@@ -24,8 +24,8 @@ export function useSetting<Name extends keyof Settings>(name: Name): Settings[Na
   return useAppSelector((state) => state.settings[name] as Settings[Name]) ?? fallback;
 }
 
-export function useWording(): Wording {
-  return use(WordingContext)!;
+export function useI18n(): I18n {
+  return use(I18nContext)!;
 }
 
 export function useReadContext(): ReadContext {

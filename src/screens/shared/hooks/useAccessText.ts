@@ -1,10 +1,10 @@
 import { trialDaysLeft } from '../../../api/premium/billing';
 import { useAppSelector } from '../../../state/store';
-import { useServices, useWording } from './context';
+import { useServices, useI18n } from './context';
 
 /** "Free version", "Trial: 3 days left" and so on. */
 export function useAccessText(): string {
-  const { t } = useWording();
+  const { t } = useI18n();
   const { nowMs } = useServices();
   const { status } = useAppSelector((state) => state.entitlement);
   const count = useAppSelector((state) => trialDaysLeft(state.entitlement, nowMs()));

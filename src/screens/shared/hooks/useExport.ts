@@ -7,7 +7,7 @@ import { runExport, type Prepare } from '../../../api/reports/run';
 import { reportText } from '../../../api/reports/text';
 import { useToast } from '../layout/Toast';
 import { useAppNavigation } from '../routes';
-import { useLocale, useReadContext, useServices, useSetting, useWording } from './context';
+import { useLocale, useReadContext, useServices, useSetting, useI18n } from './context';
 
 export type ExportFormat = 'text' | 'csv' | 'pdf';
 
@@ -23,7 +23,7 @@ const SETTLE_MS = 100;
 
 /** Runs a job of some kind, and tells how it ended. */
 function useJob<Kind>(): [Kind | undefined, (kind: Kind, prepare: Prepare) => void] {
-  const { t } = useWording();
+  const { t } = useI18n();
   const { exporter } = useServices();
   const toast = useToast();
   const [working, setWorking] = useState<Kind>();
@@ -48,7 +48,7 @@ export interface Exports {
 }
 
 export function useExport({ report, text = 'free' }: ExportSource): Exports {
-  const wording = useWording();
+  const i18n = useI18n();
   const { appVersion, nowMs } = useServices();
   const { regionCode } = useLocale();
   const companyName = useSetting('companyName');
@@ -65,10 +65,10 @@ export function useExport({ report, text = 'free' }: ExportSource): Exports {
       if (format !== 'text' || options?.afterDialog) await settled();
       const made = report(format);
       if ('refusal' in made) return void toast(made.refusal);
-      if (format === 'text') return () => exporter.shareText(reportText(wording, made));
-      if (format === 'csv') return () => exporter.shareFile(reportCsv(wording, made));
+      if (format === 'text') return () => exporter.shareText(reportText(i18n, made));
+      if (format === 'csv') return () => exporter.shareFile(reportCsv(i18n, made));
       return exporter.makePdf(
-        reportHtml(wording, made, { companyName, appVersion, regionCode, nowMs: nowMs() }),
+        reportHtml(i18n, made, { companyName, appVersion, regionCode, nowMs: nowMs() }),
       );
     });
   };

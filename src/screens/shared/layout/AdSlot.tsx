@@ -1,12 +1,12 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useReadContext, useSetting, useWording } from '../hooks/context';
+import { useReadContext, useSetting, useI18n } from '../hooks/context';
 import { useColors } from '../theme';
 import { Hint } from './messages';
 
 /** Where a banner goes. There is no ad network, so it loads and collects nothing. */
 export function AdSlot(): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const colors = useColors();
   const { fullAccess } = useReadContext();
   const adsConsent = useSetting('adsConsent');

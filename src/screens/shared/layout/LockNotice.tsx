@@ -2,12 +2,12 @@ import { useIsFocused } from '@react-navigation/native';
 import { createContext, use, useRef, useState, type ReactNode } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { Icon, Text, TouchableRipple } from 'react-native-paper';
+import { FREE_RANGES } from '../../../api/form/freeRange';
 import { rangeText } from '../../../api/language/labels';
 import { TRIAL_DAYS } from '../../../api/premium/billing';
-import { FREE_RANGES } from '../../../api/premium/gate';
 import { useAppSelector } from '../../../state/store';
-import { Action, ActionRow } from '../controls/buttons';
-import { useWording } from '../hooks/context';
+import { Button, ButtonRow } from '../controls/buttons';
+import { useI18n } from '../hooks/context';
 import { useAppNavigation } from '../routes';
 import { SPACE, STRONG, TABULAR, TOUCH_DP, useColors } from '../theme';
 import { isSheetOpen, Sheet } from './Sheet';
@@ -41,8 +41,8 @@ export function LockLine({ testID, text }: { testID: string; text: string }): Re
 }
 
 function LockModal({ onClose }: { onClose: () => void }): ReactNode {
-  const wording = useWording();
-  const { t } = wording;
+  const i18n = useI18n();
+  const { t } = i18n;
   const navigation = useAppNavigation();
   const canTry = useAppSelector((state) => state.entitlement.status === 'free');
   const units = Object.keys(FREE_RANGES) as (keyof typeof FREE_RANGES)[];
@@ -54,17 +54,17 @@ function LockModal({ onClose }: { onClose: () => void }): ReactNode {
     <Sheet testID="lock-notice" title={t('lock.title')} onClose={onClose}>
       <Text>{t('lock.body')}</Text>
       <Text variant="bodyLarge" style={[STRONG, TABULAR]}>
-        {units.map((unit) => rangeText(wording, FREE_RANGES[unit], unit)).join('\n')}
+        {units.map((unit) => rangeText(i18n, FREE_RANGES[unit], unit)).join('\n')}
       </Text>
       {canTry && <Text>{t('lock.trial', { days: TRIAL_DAYS })}</Text>}
-      <ActionRow>
-        <Action testID="not-now" onPress={onClose}>
+      <ButtonRow>
+        <Button testID="not-now" onPress={onClose}>
           {t('lock.notNow')}
-        </Action>
-        <Action testID="upgrade" mode="contained" onPress={upgrade}>
+        </Button>
+        <Button testID="upgrade" mode="contained" onPress={upgrade}>
           {t('lock.upgrade')}
-        </Action>
-      </ActionRow>
+        </Button>
+      </ButtonRow>
     </Sheet>
   );
 }

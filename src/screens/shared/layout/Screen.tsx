@@ -11,8 +11,8 @@ import {
 } from 'react-native';
 import { Text } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { IconAction } from '../controls/buttons';
-import { useWording } from '../hooks/context';
+import { IconButton } from '../controls/buttons';
+import { useI18n } from '../hooks/context';
 import { useAppNavigation } from '../routes';
 import { MAX_CONTENT_DP, MAX_FONT_SCALE, PANEL, SPACE, TOUCH_DP, useColors } from '../theme';
 import { StorageNotice } from './StorageNotice';
@@ -53,7 +53,7 @@ interface HeaderProps {
 }
 
 function Header({ title, tab, actions }: HeaderProps): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const navigation = useAppNavigation();
   const shownToast = useShownToast();
   const toast = useIsFocused() ? shownToast : undefined;
@@ -63,7 +63,7 @@ function Header({ title, tab, actions }: HeaderProps): ReactNode {
   return (
     <View style={hidden ? styles.hidden : styles.header}>
       {!tab && (
-        <IconAction
+        <IconButton
           testID="back"
           icon="arrow-left"
           label={t('common.back')}

@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
-import { Action, ActionRow } from '../controls/buttons';
-import { useWording } from '../hooks/context';
+import { Button, ButtonRow } from '../controls/buttons';
+import { useI18n } from '../hooks/context';
 import { useAppNavigation } from '../routes';
 import { Body } from './Body';
 import { LockNoticeProvider } from './LockNotice';
@@ -9,7 +9,7 @@ import { EmptyState } from './messages';
 import { Screen } from './Screen';
 
 function Crash({ resetErrorBoundary }: FallbackProps): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const navigation = useAppNavigation();
   return (
     <Screen tab title={t('appName')}>
@@ -17,18 +17,18 @@ function Crash({ resetErrorBoundary }: FallbackProps): ReactNode {
         <EmptyState icon="alert-outline" title={t('crash.title')}>
           {t('crash.body')}
         </EmptyState>
-        <ActionRow>
-          <Action testID="crash-retry" onPress={() => resetErrorBoundary()}>
+        <ButtonRow>
+          <Button testID="crash-retry" onPress={() => resetErrorBoundary()}>
             {t('crash.retry')}
-          </Action>
-          <Action
+          </Button>
+          <Button
             testID="crash-home"
             mode="contained"
             onPress={() => navigation.reset({ routes: [{ name: 'tabs' }] })}
           >
             {t('crash.home')}
-          </Action>
-        </ActionRow>
+          </Button>
+        </ButtonRow>
       </Body>
     </Screen>
   );

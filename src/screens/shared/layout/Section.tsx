@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import { valueText, type Fact } from '../../../api/reports/facts';
-import { useWording } from '../hooks/context';
+import { valueText, type Fact } from '../../../api/language/facts';
+import { useI18n } from '../hooks/context';
 import { RADIUS_DP, SPACE, STRONG, TABULAR, useColors } from '../theme';
 
 interface Props {
@@ -54,7 +54,7 @@ interface FactsProps {
 }
 
 export function Facts({ facts, strong, testID = 'shown' }: FactsProps): ReactNode {
-  const wording = useWording();
+  const i18n = useI18n();
   return (
     <View style={styles.facts}>
       {facts.map(({ name, label, value }) => (
@@ -62,7 +62,7 @@ export function Facts({ facts, strong, testID = 'shown' }: FactsProps): ReactNod
           key={name}
           testID={`${testID}-${name}`}
           label={label}
-          text={valueText(wording, value)}
+          text={valueText(i18n, value)}
           strong={strong}
         />
       ))}

@@ -3,8 +3,8 @@ import { Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import Modal from 'react-native-modal';
 import { Text } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Action, ActionRow, IconAction } from '../controls/buttons';
-import { useWording } from '../hooks/context';
+import { Button, ButtonRow, IconButton } from '../controls/buttons';
+import { useI18n } from '../hooks/context';
 import { RADIUS_DP, SPACE, useColors } from '../theme';
 
 interface Props {
@@ -28,7 +28,7 @@ export function isSheetOpen(): boolean {
 
 /** The app's one dialog. Unlike Paper's it holds the keyboard's focus and closes on Escape. */
 export function Sheet({ testID, title, onClose, children }: Props): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   useLayoutEffect(countSheet, []);
   const { top, bottom } = useSafeAreaInsets();
   const look = { backgroundColor: useColors().surface, marginTop: top, marginBottom: bottom };
@@ -54,7 +54,7 @@ export function Sheet({ testID, title, onClose, children }: Props): ReactNode {
           <Text variant="titleMedium" role="heading" style={styles.title}>
             {title}
           </Text>
-          <IconAction testID="close-dialog" icon="close" label={t('common.close')} onPress={onClose} />
+          <IconButton testID="close-dialog" icon="close" label={t('common.close')} onPress={onClose} />
         </View>
         <ScrollView
           style={styles.scroller}
@@ -79,21 +79,21 @@ interface ConfirmProps {
 
 /** Asks before something is lost. */
 export function Confirm({ question, confirmLabel, onConfirm, onClose }: ConfirmProps): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const confirm = (): void => {
     onClose();
     onConfirm();
   };
   return (
     <Sheet testID="confirm" title={question} onClose={onClose}>
-      <ActionRow>
-        <Action testID="cancel-delete" onPress={onClose}>
+      <ButtonRow>
+        <Button testID="cancel-delete" onPress={onClose}>
           {t('common.cancel')}
-        </Action>
-        <Action testID="confirm-delete" mode="destructive" onPress={confirm}>
+        </Button>
+        <Button testID="confirm-delete" mode="destructive" onPress={confirm}>
           {confirmLabel ?? t('common.delete')}
-        </Action>
-      </ActionRow>
+        </Button>
+      </ButtonRow>
     </Sheet>
   );
 }

@@ -2,14 +2,14 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { noticesDismissed, noticesOf, retryStorage } from '../../../state/storageHealth';
 import { useAppDispatch, useAppSelector } from '../../../state/store';
-import { Action, IconAction } from '../controls/buttons';
-import { useWording } from '../hooks/context';
+import { Button, IconButton } from '../controls/buttons';
+import { useI18n } from '../hooks/context';
 import { SPACE, useColors } from '../theme';
 import { Warning } from './messages';
 
 /** Says what could not be read or written: one line for each kind of trouble. */
 export function StorageNotice(): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const dispatch = useAppDispatch();
   const { errorContainer } = useColors();
   const notices = noticesOf(useAppSelector((state) => state.storageHealth));
@@ -18,13 +18,13 @@ export function StorageNotice(): ReactNode {
     t(`storage.${notice}`, { what: names.map((name) => t(`storage.slice.${name}`)).join(', ') }),
   );
   const close = (
-    <IconAction icon="close" label={t('common.close')} onPress={() => dispatch(noticesDismissed())} />
+    <IconButton icon="close" label={t('common.close')} onPress={() => dispatch(noticesDismissed())} />
   );
   return (
     <View style={{ backgroundColor: errorContainer }}>
       <Warning testID="storage-notice" text={lines.join('\n')} action={close} />
       {(notices.has('writeFailed') || notices.has('failed')) && (
-        <Action
+        <Button
           testID="retry-storage"
           mode="text"
           icon="refresh"
@@ -32,7 +32,7 @@ export function StorageNotice(): ReactNode {
           onPress={() => dispatch(retryStorage())}
         >
           {t('storage.retry')}
-        </Action>
+        </Button>
       )}
     </View>
   );

@@ -1,9 +1,9 @@
 import { createContext, use, useEffect, useState, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { Snackbar, Text, TouchableRipple } from 'react-native-paper';
-import { useWording } from '../hooks/context';
+import { useI18n } from '../hooks/context';
 import { MAX_FONT_SCALE, PANEL, SPACE, STRONG, TOUCH_DP } from '../theme';
-import { Live } from './Live';
+import { LiveRegion } from './LiveRegion';
 
 const DURATION_MS = 4000;
 const UNDO_DURATION_MS = 10_000;
@@ -55,7 +55,7 @@ export function ToastProvider({ children }: { children: ReactNode }): ReactNode 
 
 /** Stands in the header, in the title's place: there it covers no field or button, and no keyboard covers it. */
 export function ToastBar({ toast: { text, undo, dismiss } }: { toast: Toast }): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   // It speaks of this screen, and does not follow the user to the next.
   useEffect(() => dismiss, [dismiss]);
   const undoOnce = (): void => {
@@ -74,7 +74,7 @@ export function ToastBar({ toast: { text, undo, dismiss } }: { toast: Toast }): 
       style={styles.bar}
       contentStyle={styles.content}
     >
-      <Live text={text} style={styles.row}>
+      <LiveRegion text={text} style={styles.row}>
         <Text
           variant="bodySmall"
           maxFontSizeMultiplier={MAX_FONT_SCALE}
@@ -90,7 +90,7 @@ export function ToastBar({ toast: { text, undo, dismiss } }: { toast: Toast }): 
             </Text>
           </TouchableRipple>
         )}
-      </Live>
+      </LiveRegion>
     </Snackbar>
   );
 }

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon, Text } from 'react-native-paper';
 import { SPACE, useColors } from '../theme';
-import { Live } from './Live';
+import { LiveRegion } from './LiveRegion';
 
 interface Props {
   text: string;
@@ -13,7 +13,7 @@ interface Props {
 export function Warning({ text, testID, action }: Props): ReactNode {
   const colors = useColors();
   return (
-    <Live
+    <LiveRegion
       text={text}
       testID={testID}
       role="alert"
@@ -24,7 +24,7 @@ export function Warning({ text, testID, action }: Props): ReactNode {
         {text}
       </Text>
       {action}
-    </Live>
+    </LiveRegion>
   );
 }
 

@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import { useAppDispatch } from '../../../state/store';
 import type { StoredList } from '../../../state/storedList';
-import { IconAction } from '../controls/buttons';
-import { useWording } from '../hooks/context';
+import { IconButton } from '../controls/buttons';
+import { useI18n } from '../hooks/context';
 import { useAppNavigation } from '../routes';
 import { useOfferUndo } from './useRecordActions';
 
@@ -15,7 +15,7 @@ interface Props<Item> {
 
 /** For the header of a record's own screen. It leaves that screen, names the record and offers Undo. */
 export function DeleteRecord<Item>({ testID, list, id, name }: Props<Item>): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const dispatch = useAppDispatch();
   const navigation = useAppNavigation();
   const offerUndo = useOfferUndo(list);
@@ -24,7 +24,7 @@ export function DeleteRecord<Item>({ testID, list, id, name }: Props<Item>): Rea
     offerUndo(t('records.deleted', { name }), dispatch(list.remove(id)));
   };
   return (
-    <IconAction
+    <IconButton
       testID={testID}
       onPanel
       icon="delete-outline"

@@ -4,8 +4,8 @@ import type { Draft } from '../../../api/records/draft';
 import { search } from '../../../api/records/search';
 import type { DraftList } from '../../../state/draftList';
 import { useAppDispatch } from '../../../state/store';
-import { Action } from '../controls/buttons';
-import { useServices, useWording } from '../hooks/context';
+import { Button } from '../controls/buttons';
+import { useServices, useI18n } from '../hooks/context';
 import { Screen } from '../layout/Screen';
 import { useAppNavigation } from '../routes';
 import { RecordList } from './RecordList';
@@ -34,7 +34,7 @@ export function DraftListScreen<Item extends Draft>({
   empty,
   row,
 }: Props<Item>): ReactNode {
-  const { t } = useWording();
+  const { t } = useI18n();
   const dispatch = useAppDispatch();
   const navigation = useAppNavigation();
   const { newId } = useServices();
@@ -50,9 +50,9 @@ export function DraftListScreen<Item extends Draft>({
     navigation.navigate(editor, { id: newId() });
   };
   const footer = (
-    <Action testID={`new-${editor}`} mode="contained" icon="plus" onPress={start}>
+    <Button testID={`new-${editor}`} mode="contained" icon="plus" onPress={start}>
       {newLabel}
-    </Action>
+    </Button>
   );
   return (
     <Screen title={title} footer={footer}>

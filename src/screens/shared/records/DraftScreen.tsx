@@ -2,9 +2,9 @@ import type { ReactNode } from 'react';
 import type { Draft } from '../../../api/records/draft';
 import type { DraftList } from '../../../state/draftList';
 import { useAppDispatch, useAppSelector } from '../../../state/store';
-import { Action, ActionRow } from '../controls/buttons';
+import { Button, ButtonRow } from '../controls/buttons';
 import { ExportActions } from '../controls/ExportActions';
-import { useWording } from '../hooks/context';
+import { useI18n } from '../hooks/context';
 import type { ExportSource } from '../hooks/useExport';
 import { Body } from '../layout/Body';
 import { WithDisplay } from '../layout/Display';
@@ -34,7 +34,7 @@ interface Props<Item extends Draft> extends Pick<ExportSource, 'report'> {
 /** The frame of a ticket's or a calibration's editor: status, results, Finish and Reopen, export and delete. */
 export function DraftScreen<Item extends Draft>(props: Props<Item>): ReactNode {
   const { list, id, kindName, name, display, action, report, onFinish, children } = props;
-  const { t } = useWording();
+  const { t } = useI18n();
   const dispatch = useAppDispatch();
   const tell = useTellRefusal(list);
   const status = useAppSelector((state) => list.selectOne(state, id)?.status ?? 'draft');
@@ -46,23 +46,23 @@ export function DraftScreen<Item extends Draft>(props: Props<Item>): ReactNode {
     </>
   );
   const footer = props.footer ?? (
-    <ActionRow>
+    <ButtonRow>
       {action}
       {isFinished ? (
-        <Action testID="reopen" icon="pencil" onPress={() => tell(dispatch(list.reopen(id)))}>
+        <Button testID="reopen" icon="pencil" onPress={() => tell(dispatch(list.reopen(id)))}>
           {t('records.reopen')}
-        </Action>
+        </Button>
       ) : (
-        <Action
+        <Button
           testID="finish"
           mode={props.isEmpty ? 'outlined' : 'contained'}
           icon="check"
           onPress={onFinish}
         >
           {t('records.finish')}
-        </Action>
+        </Button>
       )}
-    </ActionRow>
+    </ButtonRow>
   );
   return (
     <Screen title={`${kindName} · ${t(`records.${status}`)}`} actions={actions} footer={footer}>

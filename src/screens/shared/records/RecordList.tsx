@@ -6,9 +6,9 @@ import { dateText } from '../../../api/language/dates';
 import type { StoredRecord } from '../../../api/records/record';
 import { useAppSelector } from '../../../state/store';
 import type { StoredList } from '../../../state/storedList';
-import { IconAction } from '../controls/buttons';
-import { Entry } from '../controls/Entry';
-import { useWording } from '../hooks/context';
+import { IconButton } from '../controls/buttons';
+import { LineInput } from '../form/LineInput';
+import { useI18n } from '../hooks/context';
 import { EmptyState } from '../layout/messages';
 import { MAX_CONTENT_DP, SPACE, useColors } from '../theme';
 
@@ -35,7 +35,7 @@ function DayHeading({ instant }: { instant: string }): ReactNode {
       role="heading"
       style={[styles.day, { color: useColors().onSurfaceVariant }]}
     >
-      {dateText(useWording(), instant, 'day')}
+      {dateText(useI18n(), instant, 'day')}
     </Text>
   );
 }
@@ -43,7 +43,7 @@ function DayHeading({ instant }: { instant: string }): ReactNode {
 /** Short rows under day headings, newest first, with a search. */
 export function RecordList<Item extends StoredRecord>(props: Props<Item>): ReactNode {
   const { testID, list, shown, query, onSearch, searchLabel, filter, empty, row } = props;
-  const { t } = useWording();
+  const { t } = useI18n();
   const isLoading = useAppSelector(list.selectIsLoading);
   const hasAny = useAppSelector((state) => list.selectAll(state).length > 0);
   if (!hasAny)
@@ -54,7 +54,7 @@ export function RecordList<Item extends StoredRecord>(props: Props<Item>): React
     );
   const finder = (
     <View style={styles.finder}>
-      <Entry
+      <LineInput
         testID="search"
         label={searchLabel}
         unlabelled
@@ -65,7 +65,7 @@ export function RecordList<Item extends StoredRecord>(props: Props<Item>): React
         onChange={onSearch}
         buttons={
           query !== '' && (
-            <IconAction
+            <IconButton
               testID="clear-search"
               icon="close"
               label={t('common.clear')}

@@ -1,7 +1,7 @@
 import type { DraftRefusal } from '../../../state/draftList';
 import { useAppDispatch, useAppSelector } from '../../../state/store';
 import type { StoredList } from '../../../state/storedList';
-import { useWording } from '../hooks/context';
+import { useI18n } from '../hooks/context';
 import { useToast } from '../layout/Toast';
 
 const REFUSALS = {
@@ -15,7 +15,7 @@ const REFUSALS = {
 
 /** Says why the list refused, if it did. Gives whether the change was made. */
 export function useTellRefusal({ limit }: { limit: number }): (refusal: DraftRefusal | undefined) => boolean {
-  const { t } = useWording();
+  const { t } = useI18n();
   const toast = useToast();
   return (refusal) => {
     if (refusal) toast(t(REFUSALS[refusal], { max: limit }));
@@ -35,6 +35,6 @@ export function useOfferUndo<Item>(list: StoredList<Item>): (text: string, delet
 
 /** The mark of a record whose last change is waiting for a write to succeed. */
 export function useUnstoredMark<Item>(list: StoredList<Item>, id: string): string | undefined {
-  const { t } = useWording();
+  const { t } = useI18n();
   return useAppSelector((state) => list.selectIsUnstored(state, id)) ? t('records.notStored') : undefined;
 }

@@ -1,11 +1,11 @@
 // Version 1 knew only gross registers, in litres and °C, and provers that were certified at the base.
-import type { Calibration, Entry, Header, Run, RunForm } from '../../../api/proving/calibration';
-import { entryOf } from '../../../api/proving/entry';
-import type { HeaderNumber } from '../../../api/proving/fields';
-import { baseEntry, premiumDensity, readHeader } from '../../../api/proving/header';
-import { scaleOf, type MeasureUnit } from '../../../api/proving/measures';
-import { prove } from '../../../api/proving/prove';
-import { figuresOf } from '../../../api/proving/read';
+import type { Calibration, Entry, Header, Run, RunForm } from '../../../api/calibration/calibration';
+import { entryOf } from '../../../api/calibration/entry';
+import type { HeaderNumber } from '../../../api/calibration/fields';
+import { baseEntry, premiumDensity, readHeader } from '../../../api/calibration/header';
+import { scaleOf, type MeasureUnit } from '../../../api/calibration/measures';
+import { prove } from '../../../api/calibration/prove';
+import { figuresOf } from '../../../api/calibration/read';
 import type { Version1Calibration } from './formats';
 
 type OldHeader = NonNullable<Version1Calibration['header'] | Version1Calibration['headerForm']>;

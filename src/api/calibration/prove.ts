@@ -1,0 +1,158 @@
+// Proving a meter against an open tank. Factors from the tables are used as printed. Everything else is
+// carried unrounded in decimal arithmetic, so that ties round as on paper.
+import { Big } from 'big.js';
+import { decimalsToShow, formatNumber } from '../language/numberFormat';
+import { factorToBase } from '../measure/meter';
+import { QUANTITY_DECIMALS } from '../measure/units';
+import {
+  evaluate,
+  isUnderPressure,
+  printedFactors,
+  type Evaluation,
+  type Liquid,
+  type PressureUnit,
+  type TemperatureUnit,
+} from '../petroleum';
+import type { Run, RunFigures, Summary } from './calibration';
+import type { Setup } from './header';
+import { amountIn, liquidOf, proverVolume, type Measure, type MeasureUnit } from './measures';
+
+const FACTOR_DECIMALS = 5;
+const CTS_DECIMALS = 6;
+const PERCENT_DECIMALS = 3;
+/** Far below the shown digits, so that a division's last digit cannot tip a figure over its limit. */
+const JUDGED_DECIMALS = 12;
+
+export type Readings = Omit<Run, 'id'>;
+
+export interface Results {
+  /** None for a run that cannot be computed with this header, and must be opened and mended. */
+  runs: (RunFigures | undefined)[];
+  /** None unless there are runs, and all have figures. */
+  summary?: Summary;
+}
+
+export function isPressurised({ pressure }: Pick<Run, 'pressure'>): boolean {
+  return isUnderPressure({ pressure: pressure?.[0] });
+}
+
+/** A compensated register needs it only for the liquid's compressibility. */
+export function needsMeterTemp(register: Setup['register'] | undefined, run: Pick<Run, 'pressure'>): boolean {
+  return register !== 'net' || isPressurised(run);
+}
+
+function indicatedVolume({ meterStart, meterEnd, rolloverAt }: Readings, unit: MeasureUnit): Big {
+  const difference = amountIn(meterEnd, unit).minus(amountIn(meterStart, unit));
+  return rolloverAt ? difference.plus(amountIn(rolloverAt, unit)) : difference;
+}
+
+function evaluateAt(
+  { base }: Setup,
+  liquid: Liquid,
+  [temperature, unit]: Measure,
+  pressure?: Measure | null,
+): Evaluation | undefined {
+  const conditions = {
+    temperature,
+    temperatureUnit: unit as TemperatureUnit,
+    pressure: pressure?.[0],
+    pressureUnit: pressure?.[1] as PressureUnit | undefined,
+  };
+  const evaluation = evaluate(liquid, conditions, base);
+  return evaluation.ok ? evaluation : undefined;
+}
+
+function meterToBaseOf(setup: Setup, liquid: Liquid, run: Readings): number | undefined {
+  if (!run.meterTemp) return needsMeterTemp(setup.register, run) ? undefined : 1;
+  const atMeter = evaluateAt(setup, liquid, run.meterTemp, run.pressure);
+  return atMeter && factorToBase(setup.register, atMeter);
+}
+
+function ctsOf({ coefficient: [perDegree, per], certifiedTemp }: Setup, shellTemp: Measure): Big {
+  const degrees = per === 'perF' ? 'F' : 'C';
+  return amountIn(shellTemp, degrees).minus(amountIn(certifiedTemp, degrees)).times(perDegree).plus(1);
+}
+
+type Unrounded = Record<keyof RunFigures, Big>;
+
+function proveRun(setup: Setup, liquid: Liquid, run: Readings): Unrounded | undefined {
+  const meterToBase = meterToBaseOf(setup, liquid, run);
+  const atProver = evaluateAt(setup, liquid, run.liquidTemp);
+  if (meterToBase === undefined || !atProver) return undefined;
+  const ctlProver = Big(printedFactors(atProver).ctl);
+  const ctsProver = ctsOf(setup, run.shellTemp);
+  const meterCorrected = indicatedVolume(run, setup.volumeUnit).times(meterToBase);
+  const held = proverVolume(run.proverReading, setup.nominalVolume, setup.volumeUnit);
+  const proverCorrected = ctsProver.times(ctlProver).times(held);
+  if (meterCorrected.lte(0)) return undefined;
+  const meterFactor = proverCorrected.div(meterCorrected);
+  if (meterFactor.lte(0)) return undefined;
+  const errorPct = meterCorrected.minus(proverCorrected).times(100).div(proverCorrected);
+  const volumes = { meterCorrected, proverCorrected };
+  return { meterToBase: Big(meterToBase), ctlProver, ctsProver, ...volumes, meterFactor, errorPct };
+}
+
+/** Whether a percentage, of either sign, is beyond a limit. A figure as shown gives the same answer. */
+export function exceeds(percent: Big | string, limitPct: number | undefined): boolean {
+  return limitPct !== undefined && Big(percent).abs().gt(limitPct);
+}
+
+/** With as many more digits as it takes to stand on the right side of its limit: 0.0504, not 0.050. */
+function shownPercent(exact: Big, limitPct: number | undefined): string {
+  const isBeyond = exceeds(exact.round(JUDGED_DECIMALS), limitPct);
+  for (let decimals = PERCENT_DECIMALS; ; decimals++) {
+    const shown = formatNumber(exact, '.', decimals);
+    if (exceeds(shown, limitPct) === isBeyond || decimals === JUDGED_DECIMALS) return shown;
+  }
+}
+
+function shownRun(run: Unrounded, { tolerancePct }: Setup): RunFigures {
+  return {
+    meterToBase: formatNumber(run.meterToBase, '.', FACTOR_DECIMALS),
+    ctlProver: formatNumber(run.ctlProver, '.', FACTOR_DECIMALS),
+    ctsProver: formatNumber(run.ctsProver, '.', CTS_DECIMALS),
+    meterCorrected: formatNumber(run.meterCorrected, '.', QUANTITY_DECIMALS),
+    proverCorrected: formatNumber(run.proverCorrected, '.', QUANTITY_DECIMALS),
+    meterFactor: formatNumber(run.meterFactor, '.', FACTOR_DECIMALS),
+    errorPct: shownPercent(run.errorPct, tolerancePct),
+  };
+}
+
+/** To `decimals`, or more where the setting in use has more, or where they would be too few digits. */
+function shownSetting(setting: Big, inUse: number, decimals: number, digits: number): string {
+  return formatNumber(setting, '.', Math.max(decimalsToShow(inUse, decimals), digits - 1 - setting.e));
+}
+
+function mean(values: Big[]): Big {
+  return values.reduce((sum, value) => sum.plus(value)).div(values.length);
+}
+
+function summarise(runs: Unrounded[], setup: Setup): Summary {
+  const { multiplier, kFactor } = setup;
+  const factors = runs.map((run) => run.meterFactor).sort((a, b) => a.cmp(b));
+  const [lowest, highest] = [factors[0], factors[factors.length - 1]];
+  const spreadPct = highest.minus(lowest).times(100).div(lowest);
+  const meterFactor = formatNumber(mean(factors), '.', FACTOR_DECIMALS);
+  // The new settings follow from the factor as shown, so that they can be checked from the certificate.
+  const canAdjust = Number(meterFactor) > 0;
+  return {
+    meterFactor,
+    errorPct: shownPercent(mean(runs.map((run) => run.errorPct)), setup.tolerancePct),
+    repeatabilityPct: runs.length > 1 ? shownPercent(spreadPct, setup.repeatabilityLimitPct) : undefined,
+    newMultiplier:
+      canAdjust && multiplier
+        ? shownSetting(Big(multiplier).times(meterFactor), multiplier, 5, 5)
+        : undefined,
+    newKFactor: canAdjust && kFactor ? shownSetting(Big(kFactor).div(meterFactor), kFactor, 3, 6) : undefined,
+  };
+}
+
+export function prove(setup: Setup, runs: readonly Readings[]): Results {
+  const liquid = liquidOf(setup.density, setup.group)!;
+  const unrounded = runs.map((run) => proveRun(setup, liquid, run));
+  const proved = unrounded.filter((run) => run !== undefined);
+  return {
+    runs: unrounded.map((run) => run && shownRun(run, setup)),
+    summary: runs.length > 0 && proved.length === runs.length ? summarise(proved, setup) : undefined,
+  };
+}

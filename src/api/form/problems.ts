@@ -1,0 +1,85 @@
+// What can be wrong with a field, and how to say it.
+import { rangeText, unitSymbol, type I18n } from '../language/labels';
+import { decimalsToShow, formatNumber } from '../language/numberFormat';
+import type { Unit } from '../measure/units';
+import { DENSITY_SCALES, within, type DensityUnit } from '../petroleum';
+import type { NumberField } from './fields';
+import { freeRangeOf } from './freeRange';
+import { MAX_NUMBER_LENGTH, type TextProblem } from './numberText';
+
+export type FieldProblem =
+  | TextProblem
+  /** `asKgM3` is set when a density looks like kg/L. */
+  | { kind: 'outOfRange'; value: number; asKgM3?: number }
+  | { kind: 'locked'; value: number }
+  | { kind: 'textTooLong'; length: number; max: number }
+  /** A tool's own rule, such as "the end is above the start". */
+  | { kind: 'rule'; rule: string; text: (i18n: I18n) => string };
+
+export function ruleProblem(rule: string, text: (i18n: I18n) => string): FieldProblem {
+  return { kind: 'rule', rule, text };
+}
+
+export const NO_PRESSURE_IN_EDITION = ruleProblem('pressureNotCovered', ({ t }) =>
+  t('problem.pressureNotCovered'),
+);
+
+/** Up to the lightest liquid in the standard's tables. Far less is a slip of the finger. */
+const LPG_KG_M3 = { min: 100, max: 612 };
+
+export function looksLikeLpg(unit: Unit | undefined, value: number): boolean {
+  return (
+    !!unit && unit in DENSITY_SCALES && within(DENSITY_SCALES[unit as DensityUnit].toKgM3(value), LPG_KG_M3)
+  );
+}
+
+/** Texts that a tap puts into the field. */
+export function suggestions({ mark }: I18n, problem: FieldProblem): string[] {
+  if (problem.kind === 'ambiguous') return problem.meanings;
+  if (problem.kind !== 'outOfRange' || problem.asKgM3 === undefined) return [];
+  return [formatNumber(problem.asKgM3, mark, decimalsToShow(problem.asKgM3, 1))];
+}
+
+function sentences(i18n: I18n, problem: FieldProblem, field?: NumberField): (string | false | undefined)[] {
+  const { t } = i18n;
+  const range = field && rangeText(i18n, field.range, field.unit);
+  const validRange = range && t('problem.validRange', { range });
+  switch (problem.kind) {
+    case 'empty':
+      return [t('problem.empty'), field?.standard && validRange];
+    case 'notANumber':
+      return [t('problem.notANumber', { text: problem.text }), validRange];
+    case 'otherUnit':
+      return [
+        field?.unit
+          ? t('problem.otherUnit', { text: problem.text, unit: unitSymbol(i18n, field.unit) })
+          : t('problem.noUnit', { text: problem.text }),
+      ];
+    case 'severalCells':
+      return [t('problem.severalCells')];
+    case 'tooLong':
+      return [t('problem.tooLong', { max: MAX_NUMBER_LENGTH })];
+    case 'ambiguous':
+      return [t('problem.ambiguous', { first: problem.meanings[0], second: problem.meanings[1] })];
+    case 'outOfRange': {
+      const [asKgM3] = suggestions(i18n, problem);
+      return [
+        t(field?.standard ? 'problem.outsideStandard' : 'problem.outOfRange', { range }),
+        asKgM3 && t('problem.looksLikeKgL', { value: asKgM3 }),
+        looksLikeLpg(field?.unit, problem.value) && t('problem.lpg'),
+      ];
+    }
+    case 'locked': {
+      const { unit } = field!.standard!;
+      return [t('problem.locked', { range: rangeText(i18n, freeRangeOf(unit)!, unit) })];
+    }
+    case 'textTooLong':
+      return [t('problem.textTooLong', problem)];
+    case 'rule':
+      return [problem.text(i18n)];
+  }
+}
+
+export function problemText(i18n: I18n, problem: FieldProblem, field?: NumberField): string {
+  return sentences(i18n, problem, field).filter(Boolean).join(' ');
+}

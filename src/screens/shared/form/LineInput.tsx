@@ -1,0 +1,159 @@
+import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { Platform, StyleSheet, TextInput, View } from 'react-native';
+import { selectAll, SELECTS_BY_ITSELF } from '../controls/browserInput';
+import { useI18n } from '../hooks/context';
+import { useRevealer } from '../layout/Body';
+import { useDismissToast } from '../layout/Toast';
+import { RADIUS_DP, REGULAR, SPACE, STRONG, TABULAR, TOUCH_DP, useColors } from '../theme';
+import { FieldFrame } from './FieldFrame';
+import { useMembership } from './Form';
+
+/** More characters than fit the narrowest field at full size. */
+const LONG_NUMBER = 8;
+
+/** Android paints the colour behind selected text just as it is given. */
+const SELECTION_ALPHA = Platform.OS === 'android' ? '55' : '';
+
+interface Props {
+  testID: string;
+  label: string;
+  value: string;
+  onChange: (text: string) => void;
+  onLeave?: () => void;
+  numeric?: boolean;
+  /** The label is for screen readers only. */
+  unlabelled?: boolean;
+  /** Whether or not it shows yet. */
+  hasProblem: boolean;
+  hint?: string;
+  error?: string;
+  remedy?: ReactNode;
+  placeholder?: string;
+  autoFocus?: boolean;
+  /** A tap selects the old value, so that typing replaces it. */
+  selects?: boolean;
+  /** Takes the keyboard whenever this count rises. */
+  focusRequests?: number;
+  /** Beside the input. */
+  buttons?: ReactNode;
+  /** The buttons drop below, rather than leave too little room for a long number. */
+  wraps?: boolean;
+}
+
+/**
+ * One line of typing, which stays in view with its message. Not Paper's input: with the label outside it,
+ * that would add only a border, and much work at each keystroke.
+ */
+export function LineInput(props: Props): ReactNode {
+  const { testID, label, value, onChange, onLeave, numeric, error, remedy, selects, focusRequests } = props;
+  const { t } = useI18n();
+  const colors = useColors();
+  const { reveal, hold } = useRevealer();
+  const dismissToast = useDismissToast();
+  const frame = useRef<View>(null);
+  const input = useRef<TextInput>(null);
+  const [focused, setFocused] = useState(false);
+  const next = useMembership(testID, props.hasProblem, () => {
+    // On a phone a button leaves the focus where it was, so none arrives to select the number.
+    if (focused && numeric) selectAll(input.current, value);
+    input.current?.focus();
+    reveal(frame.current);
+  });
+  useEffect(() => {
+    if (focusRequests) input.current?.focus();
+  }, [focusRequests]);
+
+  const focus = (): void => {
+    if (selects) selectAll(input.current, value);
+    setFocused(true);
+    hold(frame.current);
+  };
+  const type = (text: string): void => {
+    // An Undo that outlived further typing would take that typing back too.
+    dismissToast();
+    onChange(text);
+  };
+  const blur = (): void => {
+    setFocused(false);
+    hold(null);
+    onLeave?.();
+  };
+  const borderColor = error ? colors.error : focused ? colors.primary : colors.outline;
+  // A placeholder is words, even in a field for numbers.
+  const showsFigures = numeric && value !== '';
+  // A question must be seen even if the field has been left.
+  const followGrowth = focused || (!!error && !!remedy);
+  return (
+    <FieldFrame
+      ref={frame}
+      testID={testID}
+      label={props.unlabelled ? undefined : label}
+      hint={props.hint}
+      error={error}
+      remedy={remedy}
+      onLayout={() => followGrowth && reveal(frame.current)}
+    >
+      <View style={[styles.row, props.wraps && styles.wrapping]}>
+        <TextInput
+          ref={input}
+          testID={testID}
+          aria-label={label}
+          aria-invalid={!!error}
+          value={value}
+          placeholder={props.placeholder}
+          placeholderTextColor={colors.onSurfaceVariant}
+          inputMode={numeric ? 'decimal' : 'text'}
+          autoFocus={props.autoFocus}
+          autoComplete="off"
+          autoCorrect={false}
+          disableFullscreenUI
+          enterKeyHint={next ? 'next' : 'done'}
+          // iOS writes the button above a number pad in English otherwise.
+          inputAccessoryViewButtonLabel={t(next ? 'common.next' : 'common.done')}
+          blurOnSubmit={!next}
+          onSubmitEditing={next}
+          onChangeText={type}
+          onBlur={blur}
+          onFocus={focus}
+          // Left on, Android selects at the next layout too, and the second key replaces the first.
+          selectTextOnFocus={SELECTS_BY_ITSELF && !!selects && !focused}
+          selectionColor={colors.primary + SELECTION_ALPHA}
+          cursorColor={colors.primary}
+          selectionHandleColor={colors.primary}
+          style={[
+            styles.input,
+            props.wraps && styles.roomy,
+            showsFigures && styles.figures,
+            showsFigures && value.length > LONG_NUMBER && styles.longFigures,
+            (focused || !!error) && styles.marked,
+            { color: colors.onSurface, backgroundColor: colors.surface, borderColor },
+          ]}
+        />
+        {props.buttons}
+      </View>
+    </FieldFrame>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s },
+  input: {
+    ...REGULAR,
+    flex: 1,
+    minWidth: 0,
+    minHeight: TOUCH_DP,
+    paddingHorizontal: SPACE.m,
+    paddingVertical: 0,
+    fontSize: 18,
+    borderWidth: 1,
+    borderRadius: RADIUS_DP,
+    outlineWidth: 0,
+    outlineStyle: 'solid',
+  },
+  // The thicker border must not move the text.
+  marked: { borderWidth: 2, paddingHorizontal: SPACE.m - 1 },
+  wrapping: { flexWrap: 'wrap' },
+  roomy: { minWidth: 136 },
+  longFigures: { fontSize: 16 },
+  figures: { ...STRONG, ...TABULAR, fontSize: 22 },
+});

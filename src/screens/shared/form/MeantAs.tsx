@@ -1,0 +1,21 @@
+import type { ReactNode } from 'react';
+import { Button } from '../controls/buttons';
+import { useI18n } from '../hooks/context';
+
+/** Under a number that a change of unit has converted, for someone who typed first and picked the unit second. */
+export function MeantAs({
+  field,
+  value,
+  onPress,
+}: {
+  field: string;
+  value: string;
+  onPress: () => void;
+}): ReactNode {
+  const { t } = useI18n();
+  return (
+    <Button testID={`${field}-meant`} icon="undo" onPress={onPress}>
+      {t('common.meant', { value })}
+    </Button>
+  );
+}

@@ -1,0 +1,147 @@
+import { useState, type ReactNode } from 'react';
+import { View } from 'react-native';
+import type { NumberField } from '../../../api/form/fields';
+import {
+  isBeginning,
+  MAX_NUMBER_LENGTH,
+  mayHideCellBreak,
+  toggleSign,
+  withCellBreaks,
+} from '../../../api/form/numberText';
+import { problemText, suggestions, type FieldProblem } from '../../../api/form/problems';
+import { rangeText, withUnit } from '../../../api/language/labels';
+import { KEEP_FOCUS } from '../controls/browserInput';
+import { Button, ButtonRow, IconButton } from '../controls/buttons';
+import { useServices, useI18n } from '../hooks/context';
+import { useLatest } from '../hooks/useLatest';
+import { usePause } from '../hooks/usePause';
+import { LockLine, useLockNotice } from '../layout/LockNotice';
+import { useRefused } from './Form';
+import { LineInput } from './LineInput';
+
+const TOO_LONG: FieldProblem = { kind: 'tooLong' };
+
+/** Phones' number pads often lack a minus. A component of its own, so that a keystroke does not render it. */
+function SignButton({
+  name,
+  label,
+  latestPress,
+}: {
+  name: string;
+  label: string;
+  latestPress: () => () => void;
+}): ReactNode {
+  const { t } = useI18n();
+  return (
+    <View {...KEEP_FOCUS}>
+      <IconButton
+        testID={`${name}-sign`}
+        icon="plus-minus-variant"
+        mode="contained-tonal"
+        label={t('common.changeSign', { field: label })}
+        onPress={() => latestPress()()}
+      />
+    </View>
+  );
+}
+
+export interface NumberInputProps<Name extends string> {
+  field: NumberField<Name>;
+  value: string;
+  problem: FieldProblem | undefined;
+  onChange: (name: Name, text: string) => void;
+  /** The standard's range unless given. */
+  hint?: string;
+  placeholder?: string;
+  autoFocus?: boolean;
+  /** Beside the input, such as a choice of unit. */
+  button?: ReactNode;
+}
+
+export function NumberInput<Name extends string>(props: NumberInputProps<Name>): ReactNode {
+  const { field, value, problem, onChange } = props;
+  const i18n = useI18n();
+  const { pastedText } = useServices();
+  const lock = useLockNotice();
+  const refused = useRefused();
+  const [typing, setTyping] = useState(false);
+  const [overflow, setOverflow] = useState(false);
+  const [signPresses, setSignPresses] = useState(0);
+  const paused = usePause(value) && (refused || !isBeginning(value));
+
+  const take = (text: string): void => {
+    // Refused whole: cutting a pasted number short would make it another number.
+    const tooLong = text.length > MAX_NUMBER_LENGTH && text.length > value.length;
+    setOverflow(tooLong);
+    if (tooLong) return;
+    setTyping(true);
+    onChange(field.name, text);
+  };
+  const change = (text: string): void => {
+    if (!mayHideCellBreak(value, text)) return take(text);
+    pastedText().then(
+      (pasted) => take(withCellBreaks(text, pasted)),
+      () => take(text),
+    );
+  };
+  const leave = (): void => {
+    setTyping(false);
+    setOverflow(false);
+    if (problem?.kind === 'locked') lock.openOnce(`${problem.value} ${field.unit}`);
+  };
+  const changeSign = useLatest(() => {
+    take(toggleSign(value, i18n.mark));
+    setSignPresses((count) => count + 1);
+  });
+
+  const due = problem?.kind === 'empty' ? refused : !typing || paused;
+  const shown = overflow ? TOO_LONG : due ? problem : undefined;
+  const message = shown && problemText(i18n, shown, field);
+  const locked = shown?.kind === 'locked';
+  const offers = shown ? suggestions(i18n, shown) : [];
+  const label = withUnit(i18n, field.label(i18n), field.unit);
+  return (
+    <LineInput
+      numeric
+      testID={field.name}
+      label={label}
+      value={value}
+      placeholder={props.placeholder ?? (field.optional ? i18n.t('common.optional') : undefined)}
+      autoFocus={props.autoFocus}
+      // The digits that follow ± must not replace its minus.
+      selects={!typing}
+      focusRequests={signPresses}
+      hasProblem={!!problem}
+      hint={locked ? undefined : (props.hint ?? (field.standard && rangeText(i18n, field.range, field.unit)))}
+      error={locked ? undefined : message}
+      onChange={change}
+      onLeave={leave}
+      wraps={!!props.button}
+      buttons={
+        <>
+          {field.range.min < 0 && <SignButton name={field.name} label={label} latestPress={changeSign} />}
+          {props.button}
+        </>
+      }
+      remedy={
+        locked ? (
+          <LockLine testID={`${field.name}-lock`} text={message!} />
+        ) : (
+          offers.length > 0 && (
+            <ButtonRow>
+              {offers.map((offer, i) => (
+                <Button
+                  key={offer}
+                  testID={`${field.name}-offer-${i}`}
+                  onPress={() => onChange(field.name, offer)}
+                >
+                  {offer}
+                </Button>
+              ))}
+            </ButtonRow>
+          )
+        )
+      }
+    />
+  );
+}
