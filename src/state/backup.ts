@@ -6,7 +6,7 @@ import type { TextFile } from '../api/reports/exporter';
 import { LISTS, type ListName } from './lists';
 import { backupFile, readBackup, type Backup, type FileProblem } from './persistence/backupFile';
 import { pacer } from './persistence/batches';
-import { FORMAT_VERSION, versioned } from './persistence/entry';
+import { readVersioned, versioned, versionOf } from './persistence/entry';
 import { entriesChanged } from './persistence/storedSlice';
 import { upgraded } from './persistence/version1/migrate';
 import { selectChosenSettings, settings } from './settings';
@@ -38,11 +38,16 @@ export function makeBackup(): AppThunk<{ file: TextFile; incomplete: boolean }> 
     const unreadable = BACKED_UP.flatMap((name) => shelves[name].unreadable());
     const records = lists.map(([name, list]) => [
       name,
-      list.selectAll(state).map((data) => ({ version: FORMAT_VERSION, data })),
+      list.selectAll(state).map((data) => ({ version: versionOf(list), data })),
     ]);
     const backup = {
       records: Object.fromEntries(records),
-      settings: selectChosenSettings(state),
+      settings: Object.fromEntries(
+        [...settings.entriesOf(selectChosenSettings(state))].map(([name, data]) => [
+          name,
+          { version: versionOf(settings), data },
+        ]),
+      ),
       unreadable,
     };
     const incomplete = !selectAllRead(state) || unreadable.some(({ text }) => text === null);
@@ -70,9 +75,7 @@ export type RestoreRefusal =
 function recordIn(list: StoredList<StoredRecord>, stored: unknown): StoredRecord | undefined {
   const { version, data } = versioned.safeParse(stored).data ?? {};
   if (version === 1) return upgraded(list, data)?.value;
-  return version === FORMAT_VERSION
-    ? list.read(data, (data as StoredRecord | null)?.id ?? '').value
-    : undefined;
+  return readVersioned(list, (data as StoredRecord | null)?.id ?? '', stored).value;
 }
 
 async function soundRecords(list: StoredList<StoredRecord>, stored: unknown[] = []): Promise<StoredRecord[]> {
@@ -103,6 +106,11 @@ function news(
 
 function restore(backup: Backup): AppThunk<Promise<Restored | RestoreRefusal>> {
   return async (dispatch, getState, { shelves }) => {
+    const isNewer = ([name, list]: (typeof lists)[number]): boolean =>
+      !!backup.records[name]?.some(
+        (each) => (versioned.safeParse(each).data?.version ?? 0) > versionOf(list),
+      );
+    if (lists.some(isNewer)) return { problem: 'newer' };
     const sound = await Promise.all(lists.map(([name, list]) => soundRecords(list, backup.records[name])));
 
     // Nothing is awaited from here until all is in the state: it is added whole or not at all.
@@ -115,7 +123,7 @@ function restore(backup: Backup): AppThunk<Promise<Restored | RestoreRefusal>> {
     }
     const chosen = settings.entriesOf(selectChosenSettings(state));
     const offered = Object.entries(backup.settings).map(
-      ([name, data]) => [name, settings.read(data, name).value] as const,
+      ([name, data]) => [name, readVersioned(settings, name, data).value] as const,
     );
     const soundSettings = offered.filter(([, value]) => value !== undefined);
     const newSettings = new Map(soundSettings.filter(([name]) => !chosen.has(name)));

@@ -40,6 +40,7 @@ function read(data: unknown): ReadValue<Entitlement> {
 
 export const entitlement: StoredSlice<Entitlement, Entitlement> = {
   name: slice.name,
+  migrations: [],
   initial: FREE,
   reducer: slice.reducer,
   entriesOf: (state) => new Map(isEqual(state, FREE) ? [] : [[ENTRY, state]]),

@@ -22,6 +22,7 @@ export function selectChosenSettings(state: RootState): ChosenSettings {
 /** Each setting is an entry, so that a bad one does not reset the rest. */
 export const settings: StoredSlice<ChosenSettings> = {
   name: slice.name,
+  migrations: [],
   initial: {},
   reducer: slice.reducer,
   entriesOf: (state) => new Map(Object.entries(state).filter(([, value]) => value !== undefined)),

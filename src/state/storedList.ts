@@ -5,6 +5,7 @@ import {
   entriesChanged,
   splitFields,
   type Changes,
+  type Migration,
   type ReadValue,
   type StoredSlice,
   type Version1Format,
@@ -17,6 +18,8 @@ export interface ListDeclaration<Item> {
   name: string;
   schema: z.ZodMiniType<Item>;
   limit: number;
+  /** In order, from version 2. */
+  migrations?: readonly Migration[];
   /** The optional fields that hold unfinished typing. A record is read without those that are bad. */
   typing?: readonly (keyof Item & string)[];
   version1?: Version1Format;
@@ -82,7 +85,7 @@ export function recordsPut(
 }
 
 export function storedList<Item extends StoredRecord>(declared: ListDeclaration<Item>): StoredList<Item> {
-  const { name, schema, limit, typing = [], version1 } = declared;
+  const { name, schema, limit, migrations = [], typing = [], version1 } = declared;
 
   function read(data: unknown, id: string): ReadValue<Item> {
     const whole = schema.safeParse(data).data;
@@ -108,6 +111,7 @@ export function storedList<Item extends StoredRecord>(declared: ListDeclaration<
   const list: StoredList<Item> = {
     name,
     limit,
+    migrations,
     version1,
     read,
     initial: { records: [] },

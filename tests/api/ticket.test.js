@@ -394,7 +394,7 @@ describe('storage', () => {
   });
 
   test('300 finished tickets of 12 tanks take under 1.5 MB', () => {
-    expect(300 * entryText(ticketRecord(0, 12)).length).toBeLessThan(1.5e6);
+    expect(300 * entryText({ migrations: [] }, ticketRecord(0, 12)).length).toBeLessThan(1.5e6);
   });
 
   test.each([

@@ -61,7 +61,7 @@ describe.each(SLICES)('$name', ({ name, key, left, change, changed }) => {
     ['damaged', ''],
     ['damaged', 'null'],
     ['damaged', '{"version":2,"data":{"id":"BAD"}}'],
-    ['newer', '{"version":3,"rows":"of a new kind"}'],
+    ['newer', '{"version":99,"rows":"of a new kind"}'],
   ])('an entry that is %s costs only itself, and stays until it is erased: %#', async (notice, text) => {
     const storage = fakeStorage({ ...STORE, [key]: text });
     const app = await start(storage);
@@ -200,7 +200,7 @@ test('a write that was done but reported as failed makes no second record', asyn
 });
 
 test('damaged text is set aside, and a newer version left, when their key is wanted', async () => {
-  const newer = '{"version":3}';
+  const newer = '{"version":99}';
   const storage = fakeStorage({ 'settings/language': '{"cut', 'settings/adsConsent': newer });
   const app = await start(storage);
   await app.run(settingsChanged({ language: 'ja', adsConsent: false }));

@@ -1,5 +1,6 @@
 import { makeBackup, restoreBackup } from '../../src/state/backup';
 import { LISTS } from '../../src/state/lists';
+import { parseJson } from '../../src/state/persistence/entry';
 import VERSION_2 from '../fixtures/store-v2.json';
 import { storedCalibration } from '../support/calibrations';
 import { BROWSER, fakeStorage } from '../support/standIns';
@@ -32,7 +33,7 @@ test('a store of version 2 opens whole, and every field outlasts being stored ag
   });
   const { entries } = (await restoredFrom(app, fakeStorage())).storage;
   for (const key of Object.keys(VERSION_2).filter((each) => !/^entitlement|unreadable/.test(each)))
-    expect(JSON.parse(entries[key])).toEqual(JSON.parse(VERSION_2[key]));
+    expect(parseJson(entries[key])).toEqual(parseJson(VERSION_2[key]));
 });
 
 test.each([

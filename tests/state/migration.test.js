@@ -177,9 +177,9 @@ test.each(Object.keys(VERSION_1))(
     await app.run(retryStorage());
     expect(contents(app)).toEqual(whole);
 
-    const newer = fakeStorage({ [name]: '{"version":3}' });
+    const newer = fakeStorage({ [name]: '{"version":99}' });
     expect((await start(newer)).notices()).toEqual({ newer: [name] });
-    expect(newer.entries).toEqual({ [name]: '{"version":3}' });
+    expect(newer.entries).toEqual({ [name]: '{"version":99}' });
   },
 );
 

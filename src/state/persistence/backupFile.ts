@@ -1,10 +1,12 @@
 // The text of a backup, as docs/stored-data.md describes it.
 import dayjs from 'dayjs';
+import mapValues from 'lodash/mapValues';
 import * as z from 'zod/mini';
 import type { TextFile } from '../../api/reports/exporter';
-import { FORMAT_VERSION, parseJson, versioned } from './entry';
+import { parseJson, versioned } from './entry';
 
 const APP = 'oil-volume-calculator';
+const FILE_VERSION = 3;
 
 /** Stands for bytes that are not UTF-8. */
 const LOST_CHARACTER = '\uFFFD';
@@ -21,7 +23,7 @@ export type Backup = z.infer<typeof backupSchema>;
 export type FileProblem = 'notBackup' | 'damaged' | 'encoding' | 'newer';
 
 export function backupFile(backup: Backup, nowMs: number): TextFile {
-  const file = { app: APP, version: FORMAT_VERSION, createdAt: new Date(nowMs).toISOString(), ...backup };
+  const file = { app: APP, version: FILE_VERSION, createdAt: new Date(nowMs).toISOString(), ...backup };
   return {
     name: `oil-volume-backup-${dayjs(nowMs).format('YYYY-MM-DD-HHmm')}.json`,
     mimeType: 'application/json',
@@ -30,17 +32,16 @@ export function backupFile(backup: Backup, nowMs: number): TextFile {
   };
 }
 
-const isNewer = (stored: unknown): boolean =>
-  (versioned.safeParse(stored).data?.version ?? 0) > FORMAT_VERSION;
-
 export function readBackup(text: string): Backup | FileProblem {
   // Trimming also takes a byte-order mark.
   const json = parseJson(text.trim());
   if (json === undefined) return new RegExp(`"app":\\s*"${APP}`).test(text) ? 'damaged' : 'notBackup';
   if (!z.object({ app: z.literal(APP) }).safeParse(json).success) return 'notBackup';
-  if (isNewer(json)) return 'newer';
+  const version = versioned.safeParse(json).data?.version ?? 0;
+  if (version > FILE_VERSION) return 'newer';
   const backup = backupSchema.safeParse(json).data;
   if (!backup) return 'damaged';
-  if (Object.values(backup.records).some((records) => records.some(isNewer))) return 'newer';
+  // Up to version 2, a setting had no version of its own.
+  if (version < 3) backup.settings = mapValues(backup.settings, (data) => ({ version: 2, data }));
   return text.includes(LOST_CHARACTER) ? 'encoding' : backup;
 }

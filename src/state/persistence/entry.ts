@@ -1,9 +1,11 @@
 // The keys and the text of stored entries, as docs/stored-data.md describes them.
 import { v5 as hashedId } from 'uuid';
 import * as z from 'zod/mini';
+import { pack, unpack } from './columns';
 import type { ReadValue, StoredSlice } from './storedSlice';
 
-export const FORMAT_VERSION = 2;
+/** The first with a key for each entry, where every chain of migrations starts. */
+export const FIRST_VERSION = 2;
 
 export const keyOf = (name: string, id: string): string => `${name}/${id}`;
 
@@ -22,31 +24,10 @@ export function asideEntry(name: string, text: string): [string, string] {
   return [`${name}.unreadable/${hashedId(JSON.stringify(text), hashedId.URL)}`, text];
 }
 
-const table = z.strictObject({ $columns: z.array(z.string()), $rows: z.array(z.array(z.unknown())) });
+export const versionOf = ({ migrations }: StoredSlice): number => FIRST_VERSION + migrations.length;
 
-const isObject = (value: unknown): value is Record<string, unknown> =>
-  typeof value === 'object' && value !== null && !Array.isArray(value);
-
-const fieldsOf = (row: Record<string, unknown>): string[] =>
-  Object.keys(row).filter((name) => row[name] !== undefined);
-
-/** Like objects in a list name their fields once: repeated, the names would not fit Android's 6 MB. */
-function pack(_: string, value: unknown): unknown {
-  if (!Array.isArray(value) || value.length < 2 || !value.every(isObject)) return value;
-  const $columns = fieldsOf(value[0]);
-  if (value.some((row) => fieldsOf(row).join() !== $columns.join())) return value;
-  return { $columns, $rows: value.map((row) => $columns.map((name) => row[name])) };
-}
-
-function unpack(_: string, value: unknown): unknown {
-  if (!isObject(value) || !('$columns' in value)) return value;
-  const { $columns, $rows } = table.parse(value);
-  if ($rows.some((row) => row.length !== $columns.length)) throw new Error('A row does not fit its columns');
-  return $rows.map((row) => Object.fromEntries($columns.map((name, i) => [name, row[i]])));
-}
-
-export function entryText(data: unknown): string {
-  return JSON.stringify({ version: FORMAT_VERSION, data }, pack);
+export function entryText(slice: StoredSlice, data: unknown): string {
+  return JSON.stringify({ version: versionOf(slice), data }, pack);
 }
 
 /** None if it is not JSON. */
@@ -61,13 +42,29 @@ export function parseJson(text: string): unknown {
 
 export const versioned = z.object({ version: z.int(), data: z.optional(z.unknown()) });
 
+/** Migrates, then reads. Stored entries, backups and what comes from version 1 all pass here. */
+export function readVersioned<Value>(
+  slice: StoredSlice<unknown, Value>,
+  id: string,
+  stored: unknown,
+): ReadValue<Value> {
+  const { version = 0, data } = versioned.safeParse(stored).data ?? {};
+  if (version > versionOf(slice)) return { trouble: 'newer' };
+  if (version < FIRST_VERSION) return { trouble: 'damaged' };
+  try {
+    const steps = slice.migrations.slice(version - FIRST_VERSION);
+    const migrated = steps.reduce((old, step) => step(old as never, id), data);
+    return slice.read(migrated, id);
+  } catch {
+    return { trouble: 'damaged' };
+  }
+}
+
 export function readEntry<Value>(
   slice: StoredSlice<unknown, Value>,
   id: string,
   text: string,
 ): ReadValue<Value> {
-  const entry = versioned.safeParse(parseJson(text)).data;
-  if (entry?.version === FORMAT_VERSION) return slice.read(entry.data, id);
-  if (entry && entry.version > FORMAT_VERSION) return { trouble: 'newer' };
-  return { value: slice.salvage?.(text), trouble: 'damaged' };
+  const read = readVersioned(slice, id, parseJson(text));
+  return read.trouble === 'damaged' ? { ...read, value: read.value ?? slice.salvage?.(text) } : read;
 }

@@ -1,7 +1,7 @@
 // What the storage is known to hold of one slice, and how the state differs from it.
 import isEqual from 'react-fast-compare';
 import type { Text } from './batches';
-import { entryText, FORMAT_VERSION, idAt, keyOf, parseJson, readEntry, versioned } from './entry';
+import { FIRST_VERSION, idAt, keyOf, parseJson, readEntry, versioned } from './entry';
 import type { Changes, ReadValue, StoredSlice, Trouble } from './storedSlice';
 
 export interface Entry extends ReadValue<unknown> {
@@ -84,7 +84,12 @@ export class Ledger {
     // Neither damage nor another tab's delete takes away work that is only here.
     if (entry.value === undefined && (entry.trouble || changedHere)) return;
     changes.set(id, entry.value);
-    if (changedHere && mine !== undefined && this.slice.copyOf && entryText(mine) !== text) {
+    if (
+      changedHere &&
+      mine !== undefined &&
+      this.slice.copyOf &&
+      !isEqual(this.slice.read(mine, id).value, entry.value)
+    ) {
       const copyId = this.newId();
       changes.set(copyId, this.slice.copyOf(mine, copyId));
     }
@@ -99,5 +104,5 @@ export class Ledger {
 /** A key that is no entry's holds what was set aside, or else is an old key that could not be migrated. */
 function troubleWithOther(key: string, text: string): Trouble {
   if (key.includes('/')) return 'damaged';
-  return (versioned.safeParse(parseJson(text)).data?.version ?? 0) >= FORMAT_VERSION ? 'newer' : 'failed';
+  return (versioned.safeParse(parseJson(text)).data?.version ?? 0) >= FIRST_VERSION ? 'newer' : 'failed';
 }

@@ -194,7 +194,7 @@ export class Shelf {
   }
 
   private async put(values: [string, unknown][]): Promise<void> {
-    const entries = values.map(([id, value]) => ({ id, value, text: entryText(value) }));
+    const entries = values.map(([id, value]) => ({ id, value, text: entryText(this.slice, value) }));
     for (const entry of entries) this.ledger.attempt(entry.id, entry);
     await this.storage.multiSet(entries.map(({ id, text }) => [this.keyOf(id), text]));
     for (const entry of entries) this.ledger.note(entry.id, entry);

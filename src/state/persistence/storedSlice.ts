@@ -24,9 +24,17 @@ export interface Version1Format {
   upgrade(piece: unknown): { id: string; data: unknown; dropped?: unknown };
 }
 
+/**
+ * Takes an entry's data from one version to the next. It is pure, works on plain data, and imports nothing
+ * that may change. The id of a setting is its name. If it throws, the entry counts as damaged.
+ */
+export type Migration = (data: never, id: string) => unknown;
+
 /** A slice that is stored as entries, each under a key of its own. */
 export interface StoredSlice<State = unknown, Value = unknown> {
   name: string;
+  /** In order, from version 2. The slice's version is 2 plus their number. */
+  migrations: readonly Migration[];
   initial: State;
   reducer?(state: State, action: Parameters<Reducer>[1]): State;
   entriesOf(state: State): Map<string, Value>;

@@ -2,7 +2,18 @@
 import * as z from 'zod/mini';
 import type { KeyValueStorage } from '../../../api/services';
 import { pacer, pause, readTexts } from '../batches';
-import { asideEntry, belongsTo, entryText, idAt, keyOf, parseJson, readEntry, versioned } from '../entry';
+import {
+  asideEntry,
+  belongsTo,
+  entryText,
+  FIRST_VERSION,
+  idAt,
+  keyOf,
+  parseJson,
+  readEntry,
+  readVersioned,
+  versioned,
+} from '../entry';
 import type { StoredSlice, Version1Format } from '../storedSlice';
 
 /** The old entry shrinks after each step, so this much free room is all that a step needs. */
@@ -24,7 +35,7 @@ export function upgraded<Value>(
 ): { id: string; value: Value; dropped?: unknown } | undefined {
   try {
     const { id, data, dropped } = slice.version1!.upgrade(piece);
-    const { value, trouble } = slice.read(data, id);
+    const { value, trouble } = readVersioned(slice, id, { version: FIRST_VERSION, data });
     return value === undefined ? undefined : { id, value, dropped: trouble ? piece : dropped };
   } catch {
     return undefined;
@@ -54,7 +65,11 @@ async function plan(slice: StoredSlice, pieces: unknown[]): Promise<Moving[]> {
     const record = upgraded(slice, piece);
     if (!record || sound.has(record.id)) setAside(piece);
     else {
-      sound.set(record.id, { key: keyOf(slice.name, record.id), text: entryText(record.value), piece });
+      sound.set(record.id, {
+        key: keyOf(slice.name, record.id),
+        text: entryText(slice, record.value),
+        piece,
+      });
       if (record.dropped) setAside(record.dropped);
     }
   }
