@@ -69,5 +69,10 @@ test('a line break that a field made a space is found again, and a typed space i
   ]);
   expect(withCellBreaks('250 300', '250\r\n300\r\n')).toBe('250\t300');
   expect(withCellBreaks('250 300', '250 300\n')).toBe('250 300');
-  expect(withCellBreaks('12 500', 'an older\ncopy')).toBe('12 500');
+});
+
+test('a gap between digits that the clipboard does not explain counts as a break', () => {
+  expect(withCellBreaks('12 500', 'an older\ncopy')).toBe('12\t500');
+  expect(withCellBreaks('१२ ५००', '')).toBe('१२\t५००');
+  expect(withCellBreaks('12\u202f500 L', '')).toBe('12\u202f500 L');
 });

@@ -9,13 +9,13 @@ import {
   ScrollView,
   TextInput,
 } from 'react-native';
+import { settingsChanged } from '../../src/state/settings';
 import { at, leave, renderApp, tap, type, wait } from '../support/renderApp';
 import { fakeStorage } from '../support/standIns';
 
 jest.useFakeTimers();
 
-// The preset's field lacks it.
-const setSelection = (TextInput.prototype.setSelection = jest.fn());
+const { setSelection } = TextInput.prototype;
 const WINDOW = Dimensions.get('window');
 
 afterEach(() => act(() => Dimensions.set({ window: WINDOW })));
@@ -25,7 +25,9 @@ describe('the guard against double taps', () => {
   function reaches(pageX, timestamp, liftedAtX = pageX) {
     const { onStartShouldSetResponderCapture, onTouchEndCapture } = at('double-tap-guard').props;
     const taken = onStartShouldSetResponderCapture({ nativeEvent: { pageX, pageY: 300, timestamp } });
-    onTouchEndCapture({ nativeEvent: { pageX: liftedAtX, pageY: 300, timestamp: timestamp + 40 } });
+    act(() =>
+      onTouchEndCapture({ nativeEvent: { pageX: liftedAtX, pageY: 300, timestamp: timestamp + 40 } }),
+    );
     return !taken;
   }
 
@@ -45,6 +47,19 @@ describe('the guard against double taps', () => {
     await renderApp();
     expect([reaches(100, 1000), reaches(148, 1080), reaches(100, 1160)]).toEqual([true, true, true]);
     expect([reaches(300, 2000, 200), reaches(200, 2080)]).toEqual([true, true]);
+  });
+
+  test('covers the spot, on the screen and in a dialog, since a native field asks no one', async () => {
+    await renderApp();
+    await tap('open-vcf', 'table-picker');
+    const covers = () => screen.getAllByTestId('tap-cover', { includeHiddenElements: true });
+    reaches(100, 1000);
+    const [inDialog, onScreen] = covers();
+    expect(onScreen).toHaveStyle({ pointerEvents: 'auto', left: 76, top: 276, width: 48, height: 48 });
+    // A dialog's content starts 8 dp in.
+    expect(inDialog).toHaveStyle({ pointerEvents: 'auto', left: 68, top: 268 });
+    await wait(350);
+    for (const cover of covers()) expect(cover).toHaveStyle({ pointerEvents: 'none' });
   });
 
   test('lies around dialogs too', async () => {
@@ -69,7 +84,7 @@ test('the pad’s key is in the app’s language, moves on, and a tap selects th
   expect(at('temperature')).toHaveProp('selectTextOnFocus', false);
 });
 
-test('a number is selected by a tap and after Save, but not after ± or at a later layout', async () => {
+test('a number is selected by a tap and after Save, but not at a later layout', async () => {
   await renderApp();
   await tap('open-vcf');
   type({ temperature: 30, value: 835 });
@@ -81,10 +96,92 @@ test('a number is selected by a tap and after Save, but not after ± or at a lat
   type({ value: '836.5' });
   await tap('save');
   expect(setSelection).toHaveBeenLastCalledWith(0, 5);
+});
+
+describe('± on a number', () => {
+  /** A field that holds `text` from earlier, and has been tapped. */
+  async function tapInto(text) {
+    await renderApp();
+    await tap('open-vcf');
+    type({ temperature: text });
+    leave('temperature');
+    fireEvent(at('temperature'), 'focus');
+    setSelection.mockClear();
+  }
+  const putCaret = (start, text) =>
+    fireEvent(at('temperature'), 'selectionChange', {
+      nativeEvent: { selection: { start, end: start }, text },
+    });
+
+  test('that is selected flips it, and leaves its digits selected', async () => {
+    await tapInto('37.78');
+    await tap('temperature-sign');
+    expect(at('temperature')).toHaveDisplayValue('-37.78');
+    expect(setSelection.mock.calls).toEqual([[1, 6]]);
+    await tap('temperature-sign');
+    type({ temperature: '4' });
+    expect(at('temperature')).toHaveDisplayValue('4');
+  });
+
+  test('that has been left does the same', async () => {
+    await tapInto('30');
+    leave('temperature');
+    await tap('temperature-sign');
+    fireEvent(at('temperature'), 'focus');
+    expect(setSelection.mock.calls).toEqual([[1, 3]]);
+  });
+
+  test('that was negative still begins a negative one', async () => {
+    await tapInto('-17');
+    await tap('temperature-sign');
+    expect(at('temperature')).toHaveDisplayValue('17');
+    // iOS may report the caret before the text.
+    putCaret(1, '4');
+    type({ temperature: '4' });
+    expect(at('temperature')).toHaveDisplayValue('-4');
+  });
+
+  test('only flips it once the caret is in it', async () => {
+    await tapInto('-17');
+    await tap('temperature-sign');
+    putCaret(2);
+    type({ temperature: '1' });
+    expect(at('temperature')).toHaveDisplayValue('1');
+    setSelection.mockClear();
+    await tap('temperature-sign');
+    expect(setSelection).not.toHaveBeenCalled();
+  });
+});
+
+test.each([
+  ['is refused', async () => '', true],
+  ['fails', () => Promise.reject(new Error('No clipboard')), true],
+  ['gives an older copy', async () => '5', true],
+  ['shows a line break', async () => '12\n345', true],
+  ['shows a space', async () => '12 345', false],
+])('a pasted gap between digits, when reading the clipboard %s', async (_, pastedText, isRefused) => {
+  const { services } = await renderApp();
+  services.pastedText = pastedText;
+  await tap('open-vcf');
+  type({ value: 835, temperature: 15, volume: '12 345' });
+  await wait();
+  leave('volume');
+  expect(!!screen.queryByText(/more than one cell/)).toBe(isRefused);
+  expect(!!screen.queryByText(/12\s345\.000/)).toBe(!isRefused);
+});
+
+test('the pad’s key follows the form, though iOS labels it only as a field mounts', async () => {
+  const field = () => screen.UNSAFE_getAllByType(TextInput).find(({ props }) => props.testID === 'value');
+  const { store } = await renderApp();
+  await tap('open-vcf');
+  const first = field().instance;
+  fireEvent(at('value'), 'focus');
+  act(() => void store.dispatch(settingsChanged({ language: 'de' })));
+  await wait();
+  expect(field().instance === first).toBe(true);
   leave('value');
-  await tap('temperature-sign');
-  fireEvent(at('temperature'), 'focus');
-  expect(setSelection).toHaveBeenCalledTimes(2);
+  expect(at('value')).toHaveProp('inputAccessoryViewButtonLabel', 'Weiter');
+  expect(field().instance === first).toBe(Platform.OS !== 'ios');
 });
 
 test('Next reaches a field that has presets under it, and closes the pad at the last one in view', async () => {

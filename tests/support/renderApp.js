@@ -1,6 +1,10 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { TextInput } from 'react-native';
 import { Root } from '../../src/screens/Root';
 import { buildApp } from './standIns';
+
+// The preset's field lacks it.
+TextInput.prototype.setSelection = jest.fn();
 
 export const wait = (ms = 50) => act(() => jest.advanceTimersByTimeAsync(ms));
 

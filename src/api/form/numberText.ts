@@ -70,6 +70,10 @@ export function underMark(text: string, typedWith: DecimalMark, mark: DecimalMar
     : text.replace(/[^\d٫]/g, (each) => OTHER_MARK[toAscii(each, mark)] ?? each);
 }
 
+export function hasSign(text: string): boolean {
+  return /^[+-]/.test(toAscii(text, '.'));
+}
+
 export function toggleSign(text: string, mark: DecimalMark): string {
   const ascii = toAscii(text, mark);
   return ascii.startsWith('-') ? ascii.replace(/^- ?/, '') : `-${ascii.replace(/^\+ ?/, '')}`;
@@ -87,12 +91,16 @@ export function mayHideCellBreak(before: string, after: string): boolean {
   return !isOneKey && /\S +\S/.test(after);
 }
 
-/** Puts back, as tabs, the line breaks of `pasted` that became spaces in `text`. */
+/**
+ * Puts back, as tabs, the line breaks of `pasted` that became spaces in `text`. Where `pasted` is not what
+ * arrived, as when an iPhone's user refuses to show it, any space between digits may have been one.
+ */
 export function withCellBreaks(text: string, pasted: string): string {
   const cells = pasted.trim().split(CELL_BREAK);
   const squeezed = text.replace(/ +/g, ' ');
   const flattened = cells.join(' ').replace(/ +/g, ' ');
-  return cells.length > 1 && squeezed.includes(flattened)
-    ? squeezed.replace(flattened, () => cells.join('\t'))
-    : text;
+  if (flattened.includes(' ') && squeezed.includes(flattened))
+    return cells.length > 1 ? squeezed.replace(flattened, () => cells.join('\t')) : text;
+  const broken = squeezed.trim().replace(/ /g, '\t');
+  return /\d\t\d/.test(toAscii(broken, '.')) ? broken : text;
 }

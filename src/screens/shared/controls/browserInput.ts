@@ -1,5 +1,5 @@
 // What a browser needs for a mouse and a keyboard.
-import { Platform, type TextInput } from 'react-native';
+import { Platform, type TextInput, type TextInputKeyPressEvent } from 'react-native';
 
 interface KeyEvent {
   key: string;
@@ -24,7 +24,12 @@ export function pressOnSpace(onPress: () => void): { onPress: () => void } {
 export const SELECTS_BY_ITSELF = Platform.OS !== 'web';
 
 /** A phone needs this too: iOS applies `selectTextOnFocus` only where the app, not the tap, gave the focus. */
-export function selectAll(input: TextInput | null, text: string): void {
-  if (Platform.OS === 'web') (input as HTMLInputElement | null)?.select();
-  else input?.setSelection(0, text.length);
+export function select(input: TextInput | null, start: number, end: number): void {
+  if (Platform.OS === 'web') (input as HTMLInputElement | null)?.setSelectionRange(start, end);
+  else input?.setSelection(start, end);
+}
+
+/** React reports no change in a browser when a keystroke replaces a digit with itself. */
+export function isRetyping({ nativeEvent }: TextInputKeyPressEvent, text: string): boolean {
+  return Platform.OS === 'web' && nativeEvent.key === text && /^\d$/.test(text);
 }

@@ -1,12 +1,13 @@
-import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { useImperativeHandle, useRef, useState, type ReactNode, type Ref } from 'react';
 import { Platform, StyleSheet, TextInput, View } from 'react-native';
-import { selectAll, SELECTS_BY_ITSELF } from '../controls/browserInput';
+import { SELECTS_BY_ITSELF } from '../controls/browserInput';
 import { useI18n } from '../hooks/context';
 import { useRevealer } from '../layout/Body';
 import { useDismissToast } from '../layout/Toast';
 import { RADIUS_DP, REGULAR, SPACE, STRONG, TABULAR, TOUCH_DP, useColors } from '../theme';
 import { FieldFrame } from './FieldFrame';
 import { useMembership } from './Form';
+import { useSelection } from './useSelection';
 
 /** More characters than fit the narrowest field at full size. */
 const LONG_NUMBER = 8;
@@ -14,11 +15,18 @@ const LONG_NUMBER = 8;
 /** Android paints the colour behind selected text just as it is given. */
 const SELECTION_ALPHA = Platform.OS === 'android' ? '55' : '';
 
+export interface LineHandle {
+  /** Takes the keyboard after a button has changed the text. Unless it was being edited, selects it from `start`. */
+  resume(start: number): void;
+}
+
 interface Props {
+  ref?: Ref<LineHandle>;
   testID: string;
   label: string;
   value: string;
-  onChange: (text: string) => void;
+  /** `replaces` if the old value was selected. */
+  onChange: (text: string, replaces: boolean) => void;
   onLeave?: () => void;
   numeric?: boolean;
   /** The label is for screen readers only. */
@@ -32,8 +40,6 @@ interface Props {
   autoFocus?: boolean;
   /** A tap selects the old value, so that typing replaces it. */
   selects?: boolean;
-  /** Takes the keyboard whenever this count rises. */
-  focusRequests?: number;
   /** Beside the input. */
   buttons?: ReactNode;
   /** The buttons drop below, rather than leave too little room for a long number. */
@@ -44,8 +50,8 @@ interface Props {
  * One line of typing, which stays in view with its message. Not Paper's input: with the label outside it,
  * that would add only a border, and much work at each keystroke.
  */
-export function LineInput(props: Props): ReactNode {
-  const { testID, label, value, onChange, onLeave, numeric, error, remedy, selects, focusRequests } = props;
+export function LineInput({ ref, ...props }: Props): ReactNode {
+  const { testID, label, value, onChange, onLeave, numeric, error, remedy, selects } = props;
   const { t } = useI18n();
   const colors = useColors();
   const { reveal, hold } = useRevealer();
@@ -53,28 +59,33 @@ export function LineInput(props: Props): ReactNode {
   const frame = useRef<View>(null);
   const input = useRef<TextInput>(null);
   const [focused, setFocused] = useState(false);
+  const [wasLeft, setWasLeft] = useState(false);
+  const selection = useSelection(input, value, (text, replaces) => {
+    // An Undo that outlived further typing would take that typing back too.
+    dismissToast();
+    onChange(text, replaces);
+  });
   const next = useMembership(testID, props.hasProblem, () => {
     // On a phone a button leaves the focus where it was, so none arrives to select the number.
-    if (focused && numeric) selectAll(input.current, value);
+    if (focused && numeric) selection.selectAll();
     input.current?.focus();
     reveal(frame.current);
   });
-  useEffect(() => {
-    if (focusRequests) input.current?.focus();
-  }, [focusRequests]);
+  useImperativeHandle(ref, () => ({ resume: (start) => selection.resume(start, focused) }));
+
+  // iOS labels the button above a number pad only as the field mounts. A field in use is not replaced.
+  const padLabel = t(next ? 'common.next' : 'common.done');
+  const [mountedLabel, setMountedLabel] = useState(padLabel);
+  if (Platform.OS === 'ios' && numeric && !focused && mountedLabel !== padLabel) setMountedLabel(padLabel);
 
   const focus = (): void => {
-    if (selects) selectAll(input.current, value);
+    if (selects) selection.selectAll();
     setFocused(true);
     hold(frame.current);
   };
-  const type = (text: string): void => {
-    // An Undo that outlived further typing would take that typing back too.
-    dismissToast();
-    onChange(text);
-  };
   const blur = (): void => {
     setFocused(false);
+    setWasLeft(true);
     hold(null);
     onLeave?.();
   };
@@ -95,6 +106,7 @@ export function LineInput(props: Props): ReactNode {
     >
       <View style={[styles.row, props.wraps && styles.wrapping]}>
         <TextInput
+          key={mountedLabel}
           ref={input}
           testID={testID}
           aria-label={label}
@@ -103,16 +115,16 @@ export function LineInput(props: Props): ReactNode {
           placeholder={props.placeholder}
           placeholderTextColor={colors.onSurfaceVariant}
           inputMode={numeric ? 'decimal' : 'text'}
-          autoFocus={props.autoFocus}
+          autoFocus={props.autoFocus && !wasLeft}
           autoComplete="off"
           autoCorrect={false}
           disableFullscreenUI
           enterKeyHint={next ? 'next' : 'done'}
           // iOS writes the button above a number pad in English otherwise.
-          inputAccessoryViewButtonLabel={t(next ? 'common.next' : 'common.done')}
+          inputAccessoryViewButtonLabel={padLabel}
           blurOnSubmit={!next}
           onSubmitEditing={next}
-          onChangeText={type}
+          {...selection.inputProps}
           onBlur={blur}
           onFocus={focus}
           // Left on, Android selects at the next layout too, and the second key replaces the first.

@@ -1,7 +1,8 @@
-import { useState, type ReactNode } from 'react';
+import { useRef, useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import type { NumberField } from '../../../api/form/fields';
 import {
+  hasSign,
   isBeginning,
   MAX_NUMBER_LENGTH,
   mayHideCellBreak,
@@ -17,7 +18,7 @@ import { useLatest } from '../hooks/useLatest';
 import { usePause } from '../hooks/usePause';
 import { LockLine, useLockNotice } from '../layout/LockNotice';
 import { useRefused } from './Form';
-import { LineInput } from './LineInput';
+import { LineInput, type LineHandle } from './LineInput';
 
 const TOO_LONG: FieldProblem = { kind: 'tooLong' };
 
@@ -66,7 +67,9 @@ export function NumberInput<Name extends string>(props: NumberInputProps<Name>):
   const refused = useRefused();
   const [typing, setTyping] = useState(false);
   const [overflow, setOverflow] = useState(false);
-  const [signPresses, setSignPresses] = useState(0);
+  const line = useRef<LineHandle>(null);
+  /** What ± has made of a selected number, and whether the digits that replace it get a minus. */
+  const flipped = useRef<{ text: string; owesMinus: boolean }>(undefined);
   const paused = usePause(value) && (refused || !isBeginning(value));
 
   const take = (text: string): void => {
@@ -77,21 +80,28 @@ export function NumberInput<Name extends string>(props: NumberInputProps<Name>):
     setTyping(true);
     onChange(field.name, text);
   };
-  const change = (text: string): void => {
+  const change = (typed: string, replaces: boolean): void => {
+    const owesMinus = replaces && flipped.current?.text === value && flipped.current.owesMinus;
+    const text = owesMinus && typed !== '' && !hasSign(typed) ? `-${typed}` : typed;
+    flipped.current = undefined;
     if (!mayHideCellBreak(value, text)) return take(text);
-    pastedText().then(
-      (pasted) => take(withCellBreaks(text, pasted)),
-      () => take(text),
-    );
+    void pastedText()
+      .catch(() => '')
+      .then((pasted) => take(withCellBreaks(text, pasted)));
   };
   const leave = (): void => {
+    flipped.current = undefined;
     setTyping(false);
     setOverflow(false);
     if (problem?.kind === 'locked') lock.openOnce(`${problem.value} ${field.unit}`);
   };
   const changeSign = useLatest(() => {
-    take(toggleSign(value, i18n.mark));
-    setSignPresses((count) => count + 1);
+    const text = toggleSign(value, i18n.mark);
+    // ± and then digits is how a negative number is typed, whatever the sign of the one that it replaces.
+    const owesMinus = !hasSign(text) && flipped.current?.text !== value;
+    flipped.current = { text, owesMinus };
+    take(text);
+    line.current?.resume(hasSign(text) ? 1 : 0);
   });
 
   const due = problem?.kind === 'empty' ? refused : !typing || paused;
@@ -102,6 +112,7 @@ export function NumberInput<Name extends string>(props: NumberInputProps<Name>):
   const label = withUnit(i18n, field.label(i18n), field.unit);
   return (
     <LineInput
+      ref={line}
       numeric
       testID={field.name}
       label={label}
@@ -110,7 +121,6 @@ export function NumberInput<Name extends string>(props: NumberInputProps<Name>):
       autoFocus={props.autoFocus}
       // The digits that follow ± must not replace its minus.
       selects={!typing}
-      focusRequests={signPresses}
       hasProblem={!!problem}
       hint={locked ? undefined : (props.hint ?? (field.standard && rangeText(i18n, field.range, field.unit)))}
       error={locked ? undefined : message}

@@ -24,6 +24,11 @@ function coverSpot({ clientX, clientY, detail, target }: MouseEvent): void {
   setTimeout(() => requestAnimationFrame(lift), DOUBLE_TAP_MS);
 }
 
+/** The page's one cover lies above its dialogs too. */
+export function TapCover(): ReactNode {
+  return null;
+}
+
 export function DoubleTapGuard({ children }: { children: ReactNode }): ReactNode {
   useEffect(() => {
     document.addEventListener('click', coverSpot, true);

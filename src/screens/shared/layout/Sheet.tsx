@@ -6,6 +6,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Button, ButtonRow, IconButton } from '../controls/buttons';
 import { useI18n } from '../hooks/context';
 import { RADIUS_DP, SPACE, useColors } from '../theme';
+import { TapCover } from './DoubleTapGuard';
 
 interface Props {
   testID: string;
@@ -65,6 +66,7 @@ export function Sheet({ testID, title, onClose, children }: Props): ReactNode {
           {children}
         </ScrollView>
       </View>
+      <TapCover insetDp={styles.margin.margin} />
     </Modal>
   );
 }
