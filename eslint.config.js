@@ -35,7 +35,11 @@ module.exports = defineConfig([
           zones: [
             { target: './src/api', from: ['./src/state', './src/screens'] },
             { target: './src/state', from: './src/screens' },
-            { target: './src/api/petroleum', from: '.', except: ['./src/api/petroleum'] },
+            {
+              target: './src/api/petroleum',
+              from: '.',
+              except: ['./src/api/petroleum', './node_modules/i18next'],
+            },
           ],
         },
       ],

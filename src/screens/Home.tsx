@@ -58,7 +58,7 @@ const TOOLS = [
 ] as const;
 
 function tableNumbers(kind: TableKind): string {
-  const numbers = TABLES.filter((table) => table.kind === kind).map(({ id }) => parseInt(id, 10));
+  const numbers = TABLES.filter((table) => table.kind === kind).map(({ id }) => /^\D*\d+/.exec(id)![0]);
   return [...new Set(numbers)].join(' · ');
 }
 

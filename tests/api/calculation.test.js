@@ -169,7 +169,7 @@ test.each(TABLES)('a calculation in $id passes its schema, and opens again as it
   const { min, max } = limitOf(table, 'value').range;
   const value =
     table.commodity === 'C' ? (min + max) / 2 : { api: 30.25, rd: 0.875, density: 875.25 }[table.input];
-  const pressure = table.edition === 1980 ? '' : '3.5';
+  const pressure = table.id === '54B-1980' ? '' : '3.5';
   for (const quantity of [
     { volume: '1234.5678' },
     { weight: '12', volumeUnit: 'bbl', weightUnit: 'lb', weighing: 'vacuum' },

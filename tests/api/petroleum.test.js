@@ -2,7 +2,7 @@ import * as fc from 'fast-check';
 import {
   BASES,
   calculate,
-  coversPressure,
+  D1250,
   evaluate,
   evaluateTable,
   findTable,
@@ -249,7 +249,7 @@ describe('pressure', () => {
   });
 
   test('only the current edition covers it', () => {
-    expect(TABLES.filter((table) => !coversPressure(table)).map(({ id }) => id)).toEqual(['54B-1980']);
+    expect(TABLES.filter((table) => !table.method.hasPressure).map(({ id }) => id)).toEqual(['54B-1980']);
   });
 });
 
@@ -278,7 +278,7 @@ describe('the steps', () => {
     expect(steps.ctlTo60F).toBeCloseTo(Math.exp(-alpha * dt * (1 + 0.8 * alpha * (dt + 0.01374979547))), 13);
     expect(steps.ctl).toBe(steps.ctlTo60F / steps.ctlOfBase);
     expect(steps.fp).toBeCloseTo(Math.exp(-1.9947 + 0.00013427 * t + (793920 + 2326 * t) / rho ** 2), 13);
-    expect(printedFactors(steps)).toEqual({ ctl: 0.98827, cpl: 1.00163, ctpl: 0.98988 });
+    expect(printedFactors(steps, steps.table.method)).toEqual({ ctl: 0.98827, cpl: 1.00163, ctpl: 0.98988 });
   });
 
   test('show the glass correction only where it was made', () => {
@@ -301,9 +301,9 @@ describe('the steps', () => {
   test('of the 1980 table are that edition’s', () => {
     // α = 186.9696 / 992² + 0.4862 / 992 = 0.00068012; 0.9857 is on a published bunker calculation sheet.
     const steps = evaluateTable('54B-1980', 992, 36);
-    expect(steps).toMatchObject({ edition: 1980, band: { name: 'fuelOils' }, alphaPerC: 0.0006801 });
+    expect(steps).toMatchObject({ band: { name: 'fuelOils' }, alphaPerC: 0.0006801 });
     expect(steps.densityKgM3).toEqual({ '15C': 992, atConditions: near(992 * 0.9857, 0) });
-    expect(printedFactors(steps)).toEqual({ ctl: 0.9857, cpl: 1, ctpl: 0.9857 });
+    expect(printedFactors(steps, steps.table.method)).toEqual({ ctl: 0.9857, cpl: 1, ctpl: 0.9857 });
   });
 
   test.each([
@@ -325,7 +325,7 @@ describe('without a table', () => {
   // These figures are computed, by an independent 40-digit implementation.
   test('a liquid is evaluated in any units', () => {
     const { liquid } = liquidAtBase(diesel, 835);
-    const ctplAt = (...args) => printedFactors(evaluate(...args)).ctpl;
+    const ctplAt = (...args) => printedFactors(evaluate(...args), D1250).ctpl;
     expect(ctplAt(liquid, celsius(30, 350), '15C')).toBe(0.98744);
     const inOtherUnits = { temperature: 86, temperatureUnit: 'F', pressure: 3.5, pressureUnit: 'bar' };
     expect(ctplAt(liquid, inOtherUnits, '15C')).toBe(0.98744);
@@ -346,7 +346,9 @@ describe('without a table', () => {
         const { liquid } = liquidAtBase({ ...diesel, base }, density);
         const evaluation = evaluate(liquid, celsius(t), '20C');
         expect(evaluation.densityKgM3[base]).toBe(density);
-        expect(printedFactors(evaluation).ctl).toBe(oracle('60B', evaluation.densityKgM3['20C'], t).vcf);
+        expect(printedFactors(evaluation, D1250).ctl).toBe(
+          oracle('60B', evaluation.densityKgM3['20C'], t).vcf,
+        );
       }),
       { numRuns: 40 },
     );

@@ -90,7 +90,7 @@ describe('a report with every kind of block', () => {
   const REPORT = {
     title: 'Ticket',
     subject: { typed: TAG },
-    edition: 2008,
+    standard: 'ASTM D1250-08 (IP 200/08)',
     draft: true,
     fileName: ['ticket', TAG],
     blocks: [

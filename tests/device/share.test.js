@@ -27,7 +27,7 @@ jest.useFakeTimers();
 const REPORT = {
   title: 'Ticket',
   subject: { typed: 'Счётчик 5' },
-  edition: 2008,
+  standard: 'ASTM D1250-08 (IP 200/08)',
   fileName: ['ticket', 'Счётчик 5'],
   blocks: [
     { kind: 'facts', facts: [{ label: 'Weight', value: { amount: 157.85, decimals: 3, unit: 't' } }] },

@@ -59,7 +59,7 @@ export function sampleReport(language, { rowCount, columnCount, scale = 1 }) {
   return {
     title: tank,
     subject: { typed: TAG },
-    edition: 2008,
+    standard: 'ASTM D1250-08 (IP 200/08)',
     draft: true,
     fileName: ['sample', TAG],
     blocks: [

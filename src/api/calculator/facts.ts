@@ -4,7 +4,7 @@ import { looksLikeLpg } from '../form/problems';
 import type { Fact } from '../language/facts';
 import { atBaseName, baseName, rangeText, type I18n } from '../language/labels';
 import { QUANTITY_DECIMALS, type Unit } from '../measure/units';
-import { DECIMALS, limitOf, partnerOf, TABLE_BY_ID, vcfDecimals, type CorrectionTable } from '../petroleum';
+import { DECIMALS, limitOf, partnerOf, TABLE_BY_ID, type CorrectionTable } from '../petroleum';
 import type { CalculatorResult } from './calculation';
 import { calculatorFields, NUMBER_NAMES } from './fields';
 import type { CalculatorInputs } from './form';
@@ -46,11 +46,11 @@ export function resultFact(
     case 'vcf': {
       // A correction table's factor is the sample's, and must not be taken for the tank's.
       const key = `${units.pressure ? 'ctpl' : 'vcf'}${table.kind === 'vcf' ? 'To' : 'OfSample'}` as const;
-      return fact(t(`quantity.${key}`, { base: baseName(i18n, table.base) }), vcfDecimals(table));
+      return fact(t(`quantity.${key}`, { base: baseName(i18n, table.base) }), table.method.vcfDecimals);
     }
     case 'ctl':
     case 'cpl':
-      return fact(name.toUpperCase(), vcfDecimals(table));
+      return fact(name.toUpperCase(), table.method.vcfDecimals);
     case 'base':
       return fact(atBaseName(i18n, table.input, table.base), DECIMALS[table.input], table.input);
     case 'standardVolume':

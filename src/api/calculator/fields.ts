@@ -2,9 +2,9 @@
 import { quantityField, standardField, type NumberField, type TextField } from '../form/fields';
 import { tableField } from '../form/tableField';
 import { atBaseName } from '../language/labels';
-import { canWeigh } from '../measure/weight';
 import {
   DECIMALS,
+  isByDensity,
   PRESSURE_LIMITS,
   SPECIAL_DENSITY_LIMIT,
   type PressureUnit,
@@ -53,13 +53,13 @@ export function calculatorFields(table: Table, units: Calculation['units'] = {})
     temperature: tableField(table, 'temperature'),
     pressure: pressureField(pressure),
   };
-  if (table.commodity === 'C') fields.density = specialDensityField(table);
+  if (!isByDensity(table)) fields.density = specialDensityField(table);
   if (table.kind === 'correction') return fields;
   fields.volume = quantityField(
     { name: 'volume', label: ({ t }) => t('quantity.grossVolume'), optional: true },
     volume,
   );
-  if (volume && canWeigh(table))
+  if (volume && isByDensity(table))
     fields.weight = quantityField(
       { name: 'weight', label: ({ t }) => t(`quantity.weight.${weighing}`), optional: true },
       weight,

@@ -4,6 +4,7 @@ import type { DecimalMark } from '../language/numberFormat';
 import type { Unit } from '../measure/units';
 import {
   BASES,
+  isByDensity,
   partnerOf,
   TABLE_BY_ID,
   USUAL_PRESSURE_UNIT,
@@ -64,8 +65,8 @@ export function unitsOf(form: Omit<Choices, 'glass'> & { table: TableId }): Form
 
 /** Whether a number means the same in both tables. A density at 15 °C is not one at 20 °C. */
 export function keepsValue(from: Table, to: Table): boolean {
-  const meaning = ({ kind, commodity, input, base }: Table): string =>
-    kind === 'vcf' && commodity !== 'C' ? input + base : input;
+  const meaning = (table: Table): string =>
+    table.kind === 'vcf' && isByDensity(table) ? table.input + table.base : table.input;
   return meaning(from) === meaning(to);
 }
 

@@ -1,8 +1,8 @@
 // From the printed factor to volumes and weight, in decimals: a double product misses the last digit.
 import type { Big } from 'big.js';
 import { Exact } from '../measure/units';
-import { canWeigh, standardVolumeOf, weightOf, type BaseDensity, type WeightUnits } from '../measure/weight';
-import { TABLE_BY_ID } from '../petroleum';
+import { standardVolumeOf, weightOf, type BaseDensity, type WeightUnits } from '../measure/weight';
+import { isByDensity, TABLE_BY_ID } from '../petroleum';
 import type { CalculatorResult } from './calculation';
 
 /** What a calculation's weight rests on, if it has one. */
@@ -13,7 +13,7 @@ export function weightBasis({
 }: CalculatorResult): [BaseDensity, WeightUnits] | undefined {
   const table = TABLE_BY_ID[id];
   const { volume, weight, weighing } = units;
-  if (!volume || !weight || !weighing || !canWeigh(table)) return undefined;
+  if (!volume || !weight || !weighing || !isByDensity(table)) return undefined;
   return [
     { value: inputs.value, unit: table.input, base: table.base },
     { volume, weight, weighing },

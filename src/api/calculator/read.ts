@@ -2,14 +2,7 @@
 import { readNumbers, type ReadContext, type ReadNumbers } from '../form/fields';
 import { NO_PRESSURE_IN_EDITION } from '../form/problems';
 import { quantityText } from '../measure/units';
-import {
-  coversPressure,
-  evaluateTable,
-  isUnderPressure,
-  printedAnswer,
-  printedFactors,
-  TABLE_BY_ID,
-} from '../petroleum';
+import { evaluateTable, isUnderPressure, printedAnswer, printedFactors, TABLE_BY_ID } from '../petroleum';
 import type { CalculatorResult } from './calculation';
 import { calculatorFields, NUMBER_NAMES, type NumberName } from './fields';
 import { unitsOf, type CalculatorForm } from './form';
@@ -37,7 +30,7 @@ export function resultOf({
     pressureUnit: units?.pressure,
   });
   if (!evaluation.ok) return undefined;
-  const { ctl, cpl } = printedFactors(evaluation);
+  const { ctl, cpl } = printedFactors(evaluation, evaluation.table.method);
   const result = { ...printedAnswer(evaluation), ...(inputs.pressure !== undefined && { ctl, cpl }) };
   const quantities = Object.entries(quantitiesOf({ table, inputs, units, result }));
   const shown = quantities.map(([name, exact]) => [name, quantityText(exact)]);
@@ -54,7 +47,7 @@ export function readCalculator(form: CalculatorForm, context: ReadContext): Read
     context,
   );
   const { value, temperature, pressure, volume, weight } = numbers;
-  if (pressure && !coversPressure(table)) problems.pressure = NO_PRESSURE_IN_EDITION;
+  if (pressure && !table.method.hasPressure) problems.pressure = NO_PRESSURE_IN_EDITION;
   const needsDensity = isUnderPressure({ pressure: pressure?.value });
   if (!needsDensity) delete problems.density;
   if (!value || !temperature || FACTOR_NAMES.some((name) => problems[name])) return { problems };

@@ -1,7 +1,7 @@
 // One calculation as a message, and History as a list.
 import { textFact } from '../form/fields';
 import type { Fact, Value } from '../language/facts';
-import { baseName, EDITION_NAMES, tableName, type I18n } from '../language/labels';
+import { baseName, tableName, type I18n } from '../language/labels';
 import { TABLE_BY_ID } from '../petroleum';
 import type { Block, Column, Report } from '../reports/report';
 import type { Calculation, CalculatorResult } from './calculation';
@@ -27,7 +27,7 @@ export function calculationReport(i18n: I18n, calculation: CalculatorResult & Pa
   return {
     title: i18n.t('calculator.result'),
     subject: note ? textFact(i18n, NOTE_FIELD, note).value : undefined,
-    edition: TABLE_BY_ID[table].edition,
+    standard: TABLE_BY_ID[table].method.standard,
     fileName: ['calculation', table],
     blocks: [
       { kind: 'facts', facts: given },
@@ -64,7 +64,7 @@ function listColumns(i18n: I18n): ListColumn[] {
     { label: t('history.savedAt'), cell: ({ createdAt }) => ({ instant: createdAt }) },
     { label: t('calculator.note'), cell: ({ note }) => note && { typed: note } },
     { label: t('quantity.table'), cell: (record) => tableFact(i18n, record).value },
-    { label: t('report.standard'), cell: ({ table }) => EDITION_NAMES[TABLE_BY_ID[table].edition] },
+    { label: t('report.standard'), cell: ({ table }) => TABLE_BY_ID[table].method.standard },
     { label: t('quantity.baseTemperature'), cell: ({ table }) => baseName(i18n, TABLE_BY_ID[table].base) },
     {
       ...figure(t('history.column.observed')),

@@ -1,5 +1,6 @@
 // The tables as a picker lays them out: product against base and density scale.
-import { CURRENT_EDITION, TABLES, type Commodity, type Table, type TableKind } from '../petroleum';
+import uniqBy from 'lodash/uniqBy';
+import { isByDensity, TABLES, type Commodity, type Table, type TableKind } from '../petroleum';
 
 type Column = Pick<Table, 'input' | 'base'>;
 
@@ -10,16 +11,12 @@ export interface ProductTables {
   olderEditions: Table[];
 }
 
-function unique<Item>(items: Item[], keyOf: (item: Item) => string): Item[] {
-  return [...new Map(items.map((item) => [keyOf(item), item])).values()];
-}
-
-/** Group C has no density scale, so its tables take their base's columns in turn. */
+/** Tables of coefficients have no density scale, so they take their base's columns in turn. */
 function rowOf(tables: Table[], columns: Column[]): (Table | undefined)[] {
   const unplaced = new Set(tables);
   return columns.map(({ input, base }) => {
     const table = [...unplaced].find(
-      (each) => each.base === base && (each.commodity === 'C' || each.input === input),
+      (each) => each.base === base && (!isByDensity(each) || each.input === input),
     );
     if (table) unplaced.delete(table);
     return table;
@@ -31,14 +28,11 @@ export function layOutTables(offers: (table: Table) => boolean): {
   products: ProductTables[];
 } {
   const tables = TABLES.filter(offers);
-  const columns = unique<Column>(
-    tables.filter(({ commodity }) => commodity !== 'C'),
-    ({ input, base }) => input + base,
-  );
-  const kinds: TableKind[] = unique(tables, ({ kind }) => kind).map(({ kind }) => kind);
-  const products = unique(tables, ({ commodity }) => commodity).map(({ commodity }) => {
+  const columns = uniqBy<Column>(tables.filter(isByDensity), ({ input, base }) => input + base);
+  const kinds: TableKind[] = uniqBy(tables, ({ kind }) => kind).map(({ kind }) => kind);
+  const products = uniqBy(tables, ({ commodity }) => commodity).map(({ commodity }) => {
     const own = tables.filter((table) => table.commodity === commodity);
-    const current = own.filter(({ edition }) => edition === CURRENT_EDITION);
+    const current = own.filter(({ method }) => !method.olderEdition);
     const rows = kinds.map((kind) =>
       rowOf(
         current.filter((table) => table.kind === kind),

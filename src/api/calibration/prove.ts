@@ -5,10 +5,11 @@ import { decimalsToShow, formatNumber } from '../language/numberFormat';
 import { factorToBase } from '../measure/meter';
 import { QUANTITY_DECIMALS } from '../measure/units';
 import {
+  D1250,
   evaluate,
   isUnderPressure,
   printedFactors,
-  type Evaluation,
+  type Factors,
   type Liquid,
   type PressureUnit,
   type TemperatureUnit,
@@ -51,7 +52,7 @@ function evaluateAt(
   liquid: Liquid,
   [temperature, unit]: Measure,
   pressure?: Measure | null,
-): Evaluation | undefined {
+): Factors | undefined {
   const conditions = {
     temperature,
     temperatureUnit: unit as TemperatureUnit,
@@ -65,7 +66,7 @@ function evaluateAt(
 function meterToBaseOf(setup: Setup, liquid: Liquid, run: Readings): number | undefined {
   if (!run.meterTemp) return needsMeterTemp(setup.register, run) ? undefined : 1;
   const atMeter = evaluateAt(setup, liquid, run.meterTemp, run.pressure);
-  return atMeter && factorToBase(setup.register, atMeter);
+  return atMeter && factorToBase(setup.register, atMeter, D1250);
 }
 
 function ctsOf({ coefficient: [perDegree, per], certifiedTemp }: Setup, shellTemp: Measure): Big {
@@ -79,7 +80,7 @@ function proveRun(setup: Setup, liquid: Liquid, run: Readings): Unrounded | unde
   const meterToBase = meterToBaseOf(setup, liquid, run);
   const atProver = evaluateAt(setup, liquid, run.liquidTemp);
   if (meterToBase === undefined || !atProver) return undefined;
-  const ctlProver = Big(printedFactors(atProver).ctl);
+  const ctlProver = Big(printedFactors(atProver, D1250).ctl);
   const ctsProver = ctsOf(setup, run.shellTemp);
   const meterCorrected = indicatedVolume(run, setup.volumeUnit).times(meterToBase);
   const held = proverVolume(run.proverReading, setup.nominalVolume, setup.volumeUnit);

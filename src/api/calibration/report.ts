@@ -2,7 +2,7 @@
 import type { ReadContext } from '../form/fields';
 import { asTyped, type Fact } from '../language/facts';
 import { withUnit, type I18n } from '../language/labels';
-import { CURRENT_EDITION } from '../petroleum';
+import { D1250 } from '../petroleum';
 import type { Block, ChartBlock, Column, Report, TableBlock } from '../reports/report';
 import type { Calibration, Run } from './calibration';
 import { doubtTexts } from './doubts';
@@ -106,7 +106,7 @@ export function calibrationReport(
   return {
     title: t('calibration.certificate'),
     subject: { typed: tag },
-    edition: CURRENT_EDITION,
+    standard: D1250.standard,
     draft: !figures,
     fileName: ['calibration', tag, { instant: createdAt }],
     blocks: [

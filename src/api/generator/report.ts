@@ -40,8 +40,8 @@ export function tableReport(i18n: I18n, grid: Grid): Report {
   return {
     title: t('quantity.table'),
     subject: tableName(i18n, table),
-    edition: table.edition,
-    fileName: ['D1250', table.id, ...spans],
+    standard: table.method.standard,
+    fileName: [table.method.shortName, table.id, ...spans],
     blocks: [
       { kind: 'facts', facts },
       { kind: 'grid', corner: cornerText(i18n, grid), axes, cells, cellDecimals },

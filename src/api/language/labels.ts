@@ -24,8 +24,6 @@ export interface I18n {
 
 export const NO_VALUE = '—';
 
-export const EDITION_NAMES = { 2008: 'ASTM D1250-08 (IP 200/08)', 1980: 'ASTM D1250-80 (IP 200/80)' };
-
 /** The same, but each phrase is looked up only once: that is most of the cost of a long list. */
 export function remembering(i18n: I18n): I18n {
   const phrases: Record<string, string> = {};

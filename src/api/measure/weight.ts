@@ -1,6 +1,6 @@
 // Weight is standard volume times the density at that base. The trade invoices it in air.
 import type { Big, BigSource } from 'big.js';
-import { BASES, DENSITY_SCALES, type Base, type ByDensity, type DensityUnit, type Table } from '../petroleum';
+import { BASES, DENSITY_SCALES, type Base, type DensityUnit } from '../petroleum';
 import { convertExactly, Exact, type TradeVolumeUnit, type WeightUnit } from './units';
 
 export const WEIGHINGS = ['air', 'vacuum'] as const;
@@ -24,11 +24,6 @@ export const BUOYANCY = {
   C: { slope: '1', offsetKgM3: '1.1' },
   F: { slope: '1.000149926', offsetKgM3: '1.199407795' },
 };
-
-/** C tables have no density, and so no weight. */
-export function canWeigh<Row extends Table>(table: Row): table is Row & ByDensity {
-  return table.commodity !== 'C';
-}
 
 /** The standard's scales again, in decimals: the last bit of a double would decide a tie in a weight. */
 function inVacuumKgM3({ value, unit }: BaseDensity): Big {

@@ -7,15 +7,10 @@ import {
   type AxisProblem,
   type AxisRange,
 } from './axis';
-import { GROUPS } from './bands';
-import { prepareTemperature, type PreparedConditions } from './conditions';
-import { prepareLiquid1980 } from './edition1980';
-import { limitOf, type Input } from './limits';
-import { DENSITY_AT_BASE, prepareCtl, prepareLiquid } from './liquid';
-import { BASES, DECIMALS, DENSITY_SCALES } from './quantities';
+import type { Input } from './limits';
+import { BASES, DECIMALS } from './quantities';
 import { roundHalfEven } from './rounding';
-import { prepareDensity, solveLiquid } from './solve';
-import { tableNamed, vcfDecimals, type Table, type TableId } from './tables';
+import { limitOf, tableNamed, type Table, type TableId } from './tables';
 
 export type Side = 'row' | 'col';
 export const SIDES: readonly Side[] = ['row', 'col'];
@@ -56,27 +51,10 @@ function rangeOf(request: GridRequest, side: Side): AxisRange {
   return { from, to, step };
 }
 
-/** A value's unrounded cells, as a function of temperature. */
-type CellsOfValue = (at: PreparedConditions) => Cell;
-
-/** The evaluator's steps that depend on the value alone, taken once. The value is within its limit. */
-function prepareValue(table: Table, value: number): CellsOfValue {
-  if (table.edition === 1980) return prepareLiquid1980(value).ctlAt;
-  const { base } = table;
-  if (table.kind === 'vcf') return prepareCtl(prepareLiquid(table, value)!, base);
-  const { toKgM3, fromKgM3 } = DENSITY_SCALES[table.input];
-  const given = prepareDensity(GROUPS[table.commodity], toKgM3(value));
-  const densityAtBase = DENSITY_AT_BASE[base];
-  return (at) => {
-    const liquid = solveLiquid(given, at);
-    return liquid && fromKgM3(densityAtBase(liquid));
-  };
-}
-
 /** On Hermes, `map` or a growing array would cost as much as the VCF, so loops fill copies of a row. */
-function fillCells(
-  values: CellsOfValue[],
-  temperatures: PreparedConditions[],
+function fillCells<At>(
+  values: ((at: At) => Cell)[],
+  temperatures: At[],
   rows: Input,
   decimals: number,
 ): Cell[][] {
@@ -114,10 +92,13 @@ export function generateTable(
   }
 
   const byTemperature = inputs.row === 'temperature';
+  const { method } = table;
   const { unit } = BASES[table.base];
-  const temperatures = axes[byTemperature ? 'row' : 'col'].values.map((t) => prepareTemperature(t, unit));
-  const values = axes[byTemperature ? 'col' : 'row'].values.map((value) => prepareValue(table, value));
-  const cellDecimals = table.kind === 'vcf' ? vcfDecimals(table) : DECIMALS[table.input];
+  const temperatures = axes[byTemperature ? 'row' : 'col'].values.map((t) =>
+    method.prepareTemperature(t, unit),
+  );
+  const values = axes[byTemperature ? 'col' : 'row'].values.map((value) => method.prepareValue(table, value));
+  const cellDecimals = table.kind === 'vcf' ? method.vcfDecimals : DECIMALS[table.input];
   const cells = fillCells(values, temperatures, inputs.row, cellDecimals);
   return { ok: true, table, inputs, axes, cells, cellDecimals };
 }

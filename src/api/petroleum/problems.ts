@@ -1,12 +1,5 @@
 import { pressureUnitOf, type Conditions } from './conditions';
-import {
-  checkLimit,
-  PRESSURE_LIMITS,
-  TEMPERATURE_LIMITS,
-  type Input,
-  type Limit,
-  type LimitProblem,
-} from './limits';
+import { checkLimit, PRESSURE_LIMITS, type Input, type Limit, type LimitProblem } from './limits';
 import { PRESSURE_UNITS } from './quantities';
 
 export type ProblemField = Input | 'pressure' | 'density';
@@ -16,36 +9,28 @@ export type Problem =
   | { kind: 'noSolution' }
   /** Group C under pressure. */
   | { kind: 'densityNeeded'; field: 'density' }
-  /** The 1980 edition under pressure. */
+  /** A table without a pressure term, under pressure. */
   | { kind: 'pressureNotCovered'; field: 'pressure' }
   | (LimitProblem & { field: ProblemField });
 
-export type Refusal = { ok: false; problem: Problem };
-export type Outcome<Success> = ({ ok: true } & Success) | Refusal;
+export type Failure = { ok: false; problem: Problem };
+export type Outcome<Success> = ({ ok: true } & Success) | Failure;
 
-export function refuse(problem: Problem): Refusal {
+export function fail(problem: Problem): Failure {
   return { ok: false, problem };
 }
 
-export function checkField(field: ProblemField, limit: Limit, value: number): Refusal | null {
+export function checkField(field: ProblemField, limit: Limit, value: number): Failure | null {
   const problem = checkLimit(limit, value);
-  return problem && refuse({ ...problem, field });
+  return problem && fail({ ...problem, field });
 }
 
-function checkPressure(conditions: Conditions): Refusal | null {
+export function checkPressure(conditions: Conditions): Failure | null {
   const pressure = conditions.pressure ?? 0;
   const unit = pressureUnitOf(conditions);
   if (!Number.isFinite(pressure) || !PRESSURE_UNITS.includes(unit)) {
-    return refuse({ kind: 'notANumber', field: 'pressure' });
+    return fail({ kind: 'notANumber', field: 'pressure' });
   }
   // 11.1.6.1 takes any negative pressure as 0. The vacuum in the limit is for forms, to catch a slip.
   return checkField('pressure', PRESSURE_LIMITS[unit], Math.max(pressure, 0));
-}
-
-/** 11.1.6.1 */
-export function checkConditions(conditions: Conditions): Refusal | null {
-  const { temperature, temperatureUnit } = conditions;
-  return (
-    checkField('temperature', TEMPERATURE_LIMITS[temperatureUnit], temperature) ?? checkPressure(conditions)
-  );
 }

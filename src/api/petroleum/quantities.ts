@@ -74,3 +74,10 @@ export const BASES: Record<Base, BaseTemperature> = {
   '15C': { degrees: 15, unit: 'C' },
   '20C': { degrees: 20, unit: 'C' },
 };
+
+export const BASE_NAMES = Object.keys(BASES) as Base[];
+
+/** One figure for each base. */
+export function mapBases<Figure>(figureOf: (base: Base) => Figure): Record<Base, Figure> {
+  return Object.fromEntries(BASE_NAMES.map((base) => [base, figureOf(base)])) as Record<Base, Figure>;
+}

@@ -1,50 +1,61 @@
-import type { Commodity } from './bands';
-import type { ByCoefficient, ByDensity } from './liquid';
-import type { Base, CoefficientUnit, DensityUnit } from './quantities';
+// Every table is a row that points to its method.
+import { D1250 } from './d1250/method';
+import { D1250_OF_1980 } from './d1250of1980/method';
+import type { Input, Limit } from './limits';
+import type { Method, TableKind, TableRow } from './method';
+import { DENSITY_SCALES, type Base, type DensityUnit } from './quantities';
 
-/** 11.1.8. A VCF table takes a value at base, and a correction table an observed one. */
+/** A row that the method cannot serve does not compile. */
+function tablesOf<Row extends TableRow, const Given extends Row>(
+  method: Method<Row>,
+  rows: Given[],
+): (Given & { method: Method })[] {
+  return rows.map((row) => ({ ...row, method }));
+}
+
 const ROWS = [
-  { id: '6A', kind: 'vcf', commodity: 'A', input: 'api', base: '60F', edition: 2008 },
-  { id: '6B', kind: 'vcf', commodity: 'B', input: 'api', base: '60F', edition: 2008 },
-  { id: '6C', kind: 'vcf', commodity: 'C', input: 'alphaF', base: '60F', edition: 2008 },
-  { id: '6D', kind: 'vcf', commodity: 'D', input: 'api', base: '60F', edition: 2008 },
-  { id: '24A', kind: 'vcf', commodity: 'A', input: 'rd', base: '60F', edition: 2008 },
-  { id: '24B', kind: 'vcf', commodity: 'B', input: 'rd', base: '60F', edition: 2008 },
-  { id: '24C', kind: 'vcf', commodity: 'C', input: 'alphaF', base: '60F', edition: 2008 },
-  { id: '24D', kind: 'vcf', commodity: 'D', input: 'rd', base: '60F', edition: 2008 },
-  { id: '54A', kind: 'vcf', commodity: 'A', input: 'density', base: '15C', edition: 2008 },
-  { id: '54B', kind: 'vcf', commodity: 'B', input: 'density', base: '15C', edition: 2008 },
-  { id: '54C', kind: 'vcf', commodity: 'C', input: 'alphaC', base: '15C', edition: 2008 },
-  { id: '54D', kind: 'vcf', commodity: 'D', input: 'density', base: '15C', edition: 2008 },
-  { id: '60A', kind: 'vcf', commodity: 'A', input: 'density', base: '20C', edition: 2008 },
-  { id: '60B', kind: 'vcf', commodity: 'B', input: 'density', base: '20C', edition: 2008 },
-  { id: '60C', kind: 'vcf', commodity: 'C', input: 'alphaC', base: '20C', edition: 2008 },
-  { id: '60D', kind: 'vcf', commodity: 'D', input: 'density', base: '20C', edition: 2008 },
-  { id: '54B-1980', kind: 'vcf', commodity: 'B', input: 'density', base: '15C', edition: 1980 },
-  { id: '5A', kind: 'correction', commodity: 'A', input: 'api', base: '60F', edition: 2008 },
-  { id: '5B', kind: 'correction', commodity: 'B', input: 'api', base: '60F', edition: 2008 },
-  { id: '5D', kind: 'correction', commodity: 'D', input: 'api', base: '60F', edition: 2008 },
-  { id: '23A', kind: 'correction', commodity: 'A', input: 'rd', base: '60F', edition: 2008 },
-  { id: '23B', kind: 'correction', commodity: 'B', input: 'rd', base: '60F', edition: 2008 },
-  { id: '23D', kind: 'correction', commodity: 'D', input: 'rd', base: '60F', edition: 2008 },
-  { id: '53A', kind: 'correction', commodity: 'A', input: 'density', base: '15C', edition: 2008 },
-  { id: '53B', kind: 'correction', commodity: 'B', input: 'density', base: '15C', edition: 2008 },
-  { id: '53D', kind: 'correction', commodity: 'D', input: 'density', base: '15C', edition: 2008 },
-  { id: '59A', kind: 'correction', commodity: 'A', input: 'density', base: '20C', edition: 2008 },
-  { id: '59B', kind: 'correction', commodity: 'B', input: 'density', base: '20C', edition: 2008 },
-  { id: '59D', kind: 'correction', commodity: 'D', input: 'density', base: '20C', edition: 2008 },
-] as const;
+  // 11.1.8
+  ...tablesOf(D1250, [
+    { id: '6A', kind: 'vcf', commodity: 'A', input: 'api', base: '60F' },
+    { id: '6B', kind: 'vcf', commodity: 'B', input: 'api', base: '60F' },
+    { id: '6C', kind: 'vcf', commodity: 'C', input: 'alphaF', base: '60F' },
+    { id: '6D', kind: 'vcf', commodity: 'D', input: 'api', base: '60F' },
+    { id: '24A', kind: 'vcf', commodity: 'A', input: 'rd', base: '60F' },
+    { id: '24B', kind: 'vcf', commodity: 'B', input: 'rd', base: '60F' },
+    { id: '24C', kind: 'vcf', commodity: 'C', input: 'alphaF', base: '60F' },
+    { id: '24D', kind: 'vcf', commodity: 'D', input: 'rd', base: '60F' },
+    { id: '54A', kind: 'vcf', commodity: 'A', input: 'density', base: '15C' },
+    { id: '54B', kind: 'vcf', commodity: 'B', input: 'density', base: '15C' },
+    { id: '54C', kind: 'vcf', commodity: 'C', input: 'alphaC', base: '15C' },
+    { id: '54D', kind: 'vcf', commodity: 'D', input: 'density', base: '15C' },
+    { id: '60A', kind: 'vcf', commodity: 'A', input: 'density', base: '20C' },
+    { id: '60B', kind: 'vcf', commodity: 'B', input: 'density', base: '20C' },
+    { id: '60C', kind: 'vcf', commodity: 'C', input: 'alphaC', base: '20C' },
+    { id: '60D', kind: 'vcf', commodity: 'D', input: 'density', base: '20C' },
+    { id: '5A', kind: 'correction', commodity: 'A', input: 'api', base: '60F' },
+    { id: '5B', kind: 'correction', commodity: 'B', input: 'api', base: '60F' },
+    { id: '5D', kind: 'correction', commodity: 'D', input: 'api', base: '60F' },
+    { id: '23A', kind: 'correction', commodity: 'A', input: 'rd', base: '60F' },
+    { id: '23B', kind: 'correction', commodity: 'B', input: 'rd', base: '60F' },
+    { id: '23D', kind: 'correction', commodity: 'D', input: 'rd', base: '60F' },
+    { id: '53A', kind: 'correction', commodity: 'A', input: 'density', base: '15C' },
+    { id: '53B', kind: 'correction', commodity: 'B', input: 'density', base: '15C' },
+    { id: '53D', kind: 'correction', commodity: 'D', input: 'density', base: '15C' },
+    { id: '59A', kind: 'correction', commodity: 'A', input: 'density', base: '20C' },
+    { id: '59B', kind: 'correction', commodity: 'B', input: 'density', base: '20C' },
+    { id: '59D', kind: 'correction', commodity: 'D', input: 'density', base: '20C' },
+  ]),
+  ...tablesOf(D1250_OF_1980, [
+    { id: '54B-1980', kind: 'vcf', commodity: 'B', input: 'density', base: '15C' },
+  ]),
+];
 
 export type TableId = (typeof ROWS)[number]['id'];
+export type Commodity = (typeof ROWS)[number]['commodity'];
 
-/** The rows that the maths can serve. Any other does not compile. */
-export type Table = { id: TableId } & (
-  | ({ kind: 'vcf'; base: Base; edition: 2008 } & (ByDensity | ByCoefficient))
-  | ({ kind: 'correction'; base: Base; edition: 2008 } & ByDensity)
-  | { kind: 'vcf'; commodity: 'B'; input: 'density'; base: '15C'; edition: 1980 }
-);
-export type TableKind = Table['kind'];
-export type Edition = Table['edition'];
+export type Table = TableRow & { id: TableId; commodity: Commodity; method: Method } & (
+    { kind: 'vcf' } | { kind: 'correction'; input: DensityUnit }
+  );
 export type TableOfKind<Kind extends TableKind> = Extract<Table, { kind: Kind }>;
 export type VcfTable = TableOfKind<'vcf'>;
 export type CorrectionTable = TableOfKind<'correction'>;
@@ -60,35 +71,25 @@ export function tableNamed(id: unknown): Table | undefined {
   return typeof id === 'string' ? TABLE_BY_ID[id as TableId] : undefined;
 }
 
-export const CURRENT_EDITION = 2008;
-
-const EDITIONS: Record<Edition, { vcfDecimals: number; coversPressure: boolean }> = {
-  2008: { vcfDecimals: 5, coversPressure: true },
-  1980: { vcfDecimals: 4, coversPressure: false },
-};
-
-/** 11.1.5.4: the decimals of a factor, for a table or an evaluation. */
-export function vcfDecimals({ edition }: { edition: Edition }): number {
-  return EDITIONS[edition].vcfDecimals;
+/** The others know a liquid by its coefficient of expansion, and so have no weight. */
+export function isByDensity<Row extends Table>(table: Row): table is Row & { input: DensityUnit } {
+  return table.input in DENSITY_SCALES;
 }
 
-export function coversPressure({ edition }: { edition: Edition }): boolean {
-  return EDITIONS[edition].coversPressure;
-}
+const limits: Partial<Record<TableId, Record<Input, Limit>>> = {};
 
-export interface TableQuery<Kind extends TableKind> {
-  kind: Kind;
-  commodity: Commodity;
-  input: DensityUnit | CoefficientUnit;
-  base: Base;
+export function limitOf(table: Table, input: Input): Limit {
+  return (limits[table.id] ??= table.method.limits(table))[input];
 }
 
 /** In the current edition. Tables 6C and 24C are one table under two names, and this finds 6C. */
-export function findTable<Kind extends TableKind>(query: TableQuery<Kind>): TableOfKind<Kind> | undefined {
+export function findTable<Kind extends TableKind>(
+  query: Pick<Table, 'commodity' | 'input' | 'base'> & { kind: Kind },
+): TableOfKind<Kind> | undefined {
   const facets = ['kind', 'commodity', 'input', 'base'] as const;
   return TABLES.find(
     (table): table is TableOfKind<Kind> =>
-      table.edition === CURRENT_EDITION && facets.every((facet) => table[facet] === query[facet]),
+      !table.method.olderEdition && facets.every((facet) => table[facet] === query[facet]),
   );
 }
 
@@ -100,7 +101,7 @@ export function usualTable<Kind extends TableKind>(kind: Kind, base: Base): Tabl
   return findTable({ kind, commodity: 'B', input: USUAL_INPUT[base], base })!;
 }
 
-/** The current table of the other kind for the same liquid, unit and base. Group C has none. */
+/** The current table of the other kind for the same liquid, unit and base. Not every table has one. */
 export function partnerOf(table: CorrectionTable): VcfTable;
 export function partnerOf(table: VcfTable): CorrectionTable | undefined;
 export function partnerOf(table: Table): Table | undefined;

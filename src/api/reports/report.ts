@@ -1,7 +1,7 @@
 // A report is a document of facts and tables with raw values. CSV, text and HTML only render it.
 import dayjs from 'dayjs';
 import type { Fact, Figure, Value } from '../language/facts';
-import { EDITION_NAMES, type I18n } from '../language/labels';
+import type { I18n } from '../language/labels';
 import type { Unit } from '../measure/units';
 import type { Axis } from '../petroleum';
 
@@ -11,7 +11,7 @@ export interface Report {
   /** Which one: its name or tag. */
   subject?: Value;
   /** Left out only by a list whose rows name their own. */
-  edition?: keyof typeof EDITION_NAMES;
+  standard?: string;
   draft?: boolean;
   /** The parts of the file's name. An instant becomes its local date. */
   fileName: (string | { instant: string })[];
@@ -92,9 +92,9 @@ export function isFigure(value: Value | undefined): value is Figure {
 }
 
 /** What a reader must know before any figure: the standard, and that a draft is one. */
-export function leadingFacts({ t }: I18n, { edition, draft }: Report): Fact[] {
+export function leadingFacts({ t }: I18n, { standard, draft }: Report): Fact[] {
   return [
-    ...(edition ? [{ name: 'standard', label: t('report.standard'), value: EDITION_NAMES[edition] }] : []),
+    ...(standard ? [{ name: 'standard', label: t('report.standard'), value: standard }] : []),
     ...(draft ? [{ name: 'draft', label: t('report.status'), value: t('report.draft') }] : []),
   ];
 }

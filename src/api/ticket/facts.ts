@@ -4,13 +4,11 @@ import { fieldFact, textFact, type NumberField } from '../form/fields';
 import { asTyped, type Fact } from '../language/facts';
 import { baseName, tableName, unitSymbol, vcfName, type I18n } from '../language/labels';
 import { QUANTITY_DECIMALS } from '../measure/units';
-import { vcfDecimals } from '../petroleum';
 import { densityFields, PARTICULAR_FIELDS, theirFields, type Basis, type TheirName } from './fields';
 import type { Fault } from './oil';
 import type { PlacedFault } from './reckon';
 import { storedDigits } from './storedText';
 import type {
-  TicketFigures,
   Gauging,
   GaugingFigures,
   Meter,
@@ -18,6 +16,7 @@ import type {
   ShownTicket,
   Stage,
   Tank,
+  TicketFigures,
   Totals,
 } from './ticket';
 
@@ -104,7 +103,7 @@ export function quantityFacts(
 }
 
 function factorFact({ table }: Basis, name: string, label: string, amount: number | null): Fact[] {
-  return amount === null ? [] : [{ name, label, value: { amount, decimals: vcfDecimals(table) } }];
+  return amount === null ? [] : [{ name, label, value: { amount, decimals: table.method.vcfDecimals } }];
 }
 
 function atBaseFact(i18n: I18n, { fields }: Basis, { atBase }: GaugingFigures): Fact[] {

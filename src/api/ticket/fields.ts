@@ -4,8 +4,15 @@ import { quantityField, type NumberField, type ReadContext, type TextField } fro
 import { tableField } from '../form/tableField';
 import type { I18n } from '../language/labels';
 import { QUANTITY_DECIMALS, type Unit } from '../measure/units';
-import { canWeigh, type WeightUnits } from '../measure/weight';
-import { partnerOf, TABLE_BY_ID, type CorrectionTable, type PressureUnit, type VcfTable } from '../petroleum';
+import type { WeightUnits } from '../measure/weight';
+import {
+  isByDensity,
+  partnerOf,
+  TABLE_BY_ID,
+  type CorrectionTable,
+  type PressureUnit,
+  type VcfTable,
+} from '../petroleum';
 import { choicesOf, type Choices, type Oil } from './ticket';
 
 export type HeaderName = 'ticketName' | 'place' | 'product' | 'party' | 'remarks';
@@ -98,7 +105,7 @@ function makeBasis(choices: Choices, context: ReadContext): Basis {
     pressure: { ...pressure, name: 'pressure' },
     density: density && { ...density, name: 'density' },
     theirVolume: quantity(labelled('theirVolume', true), volumeUnit),
-    theirWeight: canWeigh(table) ? theirWeight : undefined,
+    theirWeight: isByDensity(table) ? theirWeight : undefined,
   };
   const units = { volume: volumeUnit, weight: weightUnit, weighing };
   return { ...context, table, correctionTable, units, pressureUnit, fields };

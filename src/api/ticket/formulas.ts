@@ -1,7 +1,6 @@
 // The formulas that a ticket has used, in the words of its own labels.
-import { atBaseName, EDITION_NAMES, vcfName, weighingFormula, withUnit, type I18n } from '../language/labels';
-import { canWeigh } from '../measure/weight';
-import { DENSITY_SCALES } from '../petroleum';
+import { atBaseName, vcfName, weighingFormula, withUnit, type I18n } from '../language/labels';
+import { DENSITY_SCALES, isByDensity } from '../petroleum';
 import { meterFacts, quantityLabel } from './facts';
 import type { Basis } from './fields';
 import type { ShownTicket, TicketFigures } from './ticket';
@@ -38,7 +37,7 @@ export function formulas(i18n: I18n, basis: Basis, ticket: ShownTicket, figures:
       oils.some(({ isObserved }) => isObserved) &&
       t('ticket.note.observed', {
         table: correctionTable.id,
-        standard: EDITION_NAMES[correctionTable.edition],
+        standard: correctionTable.method.standard,
       }),
     ...(factor
       ? [`${indicated} = ${end} − ${start}`, `${standard} = ${indicated} × ${meterFactor} × ${factor}`]
@@ -47,7 +46,7 @@ export function formulas(i18n: I18n, basis: Basis, ticket: ShownTicket, figures:
           `${standard} = ${observed} × ${vcfName(i18n, table.base)}`,
         ]),
     `${net} = ${standard} × (1 − ${sediment} / 100)`,
-    canWeigh(table) && `${weight} = ${net} × (${formula})${section ? ` [${section}]` : ''}; ρ: ${density}`,
+    isByDensity(table) && `${weight} = ${net} × (${formula})${section ? ` [${section}]` : ''}; ρ: ${density}`,
     scales[table.input],
     figures.closing &&
       `${result} = ${kind === 'delivered' ? `${opening} − ${closing}` : `${closing} − ${opening}`}`,

@@ -2,11 +2,11 @@
 import { NO_PRESSURE_IN_EDITION, ruleProblem } from '../form/problems';
 import { factorToBase } from '../measure/meter';
 import { Exact } from '../measure/units';
-import { BASES, coversPressure, evaluateTable, isUnderPressure, printedFactors } from '../petroleum';
+import { BASES, evaluateTable, isUnderPressure, printedFactors } from '../petroleum';
 import { meterFields, type Basis, type MeterName } from './fields';
 import { faultOf, quantitiesOf, readValueAtBase, type Fault, type ReadOil } from './oil';
 import { readStored } from './storedText';
-import type { TicketFigures, Meter } from './ticket';
+import type { Meter, TicketFigures } from './ticket';
 
 const END_NOT_ABOVE = ruleProblem('meterEndNotAbove', ({ t }) => t('ticket.endNotAbove'));
 const NO_REGISTER: Fault = { kind: 'missing', label: ({ t }) => t('register.label') };
@@ -21,7 +21,7 @@ export function readMeter(basis: Basis, meter: Meter): ReadOil<MeterName, Ticket
   if (indicated?.lte(0)) problems.meterEnd = END_NOT_ABOVE;
 
   const isPressurised = isUnderPressure({ pressure: pressure?.value });
-  if (isPressurised && !coversPressure(table)) problems.pressure = NO_PRESSURE_IN_EDITION;
+  if (isPressurised && !table.method.hasPressure) problems.pressure = NO_PRESSURE_IN_EDITION;
   if (!isPressurised) delete problems.density;
   // Such a register's factor is 1 at any temperature.
   if (register === 'net' && !isPressurised && problems.temperature?.kind === 'empty')
@@ -38,8 +38,8 @@ export function readMeter(basis: Basis, meter: Meter): ReadOil<MeterName, Ticket
     density: density?.value,
   });
   if (!evaluation.ok) throw new Error(`The table refused what its fields accept: ${evaluation.problem.kind}`);
-  const { ctl, cpl } = printedFactors(evaluation);
-  const vcf = factorToBase(register, evaluation);
+  const { ctl, cpl } = printedFactors(evaluation, table.method);
+  const vcf = factorToBase(register, evaluation, table.method);
   const factor = Exact(meterFactor?.digits ?? 1).times(vcf);
   const quantities = quantitiesOf(basis, indicated!, factor, atBase!, sedimentPct?.digits);
   return { problems, figures: { atBase: atBase!, vcf, ctl, cpl, ...quantities } };

@@ -5,8 +5,8 @@ import type { NumberField, ReadNumbers } from '../form/fields';
 import { ruleProblem, type FieldProblem } from '../form/problems';
 import { baseName, rangeText, type I18n } from '../language/labels';
 import { Exact, quantityText } from '../measure/units';
-import { canWeigh, weightOf } from '../measure/weight';
-import { calculate, limitOf } from '../petroleum';
+import { weightOf } from '../measure/weight';
+import { calculate, isByDensity, limitOf } from '../petroleum';
 import type { Basis, OilName } from './fields';
 import type { GaugingFigures, Oil } from './ticket';
 
@@ -76,7 +76,7 @@ export function quantitiesOf(
 ): Omit<GaugingFigures, 'atBase' | 'vcf'> {
   const standardVolume = observedVolume.times(factor);
   const netVolume = standardVolume.times(Exact(100).minus(sedimentPct)).times('0.01');
-  const density = canWeigh(table) ? { value: atBase, unit: table.input, base: table.base } : null;
+  const density = isByDensity(table) ? { value: atBase, unit: table.input, base: table.base } : null;
   return {
     weightFactor: density && weightOf(1, density, units).prec(WEIGHT_FACTOR_DIGITS).toNumber(),
     observedVolume: quantityText(observedVolume),
@@ -89,7 +89,13 @@ export function quantitiesOf(
 export function emptyFigures({ table }: Basis): GaugingFigures {
   const zero = quantityText(Exact(0));
   const volumes = { observedVolume: zero, standardVolume: zero, netVolume: zero };
-  return { atBase: null, vcf: null, weightFactor: null, ...volumes, weight: canWeigh(table) ? zero : null };
+  return {
+    atBase: null,
+    vcf: null,
+    weightFactor: null,
+    ...volumes,
+    weight: isByDensity(table) ? zero : null,
+  };
 }
 
 /** The number typed for the other kind of density waits, so that none is read as what it is not. */

@@ -60,7 +60,7 @@ export function ticketReport(
   return {
     title: t('ticket.title'),
     subject: name ? { typed: name } : undefined,
-    edition: basis.table.edition,
+    standard: basis.table.method.standard,
     draft: ticket.status !== 'finished',
     fileName: ['ticket', name, ...(ticket.createdAt ? [{ instant: ticket.createdAt }] : [])],
     blocks: blocks.filter((block) => block !== false),

@@ -1,7 +1,7 @@
 import { useState, type ReactNode, type Ref } from 'react';
 import type { NumberName } from '../../api/calculator/fields';
 import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
-import { coversPressure, type Table, type TableKind } from '../../api/petroleum';
+import { isByDensity, type Table, type TableKind } from '../../api/petroleum';
 import { Disclosure } from '../shared/controls/Disclosure';
 import { GlassSwitch } from '../shared/controls/GlassSwitch';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
@@ -62,7 +62,7 @@ function Quantities(): ReactNode {
     <>
       <Input
         name="volume"
-        hint={units.volume || table.commodity === 'C' ? undefined : t('calculator.volumeHint')}
+        hint={units.volume || !isByDensity(table) ? undefined : t('calculator.volumeHint')}
         button={volumeUnit}
       />
       <Input
@@ -82,7 +82,7 @@ function Pressure(): ReactNode {
   const isTyped = form.pressure !== '';
   // Also so that emptying the field does not fold it away under the keyboard.
   if (isTyped && !more) setMore(true);
-  const isCovered = coversPressure(table);
+  const isCovered = table.method.hasPressure;
   return (
     <>
       {isCovered && <Disclosure testID="more" label={t('calculator.more')} open={more} onChange={setMore} />}

@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import { EDITION_NAMES, inputName, outputLabel, withUnit } from '../../api/language/labels';
-import { CURRENT_EDITION, type Grid } from '../../api/petroleum';
+import { inputName, outputLabel, withUnit } from '../../api/language/labels';
+import type { Grid } from '../../api/petroleum';
 import { useI18n } from '../shared/hooks/context';
 import { useCramped } from '../shared/layout/Screen';
 import { MAX_FONT_SCALE, PANEL, SPACE, STRONG } from '../shared/theme';
@@ -15,7 +15,7 @@ export function Caption({ grid: { table, inputs, axes } }: { grid: Grid }): Reac
     `${outputLabel(i18n, table)} · ${axes.row.values.length}\u00a0×\u00a0${axes.col.values.length}`,
     `↓ ${withUnit(i18n, inputName(i18n, table, inputs.row), axes.row.unit)}`,
     `→ ${withUnit(i18n, inputName(i18n, table, inputs.col), axes.col.unit)}`,
-    ...(table.edition === CURRENT_EDITION ? [] : [EDITION_NAMES[table.edition]]),
+    ...(table.method.olderEdition ? [table.method.standard] : []),
   ];
   return (
     <View testID="grid-caption" style={styles.caption}>

@@ -2,8 +2,7 @@ import { useState, type ReactNode } from 'react';
 import { checkText } from '../../api/form/fields';
 import { tableName, unitSymbol } from '../../api/language/labels';
 import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
-import { canWeigh } from '../../api/measure/weight';
-import type { Table, TableId } from '../../api/petroleum';
+import { isByDensity, type Table, type TableId } from '../../api/petroleum';
 import { withChoices } from '../../api/ticket/choices';
 import { ticketTitle } from '../../api/ticket/facts';
 import { NAME_FIELD, OPTIONAL_HEADER_FIELDS, type Basis, type HeaderName } from '../../api/ticket/fields';
@@ -31,7 +30,7 @@ interface RowProps {
 /** The header, folded. */
 export function HeaderRow({ basis: { table, units }, ticketName, isOpen, onToggle }: RowProps): ReactNode {
   const i18n = useI18n();
-  const shownUnits = canWeigh(table) ? [units.volume, units.weight] : [units.volume];
+  const shownUnits = isByDensity(table) ? [units.volume, units.weight] : [units.volume];
   return (
     <FoldRow
       testID="ticket-header"
@@ -84,7 +83,7 @@ function Choices({
           value={units.volume}
           onChange={(volumeUnit) => choose({ volumeUnit })}
         />
-        {canWeigh(table) && (
+        {isByDensity(table) && (
           <WeightUnitPicker unit={units.weight} weighing={units.weighing} onChange={choose} />
         )}
       </Pair>

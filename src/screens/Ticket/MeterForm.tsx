@@ -1,7 +1,7 @@
 import { useState, type ReactNode } from 'react';
 import { underMark } from '../../api/form/numberText';
 import { unitSymbol } from '../../api/language/labels';
-import { coversPressure, type PressureUnit } from '../../api/petroleum';
+import type { PressureUnit } from '../../api/petroleum';
 import { meterFacts } from '../../api/ticket/facts';
 import type { Basis, MeterName } from '../../api/ticket/fields';
 import { readMeter } from '../../api/ticket/meter';
@@ -55,7 +55,7 @@ export function MeterForm({ basis, meter = BLANK_METER, change }: Props): ReactN
       <StoredNumber field={fields.meterEnd} of={typed} />
       <StoredNumber field={fields.meterFactor} of={typed} placeholder="1" />
       <StoredNumber field={fields.meterTemperature} of={typed} />
-      {(hasPressure || coversPressure(basis.table)) && (
+      {(hasPressure || basis.table.method.hasPressure) && (
         <StoredNumber
           field={fields.pressure}
           of={typed}

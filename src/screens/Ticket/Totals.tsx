@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { valueText } from '../../api/language/facts';
 import { NO_VALUE } from '../../api/language/labels';
-import { canWeigh } from '../../api/measure/weight';
+import { isByDensity } from '../../api/petroleum';
 import { gapFacts, noTotalsText, quantityFacts, quantityLabel } from '../../api/ticket/facts';
 import { faultAt, type PlacedFault } from '../../api/ticket/reckon';
 import type { Place } from '../../api/ticket/tanks';
@@ -108,7 +108,7 @@ export function Totals({ open, onFault }: Props): ReactNode {
       text: `${valueText(i18n, amount.value)} · ${valueText(i18n, pct.value)}`,
     }),
   );
-  const lines = [...(canWeigh(basis.table) ? [weightLine] : []), ...gapLines];
+  const lines = [...(isByDensity(basis.table) ? [weightLine] : []), ...gapLines];
   const spoken =
     volume &&
     [{ label: heading, text: volume }, ...lines].map(({ label, text }) => `${label}: ${text}`).join('. ');

@@ -1,6 +1,6 @@
 // A report as pages of HTML, which the platform turns into a PDF.
 import escape from 'escape-html';
-import { EDITION_NAMES, type I18n } from '../../language/labels';
+import type { I18n } from '../../language/labels';
 import { readerText } from '../cells';
 import type { PageSize, Printable } from '../exporter';
 import { fileNameOf, type Report } from '../report';
@@ -24,13 +24,13 @@ const FOOTER_PT = 4;
 
 /** On every page, since pages get separated. */
 function headerOf(i18n: I18n, report: Report, companyName: string, roomPt: number, titlePt: number): Piece {
-  const { title, subject, edition, draft } = report;
+  const { title, subject, standard, draft } = report;
   const draftText = i18n.t('report.draft');
   const besidePt = draft ? roomPt - widthPt(draftText.toUpperCase(), 11) - 24 : roomPt;
   const lines = joined([
     ...(companyName ? [paragraph(companyName, 11, besidePt, 'h3')] : []),
     paragraph(subject ? `${title}: ${readerText(i18n, subject)}` : title, titlePt, besidePt, 'h1'),
-    ...(edition ? [paragraph(EDITION_NAMES[edition], BODY_FONT_PT, besidePt)] : []),
+    ...(standard ? [paragraph(standard, BODY_FONT_PT, besidePt)] : []),
   ]);
   const mark = draft ? `<b class="draft">${escape(draftText)}</b>` : '';
   return { html: `<header>${mark}${lines.html}</header>`, heightPt: lines.heightPt + HEADER_RULE_PT };

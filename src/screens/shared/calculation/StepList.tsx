@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import type { CalculatorResult } from '../../../api/calculator/calculation';
 import { stepsOf } from '../../../api/calculator/steps';
-import { CURRENT_EDITION, TABLE_BY_ID } from '../../../api/petroleum';
+import { TABLE_BY_ID } from '../../../api/petroleum';
 import { useI18n } from '../hooks/context';
 import { Hint } from '../layout/messages';
 import { Facts } from '../layout/Section';
@@ -13,6 +13,7 @@ import { SPACE, useColors } from '../theme';
 export function StepList({ calculation }: { calculation: CalculatorResult }): ReactNode {
   const i18n = useI18n();
   const colors = useColors();
+  const { sections } = TABLE_BY_ID[calculation.table].method;
   return (
     <View testID="steps" style={styles.list}>
       {stepsOf(i18n, calculation).map(({ title, section, formula, facts }) => (
@@ -31,7 +32,7 @@ export function StepList({ calculation }: { calculation: CalculatorResult }): Re
           <Facts testID="step" facts={facts} />
         </View>
       ))}
-      {TABLE_BY_ID[calculation.table].edition === CURRENT_EDITION && <Hint>{i18n.t('steps.sections')}</Hint>}
+      {sections && <Hint>{i18n.t(sections.note)}</Hint>}
     </View>
   );
 }

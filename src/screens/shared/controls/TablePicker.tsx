@@ -73,7 +73,9 @@ function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode {
               {row.map((table, col) => (table ? button(table) : <View key={col} style={styles.cell} />))}
             </View>
           ))}
-          {olderEditions.map((table) => button(table, t('picker.edition', { year: table.edition })))}
+          {olderEditions.map((table) =>
+            button(table, t('picker.edition', { year: table.method.olderEdition })),
+          )}
         </View>
       ))}
       {hasBothKinds && <Hint>{t('picker.shaded')}</Hint>}

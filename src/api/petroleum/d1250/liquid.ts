@@ -1,15 +1,16 @@
 // A liquid is prepared once, then evaluated at any number of conditions.
-import { GROUPS, type Band, type DensityCommodity } from './bands';
-import { AT_BASE, mapBases, type PreparedConditions } from './conditions';
-import { ctlOfBase, ctlTo60F } from './ctl';
 import {
   COEFFICIENT_SCALES,
   DENSITY_SCALES,
+  mapBases,
   within,
   type Base,
   type CoefficientUnit,
   type DensityUnit,
-} from './quantities';
+} from '../quantities';
+import { GROUPS, type Band, type DensityCommodity } from './bands';
+import { AT_BASE, type PreparedConditions } from './conditions';
+import { ctlOfBase, ctlTo60F } from './ctl';
 import { prepareDensity, solveLiquid } from './solve';
 
 /** A liquid that is known by its density, in the unit `input`. */

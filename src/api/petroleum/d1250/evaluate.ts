@@ -1,10 +1,14 @@
 // The evaluator: make a liquid, then evaluate it at some conditions towards a base. No table is needed.
+import type { Conditions } from '../conditions';
+import type { Evaluation } from '../method';
+import { checkField, fail, type Outcome } from '../problems';
+import { DENSITY_SCALES, mapBases, type Base } from '../quantities';
 import { GROUPS, type Band } from './bands';
-import { mapBases, prepareConditions, shiftedTemperatureF, type Conditions } from './conditions';
+import { prepareConditions, shiftedTemperatureF } from './conditions';
 import { compressibility, cplOf } from './cpl';
 import { ctlOfBase, ctlTo60F, shiftDensity, shiftSpecialDensity } from './ctl';
 import { glassFactor } from './glass';
-import { limitAtBase, observedLimit, SPECIAL_DENSITY_LIMIT } from './limits';
+import { checkConditions, limitAtBase, observedLimit, SPECIAL_DENSITY_LIMIT } from './limits';
 import {
   DENSITY_AT_BASE,
   hasDensity,
@@ -16,11 +20,7 @@ import {
   type Liquid,
   type ValueAtBase,
 } from './liquid';
-import { checkConditions, checkField, refuse, type Outcome } from './problems';
-import { DENSITY_SCALES, type Base } from './quantities';
-import { roundHalfEven } from './rounding';
 import { prepareDensity, solveLiquid } from './solve';
-import { CURRENT_EDITION, vcfDecimals, type Edition } from './tables';
 
 /** 11.1.6.1 and 11.1.7.1. `specialKgM3` is group C's density at that base; other groups ignore it. */
 export function liquidAtBase(
@@ -28,8 +28,8 @@ export function liquidAtBase(
   value: number,
   specialKgM3?: number,
 ): Outcome<{ liquid: Liquid }> {
-  const refusal = checkField('value', limitAtBase(meaning), value);
-  if (refusal) return refusal;
+  const failure = checkField('value', limitAtBase(meaning), value);
+  if (failure) return failure;
   const liquid = prepareLiquid(meaning, value)!;
   if (meaning.commodity !== 'C' || specialKgM3 === undefined) return { ok: true, liquid };
   return (
@@ -53,28 +53,19 @@ export function liquidObserved(
   conditions: Conditions,
   glassBase?: Base,
 ): Outcome<{ liquid: Liquid; glass?: GlassCorrection }> {
-  const refusal = checkField('value', observedLimit(meaning), value) ?? checkConditions(conditions);
-  if (refusal) return refusal;
+  const failure = checkField('value', observedLimit(meaning), value) ?? checkConditions(conditions);
+  if (failure) return failure;
   const at = prepareConditions(conditions);
   const factor = glassBase ? glassFactor(at, glassBase) : 1;
   const correctedKgM3 = DENSITY_SCALES[meaning.input].toKgM3(value) * factor;
   const liquid = solveLiquid(prepareDensity(GROUPS[meaning.commodity], correctedKgM3), at);
-  if (!liquid) return refuse({ kind: 'noSolution' });
+  if (!liquid) return fail({ kind: 'noSolution' });
   return { ok: true, liquid, glass: glassBase && { factor, correctedKgM3 } };
 }
 
-/** From the conditions to the base. */
-export interface Factors {
-  ctl: number;
-  cpl: number;
-  /** The VCF. Without pressure it is CTL. */
-  ctpl: number;
-}
-
 /** Every figure, unrounded. The optional ones need a density, which group C may lack; it never has a band. */
-export interface Evaluation extends Factors {
-  edition: typeof CURRENT_EDITION;
-  base: Base;
+export interface D1250Evaluation extends Evaluation {
+  glass?: GlassCorrection;
   band?: Band;
   /** ρ* (11.1.6.1) */
   shiftedDensityKgM3?: number;
@@ -90,21 +81,18 @@ export interface Evaluation extends Factors {
   gaugePsi: number;
   /** In 10⁻⁵ per psi (11.1.6.1). */
   fp?: number;
-  /** The density that the liquid was made from comes back exactly. */
   densityKgM3?: Record<Base | 'atConditions', number>;
 }
 
 /** 11.1.6.1 and 11.1.7.1 */
-export function evaluate(liquid: Liquid, conditions: Conditions, base: Base): Outcome<Evaluation> {
-  const refusal = checkConditions(conditions);
-  if (refusal) return refusal;
+export function evaluate(liquid: Liquid, conditions: Conditions, base: Base): Outcome<D1250Evaluation> {
+  const failure = checkConditions(conditions);
+  if (failure) return failure;
   const at = prepareConditions(conditions);
   const { alphaPerF, band } = liquid;
   const ctl = prepareCtl(liquid, base)(at);
   const byTemperature = {
     ok: true,
-    edition: CURRENT_EDITION,
-    base,
     band,
     alphaPerF,
     shiftedTemperatureF: shiftedTemperatureF(at),
@@ -114,7 +102,7 @@ export function evaluate(liquid: Liquid, conditions: Conditions, base: Base): Ou
     ctl,
   } as const;
   if (!hasDensity(liquid)) {
-    if (at.gaugePsi > 0) return refuse({ kind: 'densityNeeded', field: 'density' });
+    if (at.gaugePsi > 0) return fail({ kind: 'densityNeeded', field: 'density' });
     return { ...byTemperature, cpl: 1, ctpl: ctl };
   }
 
@@ -129,10 +117,4 @@ export function evaluate(liquid: Liquid, conditions: Conditions, base: Base): Ou
     ...mapBases((each) => DENSITY_AT_BASE[each](liquid)),
   };
   return { ...byTemperature, shiftedDensityKgM3, fp, cpl, ctpl: ctl * cpl, densityKgM3 };
-}
-
-/** 11.1.5.4: each is rounded from its unrounded figure, so CTL times CPL need not give CTPL. */
-export function printedFactors(evaluation: Factors & { edition: Edition }): Factors {
-  const printed = (factor: number): number => roundHalfEven(factor, 10 ** vcfDecimals(evaluation));
-  return { ctl: printed(evaluation.ctl), cpl: printed(evaluation.cpl), ctpl: printed(evaluation.ctpl) };
 }

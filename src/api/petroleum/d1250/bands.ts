@@ -1,10 +1,8 @@
 // The constants of ASTM D1250-08. Section numbers, here and in this folder, are API MPMS 11.1-2004's.
-import type { Range } from './quantities';
+import type { Range } from '../quantities';
 
 /** Crude oil, refined products and lubricating oils, whose density gives their expansion. */
 export type DensityCommodity = 'A' | 'B' | 'D';
-/** Group C is special liquids, whose expansion is measured. */
-export type Commodity = DensityCommodity | 'C';
 
 export type BandName = 'crude' | 'gasolines' | 'transition' | 'jet' | 'fuelOils' | 'lubricants';
 
