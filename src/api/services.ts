@@ -14,8 +14,10 @@ export interface KeyValueStorage {
 }
 
 export interface PickedFile {
+  name: string;
   sizeBytes?: number;
   text(): Promise<string>;
+  bytes(): Promise<Uint8Array>;
 }
 
 export interface DeviceLocale {

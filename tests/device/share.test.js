@@ -3,13 +3,14 @@ import { act, screen, within } from '@testing-library/react-native';
 import { File, Paths } from 'expo-file-system';
 import { printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
-import { Share } from 'react-native';
+import { Platform, Share } from 'react-native';
 import { deviceExporter } from '../../src/api/device/share';
 import { Button } from '../../src/screens/shared/controls/buttons';
 import { ExportActions } from '../../src/screens/shared/controls/ExportActions';
 import { useShareFile } from '../../src/screens/shared/hooks/useExport';
 import { Screen } from '../../src/screens/shared/layout/Screen';
 import { settingsChanged } from '../../src/state/settings';
+import { printToFile, scopeFiles } from '../support/expoGo';
 import { at, renderApp, tap, wait } from '../support/renderApp';
 
 const mockApp = { screen: null, navigation: { navigate: jest.fn() } };
@@ -38,14 +39,11 @@ const never = () => new Promise(() => {});
 
 let shared;
 
-async function print({ html }) {
-  const file = new File(Paths.cache, 'F3A1.pdf');
-  file.write(`%PDF ${html}`);
-  return { uri: file.uri };
-}
+const print = (options) => printToFile(Platform.OS, options);
 
 beforeEach(() => {
   shared = [];
+  scopeFiles();
   mockApp.navigation.navigate.mockClear();
   printToFileAsync.mockReset().mockImplementation(print);
   shareAsync.mockReset().mockImplementation(async (uri, types) => {
@@ -97,12 +95,13 @@ describe('what reaches the share sheet', () => {
     await act(() => store.dispatch(settingsChanged({ companyName: 'Acme Survey' })));
     await exportBy('export-pdf');
     const html = expect.stringMatching(/Acme Survey.*157\.850.*9\.8\.7/s);
-    expect(printToFileAsync).toHaveBeenLastCalledWith({ html, width, height, textZoom: 100 });
+    expect(printToFileAsync).toHaveBeenLastCalledWith({ html, width, height, textZoom: 100, base64: true });
     const pdf = { name: 'ticket_Счётчик-5.pdf', mimeType: 'application/pdf', UTI: 'com.adobe.pdf' };
     expect(shared).toEqual([
       { ...pdf, content: expect.not.stringContaining('Acme') },
       { ...pdf, content: html },
     ]);
+    expect(new File(Paths.cache, 'Print', 'F3A1.pdf').exists).toBe(false);
   });
 
   test('a ready file, for a free user too', async () => {
@@ -187,7 +186,7 @@ describe('a toast, and a second try that works', () => {
     ['writing fails', 'export-csv', () => jest.spyOn(File.prototype, 'write').mockImplementationOnce(full)],
     ['printing fails', 'export-pdf', () => printToFileAsync.mockRejectedValueOnce(new Error('No WebView'))],
     [
-      'the printed file is gone',
+      'nothing is printed',
       'export-pdf',
       () => printToFileAsync.mockResolvedValueOnce({ uri: 'file:///x.pdf' }),
     ],

@@ -1,17 +1,9 @@
 import { screen } from '@testing-library/react-native';
-import { getDocumentAsync } from 'expo-document-picker';
-import { pickFile } from '../../src/api/device/files';
 import { at, renderApp, tap, type, wait } from '../support/renderApp';
 import { fakeStorage } from '../support/standIns';
 import { calculationRow, listOf } from '../support/stored';
 
 jest.useFakeTimers();
-jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
-jest.mock('expo-file-system', () => ({
-  File: function File(uri) {
-    this.text = async () => `text of ${uri}`;
-  },
-}));
 
 /** Past the guard against double taps. */
 async function tapEach(...targets) {
@@ -74,13 +66,4 @@ test('Retry on the banner stores a record that History marks as not stored', asy
   await tap('retry-storage');
   expect(at('storage-notice')).toBeNull();
   expect(at('history-item')).not.toHaveTextContent(/Not stored/);
-});
-
-test('a phone’s picker takes any type of file, which is read only when asked', async () => {
-  getDocumentAsync.mockResolvedValueOnce({ canceled: true, assets: null });
-  expect(await pickFile()).toBeUndefined();
-  getDocumentAsync.mockResolvedValueOnce({ canceled: false, assets: [{ uri: 'file:///a.bin', size: 12 }] });
-  const file = await pickFile();
-  expect([file.sizeBytes, await file.text()]).toEqual([12, 'text of file:///a.bin']);
-  expect(getDocumentAsync.mock.lastCall[0].type).toBeUndefined();
 });

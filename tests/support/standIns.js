@@ -55,13 +55,17 @@ export function fakeStorage(initial = {}, { maxEntry, room, sizeOf } = ANDROID) 
 export function pickerStandIn() {
   const picker = {
     file: undefined,
+    name: 'backup.json',
     /** How long the file takes to arrive. */
     readMs: 0,
     async pickFile() {
       const { file, readMs } = picker;
       if (file instanceof Error) throw file;
       const text = async () => (readMs ? new Promise((resolve) => setTimeout(resolve, readMs, file)) : file);
-      return file === undefined ? undefined : { sizeBytes: Buffer.byteLength(file), text };
+      const bytes = async () => new Uint8Array(Buffer.from(await text()));
+      return file === undefined
+        ? undefined
+        : { name: picker.name, sizeBytes: Buffer.byteLength(file), text, bytes };
     },
   };
   return picker;

@@ -29,16 +29,21 @@ export const deviceExporter: Exporter = {
   },
   async makePdf({ name, html, page }) {
     // Android's WebView would otherwise follow the system's text size, and overflow the pages.
-    const { uri } = await printToFileAsync({
+    const { uri, base64 } = await printToFileAsync({
       html,
       width: page.widthPt,
       height: page.heightPt,
       textZoom: 100,
+      // Android's Expo Go prints into a folder that expo-file-system may not touch, or even see.
+      base64: true,
     });
+    const printed = new File(uri);
+    if (printed.exists) printed.delete();
+    if (!base64) throw new Error('Nothing was printed');
     return async () => {
       // It is printed under a random name, which is what the receiver would see.
       const file = new File(Paths.cache, name);
-      await new File(uri).move(file, { overwrite: true });
+      file.write(base64, { encoding: 'base64' });
       return openSheet(file, 'application/pdf');
     };
   },
