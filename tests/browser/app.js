@@ -1,10 +1,16 @@
 // The `app` fixture: the exported web build, driven as a user would. It fails a test on any page error,
-// and on any request that would leave localhost.
+// on any warning or error in the console, and on any request that would leave localhost.
 import { test as base, expect } from '@playwright/test';
 import { readFileSync } from 'node:fs';
 import { supplyFonts } from './fonts';
 
 export { expect };
+
+/** Set by `npm run test:full`: a test that takes a sample takes everything. */
+export const FULL_MATRIX = Boolean(process.env.FULL_MATRIX);
+
+// Paper's Snackbar always asks for the native driver, which a browser lacks.
+const EXPECTED_WARNING = /^Animated: `useNativeDriver` is not supported/;
 
 export function driver(page) {
   // Screens lower in the stack stay mounted, but hidden.
@@ -51,17 +57,21 @@ export function driver(page) {
 
 export const test = base.extend({
   app: async ({ page, context }, provide) => {
-    const faults = [];
-    context.on('weberror', (event) => faults.push(`Page error: ${event.error().message}`));
+    const problems = [];
+    context.on('weberror', (event) => problems.push(`Page error: ${event.error().message}`));
+    context.on('console', (message) => {
+      if (['warning', 'error'].includes(message.type()) && !EXPECTED_WARNING.test(message.text()))
+        problems.push(`Console ${message.type()}: ${message.text()} (${message.location().url})`);
+    });
     await context.route(
       ({ hostname }) => hostname !== 'localhost',
       (route) => {
-        faults.push(`Request to ${route.request().url()}`);
+        problems.push(`Request to ${route.request().url()}`);
         return route.abort();
       },
     );
     await supplyFonts(context);
     await provide(driver(page));
-    expect(faults).toEqual([]);
+    expect(problems).toEqual([]);
   },
 });
