@@ -47,16 +47,8 @@ export function noTotalsText(i18n: I18n, fault: PlacedFault | undefined): string
   return [fault.row && rowTitle(i18n, fault.row), faultText(i18n, fault)].filter(Boolean).join(' – ');
 }
 
-export function searchText({
-  ticketName,
-  place,
-  product,
-  party,
-  remarks,
-  table,
-  tanks,
-}: ShownTicket): string {
-  return [ticketName, place, product, party, remarks, table, ...tanks.map((tank) => tank.tankName)].join(' ');
+export function searchText({ ticketName, place, product, party, remarks, tanks }: ShownTicket): string {
+  return [ticketName, place, product, party, remarks, ...tanks.map((tank) => tank.tankName)].join(' ');
 }
 
 export function headerFacts(i18n: I18n, { table }: Basis, ticket: ShownTicket): Fact[] {

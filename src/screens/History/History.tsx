@@ -1,7 +1,5 @@
 import { useDeferredValue, useState, type ReactNode } from 'react';
-import type { Calculation } from '../../api/calculator/calculation';
 import { historyReport } from '../../api/calculator/report';
-import { tableName } from '../../api/language/labels';
 import { TABLE_BY_ID, TABLES } from '../../api/petroleum';
 import { search } from '../../api/records/search';
 import { history } from '../../state/history';
@@ -41,12 +39,19 @@ export function History(): ReactNode {
   if (!hasAny && view !== WHOLE) setView(WHOLE);
 
   const { filter, query } = view;
-  const tableNames = Object.fromEntries(TABLES.map((table) => [table.id, tableName(i18n, table)]));
+  const tables = Object.fromEntries(
+    TABLES.map(({ id, commodity }) => [id, { id, product: t(`commodity.${commodity}`) }]),
+  );
   const ofKind =
     filter === 'all' ? records : records.filter(({ table }) => TABLE_BY_ID[table].kind === filter);
   // The key shows at once, and the rows follow.
   const sought = useDeferredValue(query);
-  const shown = search(ofKind, sought, ({ note = '', table }: Calculation) => `${note} ${tableNames[table]}`);
+  const shown = search(
+    ofKind,
+    sought,
+    ({ note = '' }) => note,
+    ({ table }) => tables[table],
+  );
 
   const actions = hasAny && (
     <>

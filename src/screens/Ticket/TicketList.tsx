@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { dateText } from '../../api/language/dates';
 import { valueText } from '../../api/language/facts';
+import { TABLE_BY_ID } from '../../api/petroleum';
 import { noTotalsText, quantityFacts, searchText, ticketTitle } from '../../api/ticket/facts';
 import { reckon } from '../../api/ticket/reckon';
 import type { Ticket } from '../../api/ticket/ticket';
@@ -47,6 +48,7 @@ export function TicketList(): ReactNode {
       title={t('ticket.list')}
       newLabel={t('ticket.new')}
       textOf={searchText}
+      tableOf={({ table }) => ({ id: table, product: t(`commodity.${TABLE_BY_ID[table].commodity}`) })}
       empty={
         <EmptyState icon="clipboard-text-outline" title={t('ticket.none')}>
           {t('ticket.noneHint')}

@@ -1,7 +1,7 @@
 import { useDeferredValue, useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Draft } from '../../../api/records/draft';
-import { search } from '../../../api/records/search';
+import { search, type SearchedTable } from '../../../api/records/search';
 import type { DraftList } from '../../../state/draftList';
 import { useAppDispatch } from '../../../state/store';
 import { Button } from '../controls/buttons';
@@ -20,6 +20,7 @@ interface Props<Item extends Draft> {
   newLabel: string;
   /** What a search looks in. */
   textOf: (record: Item) => string;
+  tableOf?: (record: Item) => SearchedTable;
   empty: ReactElement;
   row: (record: Item) => ReactNode;
 }
@@ -31,6 +32,7 @@ export function DraftListScreen<Item extends Draft>({
   title,
   newLabel,
   textOf,
+  tableOf,
   empty,
   row,
 }: Props<Item>): ReactNode {
@@ -42,7 +44,7 @@ export function DraftListScreen<Item extends Draft>({
   const records = useRecords(list);
   const [query, setQuery] = useState('');
   if (records.length === 0 && query !== '') setQuery('');
-  const shown = search(records, useDeferredValue(query), textOf);
+  const shown = search(records, useDeferredValue(query), textOf, tableOf);
   const start = (): void => {
     if (!tell(dispatch((_, getState) => list.selectRefusal(getState())))) return;
     // The search would hide the new record.

@@ -40,7 +40,7 @@ function DayHeading({ instant }: { instant: string }): ReactNode {
   );
 }
 
-/** Short rows under day headings, newest first, with a search. */
+/** Short rows under day headings, newest first, or a search's best match first. */
 export function RecordList<Item extends StoredRecord>(props: Props<Item>): ReactNode {
   const { testID, list, shown, query, onSearch, searchLabel, filter, empty, row } = props;
   const { t } = useI18n();
