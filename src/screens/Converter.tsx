@@ -21,7 +21,7 @@ import { Choice, Picker } from './shared/controls/choices';
 import { NumberInput } from './shared/form/NumberInput';
 import { useReadContext, useSetting, useI18n } from './shared/hooks/context';
 import { useTyping } from './shared/hooks/useTyping';
-import { Body } from './shared/layout/Body';
+import { Body, InViewTogether } from './shared/layout/Body';
 import { LiveRegion } from './shared/layout/LiveRegion';
 import { Hint } from './shared/layout/messages';
 import { Screen } from './shared/layout/Screen';
@@ -101,10 +101,10 @@ export function Converter(): ReactNode {
           <IconButton testID="swap-units" icon="swap-horizontal" label={t('converter.swap')} onPress={swap} />
           {unitPicker('to')}
         </View>
-        <View style={styles.fields}>
+        <InViewTogether style={styles.fields}>
           {field('from')}
           {field('to')}
-        </View>
+        </InViewTogether>
         {category === 'volume' && <Hint>{t('converter.sameTemperature')}</Hint>}
       </Body>
     </Screen>

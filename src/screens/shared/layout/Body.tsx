@@ -1,12 +1,12 @@
 import { createContext, use, useRef, type ReactNode } from 'react';
-import { Platform, ScrollView, StyleSheet, View } from 'react-native';
+import { Platform, ScrollView, StyleSheet, View, type ViewProps } from 'react-native';
 import { MAX_CONTENT_DP, SPACE } from '../theme';
 
 interface Revealer {
   /** Scrolls no further than it takes to show the view. Of one that is too tall, its top shows. */
   reveal(view: View | null): void;
   /** The view to show again whenever the room changes, as when a keyboard opens. */
-  hold(view: View | null): void;
+  hold(view: View | null, group?: View | null): void;
 }
 
 const RevealContext = createContext<Revealer>({ reveal() {}, hold() {} });
@@ -15,11 +15,26 @@ export function useRevealer(): Revealer {
   return use(RevealContext);
 }
 
+/** A field in it brings the others into view too, as far as there is room. */
+export function InViewTogether({ children, ...props }: ViewProps): ReactNode {
+  const outer = useRevealer();
+  const group = useRef<View>(null);
+  const revealer: Revealer = {
+    reveal: (view) => [group.current, view].forEach(outer.reveal),
+    hold: (view) => outer.hold(view, view && group.current),
+  };
+  return (
+    <View {...props} ref={group} collapsable={false}>
+      <RevealContext value={revealer}>{children}</RevealContext>
+    </View>
+  );
+}
+
 /** A screen's scrolling column. */
 export function Body({ children }: { children: ReactNode }): ReactNode {
   const scroller = useRef<ScrollView>(null);
   const content = useRef<View>(null);
-  const held = useRef<View>(null);
+  const held = useRef<(View | null)[]>([]);
   const offsetDp = useRef(0);
   const heightDp = useRef(0);
 
@@ -32,9 +47,9 @@ export function Body({ children }: { children: ReactNode }): ReactNode {
       scroller.current?.scrollTo({ y, animated: false });
     });
   };
-  const hold = (view: View | null): void => {
-    held.current = view;
-    reveal(view);
+  const hold = (view: View | null, group: View | null = null): void => {
+    held.current = [group, view];
+    held.current.forEach(reveal);
   };
 
   return (
@@ -49,7 +64,7 @@ export function Body({ children }: { children: ReactNode }): ReactNode {
       onScroll={({ nativeEvent }) => (offsetDp.current = nativeEvent.contentOffset.y)}
       onLayout={({ nativeEvent }) => {
         heightDp.current = nativeEvent.layout.height;
-        reveal(held.current);
+        held.current.forEach(reveal);
       }}
     >
       <View ref={content} collapsable={false} style={styles.column}>

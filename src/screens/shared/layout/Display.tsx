@@ -4,7 +4,7 @@ import { Text as NativeText, ScrollView, StyleSheet, View, type TextProps } from
 import { Icon, Text, TouchableRipple } from 'react-native-paper';
 import { MAX_FONT_SCALE, PANEL, SPACE, STRONG, TABULAR, TOUCH_DP } from '../theme';
 import { useLockNotice } from './LockNotice';
-import { useCramped, useLandscape } from './Screen';
+import { useLandscape, useShort } from './Screen';
 
 /** Pins `display` above the form, or beside it in landscape, so that the keyboard never covers it. */
 export function WithDisplay({ display, children }: { display: ReactNode; children: ReactNode }): ReactNode {
@@ -41,15 +41,15 @@ export function DisplayLine({
   label: string;
   text: string;
 }): ReactNode {
-  const cramped = useCramped();
+  const short = useShort();
   return (
     <View style={styles.line}>
-      <DisplayText variant={cramped ? 'bodySmall' : 'bodyMedium'} style={styles.lineLabel}>
+      <DisplayText variant={short ? 'bodySmall' : 'bodyMedium'} style={styles.lineLabel}>
         {label}
       </DisplayText>
       <DisplayFigure
         testID={testID}
-        style={[styles.lineFigure, (cramped || text.length > LONG_FIGURE) && styles.smaller]}
+        style={[styles.lineFigure, (short || text.length > LONG_FIGURE) && styles.smaller]}
       >
         {text}
       </DisplayFigure>

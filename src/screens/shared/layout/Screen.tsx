@@ -21,6 +21,9 @@ import { ToastBar, useShownToast } from './Toast';
 /** Lower than any phone on its side, so it takes a keyboard to get a full screen down to this. */
 const CRAMPED_DP = 312;
 
+/** A small phone, or a larger one under its keyboard. */
+const SHORT_DP = 600;
+
 /** In units of the text's size. Between its buttons, a full-size title would break in mid-word. */
 const NARROW_DP = 300;
 
@@ -43,6 +46,14 @@ export function useLandscape(): boolean {
   const { width, height } = useWindowDimensions();
   // An open keyboard can make a narrow window wider than tall.
   return width > height && width >= 560;
+}
+
+const ShortContext = createContext(false);
+
+/** A full-size result above the form would take the room that typing needs. */
+export function useShort(): boolean {
+  const [short, cramped, landscape] = [use(ShortContext), useCramped(), useLandscape()];
+  return cramped || (short && !landscape);
 }
 
 interface HeaderProps {
@@ -98,6 +109,11 @@ export function Screen({ title, tab, actions, footer, children }: Props): ReactN
   const colors = useColors();
   const insets = useSafeAreaInsets();
   const [cramped, setCramped] = useState(false);
+  const [short, setShort] = useState(() => Dimensions.get('window').height < SHORT_DP);
+  const measure = (heightDp: number): void => {
+    setCramped(!tab && isCramped(heightDp));
+    if (heightDp > 0) setShort(heightDp < SHORT_DP);
+  };
   const sides = { paddingLeft: insets.left, paddingRight: insets.right };
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.fill}>
@@ -105,14 +121,14 @@ export function Screen({ title, tab, actions, footer, children }: Props): ReactN
         <View
           testID="screen"
           style={styles.fill}
-          onLayout={({ nativeEvent: { layout } }) => setCramped(!tab && isCramped(layout.height))}
+          onLayout={({ nativeEvent: { layout } }) => measure(layout.height)}
         >
           <View style={[styles.housing, sides, { paddingTop: insets.top }]}>
             <Header title={title} tab={tab} actions={actions} />
           </View>
           <View style={[styles.fill, sides, !tab && !cramped && { paddingBottom: insets.bottom }]}>
             {!cramped && <StorageNotice />}
-            {children}
+            <ShortContext value={short}>{children}</ShortContext>
             {!!footer && (
               <View
                 style={
