@@ -1,15 +1,20 @@
 // Each calculator's form. What is typed lasts while the app runs, and what is chosen across restarts.
+import type { CalculatorResult } from '../api/calculator/calculation';
 import {
   changeForm,
   choicesIn,
   firstForm,
+  formOf,
   relabelledBy,
+  withSample,
+  type CalculatorInputs,
   type CalculatorForm,
   type Relabelled,
 } from '../api/calculator/form';
-import type { Base, TableKind } from '../api/petroleum';
+import { TABLE_BY_ID, type Base, type TableKind } from '../api/petroleum';
 import type { DeviceLocale } from '../api/services';
 import { defaultSettings, type ChosenSettings, type Settings } from '../api/settings/settings';
+import { history, saveCalculation, type SaveOutcome } from './history';
 import { settingsChanged } from './settings';
 import type { AppThunk, RootState } from './store';
 import { typed } from './typing';
@@ -41,11 +46,36 @@ export function changeCalculator(
   };
 }
 
-/** Shows a whole form, such as a saved calculation's. Its table is then the one last used. */
-export function fillCalculator(kind: TableKind, form: CalculatorForm): AppThunk<void> {
-  return (dispatch) => {
-    dispatch(typed({ [kind]: form }));
-    dispatch(settingsChanged(choicesIn(kind, { table: form.table })));
+export function openCalculation(calculation: CalculatorInputs, locale: DeviceLocale): AppThunk<void> {
+  return (dispatch, getState) => {
+    const { kind } = TABLE_BY_ID[calculation.table];
+    const current = selectCalculatorForm(getState(), kind, locale);
+    dispatch(typed({ [kind]: formOf(calculation, current, locale.mark) }));
+  };
+}
+
+/** Its table is then the one last used. */
+export function carrySample(sample: Parameters<typeof withSample>[1], locale: DeviceLocale): AppThunk<void> {
+  return (dispatch, getState) => {
+    dispatch(
+      typed({ vcf: withSample(selectCalculatorForm(getState(), 'vcf', locale), sample, locale.mark) }),
+    );
+    dispatch(settingsChanged({ vcfTable: sample.table }));
+  };
+}
+
+/** One result is one record, so a forgotten note joins it. A second note names another tank with the same figures. */
+export function saveForm(
+  kind: TableKind,
+  figures: CalculatorResult,
+  locale: DeviceLocale,
+): AppThunk<Promise<SaveOutcome>> {
+  return (dispatch, getState, { newId }) => {
+    const form = selectCalculatorForm(getState(), kind, locale);
+    const saved = history.selectOne(getState(), form.savedId ?? '');
+    const savedId = saved && !saved.note ? saved.id : newId();
+    dispatch(typed({ [kind]: { ...form, savedId } }));
+    return dispatch(saveCalculation(figures, form.note, savedId));
   };
 }
 

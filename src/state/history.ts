@@ -1,4 +1,6 @@
-import { calculationSchema, MAX_NOTE_LENGTH, type CalculatorResult } from '../api/calculator/calculation';
+import { calculationSchema, type CalculatorResult } from '../api/calculator/calculation';
+import { NOTE_FIELD } from '../api/calculator/fields';
+import { acceptedText, checkText } from '../api/form/fields';
 import { nextUpdatedAt } from '../api/records/record';
 import { historyVersion1 } from './persistence/version1/formats';
 import type { AppThunk } from './store';
@@ -14,15 +16,23 @@ export const history = storedList({
 /** `notStored`: in the list, and waiting for a write to succeed. */
 export type SaveOutcome = 'saved' | 'notStored' | 'unavailable' | 'full';
 
-const noteOf = (typed: string): string | undefined => typed.trim().slice(0, MAX_NOTE_LENGTH) || undefined;
+const noteOf = (typed: string): string | undefined => acceptedText(NOTE_FIELD, typed) || undefined;
 
-export function saveCalculation(figures: CalculatorResult, note: string): AppThunk<Promise<SaveOutcome>> {
+/** A record that already has this `id` only takes the note. */
+export function saveCalculation(
+  figures: CalculatorResult,
+  note: string,
+  id?: string,
+): AppThunk<Promise<SaveOutcome>> {
   return async (dispatch, getState, { newId, nowMs, shelves }) => {
     await shelves.history.opened;
-    const refusal = history.selectRefusal(getState());
+    const old = history.selectOne(getState(), id ?? '');
+    const refusal = history.selectRefusal(getState(), old ? 0 : 1);
     if (refusal) return refusal === 'full' ? 'full' : 'unavailable';
     const now = new Date(nowMs()).toISOString();
-    const stamps = { id: newId(), createdAt: now, updatedAt: now };
+    const stamps = old
+      ? { ...old, updatedAt: nextUpdatedAt(old, nowMs()) }
+      : { id: id ?? newId(), createdAt: now, updatedAt: now };
     // What the schema refuses could not be read back, and must not pass for saved.
     const record = calculationSchema.parse({ ...figures, ...stamps, note: noteOf(note) });
     dispatch(recordsPut(history, [record]));
@@ -35,7 +45,7 @@ export function changeNote(id: string, typed: string): AppThunk<void> {
   return (dispatch, getState, { nowMs }) => {
     const old = history.selectOne(getState(), id);
     const note = noteOf(typed);
-    if (!old || old.note === note) return;
+    if (!old || old.note === note || checkText(NOTE_FIELD, typed)) return;
     const changed = { ...old, note, updatedAt: nextUpdatedAt(old, nowMs()) };
     dispatch(recordsPut(history, [changed]));
   };

@@ -24,6 +24,10 @@ test('a message leads with the movement and the gap, and leaves out what repeats
   expect(text).not.toMatch(/Gross|Formulas|Draft/);
 });
 
+test('text that is too long for its field is not printed', () => {
+  expect(reportOf({ ...BUNKERING, remarks: 'x'.repeat(401) })).toEqual({ refusal: 'Check: Remarks' });
+});
+
 test('a draft’s is marked, and one without totals is refused by the tank’s name', () => {
   expect(textOf(BUNKERING)).toContain('Status: Draft');
   expect(reportOf({ ...BUNKERING, closings: BUNKERING.closings.slice(0, 1) })).toEqual({

@@ -105,3 +105,17 @@ test('History shows seven rows or more at 390 × 844, and finds one of 4,000', a
   await app.fill({ search: 'tank 3998' });
   await expect(app.at('history-item')).toHaveText([/^Tank 3998/]);
 });
+
+test('Undo is still offered once Use in table and Open in calculator have changed the screen', async ({
+  app,
+}) => {
+  await app.open(version2Store(1));
+  await app.tap('open-vcf');
+  await app.fill({ value: 846.2, temperature: 27.5 });
+  await app.tap('back', 'open-correction');
+  await app.fill({ value: 835, temperature: 30 });
+  await app.tap('carry');
+  await expect(app.at('value')).toHaveValue('845.6');
+  await app.tap('undo', 'back', 'back', 'tab-history', 'history-item', 'open-in-calculator', 'undo');
+  await expect(app.at('value')).toHaveValue('846.2');
+});

@@ -65,7 +65,7 @@ test('the lock shows at a pause; its notice opens once per value when the field 
   expect(at('start-trial')).toBeOnTheScreen();
 });
 
-test('a glass reading is saved as such, once, and carried to its VCF table without the temperature', async () => {
+test('a glass reading is saved as such, once, and carried to its VCF table without the sample’s temperature', async () => {
   const { store } = await renderApp();
   await tap('open-correction', 'table-picker', 'table-53A');
   type({ value: 858.29, temperature: 25, note: ' Lab 7 ' });
@@ -210,7 +210,7 @@ test('a unit adds the weight, and a typed weight gives the volume', async () => 
   expect(at('result-observed-volume')).toHaveTextContent('4561.527 L');
 });
 
-test('pressure waits behind More, then stays in view, names the result CTPL and is saved', async () => {
+test('pressure waits behind More, is cleared by folding that, names the result CTPL and is saved', async () => {
   const { store } = await renderApp(PREMIUM);
   await tap('open-vcf', 'table-picker', 'table-54C');
   expect(at('pressure')).toBeNull();
@@ -220,7 +220,9 @@ test('pressure waits behind More, then stays in view, names the result CTPL and 
   expect(at('prompt')).toHaveTextContent(/Enter: Density at 15 °C/);
   type({ density: 641.8 });
   await tap('more');
-  expect(at('pressure')).toBeOnTheScreen();
+  expect([at('pressure'), at('result-cpl')]).toEqual([null, null]);
+  await tap('undo');
+  expect(at('pressure')).toHaveDisplayValue('4535');
   expect(at('readout')).toHaveTextContent(/CTPL to 15 °C.*0\.95694CTL 0\.93884CPL 1\.01928/);
   await tap('save');
   expect(store.getState().history.records).toMatchObject([
@@ -228,17 +230,17 @@ test('pressure waits behind More, then stays in view, names the result CTPL and 
   ]);
 });
 
-test('a tap on the result shows its steps, which can be sent', async () => {
+test('a tap on the result shows its steps, which can be sent under its note', async () => {
   const { exporter } = await renderApp({ ...PREMIUM, locale: { regionCode: 'US' } });
   await tap('open-vcf');
   // API MPMS 11.1.6.1 example 3.
-  type({ value: 19.4, temperature: 48.04 });
+  type({ value: 19.4, temperature: 48.04, note: 'Tank 7' });
   await tap('show-steps');
   expect(at('steps')).toHaveTextContent(
     /936\.784387011 kg\/m³.*11\.1\.6\.1.*Fuel oils.*103\.872.*0\.000406689168.*11\.1\.5\.3.*1\.004858068990/s,
   );
   await tap('share-text');
-  expect(exporter.texts).toEqual([expect.stringMatching(/11\.1\.6\.1.*1\.004858068990/s)]);
+  expect(exporter.texts).toEqual([expect.stringMatching(/Tank 7.*11\.1\.6\.1.*1\.004858068990/s)]);
 });
 
 test('Share is free, and Clear can be undone', async () => {

@@ -10,6 +10,7 @@ import {
 } from 'react-native';
 import { at, renderApp, tap, type, wait } from '../support/renderApp';
 import { DAY_MS, fakeStorage } from '../support/standIns';
+import { entriesOf } from '../support/stored';
 
 jest.useFakeTimers();
 
@@ -263,4 +264,24 @@ test('on a phone the first column follows one native scroll value, and a jump re
   await wait(2000);
   expect(at('cell-800-18')).toHaveTextContent('0.98716');
   expect(screen.getAllByTestId('grid-row').length).toBeLessThanOrEqual(150);
+});
+
+test.each([
+  ['is typed', 'Acme Oil', 'W'.repeat(81), true],
+  ['was stored', 'W'.repeat(81), 'W'.repeat(82), false],
+])('a company name that %s too long does not head the PDF', async (_, stored, typed, hasName) => {
+  const storage = fakeStorage(entriesOf('settings', [['companyName', stored]]));
+  const { exporter } = await renderApp({ ...PREMIUM, storage });
+  await tap('tab-settings');
+  type({ companyName: typed });
+  expect(at('companyName')).toHaveDisplayValue(typed);
+  expect(at('companyName-error')).toBeOnTheScreen();
+  await tap('tab-home', 'open-generator', 'generate', 'export-pdf');
+  await wait(2000);
+  const printed = JSON.stringify(exporter.pdfs);
+  expect(['54B', 'WWWWWWWW', 'Acme Oil'].map((text) => printed.includes(text))).toEqual([
+    true,
+    false,
+    hasName,
+  ]);
 });

@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { at, renderApp, tap, type, wait } from '../support/renderApp';
 import { fakeStorage } from '../support/standIns';
-import { calculationRow, listOf, PREMIUM } from '../support/stored';
+import { calculationRecord, calculationRow, listOf, PREMIUM, recordEntries } from '../support/stored';
 
 jest.useFakeTimers();
 
@@ -87,4 +87,54 @@ test('Delete all asks, and leaves no filter to hide the next save', async () => 
   expect(screen.getByText('No saved calculations yet')).toBeOnTheScreen();
   await saveOne({ value: 835, temperature: 30 });
   expect(items()).toHaveLength(1);
+});
+
+async function openWith(records) {
+  const app = await renderApp({ storage: fakeStorage({ ...PREMIUM, ...recordEntries('history', records) }) });
+  await tap('tab-history');
+  await wait(2000);
+  return app;
+}
+
+test('a tank’s number or letter is not taken for part of its table, and the best match comes first', async () => {
+  const notes = ['Tank 30', 'Tank 13', 'Tank 3', 'Tank 5', 'Tank A', 'Tank B', 'Truck 4', 'Lab 53'];
+  const { exporter } = await openWith(notes.map((note, n) => ({ ...calculationRecord(2 * n + 1), note })));
+  const found = (search) => {
+    type({ search });
+    return screen.queryAllByText(/^(Tank|Truck|Lab) \w+$/).map(({ props }) => props.children);
+  };
+  for (const note of ['Tank 5', 'Tank A', 'Tank B', 'Truck 4']) expect(found(note)).toEqual([note]);
+  expect(found('53')).toEqual(['Lab 53', ...notes.slice(0, -1)]);
+  expect([found('truck 53b'), found('truck refined'), found('3b')]).toEqual([['Truck 4'], ['Truck 4'], []]);
+  expect(found('Tank 3')).toEqual(['Tank 3', 'Tank 30']);
+  await tap('export-csv');
+  await wait(200);
+  expect(exporter.files[0].content.match(/Tank \w+/g)).toEqual(['Tank 3', 'Tank 30']);
+});
+
+test('a row tells air from vacuum and glass from digital, and shows the volume beside the weight', async () => {
+  await renderApp();
+  await tap('open-correction', 'glass');
+  type({ value: 835, temperature: 30 });
+  await tap('save', 'back', 'open-vcf', 'volume-unit', 'unit-m3');
+  type({ value: 850, temperature: 15, volume: 100 });
+  await tap('save', 'weight-unit', 'weighing-vacuum');
+  type({ weight: 170 });
+  await tap('save', 'back', 'tab-history');
+  expect(items()[0]).toHaveTextContent(/200\.000 m³ · Weight in vacuum 170 t$/);
+  expect(items()[1]).toHaveTextContent(/100\.000 m³ · Weight in air 84\.890 t$/);
+  expect(items()[2]).toHaveTextContent(/30\.0 °C · glass corrected$/);
+});
+
+test.each([
+  ['typed past its limit', ['x'.repeat(79), 'x'.repeat(80), 'x'.repeat(81)]],
+  ['emptied and pasted over', ['', 'x'.repeat(90)]],
+  ['emptied and pasted over with a page', ['', 'x'.repeat(900)]],
+])('a saved note that is %s stays as it was', async (_, edits) => {
+  await openHistory(1);
+  await tap('history-item');
+  for (const note of edits) type({ note });
+  expect(at('note-error')).toHaveTextContent(/80 characters at most/);
+  await tap('back');
+  expect(items()[0]).toHaveTextContent(/^Tank 0/);
 });

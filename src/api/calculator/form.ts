@@ -1,4 +1,6 @@
 // A calculator's form: the text that is typed, and what changing it does.
+import omit from 'lodash/omit';
+import pick from 'lodash/pick';
 import { fieldText } from '../form/fields';
 import type { DecimalMark } from '../language/numberFormat';
 import type { Unit } from '../measure/units';
@@ -18,11 +20,18 @@ import type { ChosenSettings, Settings } from '../settings/settings';
 import type { Calculation, CalculatorResult } from './calculation';
 import { calculatorFields, NUMBER_NAMES, type NumberName } from './fields';
 
-type Choices = Pick<Settings, 'glass' | 'pressureUnit' | 'volumeUnit' | 'weightUnit' | 'weighing'>;
+export const SETTING_NAMES = ['glass', 'pressureUnit', 'volumeUnit', 'weightUnit', 'weighing'] as const;
+const CHOICE_NAMES = ['table', ...SETTING_NAMES] as const;
+
+type Choices = Pick<Settings, (typeof SETTING_NAMES)[number]>;
 
 /** It carries its own units, so that a choice made elsewhere cannot reinterpret what is typed here. */
 export interface CalculatorForm extends Choices, Record<NumberName | 'note', string> {
   table: TableId;
+  /** The user's own choices, while those of an opened calculation stand in their place. */
+  own?: Partial<Pick<CalculatorForm, (typeof CHOICE_NAMES)[number]>>;
+  /** The record in History that holds these very numbers. */
+  savedId?: string;
 }
 
 export const NOTHING_TYPED = {
@@ -34,6 +43,8 @@ export const NOTHING_TYPED = {
   weight: '',
   note: '',
 };
+
+const TYPED_NAMES = [...NUMBER_NAMES, 'note'] as const;
 
 /** On the table and units last used. */
 export function firstForm(kind: TableKind, settings: Settings): CalculatorForm {
@@ -71,7 +82,7 @@ export function keepsValue(from: Table, to: Table): boolean {
 }
 
 /** A number is never reinterpreted: a change of table clears each field whose meaning changes. */
-export function changeForm(form: CalculatorForm, change: Partial<CalculatorForm>): CalculatorForm {
+function withChange(form: CalculatorForm, change: Partial<CalculatorForm>): CalculatorForm {
   const changed = { ...form, ...change };
   // Either gives the other, so only one can be typed.
   if (change.volume) changed.weight = '';
@@ -83,6 +94,22 @@ export function changeForm(form: CalculatorForm, change: Partial<CalculatorForm>
   if (from.base !== to.base) changed.density = '';
   if (unitsOf(form).pressure !== unitsOf(changed).pressure) changed.pressure = '';
   return changed;
+}
+
+export function changeForm(form: CalculatorForm, change: Partial<CalculatorForm>): CalculatorForm {
+  const changed = withChange(form, change);
+  if (form.savedId && [...NUMBER_NAMES, ...CHOICE_NAMES].some((name) => changed[name] !== form[name]))
+    changed.savedId = undefined;
+  if (!form.own) return changed;
+  // An opened calculation's choices last only as long as there are numbers in them.
+  const own = omit(form.own, Object.keys(change));
+  return NUMBER_NAMES.some((name) => changed[name])
+    ? { ...changed, own }
+    : { ...changed, ...own, own: undefined };
+}
+
+export function losesTyping(before: CalculatorForm, after: CalculatorForm | undefined): boolean {
+  return TYPED_NAMES.some((name) => before[name].trim() && before[name] !== after?.[name]);
 }
 
 export interface Relabelled {
@@ -102,16 +129,19 @@ export function relabelledBy(before: CalculatorForm, after: CalculatorForm): Rel
 export type CalculatorInputs = Pick<CalculatorResult, 'table' | 'units'> & {
   inputs: Partial<Calculation['inputs']>;
   note?: string;
+  /** Of a saved one. */
+  id?: string;
 };
 
-/** The form that gives a calculation again. Units that it does not name stay as they are in `current`. */
+/** The form that gives a calculation again. Units that it does not name are the user's own. */
 export function formOf(
-  { table, inputs, units, note = '' }: CalculatorInputs,
+  { table, inputs, units, note = '', id }: CalculatorInputs,
   current: CalculatorForm,
   mark: DecimalMark,
 ): CalculatorForm {
   const fields = calculatorFields(TABLE_BY_ID[table], units);
-  const form = { ...current, ...NOTHING_TYPED, table, note };
+  const own = { ...pick(current, CHOICE_NAMES), ...current.own };
+  const form: CalculatorForm = { ...NOTHING_TYPED, ...own, own, table, note, savedId: id };
   if (TABLE_BY_ID[table].kind === 'correction') form.glass = !!inputs.glass;
   for (const name of NUMBER_NAMES) {
     const [field, amount] = [fields[name], inputs[name]];
@@ -122,6 +152,17 @@ export function formOf(
   form.weightUnit = units?.weight ?? form.weightUnit;
   form.weighing = units?.weighing ?? form.weighing;
   return form;
+}
+
+/** Takes in a sample's value at base. What is typed of the tank stays, where it means the same. */
+export function withSample(
+  form: CalculatorForm,
+  sample: { table: TableId; value: number; note: string },
+  mark: DecimalMark,
+): CalculatorForm {
+  const { table, value, note } = sample;
+  const text = fieldText(calculatorFields(TABLE_BY_ID[table]).value, value, mark);
+  return changeForm(changeForm(form, { table }), { value: text, note: form.note.trim() ? form.note : note });
 }
 
 /** Where a value at base goes next. Someone who works in the 1980 edition stays in it. */

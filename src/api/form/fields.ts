@@ -99,6 +99,11 @@ export function checkText({ maxLength, optional }: TextField, text: string): Fie
   return length > maxLength ? { kind: 'textTooLong', length, max: maxLength } : undefined;
 }
 
+/** What may be stored or printed of a text: nothing, if it is too long. */
+export function acceptedText(field: TextField, text: string): string {
+  return checkText(field, text) ? '' : text.trim();
+}
+
 /** What to put in a field so that it reads as `amount`. */
 export function fieldText({ decimals }: NumberField, amount: BigSource, mark: DecimalMark): string {
   return formatNumber(amount, mark, decimalsToShow(amount, decimals));

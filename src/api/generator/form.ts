@@ -1,4 +1,5 @@
 // The table generator's form: from typed ranges to a request.
+import isEqual from 'react-fast-compare';
 import * as z from 'zod/mini';
 import { tableId } from '../calculator/calculation';
 import { keepsValue } from '../calculator/form';
@@ -77,6 +78,14 @@ export function withTable(form: GridForm, id: TableId, mark: DecimalMark): GridF
   };
 }
 
+/** A range that is still the first one was not typed. */
+export function losesRange(before: GridForm, after: GridForm | undefined, mark: DecimalMark): boolean {
+  const first = firstGridForm(before.table, mark);
+  return (['value', 'temperature'] as const).some((input) =>
+    [first, after].every((form) => !isEqual(form?.[input], before[input])),
+  );
+}
+
 export function rangeField(side: Side, part: AxisPart, limit: Limit): NumberField<GridField> {
   const labelled = { name: gridField(side, part), label: ({ t }: I18n) => t(`generator.${part}`) };
   return part === 'step'
@@ -108,6 +117,14 @@ function ruleBroken(fault: AxisProblem, side: Side): FieldProblem | undefined {
   }
 }
 
+/** A field's range includes its ends, so the usual messages would call a step of 0 valid. */
+function stepProblem(problem: FieldProblem): FieldProblem {
+  if (problem.kind !== 'notANumber' && problem.kind !== 'outOfRange') return problem;
+  const cause = ({ t }: I18n): string =>
+    problem.kind === 'notANumber' ? `${t('problem.notANumber', { text: problem.text })} ` : '';
+  return ruleProblem(problem.kind, (i18n) => cause(i18n) + i18n.t('generator.stepRange'));
+}
+
 export interface ReadRange {
   range: AxisRange;
   problems: Partial<Record<AxisPart, FieldProblem>>;
@@ -121,7 +138,7 @@ function readRange(side: Side, limit: Limit, text: RangeText, context: ReadConte
   for (const part of AXIS_PARTS) {
     const { number, problem } = readNumber(rangeField(side, part, limit), text[part], context);
     range[part] = number?.value ?? (problem && 'value' in problem ? problem.value : NaN);
-    if (problem) problems[part] = problem;
+    if (problem) problems[part] = part === 'step' ? stepProblem(problem) : problem;
   }
   const faults = checkAxis(range, limit, MAX_HEADINGS[side]);
   for (const fault of faults) {

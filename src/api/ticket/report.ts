@@ -1,9 +1,9 @@
 // A ticket as a document: the result first, then every reading and factor, the signatures and the formulas.
-import type { ReadContext } from '../form/fields';
+import { checkText, type ReadContext } from '../form/fields';
 import type { I18n } from '../language/labels';
 import type { Block, Report } from '../reports/report';
 import { gapFacts, headerFacts, meterFacts, noTotalsText, quantityFacts } from './facts';
-import { theirFields } from './fields';
+import { NAME_FIELD, OPTIONAL_HEADER_FIELDS, theirFields } from './fields';
 import { formulas } from './formulas';
 import { reckon } from './reckon';
 import { tankTables } from './tankTables';
@@ -18,7 +18,11 @@ export function ticketReport(
   const { t } = i18n;
   const { basis, figures, faults, problems } = reckon(ticket, context);
   if (!figures) return { refusal: noTotalsText(i18n, faults[0]) };
-  const wrong = theirFields(basis).find(({ name }) => problems[name]);
+  const wrong =
+    theirFields(basis).find(({ name }) => problems[name]) ??
+    [NAME_FIELD, ...OPTIONAL_HEADER_FIELDS].find(
+      (field) => checkText(field, ticket[field.name])?.kind === 'textTooLong',
+    );
   if (wrong) return { refusal: t('calculator.check', { field: wrong.label(i18n) }) };
 
   const [name, party, remarks] = [ticket.ticketName, ticket.party, ticket.remarks].map((text) => text.trim());

@@ -9,6 +9,7 @@ import { CalculatorProvider } from './CalculatorState';
 import { ClearAndShare } from './ClearAndShare';
 import { Inputs } from './Inputs';
 import { Readout } from './Readout';
+import { SaveResult } from './SaveResult';
 
 /** Both calculators: they differ in the tables that they offer. */
 export function Calculator({ route: { name: kind } }: ScreenProps<'vcf' | 'correction'>): ReactNode {
@@ -17,7 +18,11 @@ export function Calculator({ route: { name: kind } }: ScreenProps<'vcf' | 'corre
   const restart = (): void => form.current?.restart();
   return (
     <CalculatorProvider kind={kind}>
-      <Screen title={t(`calculator.${kind}`)} actions={<ClearAndShare onCleared={restart} />}>
+      <Screen
+        title={t(`calculator.${kind}`)}
+        actions={<ClearAndShare onCleared={restart} />}
+        footer={<SaveResult onSaved={restart} />}
+      >
         <WithDisplay display={<Readout />}>
           <Body>
             <Inputs ref={form} kind={kind} onSaved={restart} />

@@ -1,15 +1,23 @@
-import { createContext, use, useState, type ReactNode } from 'react';
-import isEqual from 'react-fast-compare';
+import { createContext, use, type ReactNode } from 'react';
 import { shallowEqual } from 'react-redux';
-import type { CalculatorResult } from '../../api/calculator/calculation';
-import { calculatorFields, type CalculatorFields, type NumberName } from '../../api/calculator/fields';
+import type { Calculation, CalculatorResult } from '../../api/calculator/calculation';
+import {
+  calculatorFields,
+  NOTE_FIELD,
+  type CalculatorFields,
+  type NumberName,
+} from '../../api/calculator/fields';
 import { unitsOf, type CalculatorForm, type FormUnits } from '../../api/calculator/form';
 import { readCalculator, type ReadCalculator } from '../../api/calculator/read';
+import { acceptedText } from '../../api/form/fields';
 import { unitSymbol } from '../../api/language/labels';
 import { TABLE_BY_ID, type Table, type TableKind } from '../../api/petroleum';
 import { changeCalculator, selectCalculatorForm } from '../../state/calculators';
+import { history } from '../../state/history';
 import { useAppDispatch, useAppSelector } from '../../state/store';
 import { useLocale, useReadContext, useI18n } from '../shared/hooks/context';
+import { useLatest } from '../shared/hooks/useLatest';
+import { useUndoable } from '../shared/hooks/useUndoable';
 import { useToast } from '../shared/layout/Toast';
 
 interface CalculatorState {
@@ -20,11 +28,10 @@ interface CalculatorState {
   read: ReadCalculator;
   /** What can be saved or shared: none beside a bad volume or weight. */
   whole: CalculatorResult | undefined;
-  /** The note with which these very figures were saved, if they were. */
-  savedNote: string | undefined;
-  /** What names them: the note that is typed, or else that one. */
+  /** The record that holds these very figures, if they were saved. */
+  saved: Calculation | undefined;
+  /** What names them: the note that is typed, unless it is refused, or else that record's. */
   title: string;
-  markSaved: (saved: { figures: CalculatorResult; note: string }) => void;
   change: (change: Partial<CalculatorForm>) => void;
   type: (name: NumberName | 'note', text: string) => void;
 }
@@ -54,10 +61,12 @@ export function CalculatorProvider({ kind, children }: { kind: TableKind; childr
   const units = unitsOf({ table: id, pressureUnit, volumeUnit, weightUnit, weighing });
   const fields = calculatorFields(table, units);
   const whole = read.problems.volume || read.problems.weight ? undefined : read.calculation;
-  const [saved, markSaved] = useState<{ figures: CalculatorResult; note: string }>();
-  if (saved && !isEqual(saved.figures, whole)) markSaved(undefined);
-  const savedNote = saved?.note;
-  const title = form.note.trim() || (savedNote ?? '');
+  const saved = useAppSelector((state) =>
+    form.savedId ? history.selectOne(state, form.savedId) : undefined,
+  );
+  const title = acceptedText(NOTE_FIELD, form.note) || (saved?.note ?? '');
+  const undoably = useUndoable();
+  const latestForm = useLatest(form);
   const change: CalculatorState['change'] = (part) => {
     const relabelled = dispatch(changeCalculator(kind, part, locale));
     if (relabelled)
@@ -67,11 +76,14 @@ export function CalculatorProvider({ kind, children }: { kind: TableKind; childr
         }),
       );
   };
-  const type: CalculatorState['type'] = (name, text) => change({ [name]: text });
+  const type: CalculatorState['type'] = (name, text) => {
+    const { volume, weight } = latestForm();
+    const displaces = name === 'volume' ? weight : name === 'weight' && volume;
+    if (displaces) undoably(i18n.t('calculator.replaced'), () => change({ [name]: text }));
+    else change({ [name]: text });
+  };
   return (
-    <CalculatorContext
-      value={{ table, form, units, fields, read, whole, savedNote, title, markSaved, change, type }}
-    >
+    <CalculatorContext value={{ table, form, units, fields, read, whole, saved, title, change, type }}>
       {children}
     </CalculatorContext>
   );

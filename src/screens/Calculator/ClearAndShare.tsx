@@ -1,26 +1,21 @@
 import type { ReactNode } from 'react';
 import { NOTHING_TYPED } from '../../api/calculator/form';
 import { calculationReport } from '../../api/calculator/report';
-import { fillCalculator } from '../../state/calculators';
-import { useAppDispatch } from '../../state/store';
 import { IconButton } from '../shared/controls/buttons';
 import { ExportActions } from '../shared/controls/ExportActions';
 import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
-import { useToast } from '../shared/layout/Toast';
+import { useUndoable } from '../shared/hooks/useUndoable';
 import { useCalculator } from './CalculatorState';
 
 export function ClearAndShare({ onCleared }: { onCleared: () => void }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
-  const dispatch = useAppDispatch();
-  const toast = useToast();
+  const undoably = useUndoable();
   const calculator = useCalculator();
   const latest = useLatest(calculator);
   const clear = (): void => {
-    const { table, form, change } = latest();
-    change(NOTHING_TYPED);
-    toast(t('common.cleared'), () => dispatch(fillCalculator(table.kind, form)));
+    undoably(t('common.cleared'), () => latest().change(NOTHING_TYPED));
     onCleared();
   };
   return (

@@ -1,7 +1,7 @@
 import { useState, type ReactNode, type Ref } from 'react';
 import type { NumberName } from '../../api/calculator/fields';
 import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
-import { isByDensity, type Table, type TableKind } from '../../api/petroleum';
+import { isByDensity, type Table, type TableId, type TableKind } from '../../api/petroleum';
 import { Disclosure } from '../shared/controls/Disclosure';
 import { GlassSwitch } from '../shared/controls/GlassSwitch';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
@@ -11,9 +11,10 @@ import { WeightUnitPicker } from '../shared/controls/WeightUnitPicker';
 import { Form, type FormHandle } from '../shared/form/Form';
 import { NumberInput, type NumberInputProps } from '../shared/form/NumberInput';
 import { useI18n } from '../shared/hooks/context';
+import { useUndoable } from '../shared/hooks/useUndoable';
 import { useCalculator } from './CalculatorState';
 import { Carry } from './Carry';
-import { SaveResult } from './SaveResult';
+import { Note } from './SaveResult';
 
 const ORDER = ['value', 'temperature', 'volume', 'pressure', 'density', 'note'];
 /** Next passes the quantity that is not in use. */
@@ -74,7 +75,7 @@ function Quantities(): ReactNode {
   );
 }
 
-/** Behind More, until one is typed. */
+/** Behind More, until one is typed. Folding it away clears it: a pressure must not count unseen. */
 function Pressure(): ReactNode {
   const { t } = useI18n();
   const { table, form, units, change } = useCalculator();
@@ -83,9 +84,14 @@ function Pressure(): ReactNode {
   // Also so that emptying the field does not fold it away under the keyboard.
   if (isTyped && !more) setMore(true);
   const isCovered = table.method.hasPressure;
+  const undoably = useUndoable();
+  const fold = (open: boolean): void => {
+    if (!open) undoably(t('calculator.pressureCleared'), () => change({ pressure: '' }));
+    setMore(open);
+  };
   return (
     <>
-      {isCovered && <Disclosure testID="more" label={t('calculator.more')} open={more} onChange={setMore} />}
+      {isCovered && <Disclosure testID="more" label={t('calculator.more')} open={more} onChange={fold} />}
       {(isTyped || (more && isCovered)) && (
         <Input
           name="pressure"
@@ -108,10 +114,14 @@ interface Props {
 export function Inputs({ kind, ref, onSaved }: Props): ReactNode {
   const { table, form, fields, change } = useCalculator();
   const { glass } = form;
+  const { t } = useI18n();
+  const undoably = useUndoable();
+  const chooseTable = (id: TableId): void =>
+    undoably(t('calculator.clearedFor', { table: id }), () => change({ table: id }));
   const offers = (each: Table): boolean => each.kind === kind;
   return (
     <Form ref={ref} order={form.weight && fields.weight ? ORDER_BY_WEIGHT : ORDER}>
-      <TablePicker offers={offers} value={table.id} onChange={(chosen) => change({ table: chosen })} />
+      <TablePicker offers={offers} value={table.id} onChange={chooseTable} />
       <Input name="value" />
       <Input name="temperature" />
       {kind === 'vcf' ? (
@@ -120,7 +130,7 @@ export function Inputs({ kind, ref, onSaved }: Props): ReactNode {
         <GlassSwitch value={glass} onChange={(on) => change({ glass: on })} />
       )}
       <Pressure />
-      <SaveResult onSaved={onSaved} />
+      <Note onSaved={onSaved} />
       {table.kind === 'correction' && <Carry table={table} />}
     </Form>
   );

@@ -12,7 +12,7 @@ import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { DISPLAY_PADDING, DisplayFigure, DisplayLine, DisplayText } from '../shared/layout/Display';
 import { LiveRegion, useAnnouncement } from '../shared/layout/LiveRegion';
-import { useCramped } from '../shared/layout/Screen';
+import { useShort } from '../shared/layout/Screen';
 import { useAppNavigation } from '../shared/routes';
 import { PANEL, SPACE, STRONG, TABULAR } from '../shared/theme';
 import { useCalculator } from './CalculatorState';
@@ -90,7 +90,7 @@ function lineOf(i18n: I18n, outline: ResultOutline, name: ResultName): Line {
 function Results(): ReactNode {
   const { table, form, units, fields, read } = useCalculator();
   const i18n = useI18n();
-  const cramped = useCramped();
+  const short = useShort();
   const complaint = useComplaint(form, read);
   const result = read.calculation?.result;
   const isCorrection = table.kind === 'correction';
@@ -109,9 +109,9 @@ function Results(): ReactNode {
   return (
     <>
       <Heading label={label} hasSteps={!!result} />
-      <View style={[styles.main, cramped && styles.crampedMain]}>
+      <View style={[styles.main, short && styles.shortMain]}>
         {result ? (
-          <DisplayFigure testID={main.testID} style={[styles.figure, cramped && styles.crampedFigure]}>
+          <DisplayFigure testID={main.testID} style={[styles.figure, short && styles.shortFigure]}>
             {main.text}
           </DisplayFigure>
         ) : (
@@ -129,10 +129,10 @@ function Results(): ReactNode {
 /** A tap on it shows the steps. */
 export function Readout(): ReactNode {
   const navigation = useAppNavigation();
-  const cramped = useCramped();
-  const { calculation } = useCalculator().read;
-  const latest = useLatest(calculation);
-  const hasSteps = calculation !== undefined;
+  const short = useShort();
+  const { read, title } = useCalculator();
+  const latest = useLatest({ read, title });
+  const hasSteps = read.calculation !== undefined;
   return (
     <LiveRegion testID="readout">
       <Pressable
@@ -140,10 +140,12 @@ export function Readout(): ReactNode {
         accessible={hasSteps}
         tabIndex={hasSteps ? 0 : -1}
         style={({ pressed }) => [
-          cramped ? styles.crampedPanel : DISPLAY_PADDING,
+          short ? styles.shortPanel : DISPLAY_PADDING,
           pressed && hasSteps && styles.pressed,
         ]}
-        onPress={() => hasSteps && navigation.navigate('steps', latest()!)}
+        onPress={() =>
+          hasSteps && navigation.navigate('steps', { ...latest().read.calculation!, note: latest().title })
+        }
       >
         <Results />
       </Pressable>
@@ -154,7 +156,7 @@ export function Readout(): ReactNode {
 const MAIN_DP = 62;
 
 const styles = StyleSheet.create({
-  crampedPanel: { paddingHorizontal: SPACE.l, paddingVertical: SPACE.xs },
+  shortPanel: { paddingHorizontal: SPACE.l, paddingVertical: SPACE.xs },
   heading: { flexDirection: 'row', alignItems: 'flex-start', gap: SPACE.s },
   label: { flex: 1, minWidth: 0, color: PANEL.accent },
   steps: { flexDirection: 'row', alignItems: 'center', marginRight: -SPACE.xs },
@@ -167,9 +169,9 @@ const styles = StyleSheet.create({
     alignContent: 'center',
     justifyContent: 'space-between',
   },
-  crampedMain: { minHeight: 38 },
+  shortMain: { minHeight: 38 },
   figure: { fontSize: 56, lineHeight: MAIN_DP },
-  crampedFigure: { fontSize: 34, lineHeight: 38 },
+  shortFigure: { fontSize: 34, lineHeight: 38 },
   aside: { flexShrink: 1, alignItems: 'flex-end', maxWidth: 104 },
   glass: { color: PANEL.accent, textAlign: 'right' },
   part: { ...STRONG, color: PANEL.text },

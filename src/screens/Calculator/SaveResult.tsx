@@ -1,13 +1,15 @@
 import { useState, type ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, type ViewStyle } from 'react-native';
 import { NOTE_FIELD } from '../../api/calculator/fields';
 import { checkText } from '../../api/form/fields';
-import { history, saveCalculation } from '../../state/history';
+import { saveForm, selectCalculatorForm } from '../../state/calculators';
+import { history } from '../../state/history';
 import { useAppDispatch } from '../../state/store';
 import { Button } from '../shared/controls/buttons';
 import { FreeTextInput } from '../shared/form/FreeTextInput';
-import { useI18n } from '../shared/hooks/context';
+import { useI18n, useLocale } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
+import { useCramped } from '../shared/layout/Screen';
 import { useToast } from '../shared/layout/Toast';
 import { useCalculator } from './CalculatorState';
 
@@ -18,42 +20,49 @@ const MESSAGES = {
   full: 'calculator.historyFull',
 } as const;
 
-export function SaveResult({ onSaved }: { onSaved: () => void }): ReactNode {
+interface Props {
+  onSaved: () => void;
+  style?: ViewStyle;
+}
+
+export function SaveResult({ onSaved, style }: Props): ReactNode {
   const { t } = useI18n();
   const dispatch = useAppDispatch();
   const toast = useToast();
   const calculator = useCalculator();
   const latest = useLatest(calculator);
   const [saving, setSaving] = useState(false);
-  const {
-    whole,
-    form: { note },
-    savedNote,
-    type,
-  } = calculator;
+  const locale = useLocale();
+  const { whole, form, saved } = calculator;
   // Save stays down until something changes, so that nothing is saved twice.
-  const isSaved = savedNote !== undefined && note === '';
+  const isSaved = !!saved && ['', saved.note].includes(form.note.trim());
 
   const save = async (): Promise<void> => {
-    const { whole: figures, form, markSaved } = latest();
+    const { whole: figures, table, form: before, type } = latest();
     setSaving(true);
-    const outcome = await dispatch(saveCalculation(figures!, form.note));
+    const outcome = await dispatch(saveForm(table.kind, figures!, locale));
     setSaving(false);
     toast(t(MESSAGES[outcome], { max: history.limit }));
     if (outcome === 'full' || outcome === 'unavailable') return;
-    markSaved({ figures: figures!, note: form.note.trim() });
     // The note named this tank, not the next, which a slow storage may find already being typed.
-    if (latest().form.note === form.note) type('note', '');
-    if (latest().form.value === form.value && latest().form.temperature === form.temperature) onSaved();
+    const now = dispatch((_, getState) => selectCalculatorForm(getState(), table.kind, locale));
+    if (now.note === before.note) type('note', '');
+    if (now.value === before.value && now.temperature === before.temperature) onSaved();
   };
 
-  const disabled = !whole || saving || isSaved || !!checkText(NOTE_FIELD, note);
-  const button = (
-    <Button testID="save" mode="contained" style={styles.save} disabled={disabled} onPress={save}>
+  const disabled = !whole || saving || isSaved || !!checkText(NOTE_FIELD, form.note);
+  return (
+    <Button testID="save" mode="contained" style={style} disabled={disabled} onPress={save}>
       {t('common.save')}
     </Button>
   );
-  return <FreeTextInput field={NOTE_FIELD} value={note} button={button} onChange={type} />;
 }
 
-const styles = StyleSheet.create({ save: { minWidth: '32%', maxWidth: '55%' } });
+/** Save stands beside it while a keyboard leaves no room for the footer. */
+export function Note({ onSaved }: Pick<Props, 'onSaved'>): ReactNode {
+  const { form, type } = useCalculator();
+  const button = useCramped() && <SaveResult style={styles.beside} onSaved={onSaved} />;
+  return <FreeTextInput field={NOTE_FIELD} value={form.note} button={button} onChange={type} />;
+}
+
+const styles = StyleSheet.create({ beside: { minWidth: '32%', maxWidth: '55%' } });

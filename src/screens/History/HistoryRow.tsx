@@ -16,16 +16,24 @@ export function HistoryRow({ record }: { record: Calculation }): ReactNode {
   const navigation = useAppNavigation();
   const { id, note, table, createdAt, result } = record;
   const [main, ...lesser] = resultFacts(i18n, record);
-  const inputs = inputFacts(i18n, record).filter(
+  const given = inputFacts(i18n, record);
+  const inputs = given.filter(
     ({ name }) => name === 'value' || name === 'temperature' || name === 'pressure',
   );
-  // What was asked for: the weight, or the volume of a weight, or else the standard volume.
-  const wanted = result.weight ? 'weight' : result.observedVolume ? 'observedVolume' : 'standardVolume';
-  const quantity = lesser.find(({ name }) => name === wanted);
+  // The volume that was asked for: that of a weight, or else the standard volume.
+  const volume = lesser.find(
+    ({ name }) => name === (result.observedVolume ? 'observedVolume' : 'standardVolume'),
+  );
+  const weight = [...lesser, ...given].find(({ name }) => name === 'weight');
+  const quantities = [
+    volume && valueText(i18n, volume.value),
+    weight && `${weight.label} ${valueText(i18n, weight.value)}`,
+  ];
   const details = [
     dateText(i18n, createdAt, 'time'),
     ...(note ? [table] : []),
     ...inputs.map(({ value }) => valueText(i18n, value)),
+    ...(record.inputs.glass ? [i18n.t('calculator.glassOn')] : []),
   ];
   return (
     <RecordRow
@@ -33,7 +41,7 @@ export function HistoryRow({ record }: { record: Calculation }): ReactNode {
       title={note ?? tableName(i18n, TABLE_BY_ID[table])}
       detail={details.join(' · ')}
       figure={valueText(i18n, main.value)}
-      figureDetail={quantity && valueText(i18n, quantity.value)}
+      figureDetail={quantities.filter(Boolean).join(' · ')}
       warning={useUnstoredMark(history, id)}
       onPress={() => navigation.navigate('calculation', { id })}
     />

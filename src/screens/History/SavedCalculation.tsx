@@ -2,7 +2,6 @@ import { useState, type ReactNode } from 'react';
 import type { Calculation } from '../../api/calculator/calculation';
 import { NOTE_FIELD } from '../../api/calculator/fields';
 import { calculationReport } from '../../api/calculator/report';
-import { checkText } from '../../api/form/fields';
 import { dateText } from '../../api/language/dates';
 import { changeNote, history } from '../../state/history';
 import { useAppDispatch, useAppSelector } from '../../state/store';
@@ -26,9 +25,9 @@ function Note({ record }: { record: Calculation }): ReactNode {
   const [typed, setTyped] = useState(record.note ?? '');
   const change = (_: string, text: string): void => {
     setTyped(text);
-    if (!checkText(NOTE_FIELD, text)) dispatch(changeNote(record.id, text));
+    dispatch(changeNote(record.id, text));
   };
-  return <FreeTextInput field={NOTE_FIELD} value={typed} onChange={change} />;
+  return <FreeTextInput withholds field={NOTE_FIELD} value={typed} onChange={change} />;
 }
 
 export function SavedCalculation({ route: { params } }: ScreenProps<'calculation'>): ReactNode {

@@ -10,6 +10,7 @@ import { Picker } from '../shared/controls/choices';
 import { SwitchRow } from '../shared/controls/SwitchRow';
 import { FreeTextInput } from '../shared/form/FreeTextInput';
 import { useServices, useSetting, useI18n } from '../shared/hooks/context';
+import { useUndoable } from '../shared/hooks/useUndoable';
 import { Body } from '../shared/layout/Body';
 import { Hint } from '../shared/layout/messages';
 import { Screen } from '../shared/layout/Screen';
@@ -22,6 +23,7 @@ const LANGUAGE_OPTIONS = LANGUAGE_CODES.map((value) => ({ value, label: LANGUAGE
 export function Settings(): ReactNode {
   const { t, mark } = useI18n();
   const dispatch = useAppDispatch();
+  const undoably = useUndoable();
   const { appVersion } = useServices();
   const language = useSetting('language');
   const defaultBase = useSetting('defaultBase');
@@ -43,9 +45,13 @@ export function Settings(): ReactNode {
           testID="defaultBase"
           label={t('settings.defaultBase')}
           value={defaultBase}
-          onChange={(base) => base !== defaultBase && dispatch(changeDefaultBase(base))}
+          onChange={(base) =>
+            base !== defaultBase &&
+            undoably(t('calculator.toolsCleared'), () => dispatch(changeDefaultBase(base)))
+          }
         />
         <FreeTextInput
+          withholds
           field={COMPANY_FIELD}
           value={companyName}
           onChange={(name, text) => change({ [name]: text })}

@@ -13,6 +13,7 @@ import {
   type AxisPart,
   type Input,
   type Side,
+  type TableId,
 } from '../../api/petroleum';
 import { settingsChanged } from '../../state/settings';
 import { useAppDispatch } from '../../state/store';
@@ -21,6 +22,7 @@ import { TablePicker } from '../shared/controls/TablePicker';
 import { Form, type FormHandle } from '../shared/form/Form';
 import { useReadContext, useSetting, useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
+import { useUndoable } from '../shared/hooks/useUndoable';
 import { Body } from '../shared/layout/Body';
 import { LiveRegion } from '../shared/layout/LiveRegion';
 import { useLockNotice } from '../shared/layout/LockNotice';
@@ -35,6 +37,7 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
   const { t, mark } = useI18n();
   const dispatch = useAppDispatch();
   const lock = useLockNotice();
+  const undoably = useUndoable();
   const fieldset = useRef<FormHandle>(null);
   const defaultBase = useSetting('defaultBase');
   const form = useSetting('generator') ?? firstGridForm(usualTable('vcf', defaultBase).id, mark);
@@ -47,6 +50,8 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
     void dispatch(settingsChanged({ generator: { ...latest().form, ...part } }));
   const type = (input: Input, part: AxisPart, text: string): void =>
     change({ [input]: { ...latest().form[input], [part]: text } });
+  const chooseTable = (id: TableId): void =>
+    undoably(t('calculator.clearedFor', { table: id }), () => change(withTable(latest().form, id, mark)));
   const generate = (): void => {
     const now = latest();
     if (now.request) navigation.navigate('table', now.request);
@@ -91,7 +96,7 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
     <Screen title={t('generator.title')} footer={footer}>
       <Body>
         <Form ref={fieldset} order={ORDER}>
-          <TablePicker value={form.table} onChange={(id) => change(withTable(latest().form, id, mark))} />
+          <TablePicker value={form.table} onChange={chooseTable} />
           {rangeFields('row')}
           <Button
             testID="swap-axes"

@@ -8,7 +8,7 @@ export type Routes = {
   tabs: undefined;
   vcf: undefined;
   correction: undefined;
-  steps: CalculatorResult;
+  steps: CalculatorResult & { note: string };
   calculation: { id: string };
   tickets: undefined;
   ticket: { id: string };

@@ -1,7 +1,8 @@
-import { formOf, type CalculatorInputs } from '../../../api/calculator/form';
+import type { CalculatorInputs } from '../../../api/calculator/form';
 import { TABLE_BY_ID } from '../../../api/petroleum';
-import { fillCalculator, selectCalculatorForm } from '../../../state/calculators';
+import { openCalculation, selectCalculatorForm } from '../../../state/calculators';
 import { useAppDispatch } from '../../../state/store';
+import { undoable } from '../../../state/undo';
 import { useLocale, useI18n } from '../hooks/context';
 import { useToast } from '../layout/Toast';
 import { useAppNavigation } from '../routes';
@@ -15,12 +16,16 @@ export function useOpenInCalculator(): (calculation: CalculatorInputs) => void {
   const navigation = useAppNavigation();
   return (calculation) => {
     const { kind } = TABLE_BY_ID[calculation.table];
-    const before = dispatch((_, getState) => selectCalculatorForm(getState(), kind, locale));
-    const form = formOf(calculation, before, locale.mark);
-    dispatch(fillCalculator(kind, form));
+    const glass = (): boolean =>
+      dispatch((_, getState) => selectCalculatorForm(getState(), kind, locale).glass);
+    const glassBefore = glass();
+    const undo = dispatch(undoable(() => dispatch(openCalculation(calculation, locale)), locale.mark));
     navigation.navigate(kind);
-    // The next sample would be corrected otherwise than the user has chosen.
-    if (form.glass !== before.glass)
-      toast(t(form.glass ? 'calculator.glassNowOn' : 'calculator.glassNowOff'));
+    const told = [
+      undo && t('calculator.replaced'),
+      // The next sample would be corrected otherwise than the user has chosen.
+      glass() !== glassBefore && t(glassBefore ? 'calculator.glassNowOff' : 'calculator.glassNowOn'),
+    ].filter(Boolean);
+    if (told.length > 0) toast(told.join('. '), undo);
   };
 }

@@ -1,4 +1,4 @@
-import { useState, type ReactNode } from 'react';
+import { useRef, useState, type ReactNode } from 'react';
 import { checkText, type TextField } from '../../../api/form/fields';
 import { problemText } from '../../../api/form/problems';
 import { useI18n } from '../hooks/context';
@@ -17,6 +17,8 @@ interface Props<Name extends string> {
   onChange: (name: Name, text: string) => void;
   hint?: string;
   autoFocus?: boolean;
+  /** For text that is in use as soon as it is typed: while too long, it stays here, and the text from before the edit holds. */
+  withholds?: boolean;
   /** Beside the input. */
   button?: ReactNode;
 }
@@ -28,22 +30,36 @@ export function FreeTextInput<Name extends string>({
   onChange,
   hint,
   autoFocus,
+  withholds,
   button,
 }: Props<Name>): ReactNode {
   const i18n = useI18n();
   const refused = useRefused();
   const [overflow, setOverflow] = useState<string>();
-  const change = (text: string): void => {
-    const tooLong = text.length > ROOM_FACTOR * field.maxLength && text.length > value.length;
-    setOverflow(tooLong ? text : undefined);
-    if (!tooLong) onChange(field.name, text.replace(CONTROL, ' '));
+  const [withheld, setWithheld] = useState<string>();
+  const beforeEdit = useRef<string>(undefined);
+  const shown = withheld ?? value;
+  const change = (typed: string): void => {
+    const text = typed.replace(CONTROL, ' ');
+    const overflows = text.length > ROOM_FACTOR * field.maxLength && text.length > shown.length;
+    const isWithheld = withholds && checkText(field, text)?.kind === 'textTooLong';
+    const earlier = beforeEdit.current ?? value;
+    beforeEdit.current = earlier;
+    setOverflow(overflows ? text : undefined);
+    if (!overflows) setWithheld(isWithheld ? text : undefined);
+    if (isWithheld) onChange(field.name, earlier);
+    else if (!overflows) onChange(field.name, text);
   };
-  const problem = checkText(field, overflow ?? value);
+  const leave = (): void => {
+    setOverflow(undefined);
+    beforeEdit.current = undefined;
+  };
+  const problem = checkText(field, overflow ?? shown);
   return (
     <LineInput
       testID={field.name}
       label={field.label(i18n)}
-      value={value}
+      value={shown}
       hint={hint}
       placeholder={field.optional ? i18n.t('common.optional') : undefined}
       autoFocus={autoFocus}
@@ -51,7 +67,7 @@ export function FreeTextInput<Name extends string>({
       error={problem && (refused || problem.kind !== 'empty') ? problemText(i18n, problem) : undefined}
       buttons={button}
       onChange={change}
-      onLeave={() => setOverflow(undefined)}
+      onLeave={leave}
     />
   );
 }

@@ -1,10 +1,12 @@
 import { useState } from 'react';
+import { acceptedText } from '../../../api/form/fields';
 import { reportCsv } from '../../../api/reports/csv';
 import type { TextFile } from '../../../api/reports/exporter';
 import { reportHtml } from '../../../api/reports/html';
 import type { Report } from '../../../api/reports/report';
 import { runExport, type Prepare } from '../../../api/reports/run';
 import { reportText } from '../../../api/reports/text';
+import { COMPANY_FIELD } from '../../../api/settings/settings';
 import { useToast } from '../layout/Toast';
 import { useAppNavigation } from '../routes';
 import { useLocale, useReadContext, useServices, useSetting, useI18n } from './context';
@@ -51,7 +53,7 @@ export function useExport({ report, text = 'free' }: ExportSource): Exports {
   const i18n = useI18n();
   const { appVersion, nowMs } = useServices();
   const { regionCode } = useLocale();
-  const companyName = useSetting('companyName');
+  const companyName = acceptedText(COMPANY_FIELD, useSetting('companyName'));
   const { fullAccess } = useReadContext();
   const navigation = useAppNavigation();
   const toast = useToast();

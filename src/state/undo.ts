@@ -1,0 +1,37 @@
+// The calculators' and the generator's forms as they were before an action.
+import { losesTyping, SETTING_NAMES, type CalculatorForm } from '../api/calculator/form';
+import { losesRange } from '../api/generator/form';
+import type { DecimalMark } from '../api/language/numberFormat';
+import { settingsChanged } from './settings';
+import type { AppThunk } from './store';
+import { typed } from './typing';
+
+const KINDS = ['vcf', 'correction'] as const;
+const SETTINGS = [
+  ...SETTING_NAMES,
+  'vcfTable',
+  'correctionTable',
+  'generator',
+  'ticket',
+  'defaultBase',
+] as const;
+
+/** Runs `act`. If that has cost any typing, gives what takes it back. */
+export function undoable(act: () => void, mark: DecimalMark): AppThunk<(() => void) | undefined> {
+  return (dispatch, getState) => {
+    const { typing, settings } = getState();
+    act();
+    const after = getState();
+    const isLost =
+      KINDS.some(
+        (kind) =>
+          typing[kind] && losesTyping(typing[kind] as CalculatorForm, after.typing[kind] as CalculatorForm),
+      ) ||
+      (settings.generator && losesRange(settings.generator, after.settings.generator, mark));
+    if (!isLost) return undefined;
+    return () => {
+      dispatch(typed(Object.fromEntries(KINDS.map((kind) => [kind, typing[kind]]))));
+      dispatch(settingsChanged(Object.fromEntries(SETTINGS.map((name) => [name, settings[name]]))));
+    };
+  };
+}
