@@ -208,7 +208,7 @@ test('a 61st tank is refused with a word', async () => {
 
 test('the list finds a ticket by a tank’s name, and a deleted one comes back', async () => {
   await openList([ticketRecord(1, 1), ticketRecord(2, 4)]);
-  type({ search: 'maas b' });
+  type({ search: 'maas 4' });
   expect(at('ticket-item')).toBeNull();
   type({ search: 'maas 2s 54' });
   await tap('ticket-item', 'delete-record');
