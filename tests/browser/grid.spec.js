@@ -147,3 +147,28 @@ test.describe('in Russian on 320 × 568', () => {
     await expect(app.at('cell-2-0')).toBeInViewport({ ratio: 1 });
   });
 });
+
+test('the frozen column never rests on part of a figure', async ({ app, page }) => {
+  await page.setViewportSize({ width: 390, height: 844 });
+  await app.open(PREMIUM);
+  await app.tap('open-generator');
+  await app.fill({ rowFrom: 0, rowTo: 90, rowStep: 1, colFrom: 30, colTo: 39, colStep: 1 });
+  await app.tap('generate');
+  const cutHeadings = () =>
+    page.evaluate(() => {
+      const edge = document.querySelector('[data-testid=grid-corner]').getBoundingClientRect().right;
+      return [...document.querySelectorAll('[data-testid^=col-heading]')].filter((heading) => {
+        const { left, right } = heading.getBoundingClientRect();
+        return left < edge - 1 && right > edge + 1;
+      }).length;
+    });
+  for (const left of [30, 130, 1e6]) {
+    await app.at('grid').evaluate((grid, x) => grid.scroll(x, 700), left);
+    await expect.poll(cutHeadings).toBe(0);
+  }
+  await expect(app.at('col-heading-9')).toBeInViewport({ ratio: 1 });
+  await app.tap('cell-18-9');
+  await page.setViewportSize({ width: 844, height: 390 });
+  await expect(app.at('cell-18-9')).toBeInViewport({ ratio: 1 });
+  await expect.poll(cutHeadings).toBe(0);
+});

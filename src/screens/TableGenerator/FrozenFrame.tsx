@@ -10,7 +10,7 @@ import type { FrameProps } from './frame';
 
 type ScrollEvent = NativeSyntheticEvent<NativeScrollEvent>;
 
-export function FrozenFrame({ ref, rows, widthDp, heading, list }: FrameProps): ReactNode {
+export function FrozenFrame({ ref, rows, widthDp, cellDp, heading, list }: FrameProps): ReactNode {
   const sideways = useRef<ScrollView>(null);
   const [{ offset, pin, onScrollX, onScrollY }] = useState(() => {
     const now = { x: 0, y: 0 };
@@ -37,6 +37,8 @@ export function FrozenFrame({ ref, rows, widthDp, heading, list }: FrameProps): 
     <Animated.ScrollView
       ref={sideways}
       horizontal
+      snapToInterval={cellDp}
+      decelerationRate="fast"
       bounces={false}
       overScrollMode="never"
       keyboardShouldPersistTaps="handled"

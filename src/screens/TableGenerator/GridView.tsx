@@ -1,14 +1,15 @@
-import { useImperativeHandle, useRef, useState, type ReactNode, type Ref } from 'react';
+import { useEffect, useImperativeHandle, useRef, useState, type ReactNode, type Ref } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions, View, type LayoutChangeEvent } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import type { Grid } from '../../api/petroleum';
 import { useI18n } from '../shared/hooks/context';
+import { useLatest } from '../shared/hooks/useLatest';
 import { useColors } from '../shared/theme';
 import { DigitGauge } from './DigitGauge';
 import type { FrameHandle } from './frame';
 import { FrozenFrame } from './FrozenFrame';
 import { Headings, Row, spokenHeading, type Selection } from './GridLines';
-import { gridLook, USUAL_DIGIT_EM, type GridLook } from './gridLook';
+import { gridLook, hiddenColumns, USUAL_DIGIT_EM, type GridLook } from './gridLook';
 
 export interface GridHandle {
   scrollToRow(row: number): void;
@@ -38,28 +39,42 @@ export function GridView({ grid, panelDp, selection, onSelect, ref }: Props): Re
   const rows = useRef<FlatList>(null);
   const frame = useRef<FrameHandle>(null);
   const { rowDp, firstDp, cellDp } = look;
+  const [roomDp, setRoomDp] = useState(useWindowDimensions().width);
+  const [heightDp, setHeightDp] = useState<number>();
+  const lastStop = hiddenColumns(look, roomDp);
   useImperativeHandle(ref, () => ({
     scrollToRow: (row) => frame.current?.scroll(({ x }) => ({ x, y: row * rowDp })),
   }));
   // A cell's details take room from the grid, and must not take the cell's.
-  const keepCellInView = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
-    if (selection?.col === undefined || layout.height === 0) return;
-    const right = firstDp + (selection.col + 1) * cellDp;
-    const bottom = (selection.row + 2) * rowDp;
+  const keepCellInView = useLatest(() => {
+    const [right, bottom] =
+      selection?.col === undefined
+        ? [0, 0]
+        : [firstDp + (selection.col + 1) * cellDp, (selection.row + 2) * rowDp];
     frame.current?.scroll(({ x, y }) => ({
-      x: Math.max(x, right - layout.width),
-      y: Math.max(y, bottom - layout.height),
+      x: Math.min(lastStop, Math.max(Math.round(x / cellDp), Math.ceil((right - roomDp) / cellDp))) * cellDp,
+      y: Math.max(y, bottom - (heightDp ?? bottom)),
     }));
+  });
+  useEffect(() => {
+    if (heightDp) keepCellInView()();
+  }, [cellDp, heightDp, keepCellInView, roomDp]);
+  const measure = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
+    if (layout.height === 0) return;
+    setRoomDp(layout.width);
+    setHeightDp(layout.height);
   };
   const spokenCols = grid.axes.col.values.map((_, col) => spokenHeading(i18n, grid, 'col', col));
   const line = { grid, look, i18n, litCol: selection?.col };
   return (
-    <View style={styles.fill} onLayout={keepCellInView}>
+    <View testID="grid-room" style={styles.fill} onLayout={measure}>
       <DigitGauge onMeasure={(measured) => setDigitEm(Math.max(measured, USUAL_DIGIT_EM))} />
       <FrozenFrame
         ref={frame}
         rows={rows}
-        widthDp={look.widthDp}
+        widthDp={lastStop > 0 ? Math.max(look.widthDp, lastStop * cellDp + roomDp) : look.widthDp}
+        cellDp={cellDp}
+        lastStop={lastStop}
         rowDp={rowDp}
         heading={(pin) => <Headings {...line} pin={pin} />}
         list={(pin, frameProps) => (

@@ -19,6 +19,10 @@ export interface FrameProps {
   /** The list that `list` renders. */
   rows: RefObject<FlatList | null>;
   widthDp: number;
+  /** It comes to rest only at a multiple of this: the rest of a figure whose start is hidden reads as a whole one. */
+  cellDp: number;
+  /** The last such multiple. */
+  lastStop: number;
   /** Of every row, and of the heading. */
   rowDp: number;
   heading: (pin: PinStyle) => ReactElement;

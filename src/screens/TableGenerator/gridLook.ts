@@ -44,6 +44,12 @@ function columnDp(roomDp: number, leastDp: number, count: number): number {
   return Math.max(Math.ceil(leastDp), Math.floor(roomDp / shown));
 }
 
+/** How many columns can pass under the frozen one before the last is in view. */
+export function hiddenColumns({ firstDp, cellDp, widthDp }: GridLook, roomDp: number): number {
+  const count = (widthDp - firstDp) / cellDp;
+  return Math.max(0, Math.min(count - 1, Math.ceil((widthDp - roomDp) / cellDp)));
+}
+
 /** Sizes are fixed, so that any row's place is known without rendering those above it. */
 export function gridLook({ axes }: Grid, room: Room, colors: MD3Theme['colors']): GridLook {
   const firstEm = Math.max(CORNER_CHARS, headingChars(axes.row)) * room.digitEm;
