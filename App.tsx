@@ -3,7 +3,7 @@ import { Barlow_400Regular } from '@expo-google-fonts/barlow/400Regular';
 import { Barlow_600SemiBold } from '@expo-google-fonts/barlow/600SemiBold';
 import { getRandomBytes } from 'expo-crypto';
 import { useFonts } from 'expo-font';
-import { useLocales } from 'expo-localization';
+import { getLocales, useLocales } from 'expo-localization';
 import { useEffect, type ReactNode } from 'react';
 import { AppState } from 'react-native';
 import { v4 as uuid } from 'uuid';
@@ -25,7 +25,12 @@ const nowMs = (): number => Date.now();
 
 const services: Services = {
   appVersion: config.expo.version,
-  billing: createLocalBilling({ stored: () => selectEntitlement(store.getState()), nowMs, isOnline }),
+  billing: createLocalBilling({
+    stored: () => selectEntitlement(store.getState()),
+    nowMs,
+    isOnline,
+    mark: () => deviceLocale(getLocales()).mark,
+  }),
   exporter: deviceExporter,
   pastedText,
   pickFile,

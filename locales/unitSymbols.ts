@@ -1,20 +1,23 @@
-/** The same in every language, unless its trade writes one its own way. */
+/**
+ * The same in every language, unless its trade writes one its own way. No line may end inside one, so a space
+ * is unbreakable, and a slash has a word joiner unless a Latin letter follows.
+ */
 export const UNIT_SYMBOLS = {
   F: '°F',
   C: '°C',
   api: '°API',
   rd: 'RD',
   density: 'kg/m³',
-  alphaF: '×10⁻⁶/°F',
-  alphaC: '×10⁻⁶/°C',
-  perF: '/°F',
-  perC: '/°C',
+  alphaF: '×10⁻⁶/\u2060°F',
+  alphaC: '×10⁻⁶/\u2060°C',
+  perF: '/\u2060°F',
+  perC: '/\u2060°C',
   pct: '%',
   L: 'L',
   m3: 'm³',
   bbl: 'bbl',
   gal: 'gal',
-  impGal: 'imp gal',
+  impGal: 'imp\u00a0gal',
   ft3: 'ft³',
   Mbbl: 'Mbbl',
   cm3: 'cm³',
@@ -24,8 +27,8 @@ export const UNIT_SYMBOLS = {
   t: 't',
   kg: 'kg',
   lb: 'lb',
-  longTon: 'long ton',
-  shortTon: 'short ton',
+  longTon: 'long\u00a0ton',
+  shortTon: 'short\u00a0ton',
   psi: 'psi',
   kPa: 'kPa',
   bar: 'bar',

@@ -24,7 +24,7 @@ export const ru: Translation = {
   ...ticket,
   unit: {
     ...UNIT_SYMBOLS,
-    density: 'кг/м³',
+    density: 'кг/\u2060м³',
     L: 'л',
     m3: 'м³',
     cm3: 'см³',

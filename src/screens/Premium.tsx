@@ -11,7 +11,7 @@ import { Body } from './shared/layout/Body';
 import { LiveRegion } from './shared/layout/LiveRegion';
 import { Hint, Warning } from './shared/layout/messages';
 import { Screen } from './shared/layout/Screen';
-import { useToast } from './shared/layout/Toast';
+import { useDismissToast, useToast } from './shared/layout/Toast';
 import type { ScreenProps } from './shared/routes';
 import { SPACE, useColors } from './shared/theme';
 
@@ -22,6 +22,7 @@ export function Premium({ navigation, route }: ScreenProps<'premium'>): ReactNod
   const colors = useColors();
   const dispatch = useAppDispatch();
   const toast = useToast();
+  const dismissToast = useDismissToast();
   const { billing } = useServices();
   const { fullAccess } = useReadContext();
   const status = useAppSelector((state) => state.entitlement.status);
@@ -37,6 +38,7 @@ export function Premium({ navigation, route }: ScreenProps<'premium'>): ReactNod
 
   const call = async (name: BillingRequest): Promise<void> => {
     setPending(name);
+    dismissToast();
     setRefusal(undefined);
     const outcome = await dispatch(askBilling(name));
     setPending(undefined);

@@ -224,7 +224,7 @@ test('the picker has a place for every table, under its own base and scale', () 
 test('Settings gives the limits of every table', () => {
   const facts = ['vcf', 'correction'].flatMap((kind) => tableLimitFacts(english, kind));
   expect(facts.flatMap(({ label }) => label.split(', '))).toHaveLength(29);
-  expect(facts).toContainEqual({ name: '54B-1980', label: '54B-1980', value: '653.0 to 1075.0 kg/m³' });
+  expect(facts).toContainEqual({ name: '54B-1980', label: '54B-1980', value: '653.0 to 1075.0\u00a0kg/m³' });
 });
 
 const BUNKERS = { table: '54B-1980', value: '990.3', temperature: '34', volume: '161.68', volumeUnit: 'm3' };

@@ -22,7 +22,7 @@ const fail = () => Promise.reject(new Error('The system refused'));
 async function renderOnPhone() {
   const { services: standIns, locale } = buildApp();
   const stored = () => selectEntitlement(store.getState());
-  const billing = createLocalBilling({ stored, nowMs: standIns.nowMs, isOnline });
+  const billing = createLocalBilling({ stored, nowMs: standIns.nowMs, isOnline, mark: () => locale.mark });
   const services = { ...standIns, billing, pickFile };
   const store = createAppStore(fakeStorage(), services);
   render(<Root store={store} services={services} locale={locale} />);

@@ -24,10 +24,30 @@ describe.each(LANGUAGE_CODES)('%s', (code) => {
     expect(Object.fromEntries(actual)).toEqual(Object.fromEntries(expected));
   });
 
+  test('lets no line break part a number from its unit, or a unit from itself', () => {
+    const parted = /[\d}] (°|%|kg|kPa|bbl|psi|кг|кПа|[MМ][BoБ](?![a-z]))/;
+    expect(Object.entries(strings).filter(([, text]) => parted.test(text))).toEqual([]);
+    // Browsers keep a slash between Latin letters whole.
+    const breakable = / |\/[^a-z\u2060]/;
+    const symbols = Object.entries(strings).filter(([key]) => key.startsWith('unit.'));
+    expect(symbols.filter(([, text]) => breakable.test(text))).toEqual([]);
+  });
+
+  if (['hi', 'ja', 'ru'].includes(code))
+    test('leaves no word in English', () => {
+      const inEnglish = english.filter(
+        ([key, text]) => strings[key] === text && !/^(unit\.|appName)/.test(key),
+      );
+      const words = inEnglish.flatMap(
+        ([, text]) => text.replace(/{{.*?}}/g, '').match(/\b[A-Z]?[a-z]{3,}/g) ?? [],
+      );
+      expect(words.filter((word) => !['Premium', 'bbl', 'min'].includes(word))).toEqual([]);
+    });
+
   test('keeps the trade’s abbreviations', () => {
     expect(strings['quantity.vcfTo']).toContain({ pt: 'FCV', ja: '容量換算係数' }[code] ?? 'VCF');
     expect(strings['quantity.atBase.api']).toContain('API');
-    expect(strings['unitName.Mbbl']).toMatch(/^1,?000 bbl/);
+    expect(strings['unitName.Mbbl']).toMatch(/^1,?000\sbbl/);
   });
 });
 

@@ -75,6 +75,20 @@ test('Restore tells a trial user that there is no purchase, and a subscriber tha
   expect(at('toast')).toHaveTextContent('Purchases restored');
 });
 
+test('“No purchase to restore” goes when a trial starts', async () => {
+  await renderApp();
+  await tap('open-premium', 'restore');
+  expect(at('toast')).toHaveTextContent('No purchase to restore');
+  await tap('start-trial');
+  expect(at('toast')).toBeNull();
+});
+
+test('the placeholder price has the device’s decimal mark', async () => {
+  await renderApp({ locale: { mark: ',' } });
+  await tap('open-premium');
+  expect(screen.getByText('Subscription: US$ 4,99 a month')).toBeOnTheScreen();
+});
+
 test('the lock notice mentions the trial while there is one, and Premium says why it opened', async () => {
   const lockNotice = async (status) => {
     await renderApp({ billing: { entitlement: { status } } });
@@ -84,8 +98,10 @@ test('the lock notice mentions the trial while there is one, and Premium says wh
     return at('lock-notice');
   };
   expect(await lockNotice('expired')).not.toHaveTextContent(/15 days/);
+  expect(at('upgrade')).toHaveTextContent('Upgrade');
   screen.unmount();
   expect(await lockNotice('free')).toHaveTextContent(/free for 15 days/);
+  expect(at('upgrade')).toHaveTextContent('Try it free');
   await tap('upgrade');
   expect(at('premium-reason')).toHaveTextContent(/outside the free range/);
 });

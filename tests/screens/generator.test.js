@@ -146,7 +146,7 @@ test('a screen reader hears the size, a cell as a button with its row and column
   expect(screen.queryAllByRole('link')).toEqual([]);
   await tap(screen.getByRole('button', { name: '0.98716, row 30.0 °C, column 835.0 kg/m³' }));
   await wait(1000);
-  expect(announced().at(-1)).toMatch(/835\.0.*30\.0.*VCF to 15 °C: 0\.98716$/);
+  expect(announced().at(-1)).toMatch(/835\.0.*30\.0.*VCF to 15\s°C: 0\.98716$/);
 });
 
 test('in landscape with a keyboard, only the fields and the rows take height', async () => {
@@ -284,4 +284,16 @@ test.each([
     false,
     hasName,
   ]);
+});
+
+test('on a phone the grid comes to rest with a column’s edge at the frozen one, at its far end too', async () => {
+  await renderApp(PREMIUM);
+  await tap('open-generator');
+  type(FULL_SIZE);
+  await tap('generate');
+  fireEvent(at('grid-room'), 'layout', { nativeEvent: { layout: { width: 411, height: 600 } } });
+  const scroller = screen.UNSAFE_getAllByType(ScrollView).find(({ props }) => props.horizontal);
+  const cellDp = at('cell-0-0').props.style.width;
+  expect(scroller.props.snapToInterval).toBe(cellDp);
+  expect((scroller.props.children.props.style.width - 411) % cellDp).toBe(0);
 });

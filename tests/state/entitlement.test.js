@@ -24,11 +24,23 @@ test('days left round up, to the trial’s last minute', async () => {
   expect(await after(0)).toBe(15);
   expect(await after(DAY_MS - 1)).toBe(15);
   expect(await after(DAY_MS)).toBe(14);
-  expect(await after(-30 * DAY_MS)).toBe(15);
   expect(await after(15 * DAY_MS - 60_000)).toBe(1);
   expect(selectFullAccess(store.getState())).toBe(true);
   expect(await after(15 * DAY_MS)).toBe('expired');
   expect(selectFullAccess(store.getState())).toBe(false);
+});
+
+test('setting the clock back does not lengthen a trial, across a restart too', async () => {
+  const { after, storage, billing } = await inTrial();
+  expect(await after(10 * DAY_MS)).toBe(5);
+  expect(await after(-30 * DAY_MS)).toBe(5);
+  expect(await after(-27 * DAY_MS)).toBe(2);
+  await jest.advanceTimersByTimeAsync(2000);
+  const clockMs = billing.clockMs - 100 * DAY_MS;
+  const { store } = await startApp({ storage, billing: { clockMs } });
+  await store.dispatch(refreshEntitlement());
+  expect(trialDaysLeft(store.getState().entitlement, clockMs)).toBe(2);
+  expect(await after(-25 * DAY_MS)).toBe('expired');
 });
 
 test('setting the clock back does not undo expiry, and a second trial is refused after a restart too', async () => {

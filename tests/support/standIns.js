@@ -78,10 +78,12 @@ export function billingStandIn(stored, settings) {
     clockMs: Date.parse('2027-01-06T08:00:00Z'),
     unavailable: false,
     slow: false,
+    mark: '.',
     ...settings,
     ...createLocalBilling({
       stored: () => standIn.entitlement ?? stored(),
       nowMs: () => standIn.clockMs,
+      mark: () => standIn.mark,
       isOnline: () =>
         standIn.slow ? new Promise((resolve) => setTimeout(resolve, 30_000, true)) : !standIn.unavailable,
     }),
@@ -93,7 +95,10 @@ let lastId = 0;
 
 /** What App.tsx builds, from stand-ins. */
 export function buildApp({ storage = fakeStorage(), locale, billing: billingSettings } = {}) {
-  const billing = billingStandIn(() => selectEntitlement(store.getState()), billingSettings);
+  const billing = billingStandIn(() => selectEntitlement(store.getState()), {
+    mark: locale?.mark ?? '.',
+    ...billingSettings,
+  });
   const picker = pickerStandIn();
   const services = {
     appVersion: '9.8.7',

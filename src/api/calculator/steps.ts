@@ -1,7 +1,7 @@
 // How a result came about: its method's steps, then those that every method shares.
 import type { Big, BigSource } from 'big.js';
 import type { Fact } from '../language/facts';
-import { atBaseName, baseName, unitSymbol, weighingFormula, type I18n } from '../language/labels';
+import { atBaseName, baseName, perUnit, weighingFormula, type I18n } from '../language/labels';
 import { convertExactly, QUANTITY_DECIMALS, type Unit } from '../measure/units';
 import { weighedDensityKgM3, weightOf } from '../measure/weight';
 import {
@@ -73,7 +73,7 @@ function weightStep(i18n: I18n, calculation: CalculatorResult): Step[] {
   const basis = weightBasis(calculation);
   if (!basis) return [];
   const [density, units] = basis;
-  const per = `${unitSymbol(i18n, units.weight)}/${unitSymbol(i18n, units.volume)}`;
+  const per = perUnit(i18n, units.weight, units.volume);
   const facts = [
     ...figure(
       'weighedDensity',

@@ -54,7 +54,7 @@ export interface Typed {
 export function converterUnitSymbol(i18n: I18n, unit: ConverterUnit): string {
   if (!isDensity(unit)) return unitSymbol(i18n, unit);
   const { input, base } = DENSITY_BASES[unit];
-  return `${unitSymbol(i18n, input)}, ${baseName(i18n, base).replace(' ', '\u00a0')}`;
+  return `${unitSymbol(i18n, input)}, ${baseName(i18n, base)}`;
 }
 
 export function converterUnitName(i18n: I18n, unit: ConverterUnit): string {

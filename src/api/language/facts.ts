@@ -2,7 +2,7 @@
 import type { BigSource } from 'big.js';
 import type { Unit } from '../measure/units';
 import { dateText } from './dates';
-import { NO_VALUE, unitSymbol, type I18n } from './labels';
+import { NO_VALUE, numberWithUnit, type I18n } from './labels';
 import { decimalsToShow, formatNumber, groupDigits } from './numberFormat';
 
 export interface Figure {
@@ -36,5 +36,5 @@ export function valueText(i18n: I18n, value: Value): string {
   if ('instant' in value) return dateText(i18n, value.instant);
   const plus = value.signed && Number(value.amount) > 0 ? '+' : '';
   const digits = plus + groupDigits(formatNumber(value.amount, i18n.mark, value.decimals));
-  return value.unit && value.unit !== 'rd' ? `${digits}\u00a0${unitSymbol(i18n, value.unit)}` : digits;
+  return value.unit && value.unit !== 'rd' ? numberWithUnit(i18n, digits, value.unit) : digits;
 }

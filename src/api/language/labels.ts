@@ -36,6 +36,16 @@ export function unitSymbol({ t }: I18n, unit: Unit): string {
   return t(`unit.${unit}`);
 }
 
+/** "t/m³". A line could end at a slash before another script's letter. */
+export function perUnit(i18n: I18n, unit: Unit, per: Unit): string {
+  return `${unitSymbol(i18n, unit)}/${unitSymbol(i18n, per).replace(/^(?![a-z])/i, '\u2060')}`;
+}
+
+/** A number and its unit, which stay on one line. */
+export function numberWithUnit(i18n: I18n, number: string | number, unit: Unit): string {
+  return `${number}\u00a0${unitSymbol(i18n, unit)}`;
+}
+
 export function unitName(i18n: I18n, unit: NamedUnit): string {
   return `${unitSymbol(i18n, unit)} · ${i18n.t(`unitName.${unit}`)}`;
 }
@@ -53,7 +63,7 @@ export function tableName({ t }: I18n, table: Table): string {
 }
 
 export function baseName(i18n: I18n, base: Base): string {
-  return `${BASES[base].degrees} ${unitSymbol(i18n, BASES[base].unit)}`;
+  return numberWithUnit(i18n, BASES[base].degrees, BASES[base].unit);
 }
 
 /** A density, or group C's coefficient, as it is given at a base. */
@@ -85,7 +95,7 @@ export function rangeText(i18n: I18n, range: Range, unit?: Unit): string {
     end === QUANTITY_RANGE.max ? '10¹²' : groupDigits(formatNumber(end, i18n.mark, decimals)),
   );
   const text = i18n.t('common.range', { min, max });
-  return unit ? `${text} ${unitSymbol(i18n, unit)}` : text;
+  return unit ? numberWithUnit(i18n, text, unit) : text;
 }
 
 /** The density that is weighed, in symbols, and the name under which papers know it. */

@@ -25,8 +25,19 @@ const FORMULA = /^(?!-\d+([.,]\d+)?$)[=+\-@\t\r]/;
 /** An import may split on any of these, and run what follows. A decimal comma is not one. */
 const SEPARATOR = /^(?!-?\d+,\d+$)[^]*[,;\t]/;
 
-function linesOf({ mark }: I18n, rows: string[][]): string {
-  return Papa.unparse(rows, {
+/** The app's own words, or the user's. */
+type Cell = string | { typed: string };
+
+/** What keeps a unit on its line would defeat a spreadsheet's search and filters. */
+function plainText(cell: Cell): string {
+  return typeof cell === 'string'
+    ? cell.replace(/\u00a0/g, ' ').replace(/\u2060/g, '')
+    : spreadsheetText(cell.typed);
+}
+
+function linesOf({ mark }: I18n, rows: Cell[][]): string {
+  const texts = rows.map((row) => row.map(plainText));
+  return Papa.unparse(texts, {
     delimiter: DELIMITERS[mark],
     newline: NEWLINE,
     escapeFormulae: FORMULA,
@@ -34,20 +45,19 @@ function linesOf({ mark }: I18n, rows: string[][]): string {
   });
 }
 
-function cellText({ mark }: I18n, value: Value): string {
+function cellText({ mark }: I18n, value: Value): Cell {
   if (value === null) return '';
-  if (typeof value === 'string') return value;
-  if ('typed' in value) return spreadsheetText(value.typed);
+  if (typeof value === 'string' || 'typed' in value) return value;
   if ('amount' in value) return formatNumber(value.amount, mark, value.decimals);
   return dayjs(value.instant).format(`YYYY-MM-DD HH:mm ${UTC_OFFSET}`);
 }
 
-function factRow(i18n: I18n, { label, value }: Fact): string[] {
+function factRow(i18n: I18n, { label, value }: Fact): Cell[] {
   return [withUnit(i18n, label, isFigure(value) ? value.unit : undefined), cellText(i18n, value)];
 }
 
 /** A figure stays a number, so a unit that changes from row to row gets a column of its own. */
-function tableRows(i18n: I18n, table: TableBlock): string[][] {
+function tableRows(i18n: I18n, table: TableBlock): Cell[][] {
   const columns = columnsWithUnits(table);
   const headings = columns.flatMap(({ label, unit }) =>
     unit === 'perRow' ? [label, i18n.t('report.unitOf', { label })] : [withUnit(i18n, label, unit)],
@@ -64,7 +74,7 @@ function tableRows(i18n: I18n, table: TableBlock): string[][] {
 
 function blockLines(i18n: I18n, block: Block): string {
   const { mark } = i18n;
-  const titled = (rows: string[][]): string => linesOf(i18n, block.title ? [[block.title], ...rows] : rows);
+  const titled = (rows: Cell[][]): string => linesOf(i18n, block.title ? [[block.title], ...rows] : rows);
   switch (block.kind) {
     case 'facts':
       return titled(block.facts.map((fact) => factRow(i18n, fact)));

@@ -2,7 +2,7 @@
 import { glassFact } from '../calculator/facts';
 import { fieldFact, textFact, type NumberField } from '../form/fields';
 import { asTyped, type Fact } from '../language/facts';
-import { baseName, tableName, unitSymbol, vcfName, type I18n } from '../language/labels';
+import { baseName, tableName, perUnit, vcfName, type I18n } from '../language/labels';
 import { QUANTITY_DECIMALS } from '../measure/units';
 import { densityFields, PARTICULAR_FIELDS, theirFields, type Basis, type TheirName } from './fields';
 import type { Fault } from './oil';
@@ -105,7 +105,7 @@ function atBaseFact(i18n: I18n, { fields }: Basis, { atBase }: GaugingFigures): 
 /** The last step, from the net volume to its weight. */
 function netFacts(i18n: I18n, basis: Basis, figures: GaugingFigures): Fact[] {
   const { weightFactor } = figures;
-  const per = [basis.units.weight, basis.units.volume].map((unit) => unitSymbol(i18n, unit)).join('/');
+  const per = perUnit(i18n, basis.units.weight, basis.units.volume);
   const label = `${i18n.t('steps.weightFactor')} (${per})`;
   return [
     ...quantityFacts(i18n, basis, figures, 'netVolume'),

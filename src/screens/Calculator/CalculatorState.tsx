@@ -72,7 +72,7 @@ export function CalculatorProvider({ kind, children }: { kind: TableKind; childr
     if (relabelled)
       toast(
         i18n.t('calculator.nowReadAs', {
-          value: `${relabelled.text} ${unitSymbol(i18n, relabelled.unit)}`,
+          value: `${relabelled.text}\u00a0${unitSymbol(i18n, relabelled.unit)}`,
         }),
       );
   };

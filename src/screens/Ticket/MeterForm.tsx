@@ -65,7 +65,7 @@ export function MeterForm({ basis, meter = BLANK_METER, change }: Props): ReactN
       {converted?.unit === basis.pressureUnit && (
         <MeantAs
           field="pressure"
-          value={`${underMark(converted.text, '.', i18n.mark)} ${unitSymbol(i18n, converted.unit)}`}
+          value={`${underMark(converted.text, '.', i18n.mark)}\u00a0${unitSymbol(i18n, converted.unit)}`}
           onPress={() => type('pressure', converted.text)}
         />
       )}

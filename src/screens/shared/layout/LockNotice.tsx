@@ -62,7 +62,7 @@ function LockModal({ onClose }: { onClose: () => void }): ReactNode {
           {t('lock.notNow')}
         </Button>
         <Button testID="upgrade" mode="contained" onPress={upgrade}>
-          {t('lock.upgrade')}
+          {t(canTry ? 'lock.tryFree' : 'lock.upgrade')}
         </Button>
       </ButtonRow>
     </Sheet>
