@@ -1,23 +1,46 @@
-// Exports the app: `node scripts/export.mjs web android ios`. The web build goes to dist/, the others to build/.
+// Exports the app: `node scripts/export.mjs web android ios`. The web build goes to dist/, the others to build/phones/.
 import { execSync } from 'node:child_process';
-import { readdirSync, statSync } from 'node:fs';
+import { readdirSync, readFileSync, statSync } from 'node:fs';
 import path from 'node:path';
 import { hasHermes } from './hermes.mjs';
 
 const MAX_PHONE_BYTES = 7_000_000;
 
-function folderBytes(folder) {
-  const files = readdirSync(folder, { recursive: true }).map((name) => statSync(path.join(folder, name)));
-  return files.reduce((sum, file) => sum + (file.isFile() ? file.size : 0), 0);
-}
-
-for (const platform of process.argv.slice(2)) {
-  const folder = platform === 'web' ? 'dist' : path.join('build', platform);
-  execSync(`npx expo export -p ${platform} --output-dir ${folder}${hasHermes ? '' : ' --no-bytecode'}`, {
+function exportTo(folder, platforms, ...flags) {
+  const options = [...platforms.map((platform) => `-p ${platform}`), `--output-dir ${folder}`, ...flags];
+  execSync(`npx expo export ${options.join(' ')}`, {
     stdio: ['ignore', 'ignore', 'inherit'],
     env: { ...process.env, EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' },
   });
-  const bytes = folderBytes(folder);
-  console.log(`${folder}: ${(bytes / 1e6).toFixed(2)} MB with assets`);
-  if (platform !== 'web' && bytes > MAX_PHONE_BYTES) throw new Error(`The ${platform} bundle is over 7 MB`);
 }
+
+function reportBytes(platform, folder, names) {
+  const files = [...new Set(names)].map((name) => statSync(path.join(folder, name)));
+  const bytes = files.reduce((sum, file) => sum + (file.isFile() ? file.size : 0), 0);
+  console.log(`${platform}: ${(bytes / 1e6).toFixed(2)} MB with assets, in ${folder}`);
+  return bytes;
+}
+
+// Each of Metro's workers loads and warms up Babel for itself, so more than two cost more than they save.
+const WORKERS = '--max-workers 2';
+
+function exportWeb() {
+  exportTo('dist', ['web'], WORKERS);
+  reportBytes('web', 'dist', readdirSync('dist', { recursive: true }));
+}
+
+function exportPhones(platforms) {
+  const folder = path.join('build', 'phones');
+  exportTo(folder, platforms, WORKERS, hasHermes ? '' : '--no-bytecode');
+  const { fileMetadata } = JSON.parse(readFileSync(path.join(folder, 'metadata.json')));
+  for (const platform of platforms) {
+    const { bundle, assets } = fileMetadata[platform];
+    const bytes = reportBytes(platform, folder, [bundle, ...assets.map((asset) => asset.path)]);
+    if (bytes > MAX_PHONE_BYTES) throw new Error(`The ${platform} bundle is over 7 MB`);
+  }
+}
+
+const platforms = process.argv.slice(2);
+const phones = platforms.filter((platform) => platform !== 'web');
+if (platforms.includes('web')) exportWeb();
+if (phones.length > 0) exportPhones(phones);

@@ -1,4 +1,11 @@
 import * as fc from 'fast-check';
+import failOnConsole from 'jest-fail-on-console';
+
+// react-native-modal 13 opens every dialog through it, and the warning is not shown in a release build.
+failOnConsole({ silenceMessage: (message) => message.startsWith('InteractionManager has been deprecated') });
+
+// React takes a stack trace for each element that it creates, and Jest asks for 100 frames of each.
+Error.stackTraceLimit = 10;
 
 fc.configureGlobal({ seed: 1250, numRuns: 500 });
 
