@@ -37,7 +37,7 @@ const EVERY_LANGUAGE = [
   ['en', ON_ITS_SIDE],
 ];
 
-// German has the longest words, Russian the widest lines, and Japanese no spaces to break at.
+// German has the longest words, Russian is drawn in the widest font, and Japanese has the widest letters.
 const HARDEST = [
   ['de', LARGE_TEXT],
   ['ru', LARGE_TEXT],
