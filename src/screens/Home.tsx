@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon, Text, TouchableRipple } from 'react-native-paper';
 import { TABLES, type TableKind } from '../api/petroleum';
+import { Preload } from './Preload';
 import { useI18n } from './shared/hooks/context';
 import { useAccessText } from './shared/hooks/useAccessText';
 import { AdSlot } from './shared/layout/AdSlot';
@@ -122,6 +123,7 @@ export function Home(): ReactNode {
         />
       </Body>
       <AdSlot />
+      <Preload />
     </Screen>
   );
 }

@@ -1,10 +1,10 @@
 import { useRef, type ReactNode } from 'react';
+import type { TableKind } from '../../api/petroleum';
 import type { FormHandle } from '../shared/form/Form';
 import { useI18n } from '../shared/hooks/context';
 import { Body } from '../shared/layout/Body';
 import { WithDisplay } from '../shared/layout/Display';
 import { Screen } from '../shared/layout/Screen';
-import type { ScreenProps } from '../shared/routes';
 import { CalculatorProvider } from './CalculatorState';
 import { ClearAndShare } from './ClearAndShare';
 import { Inputs } from './Inputs';
@@ -12,7 +12,7 @@ import { Readout } from './Readout';
 import { SaveResult } from './SaveResult';
 
 /** Both calculators: they differ in the tables that they offer. */
-export function Calculator({ route: { name: kind } }: ScreenProps<'vcf' | 'correction'>): ReactNode {
+export function Calculator({ route: { name: kind } }: { route: { name: TableKind } }): ReactNode {
   const { t } = useI18n();
   const form = useRef<FormHandle>(null);
   const restart = (): void => form.current?.restart();

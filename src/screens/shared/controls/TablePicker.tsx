@@ -1,14 +1,16 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { Text } from 'react-native-paper';
+import { StyleSheet, View, type TextStyle, type ViewStyle } from 'react-native';
+import { Text, useTheme } from 'react-native-paper';
+import type { MD3Theme } from 'react-native-paper/lib/typescript/types';
 import { layOutTables } from '../../../api/calculator/tableLayout';
 import { baseName, commodityName, inputName, tableName, unitSymbol } from '../../../api/language/labels';
 import { TABLE_BY_ID, type Table, type TableId } from '../../../api/petroleum';
 import { FieldFrame } from '../form/FieldFrame';
 import { useI18n } from '../hooks/context';
 import { Hint } from '../layout/messages';
-import { MAX_FONT_SCALE, REGULAR, SPACE, useColors } from '../theme';
+import { MAX_FONT_SCALE, REGULAR, SPACE, STRONG, TOUCH_DP } from '../theme';
 import { BOXED, Dropdown, OptionButton } from './choices';
+import { tableButton } from './tableButton';
 
 interface Props {
   /** Which tables; all of them unless given. */
@@ -19,27 +21,57 @@ interface Props {
 
 const ALL = (): boolean => true;
 
+type Looks = Record<'box' | 'shaded' | 'checked', ViewStyle> & { text: TextStyle };
+
+/** As a style sheet, which a browser gets as classes, and not once for each button. */
+function buttonLooks({ colors, fonts }: MD3Theme): Looks {
+  return StyleSheet.create({
+    box: {
+      ...BOXED,
+      minHeight: TOUCH_DP,
+      justifyContent: 'center',
+      backgroundColor: colors.surface,
+      borderColor: colors.outline,
+    },
+    shaded: { backgroundColor: colors.surfaceVariant },
+    checked: { backgroundColor: colors.primaryContainer, borderColor: colors.primary },
+    text: { ...fonts.bodyLarge, textAlign: 'center', color: colors.onSurface },
+  });
+}
+
 /** Product against base and scale: "diesel, 20 °C" and "60B" lead to the same button. */
-function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode {
+export function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
-  const colors = useColors();
+  const theme = useTheme();
+  const { colors } = theme;
   const { columns, products } = layOutTables(offers);
   const hasBothKinds = products[0].rows.length > 1;
   const notes: Record<string, string | undefined> = { B: t('picker.examples'), C: t('picker.byCoefficient') };
-  const button = (table: Table, detail?: string): ReactNode => (
+  const looks = buttonLooks(theme);
+  const fullLabel = (table: Table): string =>
+    `${tableName(i18n, table)}, ${inputName(i18n, table, 'value')}, ${baseName(i18n, table.base)}`;
+  const isShaded = (table: Table): boolean => hasBothKinds && table.kind === 'correction';
+  const button = (table: Table): ReactNode => {
+    const checked = table.id === value;
+    return tableButton({
+      id: table.id,
+      label: fullLabel(table),
+      checked,
+      style: [styles.cell, looks.box, isShaded(table) && looks.shaded, checked && looks.checked],
+      textStyle: [looks.text, checked && STRONG],
+      onPress: () => onChange(table.id),
+    });
+  };
+  const wideButton = (table: Table, detail: string): ReactNode => (
     <OptionButton
       key={table.id}
       testID={`table-${table.id}`}
       label={table.id}
       detail={detail}
-      fullLabel={`${tableName(i18n, table)}, ${inputName(i18n, table, 'value')}, ${baseName(i18n, table.base)}`}
+      fullLabel={fullLabel(table)}
       checked={table.id === value}
-      style={[
-        BOXED,
-        !detail && [styles.cell, styles.centred],
-        hasBothKinds && table.kind === 'correction' && { backgroundColor: colors.surfaceVariant },
-      ]}
+      style={[BOXED, isShaded(table) && { backgroundColor: colors.surfaceVariant }]}
       onPress={() => onChange(table.id)}
     />
   );
@@ -74,7 +106,7 @@ function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode {
             </View>
           ))}
           {olderEditions.map((table) =>
-            button(table, t('picker.edition', { year: table.method.olderEdition })),
+            wideButton(table, t('picker.edition', { year: table.method.olderEdition })),
           )}
         </View>
       ))}
@@ -114,5 +146,4 @@ const styles = StyleSheet.create({
   row: { flexDirection: 'row', gap: 2 },
   cell: { flex: 1, minWidth: 0, paddingHorizontal: 0 },
   heading: { textAlign: 'center' },
-  centred: { alignItems: 'center' },
 });
