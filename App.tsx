@@ -8,6 +8,7 @@ import { useEffect, type ReactNode } from 'react';
 import { AppState } from 'react-native';
 import { v4 as uuid } from 'uuid';
 import config from './app.json';
+import { attachmentStorage } from './src/api/device/attachments';
 import { pickFile } from './src/api/device/files';
 import { deviceLocale } from './src/api/device/locale';
 import { isOnline } from './src/api/device/network';
@@ -25,6 +26,7 @@ const nowMs = (): number => Date.now();
 
 const services: Services = {
   appVersion: config.expo.version,
+  attachmentStorage,
   billing: createLocalBilling({
     stored: () => selectEntitlement(store.getState()),
     nowMs,

@@ -13,6 +13,15 @@ export interface KeyValueStorage {
   watch?(onChange: (key: string) => void): void;
 }
 
+/** Files by id. Each call rejects on failure, and a write is done whole or not at all. */
+export interface AttachmentStorage {
+  list(): Promise<string[]>;
+  /** None if there is no such file. */
+  read(id: string): Promise<{ bytes: Uint8Array; writtenMs: number } | undefined>;
+  write(id: string, bytes: Uint8Array): Promise<void>;
+  remove(id: string): Promise<void>;
+}
+
 export interface PickedFile {
   name: string;
   sizeBytes?: number;
@@ -29,6 +38,7 @@ export interface DeviceLocale {
 
 export interface Services {
   appVersion: string;
+  attachmentStorage: AttachmentStorage;
   billing: BillingService;
   exporter: Exporter;
   /** What was last pasted, before a field of one line flattened it. */

@@ -5,6 +5,8 @@ import type { ReactNode } from 'react';
 import { Platform } from 'react-native';
 import { Icon } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { writeNow } from '../state/storageHealth';
+import { useAppDispatch } from '../state/store';
 import { Calculator } from './Calculator/Calculator';
 import { CalibrationEditor } from './Calibration/CalibrationEditor';
 import { CalibrationList } from './Calibration/CalibrationList';
@@ -78,8 +80,14 @@ function Tabs(): ReactNode {
 
 /** With `getComponent` and inline requires, a screen's code first runs when it is opened. */
 export function Navigation({ theme }: { theme: Theme }): ReactNode {
+  const dispatch = useAppDispatch();
   return (
-    <NavigationContainer theme={theme} linking={BROWSER_HISTORY} documentTitle={{ enabled: false }}>
+    <NavigationContainer
+      onStateChange={() => dispatch(writeNow())}
+      theme={theme}
+      linking={BROWSER_HISTORY}
+      documentTitle={{ enabled: false }}
+    >
       <Stack.Navigator screenLayout={screenBoundary} screenOptions={STACK_OPTIONS}>
         <Stack.Screen name="tabs" component={Tabs} />
         <Stack.Screen name="vcf" getComponent={() => Calculator} />

@@ -9,6 +9,7 @@ export const calibrations = draftList({
   name: 'calibrations',
   schema: calibrationSchema,
   limit: 300,
+  titleOf: ({ header }) => header.meterTag,
   typing: ['runForm'],
   version1: calibrationsVersion1(upgradeCalibration),
 });

@@ -1,15 +1,15 @@
 // The life of a calibration or a ticket: a draft stored as it is typed, then finished and read-only.
 import * as z from 'zod/mini';
 import { contentOf, hasFiguresOnlyIfFinished, type Content, type Draft } from '../api/records/draft';
-import { nextUpdatedAt } from '../api/records/record';
-import type { AppThunk } from './store';
-import { recordsPut, storedList, type ListDeclaration, type Refusal, type StoredList } from './storedList';
+import { revised } from '../api/records/record';
+import type { AppThunk, SliceName } from './store';
+import { recordsPut, storedList, type ListDeclaration, type AddProblem, type StoredList } from './storedList';
 
 /** Why nothing was done. `invalid`: the result would not pass the schema, so could not be read back. */
-export type DraftRefusal = Refusal | 'missing' | 'finished' | 'invalid';
+export type DraftProblem = AddProblem | 'missing' | 'finished' | 'invalid';
 
 /** None if it was done. */
-type DraftThunk = AppThunk<DraftRefusal | undefined>;
+type DraftThunk = AppThunk<DraftProblem | undefined>;
 
 export interface DraftList<Item extends Draft> extends StoredList<Item> {
   create(id: string, content: Content<Item>): DraftThunk;
@@ -35,11 +35,12 @@ export function draftList<Item extends Draft>(declared: ListDeclaration<Item>): 
 
   const put =
     (record: Draft): DraftThunk =>
-    (dispatch) => {
-      const { value, trouble } = list.read(record, record.id);
+    (dispatch, _, { storages }) => {
+      const { value, problem } = list.read(record, record.id);
       if (!value) return 'invalid';
       // Not the parsed copy, if possible: parts that did not change stay the same objects.
-      dispatch(recordsPut(list, [trouble ? value : record]));
+      dispatch(recordsPut(list, [problem ? value : record]));
+      if (record.status === 'finished') storages[list.name as SliceName].write();
       return undefined;
     };
 
@@ -49,15 +50,13 @@ export function draftList<Item extends Draft>(declared: ListDeclaration<Item>): 
       if (list.selectOne(getState(), id)) return 'invalid';
       const now = new Date(nowMs()).toISOString();
       const stamps: Draft = { id, createdAt: now, updatedAt: now, status: 'draft', figures: undefined };
-      return list.selectRefusal(getState()) ?? dispatch(put({ ...content, ...stamps }));
+      return list.selectAddProblem(getState()) ?? dispatch(put({ ...content, ...stamps }));
     };
 
   const revise =
     (old: Item, status: Draft['status'], content: object, figures?: unknown): DraftThunk =>
-    (dispatch, _, { nowMs }) => {
-      const stamps = { id: old.id, createdAt: old.createdAt, updatedAt: nextUpdatedAt(old, nowMs()) };
-      return dispatch(put({ ...content, ...stamps, status, figures }));
-    };
+    (dispatch, _, services) =>
+      dispatch(put(revised(old, { ...content, status, figures }, services)));
 
   return {
     ...list,

@@ -1,7 +1,8 @@
 import { calculationSchema, type CalculatorResult } from '../api/calculator/calculation';
 import { NOTE_FIELD } from '../api/calculator/fields';
 import { acceptedText, checkText } from '../api/form/fields';
-import { nextUpdatedAt } from '../api/records/record';
+import { revised } from '../api/records/record';
+import { unchanged } from './persistence/storedSlice';
 import { historyVersion1 } from './persistence/version1/formats';
 import type { AppThunk } from './store';
 import { recordsPut, storedList } from './storedList';
@@ -10,6 +11,8 @@ export const history = storedList({
   name: 'history',
   schema: calculationSchema,
   limit: 4500,
+  migrations: [unchanged],
+  titleOf: ({ note, table }) => note ?? table,
   version1: historyVersion1,
 });
 
@@ -24,29 +27,27 @@ export function saveCalculation(
   note: string,
   id?: string,
 ): AppThunk<Promise<SaveOutcome>> {
-  return async (dispatch, getState, { newId, nowMs, shelves }) => {
-    await shelves.history.opened;
+  return async (dispatch, getState, services) => {
+    const { newId, nowMs, storages } = services;
+    await storages.history.opened;
     const old = history.selectOne(getState(), id ?? '');
-    const refusal = history.selectRefusal(getState(), old ? 0 : 1);
-    if (refusal) return refusal === 'full' ? 'full' : 'unavailable';
+    const problem = old ? undefined : history.selectAddProblem(getState());
+    if (problem) return problem === 'full' ? 'full' : 'unavailable';
     const now = new Date(nowMs()).toISOString();
-    const stamps = old
-      ? { ...old, updatedAt: nextUpdatedAt(old, nowMs()) }
-      : { id: id ?? newId(), createdAt: now, updatedAt: now };
+    const stamps = old ? revised(old, old, services) : { id: id ?? newId(), createdAt: now, updatedAt: now };
     // What the schema refuses could not be read back, and must not pass for saved.
     const record = calculationSchema.parse({ ...figures, ...stamps, note: noteOf(note) });
     dispatch(recordsPut(history, [record]));
-    await shelves.history.write();
+    await storages.history.write();
     return history.selectIsUnstored(getState(), record.id) ? 'notStored' : 'saved';
   };
 }
 
 export function changeNote(id: string, typed: string): AppThunk<void> {
-  return (dispatch, getState, { nowMs }) => {
+  return (dispatch, getState, services) => {
     const old = history.selectOne(getState(), id);
     const note = noteOf(typed);
     if (!old || old.note === note || checkText(NOTE_FIELD, typed)) return;
-    const changed = { ...old, note, updatedAt: nextUpdatedAt(old, nowMs()) };
-    dispatch(recordsPut(history, [changed]));
+    dispatch(recordsPut(history, [revised(old, { ...old, note }, services)]));
   };
 }

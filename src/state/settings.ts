@@ -19,17 +19,17 @@ export function selectChosenSettings(state: RootState): ChosenSettings {
   return chosen;
 }
 
-/** Each setting is an entry, so that a bad one does not reset the rest. */
+/** Each setting is an entry, so that a bad one does not reset the rest. Text that was emptied is no choice. */
 export const settings: StoredSlice<ChosenSettings> = {
   name: slice.name,
   migrations: [],
   initial: {},
   reducer: slice.reducer,
-  entriesOf: (state) => new Map(Object.entries(state).filter(([, value]) => value !== undefined)),
+  entriesOf: (state) => new Map(Object.entries(state).filter(([, value]) => (value ?? '') !== '')),
   withEntries: (state, changes) => ({ ...state, ...Object.fromEntries(changes) }),
   read(data, name) {
     const [value] = Object.values(settingsSchema.safeParse({ [name]: data }).data ?? {});
-    return value === undefined ? { trouble: 'damaged' } : { value };
+    return value === undefined ? { problem: 'damaged' } : { value };
   },
   version1: settingsVersion1,
 };

@@ -1,28 +1,30 @@
 // How reading and writing each stored slice went, so that the user can be told.
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import type { Trouble } from './persistence/storedSlice';
+import type { ReadProblem } from './persistence/storedSlice';
 import type { AppThunk, RootState, SliceName } from './store';
+
+export type WriteProblem = 'writeFailed' | 'tooLarge';
 
 export interface SliceHealth {
   /** After `failed`, nothing of the slice is written. */
   read: 'loading' | 'slow' | 'done' | 'failed';
   /** By key. */
-  unreadable: Record<string, Trouble>;
+  unreadable: Record<string, ReadProblem>;
   /** By id: the changes that a write failed to store. */
-  unstored: Record<string, boolean>;
+  unstored: Record<string, WriteProblem | undefined>;
 }
 
-export type Notice = Trouble | 'loading' | 'writeFailed';
+export type Notice = ReadProblem | WriteProblem | 'loading';
 
 const UNREAD: SliceHealth = { read: 'loading', unreadable: {}, unstored: {} };
 
 type Health = Record<string, (SliceHealth & { dismissed?: Notice[] }) | undefined>;
 
-function troublesOf({ read, unreadable, unstored }: SliceHealth): Notice[] {
+function noticesIn({ read, unreadable, unstored }: SliceHealth): Notice[] {
   const notices = new Set<Notice>(Object.values(unreadable));
   if (read === 'slow') notices.add('loading');
   if (read === 'failed' && !notices.has('newer')) notices.add('failed');
-  if (Object.keys(unstored).length > 0) notices.add('writeFailed');
+  for (const problem of Object.values(unstored)) notices.add(problem!);
   return [...notices];
 }
 
@@ -31,13 +33,13 @@ export const storageHealth = createSlice({
   initialState: {} as Health,
   reducers: {
     healthReported(state, { payload }: PayloadAction<{ name: string; health: SliceHealth }>) {
-      // A trouble that ends and comes back is told again.
-      const troubles = troublesOf(payload.health);
-      const dismissed = state[payload.name]?.dismissed?.filter((notice) => troubles.includes(notice));
+      // A problem that ends and comes back is told again.
+      const notices = noticesIn(payload.health);
+      const dismissed = state[payload.name]?.dismissed?.filter((notice) => notices.includes(notice));
       state[payload.name] = { ...payload.health, dismissed };
     },
     noticesDismissed(state) {
-      for (const health of Object.values(state)) health!.dismissed = troublesOf(health!);
+      for (const health of Object.values(state)) health!.dismissed = noticesIn(health!);
     },
   },
 });
@@ -52,32 +54,33 @@ export function selectIsLoading(state: RootState, name: string): boolean {
   return ['loading', 'slow'].includes(selectHealth(state, name).read);
 }
 
-/** Each trouble that the user has not dismissed, with the slices that have it. */
+/** Each problem that the user has not dismissed, with the slices that have it. */
 export function noticesOf(health: Health): Map<Notice, SliceName[]> {
   const notices = new Map<Notice, SliceName[]>();
   for (const name of Object.keys(health).sort() as SliceName[])
-    for (const notice of troublesOf(health[name]!))
+    for (const notice of noticesIn(health[name]!))
       if (!health[name]!.dismissed?.includes(notice))
         notices.set(notice, [...(notices.get(notice) ?? []), name]);
   return notices;
 }
 
-export function selectUnreadableCount(state: RootState): number {
-  return Object.values(state.storageHealth).flatMap((health) => Object.keys(health!.unreadable)).length;
+/** One for each entry that could not be read. */
+export function readProblemsOf(health: Health): ReadProblem[] {
+  return Object.values(health).flatMap((slice) => Object.values(slice!.unreadable));
 }
 
 export function writeNow(): AppThunk<Promise<unknown>> {
-  return (_, __, { shelves }) => Promise.all(Object.values(shelves).map((shelf) => shelf.write()));
+  return (_, __, { storages }) => Promise.all(Object.values(storages).map((storage) => storage.write()));
 }
 
 export function retryStorage(): AppThunk<Promise<unknown>> {
-  return (_, __, { shelves }) => Promise.all(Object.values(shelves).map((shelf) => shelf.retry()));
+  return (_, __, { storages }) => Promise.all(Object.values(storages).map((storage) => storage.retry()));
 }
 
 /** Whether it worked. */
 export function eraseUnreadable(): AppThunk<Promise<boolean>> {
-  return async (_, getState, { shelves }) => {
-    await Promise.all(Object.values(shelves).map((shelf) => shelf.eraseUnreadable()));
-    return selectUnreadableCount(getState()) === 0;
+  return async (_, getState, { storages }) => {
+    await Promise.all(Object.values(storages).map((storage) => storage.eraseUnreadable()));
+    return readProblemsOf(getState().storageHealth).length === 0;
   };
 }

@@ -11,12 +11,14 @@ import isEqual from 'react-fast-compare';
 import { useDispatch, useSelector } from 'react-redux';
 import { persistReducer, persistStore, type PersistConfig, type PersistState } from 'redux-persist';
 import type { KeyValueStorage, Services } from '../api/services';
+import { attachments, type LoadedAttachments } from './attachments';
 import { entitlement } from './entitlement';
 import { LISTS } from './lists';
-import { Shelf, type ShelfHost } from './persistence/shelf';
+import { SliceStorage, type SliceHost } from './persistence/sliceStorage';
 import { entriesChanged, type StoredSlice } from './persistence/storedSlice';
 import { settings } from './settings';
 import { healthReported, selectHealth, storageHealth } from './storageHealth';
+import { sweepAttachments } from './sweep';
 import { typing, type Typing } from './typing';
 
 const STORED = { settings, entitlement, ...LISTS };
@@ -26,11 +28,12 @@ export type SliceName = keyof typeof STORED;
 type StoredState = { [Name in SliceName]: (typeof STORED)[Name]['initial'] & { _persist: PersistState } };
 
 export interface RootState extends StoredState {
+  attachments: LoadedAttachments;
   typing: Typing;
   storageHealth: ReturnType<typeof storageHealth.reducer>;
 }
 
-type ThunkServices = Services & { shelves: Record<SliceName, Shelf> };
+type ThunkServices = Services & { storages: Record<SliceName, SliceStorage> };
 export type AppThunk<Result> = ThunkAction<Result, RootState, ThunkServices, UnknownAction>;
 type AppDispatch = ThunkDispatch<RootState, ThunkServices, UnknownAction>;
 export type AppStore = EnhancedStore<RootState> & { dispatch: AppDispatch };
@@ -43,15 +46,15 @@ function mapSlices<Result>(make: (slice: StoredSlice, name: SliceName) => Result
   return Object.fromEntries(entries);
 }
 
-function persisted(slice: StoredSlice, shelf: () => Shelf): Reducer {
+function persisted(slice: StoredSlice, storage: () => SliceStorage): Reducer {
   const config: PersistConfig<unknown> & { deserialize: false } = {
     key: slice.name,
     storage: {
-      getItem: () => shelf().load(),
-      setItem: () => shelf().write(),
+      getItem: () => storage().load(),
+      setItem: async () => storage().writeSoon(),
       removeItem: () => Promise.reject(new Error('Stored data is never purged')),
     },
-    // The shelf makes the text of each entry.
+    // The adapter makes the text of each entry.
     serialize: false,
     deserialize: false,
     blacklist: ['_persist'],
@@ -68,10 +71,9 @@ function persisted(slice: StoredSlice, shelf: () => Shelf): Reducer {
   );
 }
 
-function hostOf(store: AppStore, name: SliceName, { newId }: Services, homeShown: Promise<void>): ShelfHost {
+function hostOf(store: AppStore, name: SliceName, homeShown: Promise<void>): SliceHost {
   return {
     homeShown,
-    newId,
     rehydrated: new Promise((resolve) => {
       const stop = store.subscribe(() => store.getState()[name]._persist?.rehydrated && resolve(stop()));
     }),
@@ -94,25 +96,26 @@ export function createAppStore(
   services: Services,
   homeShown = Promise.resolve(),
 ): AppStore {
-  const shelves = {} as ThunkServices['shelves'];
+  const storages = {} as ThunkServices['storages'];
   const store: AppStore = configureStore({
     reducer: combineReducers({
-      ...mapSlices((slice, name) => persisted(slice, () => shelves[name])),
+      ...mapSlices((slice, name) => persisted(slice, () => storages[name])),
+      attachments,
       typing,
       storageHealth: storageHealth.reducer,
     }),
     // Both checks walk the whole state on every action, and redux-persist's actions carry functions.
     middleware: (getDefault) =>
       getDefault({
-        thunk: { extraArgument: { ...services, shelves } },
+        thunk: { extraArgument: { ...services, storages } },
         immutableCheck: false,
         serializableCheck: false,
       }),
   });
   mapSlices(
-    (slice, name) => (shelves[name] = new Shelf(storage, slice, hostOf(store, name, services, homeShown))),
+    (slice, name) => (storages[name] = new SliceStorage(storage, slice, hostOf(store, name, homeShown))),
   );
-  persistStore(store);
+  persistStore(store, null, () => store.dispatch(sweepAttachments()));
   return store;
 }
 

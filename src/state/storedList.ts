@@ -1,6 +1,8 @@
 // A list of records, each stored under a key of its own.
 import type * as z from 'zod/mini';
 import { isNewer, type StoredRecord } from '../api/records/record';
+import type { AttachmentKind } from './attachments';
+import { copyOf } from './persistence/merge';
 import {
   entriesChanged,
   splitFields,
@@ -22,6 +24,9 @@ export interface ListDeclaration<Item> {
   migrations?: readonly Migration[];
   /** The optional fields that hold unfinished typing. A record is read without those that are bad. */
   typing?: readonly (keyof Item & string)[];
+  /** What the user knows a record by. */
+  titleOf?(record: Item): string | undefined;
+  attachments?: { kind: AttachmentKind<unknown>; idsOf(record: Item): string[] };
   version1?: Version1Format;
 }
 
@@ -29,10 +34,12 @@ export interface ListState<Item> {
   records: Item[];
 }
 
-export type Refusal = 'loading' | 'unavailable' | 'full';
+export type AddProblem = 'loading' | 'unavailable' | 'full';
 
-export interface StoredList<Item> extends StoredSlice<ListState<Item>, Item> {
-  limit: number;
+export interface StoredList<Item>
+  extends
+    StoredSlice<ListState<Item>, Item>,
+    Pick<ListDeclaration<Item>, 'limit' | 'titleOf' | 'attachments'> {
   /** Newest first, by when they were created. */
   selectAll(state: RootState): Item[];
   selectOne(state: RootState, id: string): Item | undefined;
@@ -40,12 +47,13 @@ export interface StoredList<Item> extends StoredSlice<ListState<Item>, Item> {
   selectIsLoading(state: RootState): boolean;
   /** Whether its last change is waiting for a write to succeed. */
   selectIsUnstored(state: RootState, id: string): boolean;
-  /** Why so many records cannot be added, if so. */
-  selectRefusal(state: RootState, count?: number): Refusal | undefined;
+  /** Why no record can be added, if so. */
+  selectAddProblem(state: RootState): AddProblem | undefined;
   /** These two give what they deleted, for `putBack`. */
   remove(id: string): AppThunk<Item[]>;
   removeAll(): AppThunk<Item[]>;
-  putBack(records: Item[]): AppThunk<Refusal | undefined>;
+  /** The limit does not stop it, since a restore can leave a list above that. */
+  putBack(records: Item[]): AppThunk<void>;
 }
 
 const compare = (a: string, b: string): number => (a < b ? -1 : a > b ? 1 : 0);
@@ -84,12 +92,18 @@ export function recordsPut(
   return entriesChanged(list.name, new Map(records.map((record) => [record.id, record])));
 }
 
+/** An id becomes a file's name, so one that is not plain names nothing. */
+export function attachmentsOf<Item>({ attachments }: StoredList<Item>, records: Item[]): string[] {
+  const ids = attachments ? records.flatMap(attachments.idsOf) : [];
+  return [...new Set(ids)].filter((id) => /^[\w-]+$/.test(id));
+}
+
 export function storedList<Item extends StoredRecord>(declared: ListDeclaration<Item>): StoredList<Item> {
-  const { name, schema, limit, migrations = [], typing = [], version1 } = declared;
+  const { name, schema, limit, typing = [] } = declared;
 
   function read(data: unknown, id: string): ReadValue<Item> {
     const whole = schema.safeParse(data).data;
-    if (whole) return whole.id === id ? { value: whole } : { trouble: 'damaged' };
+    if (whole) return whole.id === id ? { value: whole } : { problem: 'damaged' };
     const fields = splitFields(data) ?? [];
     const without = (names: readonly string[]): Item | undefined =>
       schema.safeParse(Object.assign({}, ...fields.filter((field) => !names.some((each) => each in field))))
@@ -97,7 +111,7 @@ export function storedList<Item extends StoredRecord>(declared: ListDeclaration<
     const value = [...typing.map((field) => [field]), typing]
       .map(without)
       .find((record) => record?.id === id);
-    return { value, trouble: 'damaged' };
+    return { value, problem: 'damaged' };
   }
 
   const removeWhere =
@@ -109,25 +123,23 @@ export function storedList<Item extends StoredRecord>(declared: ListDeclaration<
     };
 
   const list: StoredList<Item> = {
-    name,
-    limit,
-    migrations,
-    version1,
+    migrations: [],
+    ...declared,
     read,
     initial: { records: [] },
     entriesOf: ({ records }) => indexOf(records),
     withEntries: ({ records }, changes) => ({ records: withRecords(records, changes) }),
     outranks: isNewer,
-    copyOf: (record, id) => ({ ...record, id }),
+    copyOf,
 
     selectAll: (state) => (state as unknown as Record<string, ListState<Item>>)[name].records,
     selectOne: (state, id) => indexOf(list.selectAll(state)).get(id),
     selectIsLoading: (state) => selectIsLoading(state, name),
-    selectIsUnstored: (state, id) => selectHealth(state, name).unstored[id] === true,
-    selectRefusal(state, count = 1) {
+    selectIsUnstored: (state, id) => selectHealth(state, name).unstored[id] !== undefined,
+    selectAddProblem(state) {
       if (list.selectIsLoading(state)) return 'loading';
       if (selectHealth(state, name).read === 'failed') return 'unavailable';
-      return count > 0 && list.selectAll(state).length + count > limit ? 'full' : undefined;
+      return list.selectAll(state).length >= limit ? 'full' : undefined;
     },
 
     remove: (id) => removeWhere((record) => record.id === id),
@@ -135,9 +147,7 @@ export function storedList<Item extends StoredRecord>(declared: ListDeclaration<
     putBack: (records) => (dispatch, getState) => {
       const held = indexOf(list.selectAll(getState()));
       const missing = records.filter(({ id }) => !held.has(id));
-      const refusal = list.selectRefusal(getState(), missing.length);
-      if (!refusal) dispatch(recordsPut(list, missing));
-      return refusal;
+      dispatch(recordsPut(list, missing));
     },
   };
   return list;

@@ -7,11 +7,16 @@ import { finishedFigures } from '../api/ticket/reckon';
 import { nextTicket } from '../api/ticket/tanks';
 import { choicesOf, ticketSchema, type Choices } from '../api/ticket/ticket';
 import { selectCalculatorForm } from './calculators';
-import { draftList, type DraftRefusal } from './draftList';
+import { draftList, type DraftProblem } from './draftList';
 import { settingsChanged } from './settings';
 import type { AppThunk, RootState } from './store';
 
-export const tickets = draftList({ name: 'tickets', schema: ticketSchema, limit: 300 });
+export const tickets = draftList({
+  name: 'tickets',
+  schema: ticketSchema,
+  limit: 300,
+  titleOf: ({ ticketName }) => ticketName,
+});
 
 /** The table and units of the ticket that was last worked on, or else of the VCF calculator. */
 export function selectLastChoices(state: RootState, locale: DeviceLocale): Choices {
@@ -20,7 +25,7 @@ export function selectLastChoices(state: RootState, locale: DeviceLocale): Choic
 
 export function changeTicket(
   ...[id, ...change]: Parameters<typeof tickets.change>
-): AppThunk<DraftRefusal | undefined> {
+): AppThunk<DraftProblem | undefined> {
   return (dispatch, getState) => {
     const refusal = dispatch(tickets.change(id, ...change));
     const changed = tickets.selectOne(getState(), id);
@@ -30,11 +35,11 @@ export function changeTicket(
   };
 }
 
-export function finishTicket(id: string, context: ReadContext): AppThunk<DraftRefusal | undefined> {
+export function finishTicket(id: string, context: ReadContext): AppThunk<DraftProblem | undefined> {
   return tickets.finish(id, (ticket) => finishedFigures(ticket, context));
 }
 
-export function startNextTicket(afterId: string, id: string): AppThunk<DraftRefusal | undefined> {
+export function startNextTicket(afterId: string, id: string): AppThunk<DraftProblem | undefined> {
   return (dispatch, getState) => {
     const last = tickets.selectOne(getState(), afterId);
     return last ? dispatch(tickets.create(id, nextTicket(contentOf(last)))) : 'missing';

@@ -77,7 +77,7 @@ test.each([
 describe('an app that is killed without notice', () => {
   /** Nothing that the dying app does from here on reaches the disk. */
   async function killAndStart({ storage }) {
-    await wait();
+    await wait(1100);
     const disk = fakeStorage(storage.entries);
     screen.unmount();
     await renderApp({ storage: disk });

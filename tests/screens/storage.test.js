@@ -35,7 +35,7 @@ test('a free user backs up, and restores on another device', async () => {
 
 test('a backup waits for the lists, and says what it lacks', async () => {
   const storage = fakeStorage({ 'history/a': '' });
-  storage.beforeRead = () => new Promise((_, reject) => setTimeout(reject, 5000, new Error('I/O error')));
+  storage.beforeRead = () => new Promise((_, reject) => setTimeout(reject, 2500, new Error('I/O error')));
   await renderApp({ storage });
   await tapEach('tab-settings');
   expect(at('backup')).toBeDisabled();
@@ -52,6 +52,25 @@ test('what could not be read is erased only after asking', async () => {
   await tapEach('erase-unreadable', 'confirm-delete');
   expect(storage.entries['history/a']).toBeUndefined();
   expect([at('storage-notice'), at('erase-unreadable')]).toEqual([null, null]);
+});
+
+test('the question before erasing tells of what is intact', async () => {
+  await renderApp({ storage: fakeStorage({ 'history/a': '{"cut', 'tickets/b': '{"version":99}' }) });
+  await tapEach('tab-settings', 'erase-unreadable');
+  expect(at('confirm')).toHaveTextContent(/Damaged1/);
+  expect(at('confirm')).toHaveTextContent(/Intact, from a newer version[^\d]*1/);
+});
+
+test('typing is stored at once on leaving the screen', async () => {
+  const { storage } = await renderApp();
+  await tapEach('open-calibration', 'new-calibration');
+  for (const meterTag of ['F', 'FT', 'FT-7']) {
+    type({ meterTag });
+    await wait();
+  }
+  expect(Object.values(storage.entries).join()).not.toContain('FT-7');
+  await tap('back');
+  expect(Object.values(storage.entries).join()).toContain('FT-7');
 });
 
 test('Retry on the banner stores a record that History marks as not stored', async () => {

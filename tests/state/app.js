@@ -1,12 +1,17 @@
 // A running store, for tests of what it keeps. Needs Jest's fake timers.
+import { makeBackup } from '../../src/state/backup';
 import { calibrations } from '../../src/state/calibrations';
 import { history, saveCalculation } from '../../src/state/history';
+import { restoreBackup } from '../../src/state/restore';
 import { noticesOf } from '../../src/state/storageHealth';
-import { buildApp } from '../support/standIns';
+import { ANDROID, buildApp, IOS } from '../support/standIns';
+
+export const PHONES = [ANDROID, IOS];
 
 export const FIGURES = { table: '54B', inputs: { value: 835, temperature: 30 }, result: { vcf: 0.98716 } };
 
-export const settle = (ms = 200) => jest.advanceTimersByTimeAsync(ms);
+/** By default, long enough for typing to be written. */
+export const settle = (ms = 1100) => jest.advanceTimersByTimeAsync(ms);
 export const fail = () => Promise.reject(new Error('I/O error'));
 
 /** Beside any that is running, as another tab is. */
@@ -19,6 +24,11 @@ export async function openTab(storage) {
   return {
     ...app,
     run,
+    backUp: async () => (await run(makeBackup())).file.content,
+    restore(file) {
+      app.picker.file = file;
+      return run(restoreBackup());
+    },
     state: store.getState,
     save: (note) => run(saveCalculation(FIGURES, note)),
     history: () => history.selectAll(store.getState()),
@@ -31,6 +41,7 @@ export async function openTab(storage) {
 /** Ends any app that is running, with the retries that it had planned. */
 export function start(storage) {
   jest.clearAllTimers();
+  storage.restart();
   return openTab(storage);
 }
 
@@ -53,3 +64,6 @@ export function tabViews(storage) {
   });
   return views;
 }
+
+export const flipped = (text, at, bit) =>
+  text.slice(0, at) + String.fromCharCode(text.charCodeAt(at) ^ (1 << bit)) + text.slice(at + 1);

@@ -1,19 +1,38 @@
 import * as fc from 'fast-check';
-import { entryText, parseJson, readEntry } from '../../src/state/persistence/entry';
+import { entryText, readEntry } from '../../src/state/persistence/entry';
+import { flipped } from './app';
 
 const slice = {
   migrations: [({ litres }) => ({ volume: litres.toFixed(1) }), (data, id) => ({ ...data, id })],
   read: (value) => ({ value }),
 };
 
+const sealed = (version, data) => entryText({ migrations: Array(version - 2) }, data);
+
 test.each([
-  ['{"version":2,"data":{"litres":5}}', { value: { volume: '5.0', id: 'a' } }],
-  ['{"version":3,"data":{"volume":"6"}}', { value: { volume: '6', id: 'a' } }],
-  [entryText(slice, { volume: '7' }), { value: { volume: '7' } }],
-  ['{"version":5}', { trouble: 'newer' }],
-  ['{"version":2,"data":{}}', { trouble: 'damaged' }],
-])('an entry goes through the migrations that follow its version: %s', (text, read) => {
+  ['{"version":2,"data":{"litres":5}}', { value: { volume: '5.0', id: 'a' }, outdated: true }],
+  [sealed(3, { volume: '6' }), { value: { volume: '6', id: 'a' }, outdated: true }],
+  [sealed(4, { volume: '7' }), { value: { volume: '7' }, outdated: false }],
+  [sealed(5, { volume: '8' }), { problem: 'newer' }],
+  ['{"version":2,"data":{}}', { problem: 'damaged' }],
+  ['{"version":4,"data":{"volume":"9"}}', { problem: 'damaged' }],
+])('an entry is checked, and goes through the migrations that follow its version: %s', (text, read) => {
   expect(readEntry(slice, 'a', text)).toEqual(read);
+});
+
+test('the checksum is the CRC-32 of the version and the data, with the fields sorted', () => {
+  // From Python: zlib.crc32('[4,{"a":"é","b":[1.5,null]}]'.encode())
+  expect(JSON.parse(entryText(slice, { b: [1.5, null], c: undefined, a: 'é' })).checksum).toBe('b36df33e');
+});
+
+test('no change of one bit shows as a true figure, or passes for a newer version', () => {
+  const data = { vcf: 0.98464, runs: [{ litres: 1000.2 }, { litres: 999.8, note: 'slow' }] };
+  const text = entryText(slice, data);
+  for (let at = 0; at < text.length; at++)
+    for (let bit = 0; bit < 8; bit++) {
+      const { value, problem } = readEntry(slice, 'a', flipped(text, at, bit));
+      expect(value ?? problem).toEqual(problem ? 'damaged' : data);
+    }
 });
 
 test('any list of objects comes back as it was stored', () => {
@@ -29,7 +48,9 @@ test('any list of objects comes back as it was stored', () => {
   }));
   fc.assert(
     fc.property(rows, (data) => {
-      expect(parseJson(entryText(slice, data)).data).toStrictEqual(JSON.parse(JSON.stringify(data)));
+      expect(readEntry(slice, 'a', entryText(slice, data)).value).toStrictEqual(
+        JSON.parse(JSON.stringify(data)),
+      );
     }),
   );
 });

@@ -1,6 +1,5 @@
-import { makeBackup, restoreBackup } from '../../src/state/backup';
 import { LISTS } from '../../src/state/lists';
-import { parseJson } from '../../src/state/persistence/entry';
+import BACKUP_2 from '../fixtures/backup-v2.json';
 import VERSION_2 from '../fixtures/store-v2.json';
 import { storedCalibration } from '../support/calibrations';
 import { BROWSER, fakeStorage } from '../support/standIns';
@@ -14,26 +13,38 @@ const counts = (app) => Object.values(LISTS).map((list) => list.selectAll(app.st
 
 async function restoredFrom(app, storage) {
   const other = await start(storage);
-  other.picker.file = app.store.dispatch(makeBackup()).file.content;
-  expect(await other.run(restoreBackup())).toMatchObject({ stored: true });
+  expect((await other.restore(await app.backUp())).counts.unstored).toBe(0);
   return start(storage);
 }
 
-test('a store of version 2 opens whole, and every field outlasts being stored again', async () => {
+const contents = (app) => [...Object.keys(LISTS), 'settings'].map((name) => app.state()[name]);
+
+test('a store of version 2 opens whole, gets its checksums, and outlasts a backup', async () => {
   const storage = fakeStorage(VERSION_2);
   const app = await start(storage);
-  expect([counts(app), app.notices(), storage.entries]).toEqual([
-    [3, 3, 3],
-    { damaged: ['settings'] },
-    VERSION_2,
-  ]);
+  expect([counts(app), app.notices()]).toEqual([[3, 3, 3], { damaged: ['settings'] }]);
   expect(app.state()).toMatchObject({
     settings: { companyName: 'Maas Surveys' },
     entitlement: { status: 'premium' },
   });
-  const { entries } = (await restoredFrom(app, fakeStorage())).storage;
-  for (const key of Object.keys(VERSION_2).filter((each) => !/^entitlement|unreadable/.test(each)))
-    expect(parseJson(entries[key])).toEqual(parseJson(VERSION_2[key]));
+  for (const [key, text] of Object.entries(VERSION_2))
+    expect(storage.entries[key]).toContain(key.includes('unreadable') ? text : '"checksum"');
+  expect(contents(await restoredFrom(app, fakeStorage()))).toEqual(contents(app));
+  expect(contents(await start(storage))).toEqual(contents(app));
+});
+
+test('one that has no room for its checksums opens whole, and reports no failed write', async () => {
+  const storage = fakeStorage(version2Store(300));
+  storage.room = storage.used() + 3000;
+  const app = await start(storage);
+  expect([counts(app), app.notices()]).toEqual([[300, 0, 0], {}]);
+  expect(counts(await start(storage))).toEqual([300, 0, 0]);
+});
+
+test('a backup of version 2 restores to what its store holds', async () => {
+  const app = await start(fakeStorage());
+  expect((await app.restore(JSON.stringify(BACKUP_2))).counts).toMatchObject({ added: 9, unstored: 0 });
+  expect(contents(app)).toEqual(contents(await start(fakeStorage(VERSION_2))));
 });
 
 test.each([

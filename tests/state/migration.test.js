@@ -160,7 +160,7 @@ test('a calibration with any one part spoiled is set aside, or else can be read 
     path.slice(0, -1).reduce((part, key) => part[key], old)[path.at(-1)] = value;
     const record = upgraded(calibrations, old)?.value;
     if (record)
-      expect(calibrations.read(JSON.parse(JSON.stringify(record)), record.id).trouble).toBeUndefined();
+      expect(calibrations.read(JSON.parse(JSON.stringify(record)), record.id).problem).toBeUndefined();
   };
   fc.assert(fc.property(fc.constantFrom(...pathsIn(calibrationRecord(0))), junk, spoil));
 });
@@ -282,6 +282,6 @@ test.each([
     await settle();
     expect([app.history().length, app.calibrations().length]).toEqual([4500, 300]);
     expect([oldKeys(storage), app.notices()]).toEqual([[], {}]);
-    expect([await app.save(''), calibrations.selectRefusal(app.state())]).toEqual(['full', 'full']);
+    expect([await app.save(''), calibrations.selectAddProblem(app.state())]).toEqual(['full', 'full']);
   },
 );

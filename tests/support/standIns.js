@@ -2,53 +2,28 @@
 import { createLocalBilling } from '../../src/api/premium/billing';
 import { selectEntitlement } from '../../src/state/entitlement';
 import { createAppStore } from '../../src/state/store';
+import { fakeStorage } from './asyncStorage';
 import { recordingExporter } from './exporter';
+
+export { ANDROID, BROWSER, fakeStorage, IOS } from './asyncStorage';
 
 export const DAY_MS = 86_400_000;
 
-/** Android's default limits. A row of its database has the key twice, and some bookkeeping. */
-export const ANDROID = {
-  maxEntry: 2e6,
-  room: 6e6,
-  sizeOf: (key, text) => 2 * key.length + Buffer.byteLength(text) + 20,
-};
-
-export const BROWSER = { maxEntry: Infinity, room: 5.2e6, sizeOf: (key, text) => key.length + text.length };
-
-/** AsyncStorage within a platform's limits. It writes key by key, so a call can fail half way. */
-export function fakeStorage(initial = {}, { maxEntry, room, sizeOf } = ANDROID) {
-  const sizeAt = (key) => (key in storage.entries ? sizeOf(key, storage.entries[key]) : 0);
-  const storage = {
-    entries: { ...initial },
-    room,
-    used: () => Object.keys(storage.entries).reduce((sum, key) => sum + sizeAt(key), 0),
-    /** Either may reject or take its time. A removal is a write without text. */
-    beforeRead: () => {},
-    beforeWrite: () => {},
-    getAllKeys: async () => Object.keys(storage.entries),
-    async multiGet(keys) {
-      await Promise.all(keys.map((key) => storage.beforeRead(key)));
-      if (keys.some((key) => sizeAt(key) > maxEntry)) throw new Error('Row too big to fit into CursorWindow');
-      return keys.map((key) => [key, storage.entries[key] ?? null]);
-    },
-    async multiSet(entries) {
-      let used = storage.used();
-      for (const [key, text] of entries) {
-        await storage.beforeWrite(key, text);
-        const growth = sizeOf(key, text) - sizeAt(key);
-        used += growth;
-        if (growth > 0 && used > storage.room) throw new Error('database or disk is full');
-        storage.entries[key] = text;
-      }
-    },
-    async multiRemove(keys) {
-      for (const key of keys) {
-        await storage.beforeWrite(key);
-        delete storage.entries[key];
-      }
-    },
+/** Attachments by id, in `files`. `beforeRead` and `beforeWrite` may reject. */
+export function attachmentsStandIn(nowMs) {
+  const standIn = {
+    files: new Map(),
+    beforeRead: jest.fn(),
+    beforeWrite: jest.fn(),
+    list: async () => [...standIn.files.keys()],
+    read: async (id) => (await standIn.beforeRead(id), standIn.files.get(id)),
+    write: async (id, bytes) => (
+      await standIn.beforeWrite(id),
+      void standIn.files.set(id, { bytes, writtenMs: nowMs() })
+    ),
+    remove: async (id) => void standIn.files.delete(id),
   };
-  return storage;
+  return standIn;
 }
 
 /** The file picker. Set `file` to the text that the user picks, or to an Error; without one they cancel. */
@@ -102,6 +77,8 @@ export function buildApp({ storage = fakeStorage(), locale, billing: billingSett
   const picker = pickerStandIn();
   const services = {
     appVersion: '9.8.7',
+    // They stay with the storage, as they do on a device.
+    attachmentStorage: (storage.attachments ??= attachmentsStandIn(() => billing.clockMs)),
     billing,
     exporter: recordingExporter(),
     pastedText: async () => '',

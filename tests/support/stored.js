@@ -1,6 +1,11 @@
 // Stored text as docs/stored-data.md gives it, without the app's encoder: first version 1, then 2.
+import mapValues from 'lodash/mapValues';
+import { entitlement } from '../../src/state/entitlement';
+import { LISTS } from '../../src/state/lists';
+import { entryText, readEntry } from '../../src/state/persistence/entry';
 import { upgradeCalibration } from '../../src/state/persistence/version1/calibration';
 import { calibrationsVersion1 } from '../../src/state/persistence/version1/formats';
+import { settings } from '../../src/state/settings';
 import { HEADER, RUNS } from '../reference/proving';
 
 export const entry = (data) => JSON.stringify({ version: 1, data, unreadable: [] });
@@ -36,6 +41,18 @@ export const recordEntries = (name, records) =>
     records.map((record) => [record.id, record]),
   );
 
+/** Entries of version 2 as the app would store them today. */
+export const renewed = (entries) =>
+  mapValues(entries, (text, key) => {
+    const [name, id] = key.split('/');
+    const slice = { settings, entitlement, ...LISTS }[name];
+    return entryText(slice, readEntry(slice, id, text).value);
+  });
+
+/** Records of today's shape, as the app stores them. */
+export const storedToday = (list, records) =>
+  Object.fromEntries(records.map((record) => [`${list.name}/${record.id}`, entryText(list, record)]));
+
 /** What `calculationRow(n)` is in version 2. */
 export const calculationRecord = (n) => ({
   id: uuid(n),
@@ -56,7 +73,7 @@ export const calculationRecord = (n) => ({
       }),
 });
 
-/** A store that needs no migration: Premium, with so many calculations and finished calibrations. */
+/** A store of version 2: Premium, with so many calculations and finished calibrations. */
 export function version2Store(calculationCount, calibrationCount = 0, runCount = 3) {
   const { upgrade } = calibrationsVersion1(upgradeCalibration);
   const some = (length, make) => Array.from({ length }, (_, n) => make(n));

@@ -11,7 +11,7 @@ export type Draft = z.infer<z.ZodMiniObject<typeof draftStamps>> & { figures?: u
 export type Content<Item extends Draft> = Omit<Item, keyof Draft>;
 
 export function contentOf<Item extends Draft>(record: Item): Content<Item> {
-  const { id, createdAt, updatedAt, status, figures, ...content } = record;
+  const { id, createdAt, updatedAt, lineage, status, figures, ...content } = record;
   return content;
 }
 

@@ -1,14 +1,11 @@
+import countBy from 'lodash/countBy';
 import { useState, type ReactNode } from 'react';
 import { Text } from 'react-native-paper';
-import {
-  makeBackup,
-  MAX_BACKUP_MB,
-  restoreBackup,
-  selectIsStillLoading,
-  type Restored,
-  type RestoreRefusal,
-} from '../../state/backup';
-import { eraseUnreadable, selectUnreadableCount } from '../../state/storageHealth';
+import { valueText } from '../../api/language/facts';
+import { makeBackup, selectIsStillLoading } from '../../state/backup';
+import { MAX_BACKUP_MB } from '../../state/persistence/backupFile';
+import { restoreBackup, type Restored, type RestoreProblem } from '../../state/restore';
+import { eraseUnreadable, readProblemsOf } from '../../state/storageHealth';
 import { useAppDispatch, useAppSelector } from '../../state/store';
 import { Button, ButtonRow } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';
@@ -18,31 +15,53 @@ import { Facts, Section } from '../shared/layout/Section';
 import { Confirm, Sheet } from '../shared/layout/Sheet';
 import { useToast } from '../shared/layout/Toast';
 
-const COUNTS = ['added', 'replaced', 'present', 'unreadable', 'settings'] as const;
-
-function RestoreOutcome(props: { outcome: Restored | RestoreRefusal; onClose: () => void }): ReactNode {
-  const { outcome, onClose } = props;
+/** A line for each count that is not zero. */
+function Counts({
+  counts,
+  group,
+}: {
+  counts: Record<string, number>;
+  group: 'count' | 'toErase';
+}): ReactNode {
   const { t } = useI18n();
+  const facts = Object.entries(counts)
+    .filter(([, count]) => count > 0)
+    .map(([name, count]) => ({
+      name,
+      label: t(`backup.${group}.${name}` as 'backup.title'),
+      value: String(count),
+    }));
+  return <Facts facts={facts} />;
+}
+
+function RestoreOutcome(props: { outcome: Restored | RestoreProblem; onClose: () => void }): ReactNode {
+  const { outcome, onClose } = props;
+  const i18n = useI18n();
+  const { t } = i18n;
   if ('problem' in outcome) {
     const cause =
       outcome.problem === 'full'
         ? t('backup.problem.full', { ...outcome, what: t(`storage.slice.${outcome.list}`) })
         : t(`backup.problem.${outcome.problem}`, { megabytes: MAX_BACKUP_MB });
     return (
-      <Sheet testID="restore-refused" title={t('backup.refused')} onClose={onClose}>
+      <Sheet testID="restore-refused" title={t('backup.verdict.nothing')} onClose={onClose}>
         <Text>{cause}</Text>
       </Sheet>
     );
   }
-  const facts = COUNTS.filter((name) => name === 'added' || outcome[name] > 0).map((name) => ({
-    name,
-    label: t(`backup.count.${name}`),
-    value: String(outcome[name]),
-  }));
+  const { verdict, counts, keptBoth } = outcome;
   return (
-    <Sheet testID="restore-result" title={t('backup.restored')} onClose={onClose}>
-      <Facts facts={facts} />
-      {!outcome.stored && <Warning testID="restore-not-stored" text={t('backup.notStored')} />}
+    <Sheet testID="restore-result" title={t(`backup.verdict.${verdict}`)} onClose={onClose}>
+      <Counts counts={counts} group="count" />
+      {counts.unstored > 0 && <Warning testID="restore-not-stored" text={t('backup.notStored')} />}
+      {keptBoth.length > 0 && <Hint>{t('backup.keptBoth')}</Hint>}
+      {keptBoth.map(({ list, title, createdAt }, i) => (
+        <Text key={i} testID="kept-both">
+          {[t(`storage.slice.${list}`), title, valueText(i18n, { instant: createdAt })]
+            .filter(Boolean)
+            .join(' · ')}
+        </Text>
+      ))}
     </Sheet>
   );
 }
@@ -51,19 +70,24 @@ function EraseUnreadable(): ReactNode {
   const { t } = useI18n();
   const dispatch = useAppDispatch();
   const toast = useToast();
-  const entries = useAppSelector(selectUnreadableCount);
+  const problems = readProblemsOf(useAppSelector((state) => state.storageHealth));
   const [asking, setAsking] = useState(false);
-  if (entries === 0) return null;
+  if (problems.length === 0) return null;
   const erase = async (): Promise<void> =>
     toast(t((await dispatch(eraseUnreadable())) ? 'backup.erased' : 'backup.notErased'));
   return (
     <>
-      <Text testID="unreadable-count">{t('backup.unreadable', { entries })}</Text>
+      <Text testID="unreadable-count">{t('backup.unreadable', { entries: problems.length })}</Text>
       <Button testID="erase-unreadable" icon="delete-outline" onPress={() => setAsking(true)}>
         {t('backup.erase')}
       </Button>
       {asking && (
-        <Confirm question={t('backup.eraseQuestion')} onConfirm={erase} onClose={() => setAsking(false)} />
+        <Confirm question={t('backup.eraseQuestion')} onConfirm={erase} onClose={() => setAsking(false)}>
+          <Counts
+            counts={countBy(problems, (problem) => (problem === 'missing' ? 'failed' : problem))}
+            group="toErase"
+          />
+        </Confirm>
       )}
     </>
   );
@@ -77,11 +101,11 @@ export function StoredData(): ReactNode {
   const { working, share } = useShareFile();
   const [incomplete, setIncomplete] = useState(false);
   const [restoring, setRestoring] = useState(false);
-  const [outcome, setOutcome] = useState<Restored | RestoreRefusal>();
+  const [outcome, setOutcome] = useState<Restored | RestoreProblem>();
 
   const backUp = (): void =>
-    share(() => {
-      const backup = dispatch(makeBackup());
+    share(async () => {
+      const backup = await dispatch(makeBackup());
       setIncomplete(backup.incomplete);
       return backup.file;
     });

@@ -3,10 +3,15 @@ import dayjs from 'dayjs';
 import mapValues from 'lodash/mapValues';
 import * as z from 'zod/mini';
 import type { TextFile } from '../../api/reports/exporter';
-import { parseJson, versioned } from './entry';
+import { parseJson, versionIn } from './entry';
 
 const APP = 'oil-volume-calculator';
 const FILE_VERSION = 3;
+
+/** The most that a backup holds of attachments. */
+export const MAX_ATTACHED_CHARACTERS = 100e6;
+/** Above those together with full lists of the longest records, when an editor has indented them. */
+export const MAX_BACKUP_MB = 250;
 
 /** Stands for bytes that are not UTF-8. */
 const LOST_CHARACTER = '\uFFFD';
@@ -15,6 +20,8 @@ const backupSchema = z.object({
   /** By list. Each record has a version of its own, as in the storage. */
   records: z.record(z.string(), z.array(z.unknown())),
   settings: z.record(z.string(), z.unknown()),
+  /** By id, in base64. */
+  attachments: z.prefault(z.record(z.string(), z.string()), {}),
   unreadable: z.array(z.unknown()),
 });
 
@@ -37,7 +44,7 @@ export function readBackup(text: string): Backup | FileProblem {
   const json = parseJson(text.trim());
   if (json === undefined) return new RegExp(`"app":\\s*"${APP}`).test(text) ? 'damaged' : 'notBackup';
   if (!z.object({ app: z.literal(APP) }).safeParse(json).success) return 'notBackup';
-  const version = versioned.safeParse(json).data?.version ?? 0;
+  const version = versionIn(json);
   if (version > FILE_VERSION) return 'newer';
   const backup = backupSchema.safeParse(json).data;
   if (!backup) return 'damaged';

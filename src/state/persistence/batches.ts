@@ -24,14 +24,10 @@ export function pacer(): () => Promise<void> | undefined {
 /** Null if there is none, and undefined if the read was rejected. */
 export type Text = string | null | undefined;
 
-/** One bad key rejects a whole call, and must not hide the others. */
+/** One bad key rejects a whole call, and must not hide the others. Each gets a second try, by itself. */
 export async function readTexts(storage: KeyValueStorage, keys: string[]): Promise<Map<string, Text>> {
+  const alone = (key: string): Promise<readonly (readonly [string, Text])[]> =>
+    storage.multiGet([key]).catch(() => [[key, undefined]]);
   if (keys.length === 0) return new Map();
-  try {
-    return new Map(await storage.multiGet(keys));
-  } catch {
-    if (keys.length === 1) return new Map([[keys[0], undefined]]);
-    const each = await Promise.all(keys.map((key) => readTexts(storage, [key])));
-    return new Map(each.flatMap((texts) => [...texts]));
-  }
+  return new Map(await storage.multiGet(keys).catch(async () => (await Promise.all(keys.map(alone))).flat()));
 }

@@ -2,6 +2,9 @@
 import mapValues from 'lodash/mapValues';
 import zipObject from 'lodash/zipObject';
 
+/** A damaged length must not fill the memory. */
+const MAX_ROWS = 1e6;
+
 type Fields = Record<string, unknown>;
 
 const isObject = (value: unknown): value is Fields =>
@@ -14,11 +17,11 @@ function toColumn(values: unknown[]): unknown {
     return { $in: values.map((value) => Number(value !== undefined)).join(''), $is: toColumn(present) };
   if (values.every(isObject))
     return mapValues(Object.assign({}, ...values), (_, name) => toColumn(values.map((row) => row[name])));
-  return values.every((value) => value === values[0] && !Array.isArray(value)) ? values[0] : values;
+  return values.every((value) => value === values[0] && !Array.isArray(value)) ? values[0] : values.map(pack);
 }
 
 function fromColumn(column: unknown, length: number): unknown[] {
-  if (Array.isArray(column)) return column;
+  if (Array.isArray(column)) return column.map(unpack);
   if (!isObject(column)) return Array(length).fill(column);
   if (typeof column.$in === 'string') {
     const present = fromColumn(column.$is, length);
@@ -31,18 +34,17 @@ function fromColumn(column: unknown, length: number): unknown[] {
   return rows;
 }
 
-/** A replacer for `JSON.stringify`. */
-export function pack(_: string, value: unknown): unknown {
-  const isTable = Array.isArray(value) && value.length > 1 && value.every(isObject);
-  return isTable ? { $length: value.length, $columns: toColumn(value) } : value;
+export function pack(value: unknown): unknown {
+  if (!Array.isArray(value)) return isObject(value) ? mapValues(value, pack) : value;
+  const isTable = value.length > 1 && value.every(isObject);
+  return isTable ? { $length: value.length, $columns: toColumn(value) } : value.map(pack);
 }
 
-/** A reviver for `JSON.parse`. Version 2 stored names and rows. */
-export function unpack(_: string, value: unknown): unknown {
-  if (!isObject(value) || !('$columns' in value)) return value;
+export function unpack(value: unknown): unknown {
+  if (!isObject(value)) return Array.isArray(value) ? value.map(unpack) : value;
   const { $columns, $length, $rows } = value;
-  if (!Array.isArray($rows)) return fromColumn($columns, $length as number);
-  const names = $columns as string[];
-  if ($rows.some((row) => row.length !== names.length)) throw new Error('A row does not fit its columns');
-  return $rows.map((row) => zipObject(names, row));
+  if (typeof $length === 'number' && $length < MAX_ROWS) return fromColumn($columns, $length);
+  if (!Array.isArray($columns) || !Array.isArray($rows)) return mapValues(value, unpack);
+  // Version 2 stored names and rows.
+  return $rows.map((row) => (row.length === $columns.length ? zipObject($columns, row.map(unpack)) : null));
 }

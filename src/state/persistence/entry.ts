@@ -1,8 +1,11 @@
 // The keys and the text of stored entries, as docs/stored-data.md describes them.
+import { str as crc32 } from 'crc-32';
+import stableJson from 'fast-json-stable-stringify';
+import isEmpty from 'lodash/isEmpty';
 import { v5 as hashedId } from 'uuid';
 import * as z from 'zod/mini';
 import { pack, unpack } from './columns';
-import type { ReadValue, StoredSlice } from './storedSlice';
+import type { Format, ReadValue, StoredSlice } from './storedSlice';
 
 /** The first with a key for each entry, where every chain of migrations starts. */
 export const FIRST_VERSION = 2;
@@ -24,39 +27,47 @@ export function asideEntry(name: string, text: string): [string, string] {
   return [`${name}.unreadable/${hashedId(JSON.stringify(text), hashedId.URL)}`, text];
 }
 
-export const versionOf = ({ migrations }: StoredSlice): number => FIRST_VERSION + migrations.length;
+/** Of the data, whatever the order of its fields and however it is packed or indented. */
+export const checksumOf = (data: unknown): string => (crc32(stableJson(data)) >>> 0).toString(16);
 
-export function entryText(slice: StoredSlice, data: unknown): string {
-  return JSON.stringify({ version: versionOf(slice), data }, pack);
+const versionOf = ({ migrations }: Format): number => FIRST_VERSION + migrations.length;
+
+/** An entry, as the storage, a backup and an attachment hold it. */
+export function seal(format: Format, data: unknown): object {
+  const version = versionOf(format);
+  return { version, checksum: checksumOf([version, data]), data: pack(data) };
 }
+
+export const entryText = (format: Format, data: unknown): string => JSON.stringify(seal(format, data));
 
 /** None if it is not JSON. */
 export function parseJson(text: string): unknown {
   try {
-    // A reviver makes parsing several times slower.
-    return JSON.parse(text, text.includes('"$columns"') ? unpack : undefined);
+    return JSON.parse(text);
   } catch {
     return undefined;
   }
 }
 
-export const versioned = z.object({ version: z.int(), data: z.optional(z.unknown()) });
+export const versioned = z.looseObject({ version: z.int() });
 
-/** Migrates, then reads. Stored entries, backups and what comes from version 1 all pass here. */
-export function readVersioned<Value>(
-  slice: StoredSlice<unknown, Value>,
-  id: string,
-  stored: unknown,
-): ReadValue<Value> {
-  const { version = 0, data } = versioned.safeParse(stored).data ?? {};
-  if (version > versionOf(slice)) return { trouble: 'newer' };
-  if (version < FIRST_VERSION) return { trouble: 'damaged' };
+export const versionIn = (stored: unknown): number => versioned.safeParse(stored).data?.version ?? 0;
+
+/** Checks, migrates, then reads. Stored entries, backups and what comes from version 1 all pass here. */
+export function unseal<Value>(format: Format<Value>, id: string, stored: unknown): ReadValue<Value> {
   try {
-    const steps = slice.migrations.slice(version - FIRST_VERSION);
+    const { version, checksum, data: packed, ...others } = versioned.parse(stored);
+    const [data, current] = [unpack(packed), versionOf(format)];
+    const isSealedAs = (claimed: number): boolean => checksum === checksumOf([claimed, data]);
+    // Damage can also raise the version.
+    if (version > current) return { problem: isSealedAs(current) ? 'damaged' : 'newer' };
+    const isUnsealed = checksum === undefined && version === FIRST_VERSION && isEmpty(others);
+    if (!isUnsealed && !isSealedAs(version)) return { problem: 'damaged' };
+    const steps = format.migrations.slice(version - FIRST_VERSION);
     const migrated = steps.reduce((old, step) => step(old as never, id), data);
-    return slice.read(migrated, id);
+    return { ...format.read(migrated, id), outdated: isUnsealed || version < current };
   } catch {
-    return { trouble: 'damaged' };
+    return { problem: 'damaged' };
   }
 }
 
@@ -65,6 +76,6 @@ export function readEntry<Value>(
   id: string,
   text: string,
 ): ReadValue<Value> {
-  const read = readVersioned(slice, id, parseJson(text));
-  return read.trouble === 'damaged' ? { ...read, value: read.value ?? slice.salvage?.(text) } : read;
+  const read = unseal(slice, id, parseJson(text));
+  return read.problem === 'damaged' ? { ...read, value: read.value ?? slice.salvage?.(text) } : read;
 }

@@ -1,13 +1,15 @@
 // What a slice of the state tells the storage about itself.
 import { createAction, type Reducer } from '@reduxjs/toolkit';
 
-/** Why an entry could not be read. */
-export type Trouble = 'damaged' | 'failed' | 'newer';
+/** `failed`: the read was rejected. `missing`: it should be there, and is not. */
+export type ReadProblem = 'damaged' | 'failed' | 'missing' | 'newer';
 
 /** With both, the value is the sound part of a damaged entry. */
 export interface ReadValue<Value> {
   value?: Value;
-  trouble?: Trouble;
+  problem?: ReadProblem;
+  /** Stored by an earlier release. */
+  outdated?: boolean;
 }
 
 /** By id. An entry without a value is removed. */
@@ -30,22 +32,28 @@ export interface Version1Format {
  */
 export type Migration = (data: never, id: string) => unknown;
 
-/** A slice that is stored as entries, each under a key of its own. */
-export interface StoredSlice<State = unknown, Value = unknown> {
-  name: string;
-  /** In order, from version 2. The slice's version is 2 plus their number. */
+/** For a version that only adds optional fields. */
+export const unchanged: Migration = (data) => data;
+
+export interface Format<Value = unknown> {
+  /** In order, from version 2. The version is 2 plus their number. */
   migrations: readonly Migration[];
+  read(data: unknown, id: string): ReadValue<Value>;
+}
+
+/** A slice that is stored as entries, each under a key of its own. */
+export interface StoredSlice<State = unknown, Value = unknown> extends Format<Value> {
+  name: string;
   initial: State;
   reducer?(state: State, action: Parameters<Reducer>[1]): State;
   entriesOf(state: State): Map<string, Value>;
   withEntries(state: State, changes: Changes<Value>): State;
-  read(data: unknown, id: string): ReadValue<Value>;
-  /** What can be trusted of an entry that is not JSON. */
+  /** What can be trusted of a damaged entry. */
   salvage?(text: string): Value | undefined;
-  /** Which of two copies of an entry to keep. Otherwise the one that is there stays. */
+  /** Which copy to keep of an entry that version 1 left twice. Otherwise the one that is there stays. */
   outranks?(one: Value, other: Value): boolean;
   /** When two tabs changed an entry at once, the change that came too late lives on as this copy. */
-  copyOf?(value: Value, newId: string): Value;
+  copyOf?(value: Value): Value & { id: string };
   /** Nothing is written while any of it is out of reach, since the new would hide the old. */
   indivisible?: boolean;
   version1?: Version1Format;

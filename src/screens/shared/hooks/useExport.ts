@@ -80,7 +80,7 @@ export function useExport({ report, text = 'free' }: ExportSource): Exports {
 /** For a file that is not a report, such as a backup. It is free. */
 export function useShareFile(): {
   working: boolean;
-  share: (file: () => TextFile) => void;
+  share: (file: () => Promise<TextFile>) => void;
 } {
   const [working = false, run] = useJob<true>();
   return {
@@ -88,7 +88,7 @@ export function useShareFile(): {
     share: (makeFile) =>
       run(true, async (exporter) => {
         await settled();
-        const file = makeFile();
+        const file = await makeFile();
         return () => exporter.shareFile(file);
       }),
   };

@@ -77,10 +77,11 @@ interface ConfirmProps {
   confirmLabel?: string;
   onConfirm: () => void;
   onClose: () => void;
+  children?: ReactNode;
 }
 
 /** Asks before something is lost. */
-export function Confirm({ question, confirmLabel, onConfirm, onClose }: ConfirmProps): ReactNode {
+export function Confirm({ question, confirmLabel, onConfirm, onClose, children }: ConfirmProps): ReactNode {
   const { t } = useI18n();
   const confirm = (): void => {
     onClose();
@@ -88,6 +89,7 @@ export function Confirm({ question, confirmLabel, onConfirm, onClose }: ConfirmP
   };
   return (
     <Sheet testID="confirm" title={question} onClose={onClose}>
+      {children}
       <ButtonRow>
         <Button testID="cancel-delete" onPress={onClose}>
           {t('common.cancel')}

@@ -7,7 +7,7 @@ import { useI18n } from '../hooks/context';
 import { SPACE, useColors } from '../theme';
 import { Warning } from './messages';
 
-/** Says what could not be read or written: one line for each kind of trouble. */
+/** Says what could not be read or written: one line for each kind of problem. */
 export function StorageNotice(): ReactNode {
   const { t } = useI18n();
   const dispatch = useAppDispatch();

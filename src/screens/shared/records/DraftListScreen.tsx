@@ -46,7 +46,7 @@ export function DraftListScreen<Item extends Draft>({
   if (records.length === 0 && query !== '') setQuery('');
   const shown = search(records, useDeferredValue(query), textOf, tableOf);
   const start = (): void => {
-    if (!tell(dispatch((_, getState) => list.selectRefusal(getState())))) return;
+    if (!tell(dispatch((_, getState) => list.selectAddProblem(getState())))) return;
     // The search would hide the new record.
     setQuery('');
     navigation.navigate(editor, { id: newId() });

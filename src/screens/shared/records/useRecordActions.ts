@@ -1,4 +1,4 @@
-import type { DraftRefusal } from '../../../state/draftList';
+import type { DraftProblem } from '../../../state/draftList';
 import { useAppDispatch, useAppSelector } from '../../../state/store';
 import type { StoredList } from '../../../state/storedList';
 import { useI18n } from '../hooks/context';
@@ -14,7 +14,7 @@ const REFUSALS = {
 } as const;
 
 /** Says why the list refused, if it did. Gives whether the change was made. */
-export function useTellRefusal({ limit }: { limit: number }): (refusal: DraftRefusal | undefined) => boolean {
+export function useTellRefusal({ limit }: { limit: number }): (refusal: DraftProblem | undefined) => boolean {
   const { t } = useI18n();
   const toast = useToast();
   return (refusal) => {
@@ -27,9 +27,8 @@ export function useTellRefusal({ limit }: { limit: number }): (refusal: DraftRef
 export function useOfferUndo<Item>(list: StoredList<Item>): (text: string, deleted: Item[]) => void {
   const dispatch = useAppDispatch();
   const toast = useToast();
-  const tell = useTellRefusal(list);
   return (text, deleted) => {
-    if (deleted.length > 0) toast(text, () => tell(dispatch(list.putBack(deleted))));
+    if (deleted.length > 0) toast(text, () => dispatch(list.putBack(deleted)));
   };
 }
 

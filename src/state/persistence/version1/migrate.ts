@@ -1,4 +1,5 @@
 // Moves a slice from its version 1 keys into entries of its own.
+import union from 'lodash/union';
 import * as z from 'zod/mini';
 import type { KeyValueStorage } from '../../../api/services';
 import { pacer, pause, readTexts } from '../batches';
@@ -11,8 +12,8 @@ import {
   keyOf,
   parseJson,
   readEntry,
-  readVersioned,
-  versioned,
+  unseal,
+  versionIn,
 } from '../entry';
 import type { StoredSlice, Version1Format } from '../storedSlice';
 
@@ -35,8 +36,8 @@ export function upgraded<Value>(
 ): { id: string; value: Value; dropped?: unknown } | undefined {
   try {
     const { id, data, dropped } = slice.version1!.upgrade(piece);
-    const { value, trouble } = readVersioned(slice, id, { version: FIRST_VERSION, data });
-    return value === undefined ? undefined : { id, value, dropped: trouble ? piece : dropped };
+    const { value, problem } = unseal(slice, id, { version: FIRST_VERSION, data });
+    return value === undefined ? undefined : { id, value, dropped: problem ? piece : dropped };
   } catch {
     return undefined;
   }
@@ -45,7 +46,7 @@ export function upgraded<Value>(
 /** None if a newer version wrote it. What version 1 could not read gets another try. */
 function piecesIn(text: string, format: Version1Format): unknown[] | undefined {
   const json = parseJson(text);
-  if ((versioned.safeParse(json).data?.version ?? 0) > 1) return undefined;
+  if (versionIn(json) > 1) return undefined;
   const stored = envelope.safeParse(json).data;
   const pieces = stored && format.split(stored.data);
   if (pieces) return [...pieces, ...stored.unreadable];
@@ -102,19 +103,17 @@ export function migrating(device: KeyValueStorage, slice: StoredSlice): KeyValue
 
   /** An entry may be there already, from a migration that was cut off, and changed since. */
   function writesFor({ key, text }: Moving, there: string | null): [string, string][] {
-    if (there === text) return [];
-    if (there === null) return [[key, text]];
     const id = idAt(name, key);
-    if (id === undefined) return [[key, text]];
+    if (there === null || id === undefined) return [[key, text]];
     const { value } = readEntry(slice, id, there);
     if (value === undefined) return [asideEntry(name, there), [key, text]];
-    return slice.outranks?.(readEntry(slice, id, text).value, value) ? [[key, text]] : [];
+    // Written again either way, since iOS also reads back what did not reach its disk.
+    return [[key, slice.outranks?.(readEntry(slice, id, text).value, value) ? text : there]];
   }
 
   async function copy(step: Moving[]): Promise<void> {
     const there = new Map(await device.multiGet(step.map(({ key }) => key)));
     const writes = step.flatMap((entry) => writesFor(entry, there.get(entry.key) ?? null));
-    if (writes.length === 0) return;
     await device.multiSet(writes);
     const readBack = new Map(await device.multiGet(writes.map(([key]) => key)));
     if (writes.some(([key, text]) => readBack.get(key) !== text)) throw new Error('Not stored as written');
@@ -150,7 +149,7 @@ export function migrating(device: KeyValueStorage, slice: StoredSlice): KeyValue
         await moveOut(oldKey).catch(() => undefined);
       }
       index();
-      return [...new Set([...(await ownKeys()).filter((key) => !waiting.has(key)), ...waitingTexts.keys()])];
+      return union(keys, await ownKeys(), [...waitingTexts.keys()]).filter((key) => !waiting.has(key));
     },
     async multiGet(keys) {
       return (await device.multiGet(keys)).map(([key, text]) => [key, text ?? waitingTexts.get(key) ?? null]);
