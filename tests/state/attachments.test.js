@@ -44,7 +44,7 @@ test('one is compressed, costs start-up nothing, is loaded once on demand, and c
   const app = await start(storage);
   await settle(SWEPT_MS);
   expect(tables.select(app.state(), ids[0])).toBeUndefined();
-  for (const _ of 'twice') expect(await app.run(tables.load(ids[0]))).toEqual({ value: TABLES[0] });
+  for (let n = 0; n < 2; n++) expect(await app.run(tables.load(ids[0]))).toEqual({ value: TABLES[0] });
   expect(storage.attachments.beforeRead).toHaveBeenCalledTimes(1);
   expect(tables.select(app.state(), ids[0]).value).toEqual(TABLES[0]);
   await app.run(unloadAttachments(ids));
