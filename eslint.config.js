@@ -12,6 +12,30 @@ const REACT_OR_REDUX = {
   message: 'src/api has no React and no Redux.',
 };
 
+/** From the ground up. Each imports only those before it, so a new folder is imported once it has its place here. */
+const API_FOLDERS = [
+  'petroleum',
+  'measure',
+  'language',
+  'form',
+  'reports',
+  'records',
+  'calculator',
+  'generator',
+  'converter',
+  'tank',
+  'ticket',
+  'calibration',
+  'premium',
+  'settings',
+];
+const DOWNWARDS = API_FOLDERS.map((folder, i) => ({
+  target: `./src/api/${folder}`,
+  from: './src/api',
+  except: API_FOLDERS.slice(0, i + 1).map((lower) => `./${lower}`),
+  message: 'Inside src/api, imports point down API_FOLDERS in eslint.config.js.',
+}));
+
 const forbidImports = (...patterns) => ({ 'no-restricted-imports': ['error', { patterns }] });
 
 module.exports = defineConfig([
@@ -33,6 +57,7 @@ module.exports = defineConfig([
         'error',
         {
           zones: [
+            ...DOWNWARDS,
             { target: './src/api', from: ['./src/state', './src/screens'] },
             { target: './src/state', from: './src/screens' },
             {
@@ -43,6 +68,7 @@ module.exports = defineConfig([
           ],
         },
       ],
+      'import/no-cycle': ['error', { ignoreExternal: true }],
       // Hermes lacks these, and neither tsc nor Jest would say so.
       'no-restricted-globals': ['error', 'crypto'],
       'no-restricted-properties': [

@@ -1,5 +1,4 @@
 // What the app needs from outside. App.tsx hands in the real ones, and tests hand in stand-ins.
-import type { DecimalMark } from './language/numberFormat';
 import type { BillingService } from './premium/billing';
 import type { Exporter } from './reports/exporter';
 
@@ -27,13 +26,6 @@ export interface PickedFile {
   sizeBytes?: number;
   text(): Promise<string>;
   bytes(): Promise<Uint8Array>;
-}
-
-export interface DeviceLocale {
-  /** BCP 47, most preferred first. */
-  languageTags: string[];
-  regionCode: string | null;
-  mark: DecimalMark;
 }
 
 export interface Services {

@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import {
-  converterField,
   converterUnitName,
   converterUnitSymbol,
   FIRST_CHOICES,
@@ -12,6 +11,7 @@ import {
   type Typed,
 } from '../api/converter/form';
 import { CATEGORIES, CONVERTER_UNITS, type Category } from '../api/converter/units';
+import type { TypedNumber } from '../api/form/typedNumber';
 import { commodityName } from '../api/language/labels';
 import { DENSITY_GROUPS } from '../api/measure/density';
 import { settingsChanged } from '../state/settings';
@@ -19,7 +19,7 @@ import { useAppDispatch } from '../state/store';
 import { IconButton } from './shared/controls/buttons';
 import { Choice, Picker } from './shared/controls/choices';
 import { NumberInput } from './shared/form/NumberInput';
-import { useReadContext, useSetting, useI18n } from './shared/hooks/context';
+import { useI18n, useReadContext, useSetting } from './shared/hooks/context';
 import { useTyping } from './shared/hooks/useTyping';
 import { Body, InViewTogether } from './shared/layout/Body';
 import { LiveRegion } from './shared/layout/LiveRegion';
@@ -27,7 +27,7 @@ import { Hint } from './shared/layout/messages';
 import { Screen } from './shared/layout/Screen';
 import { SPACE } from './shared/theme';
 
-const NOTHING_TYPED: Typed = { end: 'from', text: '' };
+const NOTHING_TYPED: Typed = { end: 'from' };
 
 export function Converter(): ReactNode {
   const i18n = useI18n();
@@ -38,7 +38,7 @@ export function Converter(): ReactNode {
   const { category } = choices;
   const pair = choices[category];
   const typed = typing?.[category] ?? NOTHING_TYPED;
-  const { problem, result } = readConverter(choices, typed, useReadContext());
+  const read = readConverter(choices, typed, useReadContext());
   const units = CONVERTER_UNITS[category].map((value) => ({
     value,
     label: converterUnitSymbol(i18n, value),
@@ -47,10 +47,11 @@ export function Converter(): ReactNode {
 
   const choose = (change: Partial<ConverterChoices>): void =>
     void dispatch(settingsChanged({ converter: { ...choices, ...change } }));
-  const type = (end: End, text: string): void => setTyping({ ...typing, [category]: { end, text } });
+  const type = (end: string, number: TypedNumber | undefined): void =>
+    setTyping({ ...typing, [category]: { end, number } });
   const swap = (): void => {
     choose({ [category]: { from: pair.to, to: pair.from } });
-    type(OTHER_END[typed.end], typed.text);
+    type(OTHER_END[typed.end], typed.number);
   };
 
   const unitPicker = (end: End): ReactNode => (
@@ -65,16 +66,11 @@ export function Converter(): ReactNode {
     </View>
   );
   const field = (end: End): ReactNode => {
-    const derived = end !== typed.end;
-    const spoken = derived && result ? `${result} ${converterUnitSymbol(i18n, pair[end])}` : undefined;
+    const result = end !== typed.end && read[end].text;
+    const spoken = result ? `${result} ${converterUnitSymbol(i18n, pair[end])}` : undefined;
     return (
       <LiveRegion text={spoken} style={styles.field}>
-        <NumberInput
-          field={converterField(choices, end)}
-          value={derived ? result : typed.text}
-          problem={derived ? undefined : problem}
-          onChange={(_, text) => type(end, text)}
-        />
+        <NumberInput read={read[end]} onChange={type} />
       </LiveRegion>
     );
   };

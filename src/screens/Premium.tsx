@@ -30,19 +30,19 @@ export function Premium({ navigation, route }: ScreenProps<'premium'>): ReactNod
   const reason = route.params?.reason;
   const [product, setProduct] = useState<Product>();
   const [pending, setPending] = useState<BillingRequest>();
-  const [refusal, setRefusal] = useState<'unavailable' | 'trialUsed'>();
+  const [problem, setProblem] = useState<'unavailable' | 'trialUsed'>();
 
   useEffect(() => {
-    billing.getProduct().then(setProduct, () => setRefusal('unavailable'));
+    billing.getProduct().then(setProduct, () => setProblem('unavailable'));
   }, [billing]);
 
   const call = async (name: BillingRequest): Promise<void> => {
     setPending(name);
     dismissToast();
-    setRefusal(undefined);
+    setProblem(undefined);
     const outcome = await dispatch(askBilling(name));
     setPending(undefined);
-    if (outcome === 'unavailable' || outcome === 'trialUsed') setRefusal(outcome);
+    if (outcome === 'unavailable' || outcome === 'trialUsed') setProblem(outcome);
     else if (name === 'restore')
       toast(t(outcome === 'granted' ? 'premium.outcome.restored' : 'premium.outcome.nothingToRestore'));
   };
@@ -65,7 +65,7 @@ export function Premium({ navigation, route }: ScreenProps<'premium'>): ReactNod
 
   return (
     <Screen title={t('premium.title')}>
-      {refusal && <Warning testID="store-refusal" text={t(`premium.outcome.${refusal}`)} />}
+      {problem && <Warning testID="store-refusal" text={t(`premium.outcome.${problem}`)} />}
       <Body>
         <LiveRegion text={accessText}>
           <Text testID="access-status" variant="headlineSmall">

@@ -1,19 +1,17 @@
 // Each calculator's form. What is typed lasts while the app runs, and what is chosen across restarts.
 import type { CalculatorResult } from '../api/calculator/calculation';
+import type { CalculatorInputs } from '../api/calculator/fields';
 import {
   changeForm,
   choicesIn,
   firstForm,
   formOf,
-  relabelledBy,
   withSample,
-  type CalculatorInputs,
   type CalculatorForm,
-  type Relabelled,
 } from '../api/calculator/form';
+import type { DeviceLocale } from '../api/language/i18n';
 import { TABLE_BY_ID, type Base, type TableKind } from '../api/petroleum';
-import type { DeviceLocale } from '../api/services';
-import { defaultSettings, type ChosenSettings, type Settings } from '../api/settings/settings';
+import { defaultSettings, type ChosenSettings } from '../api/settings/settings';
 import { history, saveCalculation, type SaveOutcome } from './history';
 import { settingsChanged } from './settings';
 import type { AppThunk, RootState } from './store';
@@ -25,24 +23,20 @@ export function selectCalculatorForm(
   locale: DeviceLocale,
 ): CalculatorForm {
   const form = state.typing[kind] as CalculatorForm | undefined;
-  if (form) return form;
-  const chosen = Object.entries(state.settings).filter(([, value]) => value !== undefined);
-  return firstForm(kind, { ...defaultSettings(locale), ...Object.fromEntries(chosen) } as Settings);
+  return (
+    form ?? firstForm(kind, state.settings.defaultBase ?? defaultSettings(locale).defaultBase, state.settings)
+  );
 }
 
-/** Gives the typed number that the change has put in another unit, if there is one. */
 export function changeCalculator(
   kind: TableKind,
   change: Partial<CalculatorForm>,
   locale: DeviceLocale,
-): AppThunk<Relabelled | undefined> {
+): AppThunk<void> {
   return (dispatch, getState) => {
-    const before = selectCalculatorForm(getState(), kind, locale);
-    const after = changeForm(before, change);
-    dispatch(typed({ [kind]: after }));
+    dispatch(typed({ [kind]: changeForm(selectCalculatorForm(getState(), kind, locale), change) }));
     const choices = choicesIn(kind, change);
     if (Object.keys(choices).length > 0) dispatch(settingsChanged(choices));
-    return relabelledBy(before, after);
   };
 }
 
@@ -50,16 +44,14 @@ export function openCalculation(calculation: CalculatorInputs, locale: DeviceLoc
   return (dispatch, getState) => {
     const { kind } = TABLE_BY_ID[calculation.table];
     const current = selectCalculatorForm(getState(), kind, locale);
-    dispatch(typed({ [kind]: formOf(calculation, current, locale.mark) }));
+    dispatch(typed({ [kind]: formOf(calculation, current) }));
   };
 }
 
 /** Its table is then the one last used. */
 export function carrySample(sample: Parameters<typeof withSample>[1], locale: DeviceLocale): AppThunk<void> {
   return (dispatch, getState) => {
-    dispatch(
-      typed({ vcf: withSample(selectCalculatorForm(getState(), 'vcf', locale), sample, locale.mark) }),
-    );
+    dispatch(typed({ vcf: withSample(selectCalculatorForm(getState(), 'vcf', locale), sample) }));
     dispatch(settingsChanged({ vcfTable: sample.table }));
   };
 }

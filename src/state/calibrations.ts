@@ -1,7 +1,6 @@
 import { calibrationSchema } from '../api/calibration/calibration';
-import { finalFigures } from '../api/calibration/read';
-import type { ReadContext } from '../api/form/fields';
 import { draftList } from './draftList';
+import { calibrationToVersion3 } from './migrations/calibrations';
 import { upgradeCalibration } from './persistence/version1/calibration';
 import { calibrationsVersion1 } from './persistence/version1/formats';
 
@@ -10,10 +9,7 @@ export const calibrations = draftList({
   schema: calibrationSchema,
   limit: 300,
   titleOf: ({ header }) => header.meterTag,
+  migrations: [calibrationToVersion3],
   typing: ['runForm'],
   version1: calibrationsVersion1(upgradeCalibration),
 });
-
-export function finishCalibration(id: string, context: ReadContext): ReturnType<typeof calibrations.finish> {
-  return calibrations.finish(id, (calibration) => finalFigures(calibration, context));
-}

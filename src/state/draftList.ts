@@ -1,9 +1,16 @@
 // The life of a calibration or a ticket: a draft stored as it is typed, then finished and read-only.
 import * as z from 'zod/mini';
-import { contentOf, hasFiguresOnlyIfFinished, type Content, type Draft } from '../api/records/draft';
+import {
+  contentOf,
+  hasFiguresOnlyIfFinished,
+  nextUnlocked,
+  type Content,
+  type Draft,
+} from '../api/records/draft';
 import { revised } from '../api/records/record';
+import { selectFullAccess } from './entitlement';
 import type { AppThunk, SliceName } from './store';
-import { recordsPut, storedList, type ListDeclaration, type AddProblem, type StoredList } from './storedList';
+import { recordsPut, storedList, type AddProblem, type ListDeclaration, type StoredList } from './storedList';
 
 /** Why nothing was done. `invalid`: the result would not pass the schema, so could not be read back. */
 export type DraftProblem = AddProblem | 'missing' | 'finished' | 'invalid';
@@ -49,14 +56,23 @@ export function draftList<Item extends Draft>(declared: ListDeclaration<Item>): 
     (dispatch, getState, { nowMs }) => {
       if (list.selectOne(getState(), id)) return 'invalid';
       const now = new Date(nowMs()).toISOString();
-      const stamps: Draft = { id, createdAt: now, updatedAt: now, status: 'draft', figures: undefined };
+      const stamps: Draft = {
+        id,
+        createdAt: now,
+        updatedAt: now,
+        status: 'draft',
+        figures: undefined,
+        unlocked: nextUnlocked(undefined, selectFullAccess(getState())),
+      };
       return list.selectAddProblem(getState()) ?? dispatch(put({ ...content, ...stamps }));
     };
 
   const revise =
     (old: Item, status: Draft['status'], content: object, figures?: unknown): DraftThunk =>
-    (dispatch, _, services) =>
-      dispatch(put(revised(old, { ...content, status, figures }, services)));
+    (dispatch, getState, services) => {
+      const unlocked = nextUnlocked(old, selectFullAccess(getState()));
+      return dispatch(put(revised(old, { ...content, status, figures, unlocked }, services)));
+    };
 
   return {
     ...list,

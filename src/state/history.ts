@@ -1,6 +1,6 @@
 import { calculationSchema, type CalculatorResult } from '../api/calculator/calculation';
 import { NOTE_FIELD } from '../api/calculator/fields';
-import { acceptedText, checkText } from '../api/form/fields';
+import { acceptedText, checkText } from '../api/form/readField';
 import { revised } from '../api/records/record';
 import { unchanged } from './persistence/storedSlice';
 import { historyVersion1 } from './persistence/version1/formats';

@@ -1,5 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import { settingsSchema, type ChosenSettings } from '../api/settings/settings';
+import { settingToVersion3 } from './migrations/settings';
 import type { StoredSlice } from './persistence/storedSlice';
 import { settingsVersion1 } from './persistence/version1/formats';
 import type { RootState } from './store';
@@ -22,7 +23,7 @@ export function selectChosenSettings(state: RootState): ChosenSettings {
 /** Each setting is an entry, so that a bad one does not reset the rest. Text that was emptied is no choice. */
 export const settings: StoredSlice<ChosenSettings> = {
   name: slice.name,
-  migrations: [],
+  migrations: [settingToVersion3],
   initial: {},
   reducer: slice.reducer,
   entriesOf: (state) => new Map(Object.entries(state).filter(([, value]) => (value ?? '') !== '')),

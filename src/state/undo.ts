@@ -1,23 +1,21 @@
 // The calculators' and the generator's forms as they were before an action.
-import { losesTyping, SETTING_NAMES, type CalculatorForm } from '../api/calculator/form';
+import { calculatorSettingsSchema, losesTyping, type CalculatorForm } from '../api/calculator/form';
 import { losesRange } from '../api/generator/form';
-import type { DecimalMark } from '../api/language/numberFormat';
+import type { ChosenSettings } from '../api/settings/settings';
 import { settingsChanged } from './settings';
 import type { AppThunk } from './store';
 import { typed } from './typing';
 
 const KINDS = ['vcf', 'correction'] as const;
 const SETTINGS = [
-  ...SETTING_NAMES,
-  'vcfTable',
-  'correctionTable',
+  ...Object.keys(calculatorSettingsSchema.shape),
   'generator',
   'ticket',
   'defaultBase',
-] as const;
+] as (keyof ChosenSettings)[];
 
 /** Runs `act`. If that has cost any typing, gives what takes it back. */
-export function undoable(act: () => void, mark: DecimalMark): AppThunk<(() => void) | undefined> {
+export function undoable(act: () => void): AppThunk<(() => void) | undefined> {
   return (dispatch, getState) => {
     const { typing, settings } = getState();
     act();
@@ -27,7 +25,7 @@ export function undoable(act: () => void, mark: DecimalMark): AppThunk<(() => vo
         (kind) =>
           typing[kind] && losesTyping(typing[kind] as CalculatorForm, after.typing[kind] as CalculatorForm),
       ) ||
-      (settings.generator && losesRange(settings.generator, after.settings.generator, mark));
+      (settings.generator && losesRange(settings.generator, after.settings.generator));
     if (!isLost) return undefined;
     return () => {
       dispatch(typed(Object.fromEntries(KINDS.map((kind) => [kind, typing[kind]]))));

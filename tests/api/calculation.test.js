@@ -1,6 +1,9 @@
 import * as fc from 'fast-check';
 import { calculationSchema } from '../../src/api/calculator/calculation';
-import { carryTarget, changeForm, formOf, NOTHING_TYPED } from '../../src/api/calculator/form';
+import mapValues from 'lodash/mapValues';
+import pickBy from 'lodash/pickBy';
+import { CALCULATOR_FIELDS } from '../../src/api/calculator/fields';
+import { calculatorSetup, carryTarget, changeForm, formOf } from '../../src/api/calculator/form';
 import { readCalculator } from '../../src/api/calculator/read';
 import { calculationReport, historyReport } from '../../src/api/calculator/report';
 import { stepsOf } from '../../src/api/calculator/steps';
@@ -14,20 +17,17 @@ import { reportCsv } from '../../src/api/reports/csv';
 import { reportText } from '../../src/api/reports/text';
 import { tableLimitFacts } from '../../src/api/settings/limits';
 import { PUBLISHED_PRESSURE } from '../reference/rows';
+import { fieldsOf, FREE, typedIn } from '../support/forms';
 
-const FORM = {
-  ...NOTHING_TYPED,
-  table: '54B',
-  value: '835',
-  temperature: '30',
-  glass: false,
-  weightUnit: 't',
-  weighing: 'air',
-};
+const FORM = { table: '54B', value: '835', temperature: '30', note: '', weightUnit: 't', weighing: 'air' };
+const formWith = (change) =>
+  typedIn(CALCULATOR_FIELDS, { ...FORM, ...change }, calculatorSetup({ ...FORM, ...change }));
 const STAMPS = { id: 'a', createdAt: '2027-01-05T09:30:00.000Z', updatedAt: '2027-01-05T09:30:00.000Z' };
 const english = { t: createI18next('en').t, mark: '.', languageTag: 'en-GB' };
-const read = (change, fullAccess = false) =>
-  readCalculator({ ...FORM, ...change }, { mark: '.', fullAccess });
+function read(change, fullAccess = false) {
+  const found = readCalculator(formWith(change), { mark: '.', fullAccess });
+  return { ...found, problems: pickBy(mapValues(fieldsOf(found), 'problem')) };
+}
 
 test.each([
   ['6B', 'value', 25, 65, 0.01],
@@ -98,6 +98,33 @@ test('a pressure gives the same factor in each unit', () => {
     ).toMatchObject({ vcf: 0.98988, cpl: 1.00163 });
 });
 
+test('a pressure of 0 is none, also in the 1980 table', () => {
+  const { problems, calculation } = read({ table: '54B-1980', pressure: '0' });
+  expect([problems, calculation.result]).toEqual([{}, { vcf: 0.9872 }]);
+});
+
+test('under another unit a number stays what was typed, in the result and in the record', () => {
+  const inLitres = formWith({ volume: '36500', volumeUnit: 'L' });
+  const inGallons = changeForm(inLitres, { volumeUnit: 'gal' });
+  const found = readCalculator(inGallons, FREE);
+  // 36500 × 0.98716 = 36031.34 L, which is 9518.473 gal and, at 833.9 kg/m³, 30.047 t.
+  expect(found.calculation.result).toEqual({ vcf: 0.98716, standardVolume: '9518.473', weight: '30.047' });
+  expect(fieldsOf(found).volume.text).toBe('9642.28');
+  expect(reportText(english, calculationReport(english, found.calculation))).toMatch(
+    /observed volume: 36.500.L/,
+  );
+  expect(readCalculator(formOf(found.calculation, inLitres), FREE).calculation).toEqual(found.calculation);
+  expect(changeForm(inGallons, { volumeUnit: 'L' })).toEqual(inLitres);
+});
+
+test('a volume that was typed without a unit takes the first that is chosen, and keeps it', () => {
+  const form = ['L', 'm3'].reduce(
+    (old, volumeUnit) => changeForm(old, { volumeUnit }),
+    formWith({ volume: '36500' }),
+  );
+  expect(fieldsOf(readCalculator(form, FREE)).volume.text).toBe('36.5');
+});
+
 test('C tables give no weight', () => {
   const { result } = read({ table: '54C', value: '1000', volume: '10', volumeUnit: 'm3' }).calculation;
   expect(result).toEqual({ vcf: 0.98494, standardVolume: '9.849' });
@@ -138,16 +165,17 @@ test.each([
   ['54C', ['', '30', '7', '5']],
   ['6B', ['', '', '', '5']],
 ])('from 54B to %s, exactly the fields whose meaning changes are cleared', (table, kept) => {
-  const { value, temperature, pressure, volume } = changeForm(
-    { ...FORM, pressure: '7', volume: '5' },
-    { table },
-  );
-  expect([value, temperature, pressure, volume]).toEqual(kept);
+  const { value, temperature, pressure, volume } = changeForm(formWith({ pressure: '7', volume: '5' }), {
+    table,
+  });
+  expect([value, temperature, pressure, volume].map((each) => each?.text ?? '')).toEqual(kept);
 });
 
 test('an observed density, and a pressure in a chosen unit, mean the same on another base', () => {
-  expect(changeForm({ ...FORM, table: '53B' }, { table: '59B' }).value).toBe('835');
-  expect(changeForm({ ...FORM, pressure: '7', pressureUnit: 'bar' }, { table: '6B' }).pressure).toBe('7');
+  expect(changeForm(formWith({ table: '53B' }), { table: '59B' }).value.text).toBe('835');
+  expect(changeForm(formWith({ pressure: '7', pressureUnit: 'bar' }), { table: '6B' }).pressure.text).toBe(
+    '7',
+  );
 });
 
 test('a value at base goes to its own base’s table, and stays in the 1980 edition if that is in use', () => {
@@ -184,7 +212,7 @@ test.each(TABLES)('a calculation in $id passes its schema, and opens again as it
       ...quantity,
     });
     expect(calculationSchema.parse({ ...STAMPS, ...calculation })).toMatchObject(calculation);
-    const form = formOf(calculation, { ...FORM, volumeUnit: 'L', pressureUnit: 'psi' }, ',');
+    const form = formOf(calculation, formWith({ volumeUnit: 'L', pressureUnit: 'psi' }));
     expect(readCalculator(form, { mark: ',', fullAccess: true }).calculation).toEqual(calculation);
   }
 });

@@ -1,9 +1,10 @@
 import { createI18next } from '../../src/api/language/i18n';
+import { FULL_ACCESS, typed } from '../support/forms';
 import { calibrationReport } from '../../src/api/calibration/report';
 import { reportCsv } from '../../src/api/reports/csv';
 import { reportHtml } from '../../src/api/reports/html';
-import { RESULTS, runOf, RUNS, typed } from '../reference/proving';
-import { FULL_ACCESS, storedCalibration } from '../support/calibrations';
+import { RESULTS, runOf, RUNS } from '../reference/proving';
+import { storedCalibration } from '../support/calibrations';
 
 const english = { t: createI18next('en').t, mark: '.', languageTag: 'en' };
 const reportOf = (options, runCount = 3) =>
@@ -69,10 +70,30 @@ test('a finished calibration reports the figures that it was finished with', () 
   expect(csvOf({ figures })).toContain('Average meter factor,1.00086');
 });
 
+test('and the coefficient, the limits and the verdict, whatever today’s would be', () => {
+  const { figures } = storedCalibration(0);
+  Object.assign(figures.basis, {
+    coefficient: [0.00005, 'perC'],
+    repeatabilityLimit: [0.07, 'pct'],
+    certifiedTemp: [16, 'C'],
+  });
+  figures.basis.plausible = { ...figures.basis.plausible, errorPct: 0.01 };
+  // Judged anew, this tolerance would fail it.
+  const csv = csvOf({ figures, header: { tolerance: typed(0.01, 'pct') } });
+  for (const line of [
+    '(/°C),0.00005\r',
+    'limit (%),0.07\r',
+    'certified at (°C),16.0\r',
+    'Verdict,Pass',
+    'more than 0.01',
+  ])
+    expect(csv).toContain(line);
+});
+
 test('a draft says that it is one, and has no report while a run holds unsaved typing', () => {
   expect(csvOf({ status: 'draft' })).toContain('Status,Draft');
   expect(reportOf({ status: 'draft', runForm: { runId: 1, meterEnd: typed(1001, 'L') } })).toEqual({
-    refusal: 'Save or discard the open run first',
+    problem: 'Save or discard the open run first',
   });
 });
 

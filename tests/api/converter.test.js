@@ -9,7 +9,8 @@ const D = Decimal.clone({ precision: 80, rounding: Decimal.ROUND_HALF_EVEN });
 function read(text, from, to, { commodity = 'B', fullAccess = true } = {}) {
   const category = CATEGORIES.find((each) => CONVERTER_UNITS[each].includes(from));
   const choices = { ...FIRST_CHOICES, category, commodity, [category]: { from, to } };
-  return readConverter(choices, { end: 'from', text }, { mark: '.', fullAccess });
+  const ends = readConverter(choices, { end: 'from', number: { text } }, { mark: '.', fullAccess });
+  return { result: ends.to.text, problem: ends.from.problem };
 }
 
 // Each unit in SI, built up from the inch, the pound and standard gravity.

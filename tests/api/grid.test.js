@@ -1,6 +1,8 @@
 import * as fc from 'fast-check';
+import mapValues from 'lodash/mapValues';
 import { firstGridForm, readGridForm, withTable } from '../../src/api/generator/form';
-import { AXIS_PARTS, calculate, generateTable, limitOf, nearestIndex, TABLES } from '../../src/api/petroleum';
+import { calculate, generateTable, limitOf, nearestIndex, TABLES } from '../../src/api/petroleum';
+import { typed } from '../support/forms';
 
 const REQUEST = { table: '54B', rowFrom: 0, rowTo: 40, rowStep: 10, colFrom: 800, colTo: 900, colStep: 50 };
 const FREE = { mark: '.', fullAccess: false };
@@ -103,12 +105,21 @@ test('a value finds its nearest row', () => {
 });
 
 describe('the form', () => {
-  const form = firstGridForm('54B', '.');
-  const faultsOf = (ranges) => {
-    const { sides } = readGridForm({ ...form, ...ranges }, FREE);
-    const named = ({ problems }) => AXIS_PARTS.map((part) => problems[part]?.rule ?? problems[part]?.kind);
-    return [...named(sides.row), ...named(sides.col)];
-  };
+  const typedRange = (range) => mapValues(range, (text) => typed(text));
+  const read = (ranges, context = FREE) =>
+    readGridForm({ ...firstGridForm('54B'), ...mapValues(ranges, typedRange) }, context);
+  const faultsOf = (ranges) =>
+    Object.values(read(ranges).sides).flatMap(({ fields }) =>
+      fields.map(({ problem }) => problem?.rule ?? problem?.kind),
+    );
+
+  test('a range means the same under another decimal mark', () => {
+    const { request } = read(
+      { temperature: { from: '1.125', to: '2.125', step: '0.125' } },
+      { ...FREE, mark: ',' },
+    );
+    expect(request).toMatchObject({ rowFrom: 1.125, rowTo: 2.125, rowStep: 0.125 });
+  });
 
   test('shows every fault on its own field, and the lock last', () => {
     const ranges = {
@@ -119,7 +130,7 @@ describe('the form', () => {
       ...['notANumber', 'locked', 'stepNotPositive'],
       ...['locked', 'endBeforeStart', undefined],
     ]);
-    expect(readGridForm({ ...form, ...ranges }, FREE)).toMatchObject({ onlyLocked: false });
+    expect(read(ranges)).toMatchObject({ onlyLocked: false });
   });
 
   test.each([
@@ -129,7 +140,7 @@ describe('the form', () => {
     [{ from: '0', to: '40', step: '0.02' }, [undefined, undefined, 'tooMany']],
   ])('refuses %j', (temperature, faults) => {
     expect(faultsOf({ temperature }).slice(0, 3)).toEqual(faults);
-    expect(readGridForm({ ...form, temperature }, FREE).request).toBeUndefined();
+    expect(read({ temperature }).request).toBeUndefined();
   });
 
   test.each([
@@ -144,18 +155,18 @@ describe('the form', () => {
     ['6C', '54C', 'neither'],
     ['54B', '6B', 'neither'],
   ])('from %s to %s keeps the range of %s', (from, to, kept) => {
-    const typed = {
+    const given = {
       table: from,
       rows: 'value',
-      temperature: { from: '1', to: '2', step: '1' },
-      value: { from: '801', to: '802', step: '1' },
+      temperature: typedRange({ from: '1', to: '2', step: '1' }),
+      value: typedRange({ from: '801', to: '802', step: '1' }),
     };
-    const first = firstGridForm(to, '.');
-    expect(withTable(typed, to, '.')).toEqual({
+    const first = firstGridForm(to);
+    expect(withTable(given, to)).toEqual({
       table: to,
       rows: 'value',
-      temperature: (kept === 'neither' ? first : typed).temperature,
-      value: (kept === 'both' ? typed : first).value,
+      temperature: (kept === 'neither' ? first : given).temperature,
+      value: (kept === 'both' ? given : first).value,
     });
   });
 });

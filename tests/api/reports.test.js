@@ -7,10 +7,10 @@ import { generateTable } from '../../src/api/petroleum';
 import { reportCsv } from '../../src/api/reports/csv';
 import { reportHtml } from '../../src/api/reports/html';
 import { reportText } from '../../src/api/reports/text';
-import { IMPRINT, sampleReport, TAG, wordingIn } from '../support/sampleReports';
+import { IMPRINT, sampleReport, TAG, i18nIn } from '../support/sampleReports';
 
-const english = wordingIn('en');
-const german = wordingIn('de');
+const english = i18nIn('en');
+const german = i18nIn('de');
 const linesOf = ({ content }) => content.slice(1).split('\r\n').slice(0, -1);
 
 describe('a generated table', () => {
@@ -140,7 +140,7 @@ describe('a report with every kind of block', () => {
 
   test('as HTML is in the app’s language, and lets no text become markup', () => {
     const report = sampleReport('ru', { rowCount: 3, columnCount: 4 });
-    const { html } = reportHtml(wordingIn('ru'), report, { ...IMPRINT, companyName: TAG });
+    const { html } = reportHtml(i18nIn('ru'), report, { ...IMPRINT, companyName: TAG });
     expect(html).toContain('<html lang="ru">');
     expect(html).not.toContain(TAG);
     // The company and the subject on each page; a fact, two tables, a note and a signer.
@@ -246,8 +246,8 @@ test('at 23:46 on 5 January in Los Angeles, every report and its name say so', (
     import { reportCsv } from './src/api/reports/csv';
     import { reportHtml } from './src/api/reports/html';
     import { reportText } from './src/api/reports/text';
-    import { IMPRINT, wordingIn } from './tests/support/sampleReports';
-    const [i18n, value] = [wordingIn('en'), { instant: '2027-01-06T07:46:00.000Z' }];
+    import { IMPRINT, i18nIn } from './tests/support/sampleReports';
+    const [i18n, value] = [i18nIn('en'), { instant: '2027-01-06T07:46:00.000Z' }];
     const report = { title: 'T', fileName: ['t', value], blocks: [{ kind: 'facts', facts: [{ label: 'Made', value }] }] };
     const { html } = reportHtml(i18n, report, { ...IMPRINT, nowMs: Date.parse('2027-07-01T06:59:00Z') });
     console.log(JSON.stringify({ ...reportCsv(i18n, report), text: reportText(i18n, report), html }));`;

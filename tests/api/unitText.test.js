@@ -5,19 +5,19 @@ import { UNIT_SYMBOLS } from '../../locales/unitSymbols';
 import { valueText } from '../../src/api/language/facts';
 import { baseName, perUnit, rangeText, unitSymbol } from '../../src/api/language/labels';
 import { reportCsv } from '../../src/api/reports/csv';
-import { wordingIn } from '../support/sampleReports';
+import { i18nIn } from '../support/sampleReports';
 
-const ru = wordingIn('ru');
+const ru = i18nIn('ru');
 
 test('no line can end between a number and its unit, or after a unit’s slash', () => {
   expect(baseName(ru, '15C')).toBe('15\u00a0°C');
   expect(rangeText(ru, { min: 720, max: 904 }, 'density')).toMatch(/904,0\u00a0кг\/\u2060м³$/);
   expect(perUnit(ru, 't', 'm3')).toBe('т/\u2060м³');
-  expect(perUnit(wordingIn('en'), 't', 'm3')).toBe('t/m³');
+  expect(perUnit(i18nIn('en'), 't', 'm3')).toBe('t/m³');
 });
 
 test.each(LANGUAGE_CODES)('a figure copied from a screen in %s reads back with its unit', (code) => {
-  const i18n = wordingIn(code, '.');
+  const i18n = i18nIn(code, '.');
   const misread = Object.keys(UNIT_SYMBOLS).filter(
     (unit) => parseNumber(valueText(i18n, { amount: 12345.5, unit }), '.', unit).value !== 12345.5,
   );

@@ -1,9 +1,10 @@
+import { calibrations } from '../../src/state/calibrations';
 import { HEADER, RESULTS, RUNS, SUMMARY } from '../reference/proving';
 import { storedCalibration } from '../support/calibrations';
-import { PREMIUM, recordEntries } from '../support/stored';
+import { PREMIUM, storedToday } from '../support/stored';
 import { driver, expect, test } from './app';
 
-const holding = (...records) => recordEntries('calibrations', records);
+const holding = (...records) => storedToday(calibrations, records);
 const draft = (runCount) => storedCalibration(0, runCount, { status: 'draft' });
 
 async function newCalibration(app) {

@@ -1,6 +1,7 @@
 // The second tap of a double tap must press nothing, whatever the first has put under the finger.
+import { calibrations } from '../../src/state/calibrations';
 import { storedCalibration } from '../support/calibrations';
-import { PREMIUM, recordEntries } from '../support/stored';
+import { PREMIUM, storedToday } from '../support/stored';
 import { expect, FULL_MATRIX, test } from './app';
 import { WALKS } from './tour';
 
@@ -110,7 +111,7 @@ for (const [stored, stops] of FULL_MATRIX ? WALKS : []) {
 }
 
 test('a double tap does what one tap does', async ({ app, page }) => {
-  await app.open({ ...recordEntries('calibrations', [storedCalibration(0, 3, { status: 'draft' })]) });
+  await app.open({ ...storedToday(calibrations, [storedCalibration(0, 3, { status: 'draft' })]) });
   const twice = (testID) => doubleTap(app, app.at(testID), afterAGap);
   await app.tap('open-correction');
   await app.fill({ value: 835, temperature: 30 });

@@ -3,7 +3,7 @@ import { buildSync } from 'esbuild';
 import { tableReport } from '../../src/api/generator/report';
 import { generateTable } from '../../src/api/petroleum';
 import { reportHtml } from '../../src/api/reports/html';
-import { IMPRINT, SAMPLE_LANGUAGES, sampleReport, TAG, wordingIn } from '../support/sampleReports';
+import { IMPRINT, SAMPLE_LANGUAGES, sampleReport, TAG, i18nIn } from '../support/sampleReports';
 import { expect, test } from './app';
 
 /** Runs in the page. */
@@ -46,7 +46,7 @@ for (const language of SAMPLE_LANGUAGES) {
     for (const regionCode of ['GB', 'US']) {
       for (const size of SIZES) {
         const imprint = { ...IMPRINT, regionCode, companyName: `${TAG} ${'W'.repeat(70)}` };
-        await expectSoundPages(page, reportHtml(wordingIn(language), sampleReport(language, size), imprint));
+        await expectSoundPages(page, reportHtml(i18nIn(language), sampleReport(language, size), imprint));
         await expect(page.locator('td.figure')).toHaveCount(2 * (size.rowCount + 1) * (size.columnCount - 1));
         await expect(page.locator('h1').last()).toContainText(TAG);
       }
@@ -72,7 +72,7 @@ const GRIDS = {
 
 for (const [name, request] of Object.entries(GRIDS)) {
   test(`a table of ${name} prints every cell under its headings`, async ({ page }) => {
-    const [i18n, grid] = [wordingIn('en'), generateTable(request)];
+    const [i18n, grid] = [i18nIn('en'), generateTable(request)];
     await expectSoundPages(page, reportHtml(i18n, tableReport(i18n, grid), IMPRINT));
     const printed = await page
       .locator('td')
@@ -126,7 +126,7 @@ test.describe('the browser’s exporter', () => {
   });
 
   test('prints the report and not the app, under the file’s name', async ({ page }) => {
-    const printable = reportHtml(wordingIn('en'), sampleReport('en', SIZES[1]), IMPRINT);
+    const printable = reportHtml(i18nIn('en'), sampleReport('en', SIZES[1]), IMPRINT);
     const printed = await page.evaluate(async (printable) => {
       await window.share.deviceExporter.makePdf(printable);
       const handOver = await window.share.deviceExporter.makePdf(printable);

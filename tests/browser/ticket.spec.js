@@ -1,4 +1,5 @@
-import { PREMIUM, recordEntries } from '../support/stored';
+import { tickets } from '../../src/state/tickets';
+import { PREMIUM, storedToday } from '../support/stored';
 import { ticketRecord } from '../support/tickets';
 import { expect, test } from './app';
 
@@ -59,7 +60,7 @@ test('a bunkering, from the gauge to its CSV, across a restart', async ({ app, p
 });
 
 test('six tanks and the totals fit on one screen', async ({ app }) => {
-  await app.open(recordEntries('tickets', [ticketRecord(0, 6, 'draft')]));
+  await app.open(storedToday(tickets, [ticketRecord(0, 6, 'draft')]));
   await app.tap('open-ticket', 'ticket-item');
   await expect(app.at('tank-item')).toHaveCount(6);
   const parts = ['ticket-header', 'total-volume', 'total-weight', 'gap-weight', 'finish'].map(app.at);
@@ -68,7 +69,7 @@ test('six tanks and the totals fit on one screen', async ({ app }) => {
 });
 
 test('in a long ticket, a gauging opens at its top and closes onto its own row', async ({ app }) => {
-  await app.open(recordEntries('tickets', [ticketRecord(0, 60, 'draft')]));
+  await app.open(storedToday(tickets, [ticketRecord(0, 60, 'draft')]));
   await app.tap('open-ticket', 'ticket-item');
   await app.at('tank-item').nth(50).click();
   await expect(app.at('gauging-title')).toBeInViewport();

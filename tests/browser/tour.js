@@ -1,6 +1,8 @@
 // Every screen in its main states, for the checks that must hold on all of them.
 import { storedCalibration } from '../support/calibrations';
-import { calculationRecord, entriesOf, recordEntries } from '../support/stored';
+import { tickets } from '../../src/state/tickets';
+import { calibrations } from '../../src/state/calibrations';
+import { calculationRecord, entriesOf, recordEntries, storedToday } from '../support/stored';
 import { ticketRecord } from '../support/tickets';
 
 const LONG_WORD = 'W'.repeat(40);
@@ -8,8 +10,8 @@ const LONG_WORD = 'W'.repeat(40);
 const FREE = {
   ...entriesOf('settings', [['defaultBase', '15C']]),
   ...recordEntries('history', [calculationRecord(0), { ...calculationRecord(1), note: LONG_WORD.repeat(2) }]),
-  ...recordEntries('calibrations', [storedCalibration(0, 5, { header: { meterTag: LONG_WORD } })]),
-  ...recordEntries('tickets', [{ ...ticketRecord(0, 3), ticketName: LONG_WORD }]),
+  ...storedToday(calibrations, [storedCalibration(0, 5, { header: { meterTag: LONG_WORD } })]),
+  ...storedToday(tickets, [{ ...ticketRecord(0, 3), ticketName: LONG_WORD }]),
 };
 const PREMIUM = { ...FREE, ...entriesOf('entitlement', [['current', { status: 'premium' }]]) };
 const DAMAGED = { ...FREE, 'history/cut': '{"version":2,"da' };

@@ -153,7 +153,7 @@ describe('a free user', () => {
 });
 
 test('a refusal and a disabled format give their reasons', async () => {
-  await showButtons({ report: () => ({ refusal: 'Save the run first' }), disabled: { text: 'Too large' } });
+  await showButtons({ report: () => ({ problem: 'Save the run first' }), disabled: { text: 'Too large' } });
   expect(at('share-text')).toBeDisabled();
   expect(screen.getByText('Too large')).toBeVisible();
   await exportBy('export-csv');

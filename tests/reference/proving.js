@@ -1,5 +1,6 @@
 // Computed, not published: see README.md in this folder.
-import { readCalibration } from '../../src/api/calibration/read';
+import { computeCalibration } from '../../src/api/calibration/compute';
+import { typed } from '../support/forms';
 
 export const HEADER = {
   meterTag: 'FT-101',
@@ -36,11 +37,7 @@ export const RESULTS = [
 /** Average meter factor, average error and repeatability. */
 export const SUMMARY = ['1.00085', '-0.085', '0.002'];
 
-/** A field as typed on a device with a decimal point. */
-export const typed = (amount, unit) => ({ text: String(amount), unit, mark: '.' });
-const NO_MORE = { rolloverAt: null, pressure: null, flowRate: null };
-
-/** This proving in version 2. */
+/** This proving as it is stored. */
 export const DIESEL = {
   tableGroup: 'B',
   baseTemp: '15C',
@@ -52,7 +49,6 @@ export const DIESEL = {
 
 /** Readings under the names of the form's fields, as a stored run. */
 export const runOf = (readings, volume = 'L', degrees = 'C') => ({
-  ...NO_MORE,
   meterStart: [readings.meterStart, volume],
   meterEnd: [readings.meterEnd, volume],
   meterTemp: [readings.meterTempC, degrees],
@@ -98,13 +94,13 @@ const FIELD_PROVINGS = [
   [
     'a compensated register in gallons',
     { ...OIL, register: 'net' },
-    { ...inGallons(80, 100.93, 80), meterTemp: null },
+    { ...inGallons(80, 100.93, 80), meterTemp: undefined },
     '1.00000 0.99073 1.000576 1.00052 -0.052',
   ],
 ];
 
 const check = (name, actual, expected, within) => ({ name: `proving: ${name}`, actual, expected, within });
-const proved = (header, runs) => readCalibration(header, runs, undefined, { mark: '.', fullAccess: true });
+const proved = (header, runs) => computeCalibration(header, runs, undefined, { mark: '.', fullAccess: true });
 const reference = () =>
   proved(
     DIESEL,
@@ -118,7 +114,7 @@ const growthIn3 = (steel) =>
 /** As STANDARD_CHECKS: run by Jest and on Hermes alike. */
 export const PROVING_CHECKS = [
   check('three runs', () => reference().runs.map((run) => Object.values(run)), RESULTS),
-  check('their summary', () => Object.values(reference().summary).filter(Boolean), SUMMARY),
+  check('their summary', () => Object.values(reference().figures.summary).filter(Boolean), SUMMARY),
   ...FIELD_PROVINGS.map(([name, header, run, expected]) => {
     const actual = () => {
       const [{ meterToBase, ctlProver, ctsProver, meterFactor, errorPct }] = proved(header, [run]).runs;
@@ -139,7 +135,7 @@ export const PROVING_CHECKS = [
     'a K-factor of 1000 and a meter factor of 1.001',
     () => {
       const run = inGallons(60, 100.1, 60);
-      return proved({ ...OIL, kFactor: typed(1000, 'ratio') }, [run]).summary.newKFactor;
+      return proved({ ...OIL, kFactor: typed(1000, 'ratio') }, [run]).figures.summary.newKFactor;
     },
     '999.001',
   ),

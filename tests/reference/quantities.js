@@ -1,13 +1,15 @@
 // Standard volumes and weights, through a calculator's typed form. Each value's origin stands beside it.
-import { NOTHING_TYPED } from '../../src/api/calculator/form';
+import { CALCULATOR_FIELDS } from '../../src/api/calculator/fields';
+import { calculatorSetup } from '../../src/api/calculator/form';
 import { readCalculator } from '../../src/api/calculator/read';
 import { stepsOf } from '../../src/api/calculator/steps';
 import { formatNumber } from '../../src/api/language/numberFormat';
+import { FULL_ACCESS, typedIn } from '../support/forms';
 import { PUBLISHED_PRESSURE } from './rows';
 
 function calculationOf(typed) {
-  const form = { ...NOTHING_TYPED, glass: false, weightUnit: 't', weighing: 'air', ...typed };
-  return readCalculator(form, { mark: '.', fullAccess: true }).calculation;
+  const form = { weightUnit: 't', weighing: 'air', ...typed };
+  return readCalculator(typedIn(CALCULATOR_FIELDS, form, calculatorSetup(form)), FULL_ACCESS).calculation;
 }
 
 const check = (name, actual, expected) => ({ name, actual, expected });

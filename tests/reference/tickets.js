@@ -1,9 +1,10 @@
 // Worked tickets as { name, actual(), expected }. Computed by a 40-digit implementation, unless said to be published.
-import { reckon } from '../../src/api/ticket/reckon';
-import { FULL_ACCESS, ticketOf } from '../support/tickets';
+import { computeTicket } from '../../src/api/ticket/compute';
+import { FULL_ACCESS } from '../support/forms';
+import { ticketOf } from '../support/tickets';
 
 const CRUDE = { table: '6A', volumeUnit: 'bbl', pressureUnit: 'psi' };
-const SAMPLE = { isObserved: true, value: '40.5', sampleTemperature: '83', sedimentPct: '0.4' };
+const SAMPLE = { isObserved: true, observedValue: '40.5', sampleTemperature: '83', sedimentPct: '0.4' };
 
 export const RUN_TICKET = ticketOf({
   ...CRUDE,
@@ -89,7 +90,7 @@ export const TICKET_CHECKS = Object.entries(CASES).flatMap(([name, [ticket, expe
     Object.entries(figures).map(([figure, expected]) => ({
       name: `${name}: ${path}.${figure}`,
       actual: () =>
-        path.split('.').reduce((part, key) => part[key], reckon(ticket, FULL_ACCESS).figures)[figure],
+        path.split('.').reduce((part, key) => part[key], computeTicket(ticket, FULL_ACCESS).figures)[figure],
       expected,
     })),
   ),

@@ -278,14 +278,21 @@ test('Clear’s Undo goes once the next tank is being typed', async () => {
   expect(at('undo')).toBeNull();
 });
 
-test('a unit that is picked beside a number names it, and a change of it says so', async () => {
+test('a first unit names a number. Another shows it converted, until one tap says what was meant', async () => {
   await renderApp();
-  await tap('open-vcf', 'more');
-  type({ volume: 100, pressure: 3.5 });
-  await tap('volume-unit', 'unit-m3');
-  expect(at('toast')).toBeNull();
-  await tap('pressure-unit', 'unit-bar');
-  expect(at('toast')).toHaveTextContent('Now read as 3.5 bar');
+  await tap('open-vcf', 'table-picker', 'table-54B', 'more');
+  type({ value: 835, temperature: 30, volume: 100, pressure: 350 });
+  await tap('volume-unit', 'unit-m3', 'pressure-unit', 'unit-bar');
+  expect([at('volume').props.value, at('volume-meant'), at('pressure').props.value]).toEqual([
+    '100',
+    null,
+    '3.5',
+  ]);
+  expect(at('result-vcf')).toHaveTextContent('0.98744');
+  await tap('volume-unit', 'unit-L');
+  expect(at('result-volume')).toHaveTextContent('98 744.000 L');
+  await tap('volume-meant');
+  expect(at('result-volume')).toHaveTextContent('98.744 L');
 });
 
 test('a table’s cell opens without the glass correction, and says that it has switched it off', async () => {

@@ -1,9 +1,11 @@
 import { screen } from '@testing-library/react-native';
-import { RUNS, typed } from '../reference/proving';
+import { calibrations } from '../../src/state/calibrations';
+import { RUNS } from '../reference/proving';
 import { storedCalibration } from '../support/calibrations';
+import { typed } from '../support/forms';
 import { at, renderApp, tap, type, wait } from '../support/renderApp';
 import { fakeStorage } from '../support/standIns';
-import { entriesOf, recordEntries } from '../support/stored';
+import { entriesOf, storedToday } from '../support/stored';
 
 jest.useFakeTimers();
 
@@ -12,7 +14,7 @@ const recordsOf = ({ store }) => store.getState().calibrations.records;
 
 async function openStored(options, status = 'premium', runCount = 3) {
   const storage = fakeStorage({
-    ...recordEntries('calibrations', [storedCalibration(0, runCount, options)]),
+    ...storedToday(calibrations, [storedCalibration(0, runCount, options)]),
     ...entriesOf('entitlement', [['current', { status }]]),
   });
   const app = await renderApp({ storage });
@@ -122,7 +124,7 @@ test('a rollover is offered once typing pauses, and taken when the user says so'
 });
 
 test('runs of a compensated register are marked when it becomes a gross one', async () => {
-  const runs = storedCalibration(0, 1).runs.map((run) => ({ ...run, meterTemp: null }));
+  const runs = storedCalibration(0, 1).runs.map((run) => ({ ...run, meterTemp: undefined }));
   const app = await openStored({ status: 'draft', header: { register: 'net' }, runs });
   await tap('header', 'register-gross', 'header', 'finish');
   expect([at('verdict'), recordsOf(app)[0].status]).toEqual([null, 'draft']);
@@ -162,7 +164,7 @@ test('Prove again starts a draft with the same header, and asks anew for the fac
 });
 
 test('after the trial its density is readable, also after typing away and back, but takes no new run', async () => {
-  const header = { density: typed(950, 'kgM3At15C'), unlockedDensity: [950, 'kgM3At15C'] };
+  const header = { density: typed(950, 'kgM3At15C') };
   await openStored({ header }, 'expired');
   await tap('reopen', 'header');
   type({ densityValue: 850 });
@@ -250,7 +252,10 @@ describe('a number that was taken in the unit chosen after it keeps that unit', 
     await tap('header');
     type({ densityValue: 950 });
     await tap('densityKind-density');
-    expect(recordsOf(app)[0].header.unlockedDensity).toEqual([950, 'kgM3At15C']);
+    const [record] = recordsOf(app);
+    screen.unmount();
+    await openStored(record, 'expired');
+    expect(at('verdict')).toBeOnTheScreen();
   });
 });
 

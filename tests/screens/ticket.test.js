@@ -1,9 +1,11 @@
-import { screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
+import * as facts from '../../src/api/ticket/facts';
+import { makeBackup } from '../../src/state/backup';
 import { tickets } from '../../src/state/tickets';
 import { BUNKERING } from '../reference/tickets';
 import { at, leave, renderApp, tap, type, wait } from '../support/renderApp';
 import { fakeStorage } from '../support/standIns';
-import { PREMIUM, recordEntries } from '../support/stored';
+import { PREMIUM, storedToday } from '../support/stored';
 import { finished, ticketOf, ticketRecord } from '../support/tickets';
 
 jest.useFakeTimers();
@@ -17,7 +19,7 @@ const stored = ({ store }) => tickets.selectAll(store.getState());
 
 async function openList(records = [], { access = PREMIUM, ...options } = {}) {
   const app = await renderApp({
-    storage: fakeStorage({ ...access, ...recordEntries('tickets', records) }),
+    storage: fakeStorage({ ...access, ...storedToday(tickets, records) }),
     ...options,
   });
   await wait(1000);
@@ -127,7 +129,7 @@ test('removing a tank can be undone', async () => {
 test('a unit converts and a table clears, each with a word and Undo; the kind loses nothing', async () => {
   await open(ticketOf({ tanks: [DIESEL] }));
   await tap('ticket-header', 'volume-unit', 'unit-L');
-  expect(at('toast')).toHaveTextContent(/converted to the new unit: 1/);
+  expect(at('body')).toHaveTextContent(/converted to the new unit: 1/);
   expect(at('total-volume')).toHaveTextContent('987 160.000 L');
   await tap('table-picker', 'table-6B', 'cancel-delete');
   expect(at('total-volume')).toHaveTextContent('987 160.000 L');
@@ -140,7 +142,7 @@ test('a unit converts and a table clears, each with a word and Undo; the kind lo
 
 test('Undo is not offered once it would take back a later choice too', async () => {
   await open(ticketOf({ meter: { register: 'net', meterStart: '0', meterEnd: '1000' } }));
-  await tap('ticket-header', 'volume-unit', 'unit-L');
+  await tap('ticket-header', 'volume-unit', 'unit-L', 'volume-unit-meant');
   expect(at('undo')).toBeOnTheScreen();
   await tap('register-gross');
   expect(at('undo')).toBeNull();
@@ -183,14 +185,86 @@ test('without Premium a finished ticket stays readable and goes as text, but not
   expect([exporter.files, !!at('start-trial')]).toEqual([[], true]);
 });
 
-test('without Premium, Reopen does not drop figures that could not be had again', async () => {
-  const app = await open(finished(BUNKERING), { access: {} });
-  await tap('reopen');
-  expect([stored(app)[0].status, !!at('lock-notice')]).toEqual(['finished', true]);
+test('without Premium, a reopened ticket keeps its figures for as long as its numbers stay as they were', async () => {
+  await open(finished(BUNKERING), { access: {} });
+  await tap('reopen', 'ticket-header');
+  type({ ticketName: 'Renamed' });
+  expect(at('total-weight')).toHaveTextContent('544.566 t');
+  await tap(rows()[0]);
+  type({ volume: '311' });
+  await wait(1000);
+  expect([at('total-weight'), !!at('lock')]).toEqual([null, true]);
+  type({ volume: '310.750' });
+  await tap('save-tank', 'finish');
+  expect(at('total-weight')).toHaveTextContent('544.566 t');
+  await tap('next-ticket');
+  expect([at('total-weight'), !!at('lock')]).toEqual([null, true]);
+});
+
+test('a draft that was typed during a trial keeps its figures after it', async () => {
+  const app = await open();
+  await addTank({ ...DIESEL, value: 991, temperature: 15 });
   screen.unmount();
-  await open(ticketRecord(0, 1), { access: {} });
-  await tap('reopen');
-  expect(at('finish')).toBeTruthy();
+  await open(stored(app)[0], { access: {} });
+  expect(at('total-weight')).toHaveTextContent('989.900 t');
+});
+
+test('gallons that were typed while the unit said bbl are all taken by one tap, which can be undone', async () => {
+  await open(ticketOf({ volumeUnit: 'bbl', tanks: [DIESEL, { ...DIESEL, freeWater: '500' }] }));
+  await tap('ticket-header', 'volume-unit', 'unit-gal');
+  expect(at('total-volume')).toHaveTextContent('62 191.080 gal'); // 1500 × 42 × 0.98716
+  await tap('volume-unit-meant');
+  expect([at('total-volume').props.children, at('volume-unit-meant')]).toEqual(['1480.740\u00a0gal', null]);
+  await tap('undo');
+  expect(at('total-volume')).toHaveTextContent('62 191.080 gal');
+});
+
+test('Undo does not take back what another tab has typed since', async () => {
+  const app = await open(BUNKERING);
+  await tap(rows()[0], 'remove-tank');
+  act(
+    () => void app.store.dispatch(tickets.change(BUNKERING.id, (ticket) => ({ ...ticket, place: 'Ghent' }))),
+  );
+  await tap('undo');
+  expect(at('toast')).toHaveTextContent(/^Not undone/);
+  expect(stored(app)[0]).toMatchObject({ place: 'Ghent', tanks: [{ tankName: '1S' }] });
+});
+
+test('a meter that rolled over is taken when the user says so', async () => {
+  await open(ticketOf({ meter: { register: 'net', value: '835' } }));
+  type({ meterStart: 99500, meterEnd: 500 });
+  await wait(1000);
+  await tap('rolled-over');
+  expect([typed('rolloverAt'), at('total-volume').props.children]).toEqual(['100000', '1000.000\u00a0m³']);
+});
+
+describe('a ticket that cannot be shown', () => {
+  const failing = (name) => {
+    jest.spyOn(console, 'error').mockImplementation(() => {});
+    const { [name]: original } = { ...facts };
+    jest.spyOn(facts, name).mockImplementation((...given) => {
+      if (given.some((each) => each?.ticketName === 'Ticket 0')) throw new Error('Cannot be shown');
+      return original(...given);
+    });
+  };
+  afterEach(() => jest.restoreAllMocks());
+
+  test('can be backed up, and deleted from its screen', async () => {
+    failing('ticketHeaderFacts');
+    const app = await open(finished(BUNKERING));
+    expect(at('crash-home')).toBeOnTheScreen();
+    expect((await app.store.dispatch(makeBackup())).file.content).toContain('544.566');
+    await tap('delete-record');
+    expect([stored(app), !!at('new-ticket')]).toEqual([[], true]);
+  });
+
+  test('costs the list only its row, where it can be deleted', async () => {
+    failing('ticketTitle');
+    const app = await openList([BUNKERING, ticketRecord(1, 1)]);
+    expect(at('ticket-item')).toHaveTextContent(/voyage 1/);
+    await tap('delete-failed');
+    expect(stored(app)).toHaveLength(1);
+  });
 });
 
 test('the next ticket opens with this one’s closing, and leaves this one finished', async () => {
@@ -220,7 +294,7 @@ test('the list finds a ticket by a tank’s name, and a deleted one comes back',
 test('a pressure that was typed before its unit is converted, and one tap takes it in that unit', async () => {
   await open(ticketOf({ meter: { pressure: '12' }, pressureUnit: 'psi' }));
   await tap('pressure-unit', 'unit-bar');
-  expect(typed('pressure')).toBe('0.827371');
+  expect(typed('pressure')).toBe('0.8274');
   await tap('pressure-meant');
   expect([typed('pressure'), at('pressure-meant')]).toEqual(['12', null]);
 });

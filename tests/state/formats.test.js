@@ -1,9 +1,15 @@
+import { calibrationReport } from '../../src/api/calibration/report';
+import { reportCsv } from '../../src/api/reports/csv';
+import { ticketReport } from '../../src/api/ticket/report';
 import { LISTS } from '../../src/state/lists';
 import BACKUP_2 from '../fixtures/backup-v2.json';
+import REPORTS_2 from '../fixtures/reports-v2.json';
 import VERSION_2 from '../fixtures/store-v2.json';
 import { storedCalibration } from '../support/calibrations';
+import { FULL_ACCESS } from '../support/forms';
+import { i18nIn } from '../support/sampleReports';
 import { BROWSER, fakeStorage } from '../support/standIns';
-import { recordEntries, version2Store } from '../support/stored';
+import { storedToday, version2Store } from '../support/stored';
 import { ticketRecord } from '../support/tickets';
 import { start } from './app';
 
@@ -33,6 +39,18 @@ test('a store of version 2 opens whole, gets its checksums, and outlasts a backu
   expect(contents(await start(storage))).toEqual(contents(app));
 });
 
+// The fixture holds the lines with figures that the second release printed of these records.
+test.each(Object.entries(REPORTS_2))('%s of version 2 is reported as it was', async (key, lines) => {
+  const [name, id] = key.split('/');
+  const record = LISTS[name].selectOne((await start(fakeStorage(VERSION_2))).state(), id);
+  const english = i18nIn('en');
+  const report = (name === 'tickets' ? ticketReport : calibrationReport)(english, record, FULL_ACCESS);
+  const text = report.problem ?? reportCsv(english, report).content;
+  expect(text.replace('\ufeff', '').replaceAll('\u00a0', ' ').split('\r\n')).toEqual(
+    expect.arrayContaining(lines),
+  );
+});
+
 test('one that has no room for its checksums opens whole, and reports no failed write', async () => {
   const storage = fakeStorage(version2Store(300));
   storage.room = storage.used() + 3000;
@@ -57,12 +75,12 @@ test.each([
     const app = await start(
       fakeStorage({
         ...version2Store(4500),
-        ...recordEntries(
-          'calibrations',
+        ...storedToday(
+          LISTS.calibrations,
           all((n) => storedCalibration(n, 20)),
         ),
-        ...recordEntries(
-          'tickets',
+        ...storedToday(
+          LISTS.tickets,
           all((n) => ticketRecord(n, 12)),
         ),
       }),

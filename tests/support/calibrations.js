@@ -1,8 +1,7 @@
-// Calibrations as version 2 stores them, from plain numbers.
-import { finalFigures } from '../../src/api/calibration/read';
-import { DIESEL, runOf, RUNS, typed } from '../reference/proving';
-
-export const FULL_ACCESS = { mark: '.', fullAccess: true };
+// Calibrations as they are stored, from plain numbers.
+import { finishingCalibration } from '../../src/api/calibration/compute';
+import { DIESEL, runOf, RUNS } from '../reference/proving';
+import { FULL_ACCESS, typed } from './forms';
 
 /**
  * The `n`th calibration, of the reference runs over and over, with a tolerance of 0.15 %. It is finished
@@ -18,5 +17,7 @@ export function storedCalibration(n, runCount = 3, { header: change, ...fields }
     runs: Array.from({ length: runCount }, (_, i) => ({ id: i + 1, ...runOf(RUNS[i % RUNS.length]) })),
     ...fields,
   };
-  return record.status === 'finished' ? { figures: finalFigures(record, FULL_ACCESS), ...record } : record;
+  return record.status === 'finished'
+    ? { figures: finishingCalibration(record, FULL_ACCESS).figures, ...record }
+    : record;
 }

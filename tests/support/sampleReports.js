@@ -9,7 +9,7 @@ export const IMPRINT = {
   nowMs: 1799221560000,
 };
 
-export function wordingIn(language, mark = language === 'de' || language === 'ru' ? ',' : '.') {
+export function i18nIn(language, mark = language === 'de' || language === 'ru' ? ',' : '.') {
   return { t: createI18next(language).t, mark, languageTag: language };
 }
 

@@ -1,52 +1,48 @@
 // Tickets as docs/tickets.md gives their stored fields.
-import { finishedFigures } from '../../src/api/ticket/reckon';
-
-export const FULL_ACCESS = { mark: '.', fullAccess: true };
+import { finishingTicket } from '../../src/api/ticket/compute';
+import { GAUGING_FIELDS, METER_FIELDS, THEIR_FIELDS } from '../../src/api/ticket/fields';
+import { ticketSetup } from '../../src/api/ticket/ticket';
+import { FULL_ACCESS, typedIn } from './forms';
 
 const DATE = '2027-01-05T09:30:00.000Z';
-const OIL = {
-  temperature: '',
-  value: '',
-  isObserved: false,
-  otherValue: '',
-  sampleTemperature: '',
-  glass: false,
-  sedimentPct: '',
-};
-const GAUGING = { volume: '', freeWater: '', ...OIL };
-const METER = { meterStart: '', meterEnd: '', meterFactor: '', ...OIL, pressure: '', density: '' };
+
+/** Makes typed numbers, in the ticket's own units, of any that are given as bare text. */
+export function typedTicket(ticket) {
+  const setup = ticketSetup(ticket);
+  const gaugings = (list) =>
+    list.map((gauging, i) => ({ id: i + 1, ...typedIn(GAUGING_FIELDS, gauging, setup) }));
+  return {
+    ...typedIn(THEIR_FIELDS, ticket, setup),
+    tanks: gaugings(ticket.tanks),
+    closings: gaugings(ticket.closings),
+    ...(ticket.meter && { meter: typedIn(METER_FIELDS, ticket.meter, setup) }),
+  };
+}
 
 /** A draft with only what is given typed. Tanks and closings are numbered from 1 unless they have an id. */
-export function ticketOf({ tanks = [], closings = [], meter, ...header }, n = 0) {
-  return {
+export function ticketOf(given, n = 0) {
+  return typedTicket({
     id: `22222222-0000-4000-8000-${String(n).padStart(12, '0')}`,
     createdAt: DATE,
     updatedAt: DATE,
     status: 'draft',
     ticketName: `Ticket ${n}`,
-    place: '',
-    product: '',
-    party: '',
-    remarks: '',
     table: '54B',
     volumeUnit: 'm3',
     weightUnit: 't',
     weighing: 'air',
     pressureUnit: 'kPa',
-    kind: meter ? 'meter' : 'tanks',
-    tanks: tanks.map((tank, i) => ({ id: i + 1, ...GAUGING, tankName: '', ...tank })),
-    closings: closings.map((closing, i) => ({ id: i + 1, ...GAUGING, unchanged: false, ...closing })),
-    ...(meter && { meter: { ...METER, ...meter } }),
-    theirVolume: '',
-    theirWeight: '',
-    ...header,
-  };
+    kind: given.meter ? 'meter' : 'tanks',
+    tanks: [],
+    closings: [],
+    ...given,
+  });
 }
 
 export const finished = (ticket) => ({
   ...ticket,
   status: 'finished',
-  figures: finishedFigures(ticket, FULL_ACCESS),
+  figures: finishingTicket(ticket, FULL_ACCESS).figures,
 });
 
 /** The nth stored ticket: so many tanks of gas oil, gauged before and after, all within the free range. */

@@ -30,6 +30,8 @@ export const calculationSchema = z.strictObject({
       volume: z.optional(z.enum(TRADE_VOLUME_UNITS)),
       weight: z.optional(z.enum(WEIGHT_UNITS)),
       weighing: z.optional(z.enum(WEIGHINGS)),
+      /** That of the volume or weight that was typed, if the results are in another. */
+      typed: z.optional(z.enum([...TRADE_VOLUME_UNITS, ...WEIGHT_UNITS])),
     }),
   ),
   result: z.strictObject({

@@ -1,25 +1,21 @@
 // A calculation as labelled facts, the same in the calculators, History, a table's cell and a message.
-import { fieldFact } from '../form/fields';
+import { interleave, measureFacts } from '../form/facts';
 import { looksLikeLpg } from '../form/problems';
-import type { Fact } from '../language/facts';
+import { GLASS } from '../form/quantities';
+import { applicable, type Fact } from '../language/facts';
 import { atBaseName, baseName, rangeText, type I18n } from '../language/labels';
 import { QUANTITY_DECIMALS, type Unit } from '../measure/units';
 import { DECIMALS, limitOf, partnerOf, TABLE_BY_ID, type CorrectionTable } from '../petroleum';
 import type { CalculatorResult } from './calculation';
-import { calculatorFields, NUMBER_NAMES } from './fields';
-import type { CalculatorInputs } from './form';
+import { CALCULATOR_FIELDS, givenIn, type CalculatorInputs } from './fields';
 
-export function glassFact({ t }: I18n): Fact {
-  return { name: 'glass', label: t('quantity.glass'), value: t('common.yes') };
-}
-
-export function inputFacts(i18n: I18n, { table, inputs, units }: CalculatorInputs): Fact[] {
-  const fields = calculatorFields(TABLE_BY_ID[table], units);
-  const facts = NUMBER_NAMES.flatMap((name) => {
-    const [field, amount] = [fields[name], inputs[name]];
-    return field && amount !== undefined ? fieldFact(i18n, field, amount) : [];
-  });
-  return inputs.glass ? [...facts, glassFact(i18n)] : facts;
+export function inputFacts(i18n: I18n, calculation: CalculatorInputs): Fact[] {
+  const glass = {
+    name: 'glass',
+    label: i18n.t(GLASS.label),
+    value: calculation.inputs.glass ? i18n.t('common.yes') : '',
+  };
+  return applicable(interleave(measureFacts(i18n, CALCULATOR_FIELDS, ...givenIn(calculation)), [glass]));
 }
 
 export type ResultName = keyof CalculatorResult['result'];

@@ -1,68 +1,74 @@
 // The calculators' fields.
-import { quantityField, standardField, type NumberField, type TextField } from '../form/fields';
-import { tableField } from '../form/tableField';
-import { atBaseName } from '../language/labels';
-import {
-  DECIMALS,
-  isByDensity,
-  PRESSURE_LIMITS,
-  SPECIAL_DENSITY_LIMIT,
-  type PressureUnit,
-  type Table,
-} from '../petroleum';
-import { MAX_NOTE_LENGTH, type Calculation } from './calculation';
+import type { BigSource } from 'big.js';
+import mapValues from 'lodash/mapValues';
+import type { FieldSpecs, TextField } from '../form/fields';
+import { GLASS, PRESSURE_FIELDS, tableInput, VOLUME, WEIGHT } from '../form/quantities';
+import type { FieldUnit } from '../form/typedNumber';
+import type { TradeVolumeUnit, WeightUnit } from '../measure/units';
+import type { Weighing } from '../measure/weight';
+import { isByDensity, TABLE_BY_ID, type PressureUnit, type Table } from '../petroleum';
+import { MAX_NOTE_LENGTH, type Calculation, type CalculatorResult } from './calculation';
 
-export const NUMBER_NAMES = ['value', 'temperature', 'pressure', 'density', 'volume', 'weight'] as const;
-export type NumberName = (typeof NUMBER_NAMES)[number];
+export interface CalculatorSetup {
+  table: Table;
+  pressureUnit: PressureUnit;
+  volumeUnit?: TradeVolumeUnit;
+  weightUnit: WeightUnit;
+  weighing: Weighing;
+}
 
-export type CalculatorFields = Record<'value' | 'temperature' | 'pressure', NumberField<NumberName>> &
-  Partial<Record<NumberName, NumberField<NumberName>>>;
+export const CALCULATOR_FIELDS = {
+  value: tableInput<CalculatorSetup>('value'),
+  temperature: tableInput<CalculatorSetup>('temperature'),
+  volume: {
+    ...VOLUME,
+    label: 'quantity.grossVolume',
+    optional: true,
+    shown: ({ setup }) => setup.table.kind === 'vcf',
+    before: 'glass',
+  },
+  weight: {
+    ...WEIGHT,
+    label: ({ weighing }) => `quantity.weight.${weighing}`,
+    optional: true,
+    shown: ({ setup: { table, volumeUnit } }) => table.kind === 'vcf' && !!volumeUnit && isByDensity(table),
+    before: 'glass',
+  },
+  glass: { ...GLASS, shown: ({ setup: { table } }) => table.kind === 'correction' && table.method.hasGlass },
+  // Until a unit is chosen, it is in the table's.
+  pressure: {
+    ...PRESSURE_FIELDS.pressure,
+    more: true,
+    keeps: (from, to) => from.table === to.table || from.pressureUnit === to.pressureUnit,
+  },
+  density: { ...PRESSURE_FIELDS.density, more: true },
+} satisfies FieldSpecs<CalculatorSetup>;
 
-export const NOTE_FIELD: TextField<'note'> = {
+export const NOTE_FIELD: TextField = {
   name: 'note',
-  label: ({ t }) => t('calculator.note'),
+  label: 'calculator.note',
   optional: true,
   maxLength: MAX_NOTE_LENGTH,
 };
 
-/** Also a meter's, on a ticket or in a calibration. */
-export function pressureField(unit: PressureUnit): NumberField<'pressure'> {
-  return standardField(
-    { name: 'pressure', label: ({ t }) => t('quantity.pressure'), optional: true },
-    PRESSURE_LIMITS[unit],
-  );
-}
+export type CalculatorInputs = Pick<CalculatorResult, 'table' | 'units'> & {
+  inputs: Partial<Calculation['inputs']>;
+  note?: string;
+  /** Of a saved one. */
+  id?: string;
+};
 
-/** Not gated: C tables have only the free range's limit on temperature. */
-function specialDensityField({ base }: Table): NumberField<'density'> {
-  const { unit, range } = SPECIAL_DENSITY_LIMIT;
-  return {
-    name: 'density',
-    label: (i18n) => atBaseName(i18n, 'density', base),
-    unit,
-    range,
-    decimals: DECIMALS.density,
-  };
-}
+type Given = Partial<Record<keyof typeof CALCULATOR_FIELDS, [BigSource, FieldUnit | undefined]>>;
 
-/** Every field that a table can have. */
-export function calculatorFields(table: Table, units: Calculation['units'] = {}): CalculatorFields {
-  const { pressure = 'psi', volume, weight, weighing = 'air' } = units;
-  const fields: CalculatorFields = {
-    value: tableField(table, 'value'),
-    temperature: tableField(table, 'temperature'),
-    pressure: pressureField(pressure),
-  };
-  if (!isByDensity(table)) fields.density = specialDensityField(table);
-  if (table.kind === 'correction') return fields;
-  fields.volume = quantityField(
-    { name: 'volume', label: ({ t }) => t('quantity.grossVolume'), optional: true },
-    volume,
-  );
-  if (volume && isByDensity(table))
-    fields.weight = quantityField(
-      { name: 'weight', label: ({ t }) => t(`quantity.weight.${weighing}`), optional: true },
-      weight,
-    );
-  return fields;
+/** A calculation's numbers, and the setup under which they are what they are. */
+export function givenIn({ table, inputs, units = {} }: CalculatorInputs): [Given, CalculatorSetup] {
+  const { pressure = 'psi', volume, weight = 't', weighing = 'air', typed } = units;
+  const given = mapValues(inputs, (amount, name) => [
+    amount,
+    name === 'volume' || name === 'weight' ? typed : undefined,
+  ]);
+  return [
+    given as Given,
+    { table: TABLE_BY_ID[table], pressureUnit: pressure, volumeUnit: volume, weightUnit: weight, weighing },
+  ];
 }

@@ -1,6 +1,6 @@
 // From the printed factor to volumes and weight, in decimals: a double product misses the last digit.
 import type { Big } from 'big.js';
-import { Exact } from '../measure/units';
+import { convertExactly, Exact, type Convertible } from '../measure/units';
 import { standardVolumeOf, weightOf, type BaseDensity, type WeightUnits } from '../measure/weight';
 import { isByDensity, TABLE_BY_ID } from '../petroleum';
 import type { CalculatorResult } from './calculation';
@@ -24,13 +24,15 @@ export function weightBasis({
 export function quantitiesOf(
   calculation: CalculatorResult,
 ): Partial<Record<'standardVolume' | 'observedVolume' | 'weight', Big>> {
-  const { inputs, result } = calculation;
+  const { inputs, result, units } = calculation;
+  const inUnit = (amount: string, unit?: Convertible): Big =>
+    unit ? convertExactly(amount, units?.typed ?? unit, unit) : Exact(amount);
   const basis = weightBasis(calculation);
   if (inputs.volume !== undefined) {
-    const standardVolume = Exact(inputs.volume).times(result.vcf);
+    const standardVolume = inUnit(inputs.volume, units?.volume).times(result.vcf);
     return { standardVolume, ...(basis && { weight: weightOf(standardVolume, ...basis) }) };
   }
   if (inputs.weight === undefined || !basis) return {};
-  const standardVolume = standardVolumeOf(inputs.weight, ...basis);
+  const standardVolume = standardVolumeOf(inUnit(inputs.weight, units?.weight), ...basis);
   return { standardVolume, observedVolume: standardVolume.div(result.vcf) };
 }

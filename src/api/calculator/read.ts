@@ -1,23 +1,20 @@
 // From a calculator's typed text to the figures that are shown and saved.
-import { readNumbers, type ReadContext, type ReadNumbers } from '../form/fields';
-import { NO_PRESSURE_IN_EDITION } from '../form/problems';
+import type { ReadContext } from '../form/readField';
+import { firstProblem, isShown, readForm, type FormProblem, type ReadForm } from '../form/readForm';
 import { quantityText } from '../measure/units';
-import { evaluateTable, isUnderPressure, printedAnswer, printedFactors, TABLE_BY_ID } from '../petroleum';
-import type { CalculatorResult } from './calculation';
-import { calculatorFields, NUMBER_NAMES, type NumberName } from './fields';
-import { unitsOf, type CalculatorForm } from './form';
+import { evaluateTable, isUnderPressure, printedAnswer, printedFactors } from '../petroleum';
+import type { Calculation, CalculatorResult } from './calculation';
+import { CALCULATOR_FIELDS, type CalculatorSetup } from './fields';
+import { calculatorSetup, type CalculatorForm } from './form';
 import { quantitiesOf } from './quantities';
 
-export interface ReadCalculator {
-  problems: ReadNumbers<NumberName>['problems'];
+export interface ReadCalculator extends ReadForm<typeof CALCULATOR_FIELDS> {
+  setup: CalculatorSetup;
+  /** Of the fields without which there is no factor. */
+  factorProblem?: FormProblem;
   /** There as soon as the factor has an answer, even beside a bad volume. */
   calculation?: CalculatorResult;
-  /** The observed value, if no liquid in the standard's range has it. */
-  unsolved?: number;
 }
-
-/** The fields without which there is no factor, in the order in which they are asked for. */
-export const FACTOR_NAMES = ['value', 'temperature', 'pressure', 'density'] as const;
 
 /** The figures of sound inputs, or none if an observed value has no solution. */
 export function resultOf({
@@ -38,40 +35,40 @@ export function resultOf({
 }
 
 export function readCalculator(form: CalculatorForm, context: ReadContext): ReadCalculator {
-  const table = TABLE_BY_ID[form.table];
-  const chosen = unitsOf(form);
-  const fields = calculatorFields(table, chosen);
-  const { numbers, problems } = readNumbers(
-    NUMBER_NAMES.flatMap((name) => fields[name] ?? []),
-    form,
-    context,
-  );
-  const { value, temperature, pressure, volume, weight } = numbers;
-  if (pressure && !table.method.hasPressure) problems.pressure = NO_PRESSURE_IN_EDITION;
-  const needsDensity = isUnderPressure({ pressure: pressure?.value });
-  if (!needsDensity) delete problems.density;
-  if (!value || !temperature || FACTOR_NAMES.some((name) => problems[name])) return { problems };
+  const setup = calculatorSetup(form);
+  const { table } = setup;
+  const read = { ...readForm(CALCULATOR_FIELDS, form, setup, context), setup };
+  const factorProblem =
+    read.problem &&
+    firstProblem(read.fields.filter(({ field }) => field.name !== 'volume' && field.name !== 'weight'));
+  if (factorProblem) return { ...read, factorProblem };
 
+  const { value, temperature, density, volume, weight } = read.numbers;
+  const pressure = table.method.hasPressure ? read.numbers.pressure : undefined;
   const inputs = {
-    value: value.value,
-    temperature: temperature.value,
-    glass: (form.glass && table.kind === 'correction') || undefined,
+    value: value!.value,
+    temperature: temperature!.value,
+    glass: (form.glass && isShown(read, 'glass')) || undefined,
     pressure: pressure?.value,
-    density: needsDensity ? numbers.density?.value : undefined,
+    density: isUnderPressure({ pressure: pressure?.value }) ? density?.value : undefined,
     volume: volume?.digits,
     weight: weight?.digits,
   };
-  const weighed = (volume ?? weight) && fields.weight;
+  const quantity = volume ?? weight;
+  const isWeighed = quantity && isShown(read, 'weight');
   const units = {
-    pressure: pressure && chosen.pressure,
-    volume: (volume ?? weight) && chosen.volume,
-    weight: weighed && chosen.weight,
-    weighing: weighed && chosen.weighing,
+    pressure: pressure?.unit,
+    volume: quantity && setup.volumeUnit,
+    weight: isWeighed ? setup.weightUnit : undefined,
+    weighing: isWeighed ? setup.weighing : undefined,
+    typed: quantity?.unit === (volume ? setup.volumeUnit : setup.weightUnit) ? undefined : quantity?.unit,
+  } as Calculation['units'];
+  return {
+    ...read,
+    calculation: resultOf({
+      table: table.id,
+      inputs,
+      units: Object.values(units!).some(Boolean) ? units : undefined,
+    }),
   };
-  const calculation = resultOf({
-    table: table.id,
-    inputs,
-    units: Object.values(units).some(Boolean) ? units : undefined,
-  });
-  return calculation ? { problems, calculation } : { problems, unsolved: value.value };
 }

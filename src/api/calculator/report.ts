@@ -1,12 +1,13 @@
 // One calculation as a message, and History as a list.
-import { textFact } from '../form/fields';
+import keyBy from 'lodash/keyBy';
 import type { Fact, Value } from '../language/facts';
 import { baseName, tableName, type I18n } from '../language/labels';
+import { WEIGHINGS } from '../measure/weight';
 import { TABLE_BY_ID } from '../petroleum';
-import type { Block, Column, Report } from '../reports/report';
+import type { Block, Report } from '../reports/report';
+import { tableOf, type Cell } from '../reports/table';
 import type { Calculation, CalculatorResult } from './calculation';
 import { inputFacts, resultFacts } from './facts';
-import { NOTE_FIELD } from './fields';
 import { stepsOf } from './steps';
 
 function tableFact(i18n: I18n, { table }: Pick<Calculation, 'table'>): Fact {
@@ -26,7 +27,7 @@ export function calculationReport(i18n: I18n, calculation: CalculatorResult & Pa
   ];
   return {
     title: i18n.t('calculator.result'),
-    subject: note ? textFact(i18n, NOTE_FIELD, note).value : undefined,
+    subject: note ? { typed: note } : undefined,
     standard: TABLE_BY_ID[table].method.standard,
     fileName: ['calculation', table],
     blocks: [
@@ -47,57 +48,50 @@ export function stepsReport(i18n: I18n, calculation: CalculatorResult): Report {
   return { ...report, blocks: [...report.blocks, ...steps] };
 }
 
-interface ListColumn extends Column {
-  cell: (record: Calculation, facts: Record<string, Value | undefined>) => Value | undefined;
-}
-
 /** A typed quantity and a computed one share a column, so that it can be summed. */
-function listColumns(i18n: I18n): ListColumn[] {
+function listRow(i18n: I18n, record: Calculation): Cell[] {
   const { t } = i18n;
-  const figure = (label: string, ...names: string[]): ListColumn => ({
+  const { note, createdAt, units, result } = record;
+  const table = TABLE_BY_ID[record.table];
+  const facts = keyBy([...inputFacts(i18n, record), ...resultFacts(i18n, record)], 'name');
+  const plain = (label: string, value: Value | undefined): Cell => ({
+    name: label,
     label,
-    unit: 'perRow',
-    cell: (_, facts) => names.map((name) => facts[name]).find(Boolean),
+    value: value ?? '',
   });
-  const plain = (label: string, name: string): ListColumn => ({ label, cell: (_, facts) => facts[name] });
+  const figure = (label: string, fact: Fact | false | undefined): Cell => ({
+    ...plain(label, fact ? fact.value : ''),
+    unit: 'perRow',
+  });
   return [
-    { label: t('history.savedAt'), cell: ({ createdAt }) => ({ instant: createdAt }) },
-    { label: t('calculator.note'), cell: ({ note }) => note && { typed: note } },
-    { label: t('quantity.table'), cell: (record) => tableFact(i18n, record).value },
-    { label: t('report.standard'), cell: ({ table }) => TABLE_BY_ID[table].method.standard },
-    { label: t('quantity.baseTemperature'), cell: ({ table }) => baseName(i18n, TABLE_BY_ID[table].base) },
-    {
-      ...figure(t('history.column.observed')),
-      cell: ({ result }, { value }) => (result.base === undefined ? '' : value),
-    },
-    figure(t('history.column.atBase'), 'base', 'value'),
-    figure(t('quantity.temperature'), 'temperature'),
-    plain(t('quantity.glass'), 'glass'),
-    figure(t('quantity.pressure'), 'pressure'),
-    figure(t('history.column.specialDensity'), 'density'),
-    plain(`${t('history.vcf')} / CTPL`, 'vcf'),
-    plain('CTL', 'ctl'),
-    plain('CPL', 'cpl'),
-    figure(t('quantity.grossVolume'), 'volume', 'observedVolume'),
-    figure(t('quantity.standardVolume'), 'standardVolume'),
-    ...(['air', 'vacuum'] as const).map((weighing): ListColumn => ({
-      ...figure(t(`quantity.weight.${weighing}`)),
-      cell: ({ units }, { weight }) => (units?.weighing === weighing ? weight : ''),
-    })),
+    savedAtFact(i18n, createdAt),
+    plain(t('calculator.note'), note && { typed: note }),
+    tableFact(i18n, record),
+    plain(t('report.standard'), table.method.standard),
+    plain(t('quantity.baseTemperature'), baseName(i18n, table.base)),
+    figure(t('history.column.observed'), result.base !== undefined && facts.value),
+    figure(t('history.column.atBase'), facts.base ?? facts.value),
+    figure(t('quantity.temperature'), facts.temperature),
+    plain(t('quantity.glass'), facts.glass?.value),
+    figure(t('quantity.pressure'), facts.pressure),
+    figure(t('history.column.specialDensity'), facts.density),
+    plain(`${t('history.vcf')} / CTPL`, facts.vcf.value),
+    plain('CTL', facts.ctl?.value),
+    plain('CPL', facts.cpl?.value),
+    figure(t('quantity.grossVolume'), facts.volume ?? facts.observedVolume),
+    figure(t('quantity.standardVolume'), facts.standardVolume),
+    ...WEIGHINGS.map((weighing) =>
+      figure(t(`quantity.weight.${weighing}`), units?.weighing === weighing && facts.weight),
+    ),
   ];
 }
 
 /** Its columns are the same whatever the records hold, so that lists can be joined. */
 export function historyReport(i18n: I18n, records: readonly Calculation[], nowMs: number): Report {
-  const columns = listColumns(i18n);
-  const rows = records.map((record) => {
-    const facts = [...inputFacts(i18n, record), ...resultFacts(i18n, record)];
-    const values = Object.fromEntries(facts.map(({ name, value }) => [name, value]));
-    return columns.map(({ cell }) => cell(record, values) ?? '');
-  });
+  const rows = records.map((record) => listRow(i18n, record));
   return {
     title: i18n.t('tabs.history'),
     fileName: ['history', { instant: new Date(nowMs).toISOString() }],
-    blocks: [{ kind: 'table', columns, rows }],
+    blocks: [tableOf(rows, rows[0])],
   };
 }

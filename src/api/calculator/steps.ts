@@ -1,7 +1,7 @@
 // How a result came about: its method's steps, then those that every method shares.
 import type { Big, BigSource } from 'big.js';
 import type { Fact } from '../language/facts';
-import { atBaseName, baseName, perUnit, weighingFormula, type I18n } from '../language/labels';
+import { atBaseName, baseName, perUnit, phraseText, weighingFormula, type I18n } from '../language/labels';
 import { convertExactly, QUANTITY_DECIMALS, type Unit } from '../measure/units';
 import { weighedDensityKgM3, weightOf } from '../measure/weight';
 import {
@@ -138,8 +138,7 @@ export function stepsOf(i18n: I18n, calculation: CalculatorResult): Step[] {
   if (!evaluation.ok) return [];
   const densities: Densities = evaluation.densityKgM3 ?? {};
   const { method, base } = evaluation.table;
-  const translate: Translate = (phrase, at) =>
-    i18n.t(phrase as 'steps.ctlTo', { base: at && baseName(i18n, at) });
+  const translate: Translate = (key, at) => phraseText(i18n, [key, at]);
   const steps = [
     ...method
       .steps(evaluation.table, evaluation, translate)

@@ -1,22 +1,16 @@
 // A calibration as labelled facts, the same on screen and in its report.
-import { fieldFact, textFact } from '../form/fields';
-import { valueText, type Fact, type Figure } from '../language/facts';
+import { amountText, fieldFacts, interleave, measureFacts } from '../form/facts';
+import { numberFieldOf, type Measures } from '../form/fields';
+import { amountIn, type Measure } from '../form/typedNumber';
+import { applicable, valueText, type Fact, type Figure } from '../language/facts';
 import { baseName, commodityName, tableName, type I18n } from '../language/labels';
-import { DENSITY_BASES, type DensityBasis } from '../measure/density';
 import type { Unit } from '../measure/units';
 import { findTable } from '../petroleum';
-import type { Header, RunFigures, Summary } from './calibration';
-import {
-  flowSymbol,
-  numberField,
-  RUN_NUMBERS,
-  TEXT_FIELDS,
-  type HeaderText,
-  type NumberName,
-} from './fields';
-import type { Setup } from './header';
-import { amountIn, meaningOf, type FlowUnit, type Measure } from './measures';
-import { isPressurised, type Readings } from './prove';
+import type { Basis, Header, RunFigures, RunReadings, Summary } from './calibration';
+import { HEADER_FIELDS, RUN_FIELDS, type CalibrationSetup } from './fields';
+import { calibrationSetup, readHeader } from './header';
+import { meaningOf } from './measures';
+import { hasPressure } from './prove';
 
 export function calibrationTitle({ t }: I18n, { meterTag }: Header): string {
   return meterTag?.trim() || t('calibration.untitled');
@@ -34,29 +28,21 @@ export function percentText(i18n: I18n, percent: string | number): string {
 /** Enough for the sixth decimal of CTS. */
 const COEFFICIENT_DIGITS = 6;
 
-export function measureFact(i18n: I18n, name: NumberName, [amount, unit]: Measure): Fact {
-  return fieldFact(i18n, numberField(name, unit), amount);
+type RunNumber = keyof Measures<typeof RUN_FIELDS>;
+
+/** A saved number's field goes by its own unit alone. */
+const ANY_SETUP = calibrationSetup({ tableGroup: 'B', baseTemp: '15C', proverMaterial: 'custom' });
+
+export function readingText(i18n: I18n, name: RunNumber, [amount, unit]: Measure): string {
+  return amountText(i18n, numberFieldOf<CalibrationSetup>(name, RUN_FIELDS[name], ANY_SETUP, unit), amount);
 }
 
-/** With all that it takes to understand it without its label. */
-export function measureText(i18n: I18n, name: NumberName, measure: Measure): string {
-  const text = valueText(i18n, measureFact(i18n, name, measure).value);
-  if (name === 'flowRate') return `${text}\u00a0${flowSymbol(i18n, measure[1] as FlowUnit)}`;
-  if (name !== 'density') return text;
-  const { input, base } = DENSITY_BASES[measure[1] as DensityBasis];
-  if (input !== 'density') return input === 'rd' ? `${i18n.t('unit.rd')}\u00a0${text}` : text;
-  return i18n.t('calibration.atBase', { density: text, base: baseName(i18n, base) });
-}
-
-function nameFacts(i18n: I18n, header: Header, ...names: HeaderText[]): Fact[] {
-  return names.flatMap((name) => {
-    const typed = header[name]?.trim();
-    return typed ? [textFact(i18n, TEXT_FIELDS[name], typed)] : [];
-  });
+export function readingFacts(i18n: I18n, run: RunReadings): Fact[] {
+  return measureFacts(i18n, RUN_FIELDS, run, ANY_SETUP);
 }
 
 /** A density at one base, corrected to another, gives factors that are in no table. */
-function tableFact(i18n: I18n, { density, group, base }: Setup): Fact {
+function tableFact(i18n: I18n, { density, tableGroup: group, baseTemp: base }: Basis): Fact {
   const { t } = i18n;
   const meaning = meaningOf(density[1], group);
   if (meaning.base !== base)
@@ -65,51 +51,47 @@ function tableFact(i18n: I18n, { density, group, base }: Setup): Fact {
   return { name: 'table', label: t('quantity.table'), value: tableName(i18n, table) };
 }
 
-/** Also per the degree of the certificate's temperature, if that is another, so that the formula for CTS works as printed. */
-function coefficientFacts(i18n: I18n, { coefficient, certifiedTemp }: Setup): Fact[] {
-  const given = measureFact(i18n, 'coefficient', coefficient);
+/** Per the degree of the certificate's temperature, if that is another, so that the formula for CTS works as printed. */
+function convertedCoefficient(i18n: I18n, { coefficient, certifiedTemp }: Basis): Fact {
   const per = certifiedTemp[1] === 'F' ? 'perF' : 'perC';
-  if (per === coefficient[1]) return [given];
-  const converted = measureFact(i18n, 'coefficient', [
-    amountIn(coefficient, per).prec(COEFFICIENT_DIGITS).toNumber(),
-    per,
-  ]);
-  return [given, { ...converted, name: 'convertedCoefficient' }];
+  const value =
+    per === coefficient[1]
+      ? ''
+      : ({ amount: amountIn(coefficient, per).prec(COEFFICIENT_DIGITS), unit: per } as const);
+  return { name: 'convertedCoefficient', label: i18n.t('calibration.coefficient'), value };
 }
 
-export function headerFacts(i18n: I18n, header: Header, setup: Setup): Fact[] {
-  const { t } = i18n;
-  const ratio = (name: 'multiplier' | 'kFactor'): Fact[] =>
-    setup[name] ? [measureFact(i18n, name, [setup[name], 'ratio'])] : [];
-  const material = t(`calibration.material.${header.proverMaterial}`);
-  return [
-    ...nameFacts(i18n, header, 'meterTag', 'serialNumber', 'sealNumbers'),
-    { name: 'register', label: t('register.label'), value: t(`register.${setup.register}`) },
-    ...ratio('multiplier'),
-    ...ratio('kFactor'),
-    ...nameFacts(i18n, header, 'place', 'inspector', 'product'),
-    tableFact(i18n, setup),
-    measureFact(i18n, 'density', setup.density),
-    { name: 'baseTemp', label: t('quantity.baseTemperature'), value: baseName(i18n, setup.base) },
-    measureFact(i18n, 'nominalVolume', setup.nominalVolume),
-    measureFact(i18n, 'certifiedTemp', setup.certifiedTemp),
-    { name: 'proverMaterial', label: t('calibration.proverMaterial'), value: material },
-    ...coefficientFacts(i18n, setup),
-    ...(setup.tolerancePct ? [measureFact(i18n, 'tolerance', [setup.tolerancePct, 'pct'])] : []),
-    measureFact(i18n, 'repeatabilityLimit', [setup.repeatabilityLimitPct, 'pct']),
-  ];
-}
-
-export function readingFacts(i18n: I18n, run: Readings): Fact[] {
-  return RUN_NUMBERS.flatMap((name) => (run[name] ? [measureFact(i18n, name, run[name])] : []));
+/** Its numbers are those of the basis, which a finished calibration keeps. */
+export function headerFacts(i18n: I18n, header: Header, basis: Basis): Fact[] {
+  const { t, mark } = i18n;
+  const { fields, setup } = readHeader(header, { mark, fullAccess: true });
+  const words = fieldFacts(
+    i18n,
+    fields.filter(({ kind }) => kind !== 'number'),
+  );
+  return applicable(
+    interleave(
+      [...words, ...measureFacts(i18n, HEADER_FIELDS, basis, setup)],
+      [
+        tableFact(i18n, basis),
+        { name: 'baseTemp', label: t('quantity.baseTemperature'), value: baseName(i18n, basis.baseTemp) },
+        {
+          name: 'proverMaterial',
+          label: t('calibration.proverMaterial'),
+          value: t(`calibration.material.${header.proverMaterial}`),
+        },
+        convertedCoefficient(i18n, basis),
+      ],
+    ),
+  );
 }
 
 export type MeterFactorName = 'ctlMeter' | 'ctplMeter' | 'cplMeter';
 
 /** What takes the register to the base in these runs. */
-export function meterFactorName(register: Setup['register'], runs: readonly Readings[]): MeterFactorName {
+export function meterFactorName(register: Basis['register'], runs: readonly RunReadings[]): MeterFactorName {
   if (register === 'net') return 'cplMeter';
-  return runs.some(isPressurised) ? 'ctplMeter' : 'ctlMeter';
+  return runs.some(hasPressure) ? 'ctplMeter' : 'ctlMeter';
 }
 
 export function resultFacts(

@@ -1,149 +1,175 @@
-// A calibration's fields. A number's field depends on its unit. Its `name` is its testID, whatever the unit.
-import { pressureField } from '../calculator/fields';
-import { quantityField, standardField, type NumberField, type TextField } from '../form/fields';
-import { atBaseName, unitSymbol, type I18n } from '../language/labels';
-import { QUANTITY_RANGE, type Unit } from '../measure/units';
+// A calibration's fields. Those that the product's data model names have that name as their testID, whatever the unit.
+import type { FieldSpecs, NumberSpec } from '../form/fields';
+import { ruleProblem } from '../form/problems';
+import { ABOVE_ZERO, isPressurised, PERCENT, PRESSURE, RATIO, VOLUME } from '../form/quantities';
+import { needsTemperature, REGISTER, registerFields, type Register } from '../form/register';
+import { measureOf, typedAs, type Measure, type TypedNumber } from '../form/typedNumber';
+import { DENSITY_BASES, DENSITY_BASIS_NAMES, type DensityBasis } from '../measure/density';
+import { COEFFICIENT_UNITS, FLOW_UNITS, TEMPERATURE_UNITS, type TradeVolumeUnit } from '../measure/units';
 import {
+  BASES,
+  DECIMALS,
   findTable,
   limitOf,
   TEMPERATURE_LIMITS,
+  type Base,
   type DensityCommodity,
+  type DensityUnit,
   type PressureUnit,
-  type Range,
   type TemperatureUnit,
 } from '../petroleum';
-import { FLOWS, isNeck, meaningOf, type FlowUnit, type MeasureUnit } from './measures';
+import {
+  densityIn,
+  isNeck,
+  meaningOf,
+  proverVolume,
+  READING_UNITS,
+  readingIn,
+  scaleOf,
+  type NeckUnit,
+} from './measures';
 
-export const HEADER_NUMBERS = [
-  'density',
-  'nominalVolume',
-  'certifiedTemp',
-  'coefficient',
-  'tolerance',
-  'repeatabilityLimit',
-  'multiplier',
-  'kFactor',
-] as const;
+/** The header's choices, with every unit settled. */
+export interface CalibrationSetup {
+  tableGroup: DensityCommodity;
+  baseTemp: Base;
+  proverMaterial: string;
+  register?: Register;
+  densityKind: DensityUnit;
+  volumeUnit: TradeVolumeUnit;
+  temperatureUnit: TemperatureUnit;
+  pressureUnit: PressureUnit;
+  coefficientUnit: (typeof COEFFICIENT_UNITS)[number];
+  neckUnit?: NeckUnit;
+  /** For a run, once it is sound. */
+  nominalVolume?: Measure;
+}
 
-export const RUN_NUMBERS = [
-  'meterStart',
-  'meterEnd',
-  'rolloverAt',
-  'meterTemp',
-  'pressure',
-  'proverReading',
-  'liquidTemp',
-  'shellTemp',
-  'flowRate',
-] as const;
-
-export type HeaderNumber = (typeof HEADER_NUMBERS)[number];
-export type RunNumber = (typeof RUN_NUMBERS)[number];
-export type NumberName = HeaderNumber | RunNumber;
+type Specs = FieldSpecs<CalibrationSetup>;
+type Quantity = Omit<NumberSpec<CalibrationSetup>, 'label'>;
 
 export const COMMON_TOLERANCES_PCT = [0.15, 0.2, 0.25, 0.3, 0.5];
 
-const ABOVE_ZERO: Range = { min: 0.001, max: QUANTITY_RANGE.max };
-const LIMIT_PCT: Range = { min: 0.001, max: 10 };
-const COEFFICIENT_RANGES: Partial<Record<MeasureUnit, Range>> = {
-  perC: { min: 0, max: 0.001 },
-  perF: { min: 0, max: 0.00055 },
-};
-const NECK_RANGES = { in3: 1e6, mL: 1e7, pct: 50 };
+const DEGREES = {
+  kind: 'number',
+  units: TEMPERATURE_UNITS,
+  unit: ({ temperatureUnit }) => temperatureUnit,
+} satisfies Quantity;
+const TEMPERATURE = {
+  ...DEGREES,
+  limit: (unit) => TEMPERATURE_LIMITS[unit as TemperatureUnit],
+} satisfies Quantity;
+const LIMIT_PCT = { ...PERCENT, range: { min: 0.001, max: 10 } };
+const SETTING = { ...RATIO, range: ABOVE_ZERO, optional: true, more: true } as const;
+const NAME = { kind: 'text', maxLength: 40, optional: true } as const;
 
-type Labelled = Pick<NumberField, 'name' | 'label' | 'optional'>;
-
-function labelled(key: Exclude<NumberName, 'density' | 'pressure'>, name: string = key): Labelled {
-  return { name, label: ({ t }) => t(`calibration.${key}`) };
+export function baseTemperature(base: Base): TypedNumber {
+  return typedAs(BASES[base].degrees, BASES[base].unit, DECIMALS.C);
 }
 
-function ranged(named: Labelled, range: Range, unit?: MeasureUnit): NumberField {
-  return { ...named, unit: unit as Unit | undefined, range, decimals: 0 };
-}
-
-function volumeField(named: Labelled, unit: MeasureUnit, range = QUANTITY_RANGE): NumberField {
-  return { ...quantityField(named, unit as Unit), range, decimals: 1 };
-}
-
-function temperatureField(named: Labelled, unit: MeasureUnit): NumberField {
-  return standardField(named, TEMPERATURE_LIMITS[unit as TemperatureUnit]);
-}
-
-function densityField(scale: MeasureUnit, group: DensityCommodity): NumberField {
-  const meaning = meaningOf(scale, group);
-  return standardField(
-    { name: 'densityValue', label: (i18n) => atBaseName(i18n, meaning.input, meaning.base) },
-    limitOf(findTable({ kind: 'vcf', ...meaning })!, 'value'),
-  );
-}
-
-function readingField(unit: MeasureUnit): NumberField {
-  if (!isNeck(unit)) return volumeField(labelled('proverReading'), unit, ABOVE_ZERO);
-  const named: Labelled = { name: 'proverReading', label: ({ t }) => t('calibration.neckReading') };
-  return ranged(named, { min: -NECK_RANGES[unit], max: NECK_RANGES[unit] }, unit);
-}
-
-export function flowSymbol(i18n: I18n, unit: FlowUnit): string {
-  const { volume, minutes } = FLOWS[unit];
-  const per = minutes === 1 ? 'calibration.perMinute' : 'calibration.perHour';
-  return i18n.t(per, { unit: unitSymbol(i18n, volume) });
-}
-
-function flowField(unit: MeasureUnit): NumberField {
-  const label = (i18n: I18n): string =>
-    `${i18n.t('calibration.flowRate')} (${flowSymbol(i18n, unit as FlowUnit)})`;
-  return ranged({ name: 'flowRate', label, optional: true }, ABOVE_ZERO);
-}
-
-const FIELDS: Record<NumberName, (unit: MeasureUnit, group: DensityCommodity) => NumberField> = {
-  density: densityField,
-  nominalVolume: (unit) => ranged(labelled('nominalVolume', 'proverNominalL'), ABOVE_ZERO, unit),
-  // It is the steel's, and no input of the standard, so the free range does not apply.
-  certifiedTemp: (unit) => ({ ...temperatureField(labelled('certifiedTemp'), unit), standard: undefined }),
-  coefficient: (unit) =>
-    ranged(labelled('coefficient', 'proverCubicalCoefPerC'), COEFFICIENT_RANGES[unit]!, unit),
-  tolerance: () => ranged({ ...labelled('tolerance'), optional: true }, LIMIT_PCT, 'pct'),
-  repeatabilityLimit: () => ranged(labelled('repeatabilityLimit'), LIMIT_PCT, 'pct'),
-  multiplier: () => ranged({ ...labelled('multiplier'), optional: true }, ABOVE_ZERO),
-  kFactor: () => ranged({ ...labelled('kFactor'), optional: true }, ABOVE_ZERO),
-
-  meterStart: (unit) => volumeField(labelled('meterStart'), unit),
-  meterEnd: (unit) => volumeField(labelled('meterEnd'), unit),
-  rolloverAt: (unit) => ranged(labelled('rolloverAt'), ABOVE_ZERO, unit),
-  meterTemp: (unit) => temperatureField(labelled('meterTemp', 'meterTempC'), unit),
-  pressure: (unit) => ({
-    ...pressureField(unit as PressureUnit),
-    label: ({ t }) => t('calibration.pressure'),
-  }),
-  proverReading: readingField,
-  liquidTemp: (unit) => temperatureField(labelled('liquidTemp', 'proverLiquidTempC'), unit),
-  shellTemp: (unit) => temperatureField(labelled('shellTemp', 'proverShellTempC'), unit),
-  flowRate: flowField,
-};
-
-/** Only the density's depends on the group. */
-export function numberField(name: NumberName, unit: MeasureUnit, group: DensityCommodity = 'B'): NumberField {
-  return FIELDS[name](unit, group);
-}
-
-export const HEADER_TEXTS = [
-  'meterTag',
-  'product',
-  'serialNumber',
-  'sealNumbers',
-  'place',
-  'inspector',
-] as const;
-export type HeaderText = (typeof HEADER_TEXTS)[number];
-
-export const TEXT_FIELDS = Object.fromEntries(
-  HEADER_TEXTS.map((name): [HeaderText, TextField<HeaderText>] => [
-    name,
-    {
-      name,
-      label: ({ t }) => t(`calibration.${name}`),
-      optional: name !== 'meterTag',
-      maxLength: name === 'sealNumbers' || name === 'place' ? 80 : 40,
+export const HEADER_FIELDS = {
+  meterTag: { kind: 'text', label: 'calibration.meterTag', maxLength: 40 },
+  register: REGISTER,
+  product: { ...NAME, label: 'calibration.product' },
+  density: {
+    kind: 'number',
+    testID: 'densityValue',
+    label(_, scale) {
+      const { input, base } = DENSITY_BASES[scale as DensityBasis];
+      return [`quantity.atBase.${input}`, base];
     },
-  ]),
-) as Record<HeaderText, TextField<HeaderText>>;
+    units: DENSITY_BASIS_NAMES,
+    unit: ({ densityKind, baseTemp }) => scaleOf(densityKind, baseTemp),
+    limit: (scale, { tableGroup }) =>
+      limitOf(findTable({ kind: 'vcf', ...meaningOf(scale, tableGroup) })!, 'value'),
+    convert: (density, to, { tableGroup }) => densityIn(measureOf(density), to, tableGroup),
+    before: 'baseTemp',
+  },
+  nominalVolume: {
+    ...VOLUME,
+    testID: 'proverNominalL',
+    label: 'calibration.nominalVolume',
+    range: ABOVE_ZERO,
+    before: 'proverMaterial',
+  },
+  // It is the steel's, and no input of the standard, so the free range does not apply.
+  certifiedTemp: {
+    ...DEGREES,
+    label: 'calibration.certifiedTemp',
+    range: (unit) => TEMPERATURE_LIMITS[unit as TemperatureUnit].range,
+    decimals: DECIMALS.C,
+    preset: ({ setup }) => baseTemperature(setup.baseTemp),
+    before: 'proverMaterial',
+  },
+  coefficient: {
+    kind: 'number',
+    testID: 'proverCubicalCoefPerC',
+    label: 'calibration.coefficient',
+    units: COEFFICIENT_UNITS,
+    unit: ({ coefficientUnit }) => coefficientUnit,
+    range: (unit) => ({ min: 0, max: unit === 'perC' ? 0.001 : 0.00055 }),
+    shown: ({ setup }) => setup.proverMaterial === 'custom',
+    before: 'convertedCoefficient',
+  },
+  tolerance: { ...LIMIT_PCT, label: 'calibration.tolerance', optional: true },
+  repeatabilityLimit: {
+    ...LIMIT_PCT,
+    label: 'calibration.repeatabilityLimit',
+    preset: () => typedAs(0.05, 'pct'),
+    more: true,
+  },
+  multiplier: { ...SETTING, label: 'calibration.multiplier' },
+  kFactor: { ...SETTING, label: 'calibration.kFactor' },
+  serialNumber: { ...NAME, label: 'calibration.serialNumber', more: true },
+  sealNumbers: { ...NAME, label: 'calibration.sealNumbers', maxLength: 80, more: true },
+  place: { ...NAME, label: 'calibration.place', maxLength: 80, more: true },
+  inspector: { ...NAME, label: 'calibration.inspector', more: true },
+} satisfies Specs;
+
+const NECK_RANGES = { in3: 1e6, mL: 1e7, pct: 50 };
+const PROVER_EMPTY = ruleProblem('proverEmpty', ({ t }) => t('calibration.proverEmpty'));
+
+export const RUN_FIELDS = {
+  ...registerFields<CalibrationSetup>(
+    { ...VOLUME, decimals: 1 },
+    {
+      start: 'calibration.meterStart',
+      end: 'calibration.meterEnd',
+      endNotAbove: 'problem.meterEndNotAbove',
+      rolloverNotAbove: 'calibration.rolloverNotAbove',
+    },
+  ),
+  meterTemp: {
+    ...TEMPERATURE,
+    testID: 'meterTempC',
+    label: 'calibration.meterTemp',
+    optional: (form) => !needsTemperature(form.setup.register, isPressurised(form)),
+  },
+  pressure: { ...PRESSURE, label: 'calibration.pressure' },
+  proverReading: {
+    kind: 'number',
+    label: (_, unit) => (isNeck(unit!) ? 'calibration.neckReading' : 'calibration.proverReading'),
+    units: READING_UNITS,
+    unit: ({ neckUnit, volumeUnit }) => neckUnit ?? volumeUnit,
+    range: (unit) => (isNeck(unit) ? { min: -NECK_RANGES[unit], max: NECK_RANGES[unit] } : ABOVE_ZERO),
+    decimals: (unit) => (isNeck(unit) ? 0 : 1),
+    convert: (reading, to, { nominalVolume }) => readingIn(measureOf(reading), to, nominalVolume),
+    check: (reading, { setup: { nominalVolume } }) =>
+      nominalVolume && proverVolume(measureOf(reading), nominalVolume, 'L').lte(0) && PROVER_EMPTY,
+  },
+  liquidTemp: { ...TEMPERATURE, testID: 'proverLiquidTempC', label: 'calibration.liquidTemp' },
+  shellTemp: {
+    ...TEMPERATURE,
+    testID: 'proverShellTempC',
+    label: 'calibration.shellTemp',
+    preset: ({ values }) => (values.liquidTemp as TypedNumber) ?? { text: '' },
+  },
+  flowRate: {
+    kind: 'number',
+    label: 'calibration.flowRate',
+    units: Object.values(FLOW_UNITS),
+    unit: ({ volumeUnit }) => FLOW_UNITS[volumeUnit],
+    range: ABOVE_ZERO,
+    optional: true,
+  },
+} satisfies Specs;

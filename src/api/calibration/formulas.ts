@@ -1,9 +1,8 @@
 // The formulas that one calibration used, in the words of its report's own headings.
 import type { I18n } from '../language/labels';
+import type { Basis, RunReadings } from './calibration';
 import { meterFactorName } from './facts';
-import type { Setup } from './header';
 import { isNeck } from './measures';
-import type { Readings } from './prove';
 
 const INDICATED = {
   plain: '({meterEnd} − {meterStart})',
@@ -16,14 +15,14 @@ const HELD = {
   percent: '{nominalVolume} × (1 + {neckReading} / 100)',
 };
 
-function heldOf({ proverReading: [, unit] }: Readings): string {
+function heldOf({ proverReading: [, unit] }: RunReadings): string {
   if (!isNeck(unit)) return HELD.volume;
   return unit === 'pct' ? HELD.percent : HELD.neck;
 }
 
-export function formulaLines({ t }: I18n, setup: Setup, runs: readonly Readings[]): string[] {
-  const toBase = meterFactorName(setup.register, runs);
-  const used = (termOf: (run: Readings) => string): string[] => [...new Set(runs.map(termOf))];
+export function formulaLines({ t }: I18n, basis: Basis, runs: readonly RunReadings[]): string[] {
+  const toBase = meterFactorName(basis.register, runs);
+  const used = (termOf: (run: RunReadings) => string): string[] => [...new Set(runs.map(termOf))];
   const formulas = [
     '{ctsProver} = 1 + {coefficient} × ({shellTemp} − {certifiedTemp})',
     ...used(
@@ -33,8 +32,8 @@ export function formulaLines({ t }: I18n, setup: Setup, runs: readonly Readings[
     '{meterFactor} = {proverCorrected} / {meterCorrected}',
     '{errorPct} = ({meterCorrected} − {proverCorrected}) / {proverCorrected} × 100',
     runs.length > 1 && '{repeatability} = (max {meterFactor} − min {meterFactor}) / min {meterFactor} × 100',
-    setup.multiplier && '{newMultiplier} = {multiplier} × {averageFactor}',
-    setup.kFactor && '{newKFactor} = {kFactor} / {averageFactor}',
+    basis.multiplier && '{newMultiplier} = {multiplier} × {averageFactor}',
+    basis.kFactor && '{newKFactor} = {kFactor} / {averageFactor}',
   ];
   return [
     t('calibration.method.factors'),

@@ -1,29 +1,12 @@
 // The rules of a calibration's header. It is stored as typed, and the list, the editor and the report all
 // read it here, so they cannot disagree.
-import { checkText, type ReadContext } from '../form/fields';
-import type { Register } from '../measure/meter';
-import type { TradeVolumeUnit } from '../measure/units';
-import {
-  BASES,
-  USUAL_INPUT,
-  USUAL_PRESSURE_UNIT,
-  type Base,
-  type DensityCommodity,
-  type DensityUnit,
-  type PressureUnit,
-  type TemperatureUnit,
-} from '../petroleum';
-import type { CalibrationContent, Entry, Header } from './calibration';
-import { entryOf, readEntry, type EntryOptions, type ReadEntry } from './entry';
-import { HEADER_NUMBERS, HEADER_TEXTS, TEXT_FIELDS, type HeaderNumber, type NumberName } from './fields';
-import {
-  densityIn,
-  flowUnitOf,
-  scaleOf,
-  type CoefficientUnit,
-  type Measure,
-  type MeasureUnit,
-} from './measures';
+import { withSetup } from '../form/changeSetup';
+import type { ReadContext } from '../form/readField';
+import { measuresOf, readForm, type ReadForm } from '../form/readForm';
+import { measureOf } from '../form/typedNumber';
+import { BASES, USUAL_INPUT, USUAL_PRESSURE_UNIT, type Base } from '../petroleum';
+import type { Basis, CalibrationContent, Header } from './calibration';
+import { baseTemperature, HEADER_FIELDS, RUN_FIELDS, type CalibrationSetup } from './fields';
 
 /** Cubical. They have not been checked against a published table. */
 const COEFFICIENTS_PER_C = {
@@ -33,166 +16,85 @@ const COEFFICIENTS_PER_C = {
   aluminium: 6.9e-5,
 };
 
-const USUAL_REPEATABILITY_LIMIT = entryOf('repeatabilityLimit', [0.05, 'pct']);
+/** 18 °F is 10 °C. A temperature converts to °F without a remainder. */
+const PLAUSIBLE = { offNominalPct: 5, errorPct: 5, spreadF: 18 };
 
-export interface Units {
-  densityKind: DensityUnit;
-  volumeUnit: TradeVolumeUnit;
-  temperatureUnit: TemperatureUnit;
-  pressureUnit: PressureUnit;
-  coefficientUnit: CoefficientUnit;
-}
-
-export function unitsOf(header: Header): Units {
-  const { baseTemp } = header;
+export function calibrationSetup(header: Header): CalibrationSetup {
+  const { tableGroup, baseTemp, proverMaterial, register, neckUnit } = header;
   const temperatureUnit = header.temperatureUnit ?? BASES[baseTemp].unit;
   return {
+    tableGroup,
+    baseTemp,
+    proverMaterial,
+    register,
+    neckUnit,
+    temperatureUnit,
     densityKind: header.densityKind ?? USUAL_INPUT[baseTemp],
     volumeUnit: header.volumeUnit ?? (baseTemp === '60F' ? 'gal' : 'L'),
-    temperatureUnit,
     pressureUnit: header.pressureUnit ?? USUAL_PRESSURE_UNIT[temperatureUnit],
     coefficientUnit: header.coefficientUnit ?? `per${temperatureUnit}`,
   };
 }
 
-/** The unit in which each number is shown and typed. */
-export function fieldUnits(header: Header): Record<NumberName, MeasureUnit> {
-  const { densityKind, volumeUnit, temperatureUnit, pressureUnit, coefficientUnit } = unitsOf(header);
-  return {
-    density: scaleOf(densityKind, header.baseTemp),
-    nominalVolume: volumeUnit,
-    certifiedTemp: temperatureUnit,
-    coefficient: coefficientUnit,
-    tolerance: 'pct',
-    repeatabilityLimit: 'pct',
-    multiplier: 'ratio',
-    kFactor: 'ratio',
-    meterStart: volumeUnit,
-    meterEnd: volumeUnit,
-    rolloverAt: volumeUnit,
-    meterTemp: temperatureUnit,
-    pressure: pressureUnit,
-    proverReading: header.neckUnit ?? volumeUnit,
-    liquidTemp: temperatureUnit,
-    shellTemp: temperatureUnit,
-    flowRate: flowUnitOf(volumeUnit),
-  };
-}
-
-export function baseEntry(base: Base): Entry {
-  return entryOf('certifiedTemp', [BASES[base].degrees, BASES[base].unit]);
-}
-
-/** All that the figures depend on. */
-export interface Setup {
-  register: Register;
-  group: DensityCommodity;
-  base: Base;
-  volumeUnit: TradeVolumeUnit;
-  density: Measure;
-  nominalVolume: Measure;
-  certifiedTemp: Measure;
-  coefficient: Measure;
-  tolerancePct?: number;
-  repeatabilityLimitPct: number;
-  multiplier?: number;
-  kFactor?: number;
-}
-
-export interface ReadHeader {
-  numbers: Record<HeaderNumber, ReadEntry>;
+export interface ReadHeader extends ReadForm<typeof HEADER_FIELDS> {
+  setup: CalibrationSetup;
   /** None while a number has a problem, or the register is not chosen. */
-  setup?: Setup;
-  /** Its names are sound too. */
-  isComplete: boolean;
-}
-
-function readDensity(header: Header, context: ReadContext): ReadEntry {
-  const { tableGroup: group, unlockedDensity: unlocked } = header;
-  const scale = fieldUnits(header).density;
-  const convert: EntryOptions['convert'] = (density, to) => densityIn(density, to, group);
-  return readEntry('density', header.density, scale, context, { group, unlocked, convert });
+  basis?: Basis;
 }
 
 export function readHeader(header: Header, context: ReadContext): ReadHeader {
-  const { register, baseTemp: base, proverMaterial } = header;
-  const units = fieldUnits(header);
-  const read = (name: HeaderNumber, entry = header[name]): ReadEntry =>
-    readEntry(name, entry, units[name], context, { isPreset: !header[name] });
-  const numbers: ReadHeader['numbers'] = {
-    density: readDensity(header, context),
-    nominalVolume: read('nominalVolume'),
-    certifiedTemp: read('certifiedTemp', header.certifiedTemp ?? baseEntry(base)),
-    coefficient:
-      proverMaterial === 'custom'
-        ? read('coefficient')
-        : { unit: 'perC', text: '', measure: [COEFFICIENTS_PER_C[proverMaterial], 'perC'] },
-    tolerance: read('tolerance'),
-    repeatabilityLimit: read('repeatabilityLimit', header.repeatabilityLimit ?? USUAL_REPEATABILITY_LIMIT),
-    multiplier: read('multiplier'),
-    kFactor: read('kFactor'),
+  const { register, tableGroup, baseTemp, proverMaterial } = header;
+  const chosen = calibrationSetup(header);
+  const read = readForm(HEADER_FIELDS, header, chosen, context);
+  const { nominalVolume, coefficient: custom } = read.numbers;
+  const setup = { ...chosen, nominalVolume: nominalVolume && measureOf(nominalVolume) };
+  const measures = measuresOf(read);
+  if (!measures || !register) return { ...read, setup };
+  const coefficient = (
+    proverMaterial === 'custom' ? measureOf(custom!) : [COEFFICIENTS_PER_C[proverMaterial], 'perC']
+  ) as Basis['coefficient'];
+  return {
+    ...read,
+    setup,
+    basis: {
+      ...measures,
+      register,
+      tableGroup,
+      baseTemp,
+      volumeUnit: setup.volumeUnit,
+      coefficient,
+      plausible: PLAUSIBLE,
+    },
   };
-  if (!register || HEADER_NUMBERS.some((name) => numbers[name].problem))
-    return { numbers, isComplete: false };
-  const setup: Setup = {
-    register,
-    group: header.tableGroup,
-    base,
-    volumeUnit: unitsOf(header).volumeUnit,
-    density: numbers.density.measure!,
-    nominalVolume: numbers.nominalVolume.measure!,
-    certifiedTemp: numbers.certifiedTemp.measure!,
-    coefficient: numbers.coefficient.measure!,
-    tolerancePct: numbers.tolerance.measure?.[0],
-    repeatabilityLimitPct: numbers.repeatabilityLimit.measure![0],
-    multiplier: numbers.multiplier.measure?.[0],
-    kFactor: numbers.kFactor.measure?.[0],
+}
+
+export function withChoice(content: CalibrationContent, choice: Partial<Header>): CalibrationContent {
+  const header = { ...content.header, ...choice };
+  const [from, to] = [content.header, header].map(calibrationSetup);
+  const { runForm } = content;
+  return {
+    ...content,
+    header: withSetup(HEADER_FIELDS, header, from, to),
+    runForm: runForm && withSetup(RUN_FIELDS, runForm, from, to),
   };
-  const isComplete = HEADER_TEXTS.every((name) => !checkText(TEXT_FIELDS[name], header[name] ?? ''));
-  return { numbers, setup, isComplete };
-}
-
-/** The density, if it is sound but beyond the free range. */
-export function premiumDensity(header: Header, mark: ReadContext['mark']): Measure | undefined {
-  const asFree = readDensity({ ...header, unlockedDensity: undefined }, { mark, fullAccess: false });
-  if (asFree.problem?.kind !== 'locked') return undefined;
-  return [asFree.problem.value, header.density!.unit];
-}
-
-/** With full access, it notes a density that would otherwise be locked once the trial is over. */
-export function changeHeader(header: Header, change: Partial<Header>, context: ReadContext): Header {
-  const changed = { ...header, ...change };
-  return context.fullAccess
-    ? { ...changed, unlockedDensity: premiumDensity(changed, context.mark) }
-    : changed;
-}
-
-/** An emptied field is as one never typed in, but where that would bring its default back under the cursor. */
-export function typeInHeader(header: Header, name: HeaderNumber, entry: Entry, context: ReadContext): Header {
-  const hasDefault = name === 'certifiedTemp' || name === 'repeatabilityLimit';
-  return changeHeader(header, { [name]: entry.text === '' && !hasDefault ? undefined : entry }, context);
 }
 
 /** Units follow the base only while nothing is typed in them, and the certificate until a run rests on it. */
-export function changeBase({ header, runs, runForm }: CalibrationContent, baseTemp: Base): Header {
-  if (baseTemp === header.baseTemp) return header;
-  const { densityKind, volumeUnit, temperatureUnit } = unitsOf(header);
+export function withBase(content: CalibrationContent, baseTemp: Base): CalibrationContent {
+  const { header, runs, runForm } = content;
+  if (baseTemp === header.baseTemp) return content;
+  const { densityKind, volumeUnit, temperatureUnit } = calibrationSetup(header);
   const hasReadings = runs.length > 0 || runForm !== undefined;
-  return {
-    ...header,
+  return withChoice(content, {
     ...(header.density && { densityKind }),
     ...((hasReadings || header.nominalVolume) && { volumeUnit }),
     ...((hasReadings || header.certifiedTemp || header.coefficient) && { temperatureUnit }),
-    ...(runs.length > 0 && { certifiedTemp: header.certifiedTemp ?? baseEntry(header.baseTemp) }),
+    ...(runs.length > 0 && { certifiedTemp: header.certifiedTemp ?? baseTemperature(header.baseTemp) }),
     baseTemp,
-  };
+  });
 }
 
 /** Without the setting in use: the last proving may well have changed it, and the next would build on the old one. */
-export function copyOfHeader(header: Header, context: ReadContext): Header {
-  return changeHeader(
-    header,
-    { unlockedDensity: undefined, multiplier: undefined, kFactor: undefined },
-    context,
-  );
+export function nextCalibration({ header }: CalibrationContent): CalibrationContent {
+  return { header: { ...header, multiplier: undefined, kFactor: undefined }, runs: [] };
 }

@@ -1,12 +1,14 @@
 // A run that is open in the editor: what it comes to so far, and whether it may be saved.
-import type { ReadContext } from '../form/fields';
-import type { CalibrationContent, Run, RunFigures, RunForm } from './calibration';
-import { doubtsOf, type Doubt } from './doubts';
-import { premiumDensity, type ReadHeader } from './header';
+import type { ReadContext } from '../form/readField';
+import { measuresOf, readForm, type ReadForm } from '../form/readForm';
+import type { CalibrationContent, Run, RunFigures, RunForm, RunReadings } from './calibration';
+import { RUN_FIELDS } from './fields';
+import type { ReadHeader } from './header';
 import { prove } from './prove';
-import { hasRoomFor, openRunForm, readRunForm, type ReadRun } from './runForm';
+import { openRunForm } from './runForm';
+import { warningsOf, type RunWarning } from './warnings';
 
-export interface OpenedRun extends ReadRun {
+export interface OpenedRun extends ReadForm<typeof RUN_FIELDS> {
   form: RunForm;
   /** Counted from 1. */
   number: number;
@@ -14,42 +16,34 @@ export interface OpenedRun extends ReadRun {
   saved?: Run;
   /** Something is typed that is not saved. */
   isChanged: boolean;
+  readings?: RunReadings;
+  /** None while it or the header has a problem. */
   figures?: RunFigures;
   /** To be confirmed before it is saved. */
-  doubts: Doubt[];
-  /** Why it cannot be saved. `locked`: a density from a trial stays readable, but proves nothing new. */
-  refusal?: 'invalid' | 'locked' | 'runsFull';
+  warnings: RunWarning[];
 }
 
 /** Typing that is not saved yet comes before the run that was asked for. Without either, the run is new. */
 export function readOpenedRun(
-  { header, runs, runForm }: CalibrationContent,
+  content: CalibrationContent,
   runId: number | undefined,
-  { numbers, setup, isComplete }: ReadHeader,
+  { setup, basis }: ReadHeader,
   context: ReadContext,
 ): OpenedRun {
-  const form = runForm ?? openRunForm(runs, runId);
+  const { runs, runForm } = content;
+  const form = runForm ?? openRunForm(content, runId);
   const index = runs.findIndex(({ id }) => id === form.runId);
-  const saved: Run | undefined = runs[index];
-  const read = readRunForm(form, { header, nominalVolume: numbers.nominalVolume.measure, saved }, context);
-  const { readings } = read;
-  const isChanged = runForm !== undefined;
-  const isLocked =
-    !context.fullAccess && (isChanged || !saved) && premiumDensity(header, context.mark) !== undefined;
-  const figures = setup && readings && !isLocked ? prove(setup, [readings]).runs[0] : undefined;
-  const refusalOf = (): OpenedRun['refusal'] => {
-    if (isLocked && readings) return 'locked';
-    if (!isComplete || !figures) return 'invalid';
-    return hasRoomFor(runs, form.runId) ? undefined : 'runsFull';
-  };
+  const read = readForm(RUN_FIELDS, form, setup, context);
+  const readings = measuresOf(read);
+  const figures = basis && readings && prove(basis, [readings]).runs[0];
   return {
     ...read,
     form,
-    number: (saved ? index : runs.length) + 1,
-    saved,
-    isChanged,
+    number: (index < 0 ? runs.length : index) + 1,
+    saved: runs[index],
+    isChanged: runForm !== undefined,
+    readings,
     figures,
-    doubts: setup && readings ? doubtsOf(setup, readings, figures) : [],
-    refusal: refusalOf(),
+    warnings: basis && readings ? warningsOf(basis, readings, figures) : [],
   };
 }

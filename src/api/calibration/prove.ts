@@ -1,30 +1,29 @@
 // Proving a meter against an open tank. Factors from the tables are used as printed. Everything else is
 // carried unrounded in decimal arithmetic, so that ties round as on paper.
 import { Big } from 'big.js';
+import { factorToBase, indicatedVolume, needsTemperature } from '../form/register';
+import { amountIn, type Measure } from '../form/typedNumber';
 import { decimalsToShow, formatNumber } from '../language/numberFormat';
-import { factorToBase } from '../measure/meter';
 import { QUANTITY_DECIMALS } from '../measure/units';
 import {
   D1250,
   evaluate,
   isUnderPressure,
+  liquidAtBase,
   printedFactors,
   type Factors,
   type Liquid,
   type PressureUnit,
   type TemperatureUnit,
 } from '../petroleum';
-import type { Run, RunFigures, Summary } from './calibration';
-import type { Setup } from './header';
-import { amountIn, liquidOf, proverVolume, type Measure, type MeasureUnit } from './measures';
+import type { Basis, Run, RunFigures, RunReadings, Summary } from './calibration';
+import { meaningOf, proverVolume } from './measures';
 
 const FACTOR_DECIMALS = 5;
 const CTS_DECIMALS = 6;
 const PERCENT_DECIMALS = 3;
 /** Far below the shown digits, so that a division's last digit cannot tip a figure over its limit. */
 const JUDGED_DECIMALS = 12;
-
-export type Readings = Omit<Run, 'id'>;
 
 export interface Results {
   /** None for a run that cannot be computed with this header, and must be opened and mended. */
@@ -33,25 +32,15 @@ export interface Results {
   summary?: Summary;
 }
 
-export function isPressurised({ pressure }: Pick<Run, 'pressure'>): boolean {
+export function hasPressure({ pressure }: Pick<Run, 'pressure'>): boolean {
   return isUnderPressure({ pressure: pressure?.[0] });
 }
 
-/** A compensated register needs it only for the liquid's compressibility. */
-export function needsMeterTemp(register: Setup['register'] | undefined, run: Pick<Run, 'pressure'>): boolean {
-  return register !== 'net' || isPressurised(run);
-}
-
-function indicatedVolume({ meterStart, meterEnd, rolloverAt }: Readings, unit: MeasureUnit): Big {
-  const difference = amountIn(meterEnd, unit).minus(amountIn(meterStart, unit));
-  return rolloverAt ? difference.plus(amountIn(rolloverAt, unit)) : difference;
-}
-
 function evaluateAt(
-  { base }: Setup,
+  { baseTemp }: Basis,
   liquid: Liquid,
   [temperature, unit]: Measure,
-  pressure?: Measure | null,
+  pressure?: Measure,
 ): Factors | undefined {
   const conditions = {
     temperature,
@@ -59,31 +48,31 @@ function evaluateAt(
     pressure: pressure?.[0],
     pressureUnit: pressure?.[1] as PressureUnit | undefined,
   };
-  const evaluation = evaluate(liquid, conditions, base);
+  const evaluation = evaluate(liquid, conditions, baseTemp);
   return evaluation.ok ? evaluation : undefined;
 }
 
-function meterToBaseOf(setup: Setup, liquid: Liquid, run: Readings): number | undefined {
-  if (!run.meterTemp) return needsMeterTemp(setup.register, run) ? undefined : 1;
-  const atMeter = evaluateAt(setup, liquid, run.meterTemp, run.pressure);
-  return atMeter && factorToBase(setup.register, atMeter, D1250);
+function meterToBaseOf(basis: Basis, liquid: Liquid, run: RunReadings): number | undefined {
+  if (!run.meterTemp) return needsTemperature(basis.register, hasPressure(run)) ? undefined : 1;
+  const atMeter = evaluateAt(basis, liquid, run.meterTemp, run.pressure);
+  return atMeter && factorToBase(basis.register, atMeter, D1250);
 }
 
-function ctsOf({ coefficient: [perDegree, per], certifiedTemp }: Setup, shellTemp: Measure): Big {
+function ctsOf({ coefficient: [perDegree, per], certifiedTemp }: Basis, shellTemp: Measure): Big {
   const degrees = per === 'perF' ? 'F' : 'C';
   return amountIn(shellTemp, degrees).minus(amountIn(certifiedTemp, degrees)).times(perDegree).plus(1);
 }
 
 type Unrounded = Record<keyof RunFigures, Big>;
 
-function proveRun(setup: Setup, liquid: Liquid, run: Readings): Unrounded | undefined {
-  const meterToBase = meterToBaseOf(setup, liquid, run);
-  const atProver = evaluateAt(setup, liquid, run.liquidTemp);
+function proveRun(basis: Basis, liquid: Liquid, run: RunReadings): Unrounded | undefined {
+  const meterToBase = meterToBaseOf(basis, liquid, run);
+  const atProver = evaluateAt(basis, liquid, run.liquidTemp);
   if (meterToBase === undefined || !atProver) return undefined;
   const ctlProver = Big(printedFactors(atProver, D1250).ctl);
-  const ctsProver = ctsOf(setup, run.shellTemp);
-  const meterCorrected = indicatedVolume(run, setup.volumeUnit).times(meterToBase);
-  const held = proverVolume(run.proverReading, setup.nominalVolume, setup.volumeUnit);
+  const ctsProver = ctsOf(basis, run.shellTemp);
+  const meterCorrected = indicatedVolume(run, basis.volumeUnit).times(meterToBase);
+  const held = proverVolume(run.proverReading, basis.nominalVolume, basis.volumeUnit);
   const proverCorrected = ctsProver.times(ctlProver).times(held);
   if (meterCorrected.lte(0)) return undefined;
   const meterFactor = proverCorrected.div(meterCorrected);
@@ -107,7 +96,7 @@ function shownPercent(exact: Big, limitPct: number | undefined): string {
   }
 }
 
-function shownRun(run: Unrounded, { tolerancePct }: Setup): RunFigures {
+function shownRun(run: Unrounded, { tolerance }: Basis): RunFigures {
   return {
     meterToBase: formatNumber(run.meterToBase, '.', FACTOR_DECIMALS),
     ctlProver: formatNumber(run.ctlProver, '.', FACTOR_DECIMALS),
@@ -115,7 +104,7 @@ function shownRun(run: Unrounded, { tolerancePct }: Setup): RunFigures {
     meterCorrected: formatNumber(run.meterCorrected, '.', QUANTITY_DECIMALS),
     proverCorrected: formatNumber(run.proverCorrected, '.', QUANTITY_DECIMALS),
     meterFactor: formatNumber(run.meterFactor, '.', FACTOR_DECIMALS),
-    errorPct: shownPercent(run.errorPct, tolerancePct),
+    errorPct: shownPercent(run.errorPct, tolerance?.[0]),
   };
 }
 
@@ -128,8 +117,8 @@ function mean(values: Big[]): Big {
   return values.reduce((sum, value) => sum.plus(value)).div(values.length);
 }
 
-function summarise(runs: Unrounded[], setup: Setup): Summary {
-  const { multiplier, kFactor } = setup;
+function summarise(runs: Unrounded[], basis: Basis): Summary {
+  const [multiplier, kFactor] = [basis.multiplier?.[0], basis.kFactor?.[0]];
   const factors = runs.map((run) => run.meterFactor).sort((a, b) => a.cmp(b));
   const [lowest, highest] = [factors[0], factors[factors.length - 1]];
   const spreadPct = highest.minus(lowest).times(100).div(lowest);
@@ -138,8 +127,8 @@ function summarise(runs: Unrounded[], setup: Setup): Summary {
   const canAdjust = Number(meterFactor) > 0;
   return {
     meterFactor,
-    errorPct: shownPercent(mean(runs.map((run) => run.errorPct)), setup.tolerancePct),
-    repeatabilityPct: runs.length > 1 ? shownPercent(spreadPct, setup.repeatabilityLimitPct) : undefined,
+    errorPct: shownPercent(mean(runs.map((run) => run.errorPct)), basis.tolerance?.[0]),
+    repeatabilityPct: runs.length > 1 ? shownPercent(spreadPct, basis.repeatabilityLimit[0]) : undefined,
     newMultiplier:
       canAdjust && multiplier
         ? shownSetting(Big(multiplier).times(meterFactor), multiplier, 5, 5)
@@ -148,12 +137,12 @@ function summarise(runs: Unrounded[], setup: Setup): Summary {
   };
 }
 
-export function prove(setup: Setup, runs: readonly Readings[]): Results {
-  const liquid = liquidOf(setup.density, setup.group)!;
-  const unrounded = runs.map((run) => proveRun(setup, liquid, run));
+export function prove(basis: Basis, runs: readonly RunReadings[]): Results {
+  const made = liquidAtBase(meaningOf(basis.density[1], basis.tableGroup), basis.density[0]);
+  const unrounded = runs.map((run) => (made.ok ? proveRun(basis, made.liquid, run) : undefined));
   const proved = unrounded.filter((run) => run !== undefined);
   return {
-    runs: unrounded.map((run) => run && shownRun(run, setup)),
-    summary: runs.length > 0 && proved.length === runs.length ? summarise(proved, setup) : undefined,
+    runs: unrounded.map((run) => run && shownRun(run, basis)),
+    summary: runs.length > 0 && proved.length === runs.length ? summarise(proved, basis) : undefined,
   };
 }

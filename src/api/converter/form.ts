@@ -1,7 +1,8 @@
 // The converter's form: what it remembers, its two fields, and what each shows.
 import * as z from 'zod/mini';
-import { readNumber, standardField, type NumberField, type ReadContext } from '../form/fields';
-import type { FieldProblem } from '../form/problems';
+import { standardField, type NumberField } from '../form/fields';
+import { readNumber, type ReadContext, type ReadNumber } from '../form/readField';
+import type { Reading, TypedNumber } from '../form/typedNumber';
 import { atBaseName, baseName, unitSymbol, type I18n } from '../language/labels';
 import { formatNumber } from '../language/numberFormat';
 import { DENSITY_BASES, DENSITY_GROUPS, type DensityBasis } from '../measure/density';
@@ -45,10 +46,10 @@ export const FIRST_CHOICES: ConverterChoices = {
   pressure: { from: 'psi', to: 'kPa' },
 };
 
-/** Only what was typed is kept. The other field is derived, so no rounded figure is fed back in. */
+/** Only what was typed is kept. The other field is derived, so no rounded figure is fed back in. Its picker says what it is in. */
 export interface Typed {
   end: End;
-  text: string;
+  number?: TypedNumber;
 }
 
 export function converterUnitSymbol(i18n: I18n, unit: ConverterUnit): string {
@@ -71,35 +72,36 @@ function plainRange(category: Category, unit: PlainUnit): Range {
   return category === 'pressure' ? { min: -MILLION, max: MILLION } : QUANTITY_RANGE;
 }
 
-export function converterField(choices: ConverterChoices, end: End): NumberField {
+function converterField(choices: ConverterChoices, end: End): NumberField {
   const { category, commodity } = choices;
   const unit = choices[category][end];
-  const name = `convert-${end}`;
-  if (isDensity(unit)) {
-    const label = (i18n: I18n): string => converterUnitName(i18n, unit);
-    return standardField({ name, label }, limitAtBase({ ...DENSITY_BASES[unit], commodity }));
-  }
-  const label = ({ t }: I18n): string => t(`converter.${category}`);
-  return { name, label, unit, range: plainRange(category, unit), decimals: 0 };
-}
-
-export interface ReadConverter {
-  /** Of the field that was typed in. */
-  problem?: FieldProblem;
-  /** For the other field, so without grouping. */
-  result: string;
+  const field = { name: end, testID: `convert-${end}` };
+  if (!isDensity(unit))
+    return { ...field, label: `converter.${category}`, unit, range: plainRange(category, unit), decimals: 0 };
+  const { input, base } = DENSITY_BASES[unit];
+  return standardField(
+    { ...field, label: [`quantity.atBase.${input}`, base] },
+    limitAtBase({ input, base, commodity }),
+  );
 }
 
 export function readConverter(
   choices: ConverterChoices,
-  { end, text }: Typed,
+  { end, number: typed }: Typed,
   context: ReadContext,
-): ReadConverter {
-  const { number, problem } = readNumber(converterField(choices, end), text, context);
-  if (!number) return { problem, result: '' };
+): Record<End, ReadNumber> {
+  const given = readNumber(converterField(choices, end), typed, context);
+  const field = converterField(choices, OTHER_END[end]);
   const { [end]: from, [OTHER_END[end]]: to } = choices[choices.category];
-  if (!isDensity(from))
-    return { result: formatNumber(convert(number.digits, from, to as PlainUnit), context.mark) };
-  const density = convertDensity(number.value, from, to as DensityBasis, choices.commodity)!;
-  return { result: formatNumber(density, context.mark, converterField(choices, OTHER_END[end]).decimals) };
+  const resultOf = ({ value, digits }: Reading): string =>
+    isDensity(from)
+      ? formatNumber(
+          convertDensity(value, from, to as DensityBasis, choices.commodity)!,
+          context.mark,
+          field.decimals,
+        )
+      : formatNumber(convert(digits, from, to as PlainUnit), context.mark);
+  const text = given.number ? resultOf(given.number) : '';
+  const result: ReadNumber = { kind: 'number', field, text, typed: { field, text } };
+  return end === 'from' ? { from: given, to: result } : { from: result, to: given };
 }

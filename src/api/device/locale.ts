@@ -1,5 +1,5 @@
 import type { Locale } from 'expo-localization';
-import type { DeviceLocale } from '../services';
+import type { DeviceLocale } from '../language/i18n';
 
 export function deviceLocale(locales: Locale[]): DeviceLocale {
   return {

@@ -1,122 +1,218 @@
-// A field is declared once. Its input, its check, its label and its line in a report derive from that.
-import type { BigSource } from 'big.js';
-import { asTyped, type Fact } from '../language/facts';
-import type { I18n } from '../language/labels';
-import { decimalsToShow, formatNumber, type DecimalMark } from '../language/numberFormat';
+// A field is declared once. Its schema, reading, input, place in the Next order, behaviour under a change of
+// unit or table, report line and column derive from that. `Setup` is a form's table and units.
+import type { Big } from 'big.js';
+import mapValues from 'lodash/mapValues';
+import * as z from 'zod/mini';
+import type { Phrase } from '../language/labels';
 import { QUANTITY_RANGE, type Unit } from '../measure/units';
-import { DECIMALS, within, type Limit, type Range } from '../petroleum';
-import { isLocked } from './freeRange';
-import { parseNumber, type TypedNumber } from './numberText';
+import { DECIMALS, type Limit, type Range } from '../petroleum';
 import type { FieldProblem } from './problems';
+import {
+  typedNumberSchema,
+  type FieldUnit,
+  type Measure,
+  type Reading,
+  type TypedNumber,
+} from './typedNumber';
 
-interface Labelled<Name extends string> {
-  /** Its key in a form, and its testID. */
-  name: Name;
+/** The form as a declaration sees it. A field that is not shown has nothing in it. */
+export interface FormView<Setup> {
+  setup: Setup;
+  /** As they are stored. */
+  values: Record<string, unknown>;
+  number(name: string): Reading | undefined;
+  isOn(name: string): boolean;
+}
+
+interface Spec<Setup> {
   /** Without the unit. */
-  label: (i18n: I18n) => string;
-  optional?: boolean;
+  label: Phrase | ((setup: Setup, unit?: FieldUnit) => Phrase);
+  /** Its name, unless given. */
+  testID?: string;
+  /** What it holds is kept, and does not count, while it is not shown. */
+  shown?: (form: FormView<Setup>) => boolean;
+  optional?: true | ((form: FormView<Setup>) => boolean);
+  /** It waits behind More. */
+  more?: true;
+  /** The computed figure before which it stands in a report. Otherwise it stands first. */
+  before?: string;
 }
 
-export interface NumberField<Name extends string = string> extends Labelled<Name> {
-  unit?: Unit;
-  range: Range;
+export interface NumberSpec<Setup> extends Spec<Setup> {
+  kind: 'number';
+  /** All that it can be typed in. */
+  units: readonly FieldUnit[];
+  unit: (setup: Setup) => FieldUnit | undefined;
+  /** For an input of the standard, to which the free range applies too. */
+  limit?: (unit: FieldUnit, setup: Setup) => Limit;
+  /** For any other. That of a volume or weight, unless given. */
+  range?: Range | ((unit: FieldUnit) => Range);
   /** The least that a report shows. */
-  decimals: number;
-  /** For an input of the standard: its exact limit, of which `range` is the rounded form. The free range applies. */
-  standard?: Limit;
+  decimals?: number | ((unit: FieldUnit) => number);
+  /** A report's table totals its column. */
+  summed?: true;
+  /** Where that takes more than a factor. None if there is no way to that unit. */
+  convert?: (reading: Reading, to: FieldUnit, setup: Setup) => Big | undefined;
+  /** Whether a number means the same after a change. One that does not is cleared. */
+  keeps?: (from: Setup, to: Setup, values: Record<string, unknown>) => boolean;
+  /** Stands in the field, and counts, until it is typed in. */
+  preset?: (form: FormView<Setup>) => TypedNumber | undefined;
+  /** A rule beyond its limit, such as "above the start". */
+  check?: (reading: Reading, form: FormView<Setup>) => FieldProblem | false | undefined;
 }
 
-export interface TextField<Name extends string = string> extends Labelled<Name> {
+export interface TextSpec<Setup = unknown> extends Spec<Setup> {
+  kind: 'text';
   maxLength: number;
 }
 
-export interface ReadContext {
-  mark: DecimalMark;
-  fullAccess: boolean;
+export interface SwitchSpec<Setup = unknown> extends Spec<Setup> {
+  kind: 'switch';
+  hint?: Phrase;
+  /** A report says that it is on. */
+  reported?: true;
 }
 
-export function standardField<Name extends string>(
-  labelled: Labelled<Name>,
-  standard: Limit,
-): NumberField<Name> {
-  const { unit, range } = standard;
-  return { ...labelled, unit, range, decimals: DECIMALS[unit], standard };
+/** One that has no default. */
+export interface ChoiceSpec<Setup = unknown> extends Spec<Setup> {
+  kind: 'choice';
+  hint?: Phrase;
+  options: Record<string, Phrase>;
 }
 
-/** A volume or a weight. */
-export function quantityField<Name extends string>(labelled: Labelled<Name>, unit?: Unit): NumberField<Name> {
-  return { ...labelled, unit, range: QUANTITY_RANGE, decimals: 0 };
+export type FieldSpec<Setup> = NumberSpec<Setup> | TextSpec<Setup> | SwitchSpec<Setup> | ChoiceSpec<Setup>;
+
+/** By name, in the order in which they are asked for. */
+export type FieldSpecs<Setup = never> = Record<string, FieldSpec<Setup>>;
+
+export type FieldValue = TypedNumber | string | boolean | undefined;
+
+type ValueOf<Field> = Field extends { kind: 'number' }
+  ? TypedNumber
+  : Field extends { kind: 'switch' }
+    ? boolean
+    : Field extends { options: infer Options }
+      ? keyof Options
+      : string;
+
+/** An empty field is absent, so a blank form is `{}`. */
+export type FormValues<Specs> = { [Name in keyof Specs]?: ValueOf<Specs[Name]> };
+
+/** Whether a sound form may lack it. */
+export type MayLack = { optional: unknown } | { shown: unknown };
+
+/** The numbers of a sound form. */
+export type Measures<Specs> = {
+  [
+    Name in keyof Specs as Specs[Name] extends { kind: 'number' }
+      ? Specs[Name] extends MayLack
+        ? never
+        : Name
+      : never
+  ]: Measure;
+} & { [Name in keyof Specs as Specs[Name] extends { kind: 'number' } ? Name : never]?: Measure };
+
+function valueSchema(spec: FieldSpec<never>): z.ZodMiniType {
+  if (spec.kind === 'number') return typedNumberSchema(spec.units);
+  if (spec.kind === 'choice') return z.enum(Object.keys(spec.options));
+  return spec.kind === 'text' ? z.string() : z.boolean();
 }
 
-function accepts({ standard, range }: NumberField, value: number): boolean {
-  return standard ? standard.accepts(value) : within(value, range);
+export function formShape<Specs extends FieldSpecs>(
+  specs: Specs,
+): { [Name in keyof Specs]: z.ZodMiniOptional<z.ZodMiniType<ValueOf<Specs[Name]>>> } {
+  return mapValues(specs, (spec) => z.optional(valueSchema(spec))) as never;
 }
 
-/** Neither, for an optional field that is empty. */
-export interface ReadNumber {
-  number?: TypedNumber;
-  problem?: FieldProblem;
+export function numberSpecs<Setup>(specs: FieldSpecs<Setup>): [name: string, spec: NumberSpec<Setup>][] {
+  return Object.entries(specs).filter(
+    (entry): entry is [string, NumberSpec<Setup>] => entry[1].kind === 'number',
+  );
 }
 
-/** Checks in this order: a number, within the field's limit, within the free range. */
-export function readNumber(field: NumberField, text: string, { mark, fullAccess }: ReadContext): ReadNumber {
-  const { unit, standard } = field;
-  const parsed = parseNumber(text, mark, unit);
-  if (!parsed.ok) return parsed.problem.kind === 'empty' && field.optional ? {} : { problem: parsed.problem };
-  const { value, digits } = parsed;
-  if (!accepts(field, value)) {
-    const thousandfold = Number(`${digits}e3`);
-    const asKgM3 = unit === 'density' && accepts(field, thousandfold) ? thousandfold : undefined;
-    return { problem: { kind: 'outOfRange', value, asKgM3 } };
-  }
-  if (standard && isLocked(standard.unit, value, fullAccess)) return { problem: { kind: 'locked', value } };
-  return { number: { value, digits } };
+/** The schema of a sound form's numbers, and of `others` beside them. */
+export function measuresSchema<Specs extends FieldSpecs, Others extends Record<string, z.ZodMiniType>>(
+  specs: Specs,
+  others: Others,
+): z.ZodMiniType<Measures<Specs> & z.infer<z.ZodMiniObject<Others>>> {
+  const measures = numberSpecs(specs).map(([name, { units, optional, shown }]) => {
+    const measure = z.tuple([z.number(), z.enum(units)]);
+    return [name, optional || shown ? z.optional(measure) : measure];
+  });
+  return z.strictObject({ ...Object.fromEntries(measures), ...others }) as never;
 }
 
-export interface ReadNumbers<Name extends string> {
-  numbers: Partial<Record<Name, TypedNumber>>;
-  /** Holds only the fields that have one. */
-  problems: Partial<Record<Name, FieldProblem>>;
+/** The testIDs of the fields that the keyboard's Next stops at. */
+export function nextOrder(...forms: FieldSpecs[]): string[] {
+  const stops = forms.flatMap((specs) => Object.entries(specs).filter(([, { kind }]) => kind !== 'switch'));
+  return [...new Set(stops.map(([name, { testID = name }]) => testID))];
 }
 
-export function readNumbers<Name extends string>(
-  fields: readonly NumberField<Name>[],
-  texts: Partial<Record<NoInfer<Name>, string>>,
-  context: ReadContext,
-): ReadNumbers<Name> {
-  const read: ReadNumbers<Name> = { numbers: {}, problems: {} };
-  for (const field of fields) {
-    const { number, problem } = readNumber(field, texts[field.name] ?? '', context);
-    if (number) read.numbers[field.name] = number;
-    if (problem) read.problems[field.name] = problem;
-  }
-  return read;
+/** A field under one setup. It is plain data, so that a screen can tell that a keystroke has not changed it. */
+export interface Field {
+  name: string;
+  testID?: string;
+  label: Phrase;
+  optional?: boolean;
+  more?: boolean;
+  before?: string;
 }
 
-export function checkText({ maxLength, optional }: TextField, text: string): FieldProblem | undefined {
-  const { length } = text.trim();
-  if (length === 0) return optional ? undefined : { kind: 'empty' };
-  return length > maxLength ? { kind: 'textTooLong', length, max: maxLength } : undefined;
+export interface NumberField extends Field {
+  /** As it is shown. */
+  unit?: Unit;
+  /** As it is stored with what is typed. */
+  typedUnit?: FieldUnit;
+  range: Range;
+  decimals: number;
+  /** The exact limit, of which `range` is the rounded form. */
+  standard?: Limit;
+  hasPreset?: boolean;
 }
 
-/** What may be stored or printed of a text: nothing, if it is too long. */
-export function acceptedText(field: TextField, text: string): string {
-  return checkText(field, text) ? '' : text.trim();
+export interface TextField extends Field {
+  maxLength: number;
 }
 
-/** What to put in a field so that it reads as `amount`. */
-export function fieldText({ decimals }: NumberField, amount: BigSource, mark: DecimalMark): string {
-  return formatNumber(amount, mark, decimalsToShow(amount, decimals));
-}
-
-export function fieldFact(i18n: I18n, field: NumberField, amount: BigSource): Fact {
+export function fieldOf<Setup>(
+  name: string,
+  { label, testID, optional, more, before }: Spec<Setup>,
+  setup: Setup,
+  unit?: FieldUnit,
+): Field {
   return {
-    name: field.name,
-    label: field.label(i18n),
-    value: asTyped(amount, field.decimals, field.unit),
+    name,
+    testID,
+    label: typeof label === 'function' ? label(setup, unit) : label,
+    optional: optional === true,
+    more,
+    before,
   };
 }
 
-export function textFact(i18n: I18n, field: TextField, typed: string): Fact {
-  return { name: field.name, label: field.label(i18n), value: { typed } };
+export function standardField(field: Field, standard: Limit): NumberField {
+  const { unit, range } = standard;
+  return { ...field, unit, range, decimals: DECIMALS[unit], standard };
+}
+
+export function numberFieldOf<Setup>(
+  name: string,
+  spec: NumberSpec<Setup>,
+  setup: Setup,
+  unit = spec.unit(setup),
+): NumberField {
+  const { limit, range = QUANTITY_RANGE, decimals = 0 } = spec;
+  const field = { ...fieldOf(name, spec, setup, unit), typedUnit: unit, hasPreset: !!spec.preset };
+  if (limit) return standardField(field, limit(unit!, setup));
+  return {
+    ...field,
+    unit: unit === 'ratio' ? undefined : (unit as Unit),
+    range: typeof range === 'function' ? range(unit!) : range,
+    decimals: typeof decimals === 'function' ? decimals(unit!) : decimals,
+  };
+}
+
+/** What a search looks in. */
+export function textsIn(specs: FieldSpecs, values: Record<string, unknown>): unknown[] {
+  return Object.keys(specs).flatMap((name) => (specs[name].kind === 'text' && values[name]) || []);
 }

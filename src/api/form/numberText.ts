@@ -12,13 +12,13 @@ export type TextProblem =
   /** Both meanings, written so that each parses as itself. */
   | { kind: 'ambiguous'; meanings: [string, string] };
 
-export interface TypedNumber {
+export interface ParsedNumber {
   value: number;
   /** Every digit that was typed, with a point, for exact decimal arithmetic. */
   digits: string;
 }
 
-export type Parsed = ({ ok: true } & TypedNumber) | { ok: false; problem: TextProblem };
+export type Parsed = ({ ok: true } & ParsedNumber) | { ok: false; problem: TextProblem };
 
 /** Thousands ("1,234,567") or Indian lakhs ("12,34,567"), with one separator throughout. */
 const GROUPED = /^[1-9]\d{0,2}([., '])\d{3}(\1\d{3})*$|^[1-9]\d?([., '])(\d{2}\3)+\d{3}$/;

@@ -20,10 +20,6 @@ export function ruleProblem(rule: string, text: (i18n: I18n) => string): FieldPr
   return { kind: 'rule', rule, text };
 }
 
-export const NO_PRESSURE_IN_EDITION = ruleProblem('pressureNotCovered', ({ t }) =>
-  t('problem.pressureNotCovered'),
-);
-
 /** Up to the lightest liquid in the standard's tables. Far less is a slip of the finger. */
 const LPG_KG_M3 = { min: 100, max: 612 };
 

@@ -31,6 +31,11 @@ const SPELLINGS: Record<Unit, string[]> = {
   shortTon: ['st', 'shortton', 'shorttons'],
   psi: ['psi', 'psig'],
   kPa: ['kpa', 'kpag', 'кпа'],
+  'L/min': ['l/min', 'lpm', 'л/мин'],
+  'm3/h': ['m3/h', 'м3/ч'],
+  'bbl/h': ['bbl/h', 'bph'],
+  'gal/min': ['gal/min', 'gpm'],
+  'impGal/min': ['impgal/min'],
   bar: ['bar', 'barg', 'бар'],
 };
 
@@ -39,11 +44,12 @@ const OTHER_UNITS = ['kg/l', 'g/ml', 'g/cm3', 'кг/л', 'г/см3', 'k', 'mpa',
 
 function plain(text: string): string {
   // NFKC makes "³" a 3, "℃" a °C and full-width letters plain, but would make "º" an o.
+  // A point after a unit becomes a comma under another decimal mark.
   return text
     .replace(/[º˚]/g, '')
     .normalize('NFKC')
     .toLowerCase()
-    .replace(/[°\s.^()]/g, '')
+    .replace(/[°\s.,^()]/g, '')
     .replace('×', 'x')
     .replace('−', '-');
 }

@@ -1,13 +1,16 @@
 // The table generator's form: from typed ranges to a request.
+import mapValues from 'lodash/mapValues';
 import isEqual from 'react-fast-compare';
 import * as z from 'zod/mini';
 import { tableId } from '../calculator/calculation';
-import { keepsValue } from '../calculator/form';
-import { readNumber, standardField, type NumberField, type ReadContext } from '../form/fields';
+import { standardField, type NumberField } from '../form/fields';
 import { isLocked } from '../form/freeRange';
 import { ruleProblem, type FieldProblem } from '../form/problems';
+import { meansTheSame } from '../form/quantities';
+import { readNumber, type ReadContext, type ReadNumber } from '../form/readField';
+import { typedAs, typedNumberSchema } from '../form/typedNumber';
 import type { I18n } from '../language/labels';
-import { formatNumber, type DecimalMark } from '../language/numberFormat';
+import { formatNumber } from '../language/numberFormat';
 import { QUANTITY_RANGE } from '../measure/units';
 import {
   AXIS_PARTS,
@@ -26,86 +29,81 @@ import {
   type AxisProblem,
   type AxisRange,
   type Grid,
-  type GridField,
   type GridRequest,
+  type Input,
   type Limit,
   type Side,
-  type Table,
   type TableId,
-  type TemperatureUnit,
 } from '../petroleum';
 
-const rangeText = z.strictObject({ from: z.string(), to: z.string(), step: z.string() });
-export type RangeText = z.infer<typeof rangeText>;
+/** In its table's unit. */
+const typedNumber = typedNumberSchema([]);
+const typedRange = z.partial(z.strictObject({ from: typedNumber, to: typedNumber, step: typedNumber }));
+type TypedRange = z.infer<typeof typedRange>;
 
 export const gridFormSchema = z.strictObject({
   table: tableId,
   rows: z.enum(['value', 'temperature']),
-  value: rangeText,
-  temperature: rangeText,
+  value: typedRange,
+  temperature: typedRange,
 });
 export type GridForm = z.infer<typeof gridFormSchema>;
 
-/** Inside the free range, small enough to share as text, and within 20 columns when swapped. */
-const FIRST_RANGES: Record<Table['input'] | TemperatureUnit, AxisRange> = {
-  F: { from: 30, to: 120, step: 5 },
-  C: { from: 0, to: 45, step: 2.5 },
-  api: { from: 30, to: 40, step: 5 },
-  rd: { from: 0.83, to: 0.85, step: 0.01 },
-  density: { from: 830, to: 850, step: 10 },
-  alphaF: { from: 500, to: 600, step: 50 },
-  alphaC: { from: 900, to: 1100, step: 100 },
-};
+const INPUTS = ['value', 'temperature'] as const;
 
-export function firstGridForm(id: TableId, mark: DecimalMark): GridForm {
-  const { input, base } = TABLE_BY_ID[id];
-  const [value, temperature] = [input, BASES[base].unit].map((unit) => {
-    const [from, to, step] = AXIS_PARTS.map((part) => formatNumber(FIRST_RANGES[unit][part], mark));
-    return { from, to, step };
-  });
-  return { table: id, rows: 'temperature', value, temperature };
+function usualRange(id: TableId, input: Input): TypedRange {
+  const table = TABLE_BY_ID[id];
+  const unit = input === 'value' ? table.input : BASES[table.base].unit;
+  return mapValues(table.method.usualRange(unit), (amount) => typedAs(amount, undefined));
 }
 
-/** A range is never reinterpreted: one whose meaning changes starts afresh. */
-export function withTable(form: GridForm, id: TableId, mark: DecimalMark): GridForm {
-  const [from, to] = [TABLE_BY_ID[form.table], TABLE_BY_ID[id]];
-  const first = firstGridForm(id, mark);
+export function firstGridForm(table: TableId): GridForm {
   return {
-    table: id,
-    rows: form.rows,
-    value: (keepsValue(from, to) ? form : first).value,
-    temperature: (BASES[from.base].unit === BASES[to.base].unit ? form : first).temperature,
+    table,
+    rows: 'temperature',
+    value: usualRange(table, 'value'),
+    temperature: usualRange(table, 'temperature'),
   };
 }
 
-/** A range that is still the first one was not typed. */
-export function losesRange(before: GridForm, after: GridForm | undefined, mark: DecimalMark): boolean {
-  const first = firstGridForm(before.table, mark);
-  return (['value', 'temperature'] as const).some((input) =>
-    [first, after].every((form) => !isEqual(form?.[input], before[input])),
+function isTyped(form: GridForm, input: Input): boolean {
+  return !isEqual(form[input], usualRange(form.table, input));
+}
+
+/** A range is never reinterpreted: one whose meaning changes starts afresh, and so does one that was not typed. */
+export function withTable(form: GridForm, table: TableId): GridForm {
+  const [value, temperature] = INPUTS.map((input) =>
+    isTyped(form, input) && meansTheSame(input, TABLE_BY_ID[form.table], TABLE_BY_ID[table])
+      ? form[input]
+      : usualRange(table, input),
   );
+  return { table, rows: form.rows, value, temperature };
 }
 
-export function rangeField(side: Side, part: AxisPart, limit: Limit): NumberField<GridField> {
-  const labelled = { name: gridField(side, part), label: ({ t }: I18n) => t(`generator.${part}`) };
+export function losesRange(before: GridForm, after: GridForm | undefined): boolean {
+  return INPUTS.some((input) => isTyped(before, input) && !isEqual(after?.[input], before[input]));
+}
+
+function rangeField(side: Side, part: AxisPart, limit: Limit): NumberField {
+  const field = { name: part, testID: gridField(side, part), label: `generator.${part}` } as const;
   return part === 'step'
-    ? { ...labelled, unit: limit.unit, range: QUANTITY_RANGE, decimals: 0 }
-    : standardField(labelled, limit);
+    ? { ...field, unit: limit.unit, range: QUANTITY_RANGE, decimals: 0 }
+    : standardField(field, limit);
 }
 
-/** Nothing for a fault that reading the field has already found. */
-function ruleBroken(fault: AxisProblem, side: Side): FieldProblem | undefined {
-  const rule = (text: (i18n: I18n) => string): FieldProblem => ruleProblem(fault.kind, text);
-  switch (fault.kind) {
+/** Nothing for what reading the field has already found. */
+function ruleBroken(problem: AxisProblem, side: Side): FieldProblem | undefined {
+  const rule = (text: (i18n: I18n) => string): FieldProblem => ruleProblem(problem.kind, text);
+  switch (problem.kind) {
     case 'notANumber':
     case 'outOfRange':
       return undefined;
     case 'tooMany':
       return rule(({ t, mark }) =>
         t('problem.tooMany', {
-          amount: t(`generator.${side}Count`, { count: fault.count }),
-          max: fault.max,
-          step: formatNumber(fault.fittingStep, mark),
+          amount: t(`generator.${side}Count`, { count: problem.count }),
+          max: problem.max,
+          step: formatNumber(problem.fittingStep, mark),
         }),
       );
     case 'tooManyDecimals':
@@ -127,26 +125,32 @@ function stepProblem(problem: FieldProblem): FieldProblem {
 
 export interface ReadRange {
   range: AxisRange;
-  problems: Partial<Record<AxisPart, FieldProblem>>;
+  fields: ReadNumber[];
   /** Of headings, also when they are too many or locked. */
   count?: number;
 }
 
-function readRange(side: Side, limit: Limit, text: RangeText, context: ReadContext): ReadRange {
-  const range = {} as AxisRange;
-  const problems: ReadRange['problems'] = {};
-  for (const part of AXIS_PARTS) {
-    const { number, problem } = readNumber(rangeField(side, part, limit), text[part], context);
-    range[part] = number?.value ?? (problem && 'value' in problem ? problem.value : NaN);
-    if (problem) problems[part] = part === 'step' ? stepProblem(problem) : problem;
-  }
-  const faults = checkAxis(range, limit, MAX_HEADINGS[side]);
-  for (const fault of faults) {
-    // It takes the place of a lock, since an upgrade would not mend it.
-    problems[fault.part] = ruleBroken(fault, side) ?? problems[fault.part];
-  }
-  const countable = faults.every(({ kind }) => kind === 'tooMany');
-  return { range, problems, count: countable ? countAxis(range) : undefined };
+function readRange(side: Side, limit: Limit, typed: TypedRange, context: ReadContext): ReadRange {
+  const parts = AXIS_PARTS.map((part) => readNumber(rangeField(side, part, limit), typed[part], context));
+  const [from, to, step] = parts.map((read) => Number(read.typed.digits));
+  const range = { from, to, step };
+  const axisProblems = checkAxis(range, limit, MAX_HEADINGS[side]);
+  const fields = parts.map((read) => {
+    const { problem, field } = read;
+    const ofAxis = axisProblems.find(({ part }) => part === field.name);
+    // The axis's takes the place of a lock, since an upgrade would not mend it.
+    return {
+      ...read,
+      problem:
+        (ofAxis && ruleBroken(ofAxis, side)) ??
+        (problem && field.name === 'step' ? stepProblem(problem) : problem),
+    };
+  });
+  return {
+    range,
+    fields,
+    count: axisProblems.every(({ kind }) => kind === 'tooMany') ? countAxis(range) : undefined,
+  };
 }
 
 export interface ReadGridForm {
@@ -164,14 +168,14 @@ export function readGridForm(form: GridForm, context: ReadContext): ReadGridForm
     sides[side] = readRange(side, limitOf(TABLE_BY_ID[form.table], input), form[input], context);
     for (const part of AXIS_PARTS) request[gridField(side, part)] = sides[side].range[part];
   }
-  const problems = SIDES.flatMap((side) => Object.values(sides[side].problems));
+  const problems = SIDES.flatMap((side) => sides[side].fields.flatMap(({ problem }) => problem ?? []));
   if (problems.length === 0) return { sides, onlyLocked: false, request };
   return { sides, onlyLocked: problems.every(({ kind }) => kind === 'locked') };
 }
 
-export function goToRowField({ unit, values, decimals }: Axis): NumberField<'go-to-row'> {
+export function goToRowField({ unit, values, decimals }: Axis): NumberField {
   const range = { min: values[0], max: values[values.length - 1] };
-  return { name: 'go-to-row', label: ({ t }) => t('generator.goToRow'), unit, range, decimals };
+  return { name: 'go-to-row', label: 'generator.goToRow', unit, range, decimals };
 }
 
 /** A table that is open when a trial ends may reach beyond the free range. */

@@ -38,3 +38,13 @@ export function valueText(i18n: I18n, value: Value): string {
   const digits = plus + groupDigits(formatNumber(value.amount, i18n.mark, value.decimals));
   return value.unit && value.unit !== 'rd' ? numberWithUnit(i18n, digits, value.unit) : digits;
 }
+
+/** An empty string is a fact that does not apply. */
+export function applicable(facts: Fact[]): Fact[] {
+  return facts.filter(({ value }) => value !== '');
+}
+
+export function isFigure(value: Value | undefined): value is Figure {
+  return typeof value === 'object' && value !== null && 'amount' in value;
+}
+

@@ -3,6 +3,7 @@ import 'intl-pluralrules';
 import { createInstance, type i18n as I18next } from 'i18next';
 import { LANGUAGES, type Language } from '../../../locales';
 import type { en } from '../../../locales/en';
+import type { DecimalMark } from './numberFormat';
 
 declare module 'i18next' {
   interface CustomTypeOptions {
@@ -28,4 +29,11 @@ export function createI18next(language: Language): I18next {
     interpolation: { escapeValue: false },
   });
   return instance;
+}
+
+export interface DeviceLocale {
+  /** BCP 47, most preferred first. */
+  languageTags: string[];
+  regionCode: string | null;
+  mark: DecimalMark;
 }

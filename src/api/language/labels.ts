@@ -1,6 +1,6 @@
 // Names, units and ranges in the user's language, shared by the screens and the reports.
-import type { TFunction } from 'i18next';
-import { QUANTITY_RANGE, type NamedUnit, type Unit } from '../measure/units';
+import type { ParseKeys, TFunction } from 'i18next';
+import { QUANTITY_RANGE, type FlowUnit, type NamedUnit, type Unit } from '../measure/units';
 import { BUOYANCY, type Weighing } from '../measure/weight';
 import {
   BASES,
@@ -33,7 +33,9 @@ export function remembering(i18n: I18n): I18n {
 }
 
 export function unitSymbol({ t }: I18n, unit: Unit): string {
-  return t(`unit.${unit}`);
+  const [volume, per] = unit.split('/');
+  const symbol = t(`unit.${volume as Exclude<Unit, FlowUnit>}`);
+  return per ? t(per === 'h' ? 'calibration.perHour' : 'calibration.perMinute', { unit: symbol }) : symbol;
 }
 
 /** "t/m³". A line could end at a slash before another script's letter. */
@@ -66,16 +68,28 @@ export function baseName(i18n: I18n, base: Base): string {
   return numberWithUnit(i18n, BASES[base].degrees, BASES[base].unit);
 }
 
+/** Words to be put into the user's language, with the base that they name. */
+export type Phrase = ParseKeys | [key: ParseKeys, base: Base | undefined];
+
+export function phraseText(i18n: I18n, phrase: Phrase): string {
+  const [key, base] = typeof phrase === 'string' ? [phrase] : phrase;
+  return i18n.t(key as 'quantity.vcfTo', { base: base && baseName(i18n, base) });
+}
+
 /** A density, or group C's coefficient, as it is given at a base. */
 export function atBaseName(i18n: I18n, unit: Table['input'], base: Base): string {
-  return i18n.t(`quantity.atBase.${unit}`, { base: baseName(i18n, base) });
+  return phraseText(i18n, [`quantity.atBase.${unit}`, base]);
+}
+
+export function inputPhrase(table: Table, input: Input): Phrase {
+  if (input === 'temperature') return 'quantity.temperature';
+  return table.kind === 'vcf'
+    ? [`quantity.atBase.${table.input}`, table.base]
+    : `quantity.observed.${table.input}`;
 }
 
 export function inputName(i18n: I18n, table: Table, input: Input): string {
-  if (input === 'temperature') return i18n.t('quantity.temperature');
-  return table.kind === 'vcf'
-    ? atBaseName(i18n, table.input, table.base)
-    : i18n.t(`quantity.observed.${table.input}`);
+  return phraseText(i18n, inputPhrase(table, input));
 }
 
 export function vcfName(i18n: I18n, base: Base): string {

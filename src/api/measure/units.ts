@@ -15,20 +15,27 @@ export const VOLUME_UNITS = ['bbl', 'm3', 'L', 'gal', 'ft3', 'Mbbl', 'cm3', 'imp
 export const TRADE_VOLUME_UNITS = ['L', 'm3', 'bbl', 'gal', 'impGal'] as const;
 export const WEIGHT_UNITS = ['t', 'kg', 'lb', 'longTon', 'shortTon'] as const;
 
+export const TEMPERATURE_UNITS = ['C', 'F'] as const;
+/** Of a metal's expansion. */
+export const COEFFICIENT_UNITS = ['perC', 'perF'] as const;
+/** The one that goes with each volume unit. */
+export const FLOW_UNITS = { L: 'L/min', m3: 'm3/h', bbl: 'bbl/h', gal: 'gal/min', impGal: 'impGal/min' } as const;
+
+export type FlowUnit = (typeof FLOW_UNITS)[TradeVolumeUnit];
 export type VolumeUnit = (typeof VOLUME_UNITS)[number];
 export type TradeVolumeUnit = (typeof TRADE_VOLUME_UNITS)[number];
 export type WeightUnit = (typeof WEIGHT_UNITS)[number];
 
-type ScaledUnit = VolumeUnit | 'mL' | WeightUnit | PressureUnit;
+type ScaledUnit = VolumeUnit | 'mL' | WeightUnit | PressureUnit | FlowUnit | 'perC' | 'perF';
 /** Those that a user picks from a list, and that have a name beside their symbol. */
 export type NamedUnit = VolumeUnit | WeightUnit | PressureUnit | TemperatureUnit;
-export type Unit = StandardUnit | ScaledUnit | 'pct' | 'perC' | 'perF';
+export type Unit = StandardUnit | ScaledUnit | 'pct';
 
 /** For a volume or a weight, in any unit. */
 export const QUANTITY_RANGE: Range = { min: 0, max: 1e12 };
 export const QUANTITY_DECIMALS = 3;
 
-/** In litres, kilograms or kilopascals. All are exact by definition: the standard's own psi is too short to convert with. */
+/** In litres, kilograms, kilopascals, litres an hour or per °C. All are exact by definition: the standard's own psi is too short to convert with. */
 const SIZES: Record<ScaledUnit, string> = {
   bbl: '158.987294928',
   m3: '1000',
@@ -49,9 +56,16 @@ const SIZES: Record<ScaledUnit, string> = {
   psi: Exact('0.45359237').times('9.80665').div('0.64516').toFixed(),
   kPa: '1',
   bar: '100',
+  'L/min': '60',
+  'm3/h': '1000',
+  'bbl/h': '158.987294928',
+  'gal/min': '227.12470704',
+  'impGal/min': '272.7654',
+  perC: '1',
+  perF: '1.8',
 };
 
-type Convertible = ScaledUnit | TemperatureUnit;
+export type Convertible = ScaledUnit | TemperatureUnit;
 
 export function isTemperature(unit: Unit): unit is TemperatureUnit {
   return unit === 'F' || unit === 'C';

@@ -58,7 +58,7 @@ function checkPart(part: AxisPart, value: number, limit: Limit): AxisProblem | n
   return decimalsOf(value) > MAX_AXIS_DECIMALS ? { part, kind: 'tooManyDecimals' } : null;
 }
 
-/** Every fault of a range, at most one for each part. Its cost does not depend on the range's size. */
+/** Every problem of a range, at most one for each part. Its cost does not depend on the range's size. */
 export function checkAxis(range: AxisRange, limit: Limit, maxCount: number): AxisProblem[] {
   const [from, to, step] = AXIS_PARTS.map((part) => checkPart(part, range[part], limit));
   const order: AxisProblem | null =

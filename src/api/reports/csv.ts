@@ -1,6 +1,6 @@
 import dayjs from 'dayjs';
 import Papa from 'papaparse';
-import type { Fact, Value } from '../language/facts';
+import { isFigure, type Fact, type Value } from '../language/facts';
 import { unitSymbol, withUnit, type I18n } from '../language/labels';
 import { formatNumber } from '../language/numberFormat';
 import { gridHeadings, gridRows, UTC_OFFSET } from './cells';
@@ -8,7 +8,6 @@ import type { TextFile } from './exporter';
 import {
   columnsWithUnits,
   fileNameOf,
-  isFigure,
   leadingFacts,
   rowsWithTotals,
   type Block,

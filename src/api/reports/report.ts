@@ -1,6 +1,6 @@
 // A report is a document of facts and tables with raw values. CSV, text and HTML only render it.
 import dayjs from 'dayjs';
-import type { Fact, Figure, Value } from '../language/facts';
+import { isFigure, type Fact, type Figure, type Value } from '../language/facts';
 import type { I18n } from '../language/labels';
 import type { Unit } from '../measure/units';
 import type { Axis } from '../petroleum';
@@ -86,10 +86,6 @@ export interface SignaturesBlock extends Titled {
 
 export type Block =
   FactsBlock | TableBlock | GridBlock | VerdictBlock | NotesBlock | ChartBlock | SignaturesBlock;
-
-export function isFigure(value: Value | undefined): value is Figure {
-  return typeof value === 'object' && value !== null && 'amount' in value;
-}
 
 /** What a reader must know before any figure: the standard, and that a draft is one. */
 export function leadingFacts({ t }: I18n, { standard, draft }: Report): Fact[] {

@@ -1,10 +1,9 @@
 // A report as a chat message: a narrow screen, a proportional font and no markup.
-import type { Fact, Value } from '../language/facts';
+import { isFigure, type Fact, type Value } from '../language/facts';
 import { NO_VALUE, type I18n } from '../language/labels';
 import { gridHeadings, gridRows, readerText } from './cells';
 import {
   columnsWithUnits,
-  isFigure,
   leadingFacts,
   rowsWithTotals,
   type Block,

@@ -1,145 +1,194 @@
-// A ticket's fields, and the basis on which its numbers are read.
-import { calculatorFields } from '../calculator/fields';
-import { quantityField, type NumberField, type ReadContext, type TextField } from '../form/fields';
-import { tableField } from '../form/tableField';
-import type { I18n } from '../language/labels';
-import { QUANTITY_DECIMALS, type Unit } from '../measure/units';
-import type { WeightUnits } from '../measure/weight';
+// A ticket's fields.
+import type { Big } from 'big.js';
+import type { FieldSpecs, FormView, NumberSpec } from '../form/fields';
+import { ruleProblem } from '../form/problems';
 import {
-  isByDensity,
-  partnerOf,
-  TABLE_BY_ID,
-  type CorrectionTable,
-  type PressureUnit,
-  type VcfTable,
-} from '../petroleum';
-import { choicesOf, type Choices, type Oil } from './ticket';
+  GLASS,
+  isPressurised,
+  onSameBase,
+  PERCENT,
+  PRESSURE_FIELDS,
+  RATIO,
+  tableInput,
+  VOLUME,
+  WEIGHT,
+} from '../form/quantities';
+import { needsTemperature, REGISTER, registerFields } from '../form/register';
+import { amountIn, type FieldUnit, type Reading } from '../form/typedNumber';
+import { QUANTITY_DECIMALS, type TradeVolumeUnit, type WeightUnit } from '../measure/units';
+import type { Weighing } from '../measure/weight';
+import { isByDensity, type CorrectionTable, type PressureUnit, type VcfTable } from '../petroleum';
+import { sampleAtBase } from './sample';
 
-export type HeaderName = 'ticketName' | 'place' | 'product' | 'party' | 'remarks';
-export type OilName = 'temperature' | 'value' | 'sampleTemperature' | 'sedimentPct';
-export type GaugingName = 'volume' | 'freeWater' | OilName;
-export type MeterName = 'meterStart' | 'meterEnd' | 'meterFactor' | 'pressure' | 'density' | OilName;
-export type TheirName = 'theirVolume' | 'theirWeight';
-
-type OwnName = Exclude<
-  HeaderName | 'tankName' | GaugingName | MeterName | 'theirVolume',
-  'temperature' | 'value' | 'pressure' | 'density'
->;
-
-function labelled<Name extends OwnName>(name: Name, optional?: boolean): Omit<TextField<Name>, 'maxLength'> {
-  return { name, label: ({ t }: I18n) => t(`ticket.field.${name as OwnName}`), optional };
-}
-
-export const NAME_FIELD: TextField<'ticketName'> = { ...labelled('ticketName'), maxLength: 80 };
-export const TANK_NAME_FIELD: TextField<'tankName'> = { ...labelled('tankName', true), maxLength: 24 };
-export const REMARKS_FIELD: TextField<HeaderName> = { ...labelled('remarks', true), maxLength: 400 };
-export const PARTICULAR_FIELDS = (['place', 'product', 'party'] as const).map(
-  (name): TextField<HeaderName> => ({ ...labelled(name, true), maxLength: 80 }),
-);
-export const OPTIONAL_HEADER_FIELDS = [...PARTICULAR_FIELDS, REMARKS_FIELD];
-
-const SEDIMENT_FIELD: NumberField<'sedimentPct'> = {
-  ...labelled('sedimentPct', true),
-  unit: 'pct',
-  range: { min: 0, max: 100 },
-  decimals: 2,
-};
-
-/** Far wider than any meter in service, yet it stops a K-factor or a slipped decimal mark. */
-const METER_FACTOR_FIELD: NumberField<'meterFactor'> = {
-  ...labelled('meterFactor', true),
-  range: { min: 0.5, max: 1.5 },
-  decimals: 4,
-};
-
-/** Every field that a ticket can have. */
-export type TicketFields = {
-  [Name in Exclude<GaugingName | MeterName, 'density'> | 'theirVolume']: NumberField<Name>;
-} & {
-  meterTemperature: NumberField<'temperature'>;
-  /** In place of `value`. C tables have none. */
-  observed?: NumberField<'value'>;
-  density?: NumberField<'density'>;
-  theirWeight?: NumberField<'theirWeight'>;
-};
-
-/** The table, units and access on which every number of a ticket depends. */
-export interface Basis extends ReadContext {
+/** The table and units on which every number of a ticket depends. */
+export interface TicketSetup {
   table: VcfTable;
   /** The one that brings an observed density to base. */
   correctionTable?: CorrectionTable;
-  units: WeightUnits;
+  volumeUnit: TradeVolumeUnit;
+  weightUnit: WeightUnit;
+  weighing: Weighing;
   pressureUnit: PressureUnit;
-  fields: TicketFields;
 }
 
-function quantity<Name extends string>(
-  label: Omit<TextField<Name>, 'maxLength'>,
-  unit: Unit,
-): NumberField<Name> {
-  return { ...quantityField(label, unit), decimals: QUANTITY_DECIMALS };
+type Specs = FieldSpecs<TicketSetup>;
+type Form = FormView<TicketSetup>;
+
+const PARTICULAR = { kind: 'text', maxLength: 80, optional: true, more: true } as const;
+
+export const TICKET_HEADER_FIELDS = {
+  ticketName: { kind: 'text', label: 'ticket.field.ticketName', maxLength: 80 },
+  place: { ...PARTICULAR, label: 'ticket.field.place' },
+  product: { ...PARTICULAR, label: 'ticket.field.product' },
+  party: { ...PARTICULAR, label: 'ticket.field.party' },
+  remarks: { ...PARTICULAR, label: 'ticket.field.remarks', maxLength: 400 },
+} satisfies Specs;
+
+export const TANK_FIELDS = {
+  tankName: { kind: 'text', label: 'ticket.field.tankName', maxLength: 24, optional: true },
+} satisfies Specs;
+
+const TICKET_VOLUME = { ...VOLUME, decimals: QUANTITY_DECIMALS };
+const TEMPERATURE = { ...tableInput<TicketSetup>('temperature'), before: 'atBase' };
+const OBSERVED_DENSITY = tableInput<TicketSetup>(
+  'value',
+  ({ correctionTable, table }) => correctionTable ?? table,
+);
+
+const isObserved = (form: Form): boolean => form.isOn('isObserved');
+
+/** Below 0 if there is more water than volume. */
+export function oilVolume(volume: Reading, freeWater: Reading | undefined, unit: FieldUnit): Big {
+  return amountIn(volume, unit).minus(freeWater ? amountIn(freeWater, unit) : 0);
 }
 
-function makeBasis(choices: Choices, context: ReadContext): Basis {
-  const { volumeUnit, weightUnit, weighing, pressureUnit } = choices;
-  const table = TABLE_BY_ID[choices.table] as VcfTable;
-  const correctionTable = partnerOf(table);
-  const { pressure, density } = calculatorFields(table, { pressure: pressureUnit });
-  const temperature = tableField(table, 'temperature');
-  const theirWeight = quantity(
-    { name: 'theirWeight', label: ({ t }) => t(`ticket.field.theirWeight.${weighing}`), optional: true },
-    weightUnit,
-  );
-  const fields: TicketFields = {
-    volume: quantity(labelled('volume'), volumeUnit),
-    freeWater: quantity(labelled('freeWater', true), volumeUnit),
-    temperature: { ...temperature, label: ({ t }) => t('ticket.field.tankTemperature') },
-    meterTemperature: { ...temperature, label: ({ t }) => t('calibration.meterTemp') },
-    value: tableField(table, 'value'),
-    observed: correctionTable && tableField(correctionTable, 'value'),
-    sampleTemperature: { ...temperature, ...labelled('sampleTemperature') },
-    sedimentPct: SEDIMENT_FIELD,
-    meterStart: quantity(labelled('meterStart'), volumeUnit),
-    meterEnd: quantity(labelled('meterEnd'), volumeUnit),
-    meterFactor: METER_FACTOR_FIELD,
-    pressure: { ...pressure, name: 'pressure' },
-    density: density && { ...density, name: 'density' },
-    theirVolume: quantity(labelled('theirVolume', true), volumeUnit),
-    theirWeight: isByDensity(table) ? theirWeight : undefined,
-  };
-  const units = { volume: volumeUnit, weight: weightUnit, weighing };
-  return { ...context, table, correctionTable, units, pressureUnit, fields };
+/** Without oil no factor is needed, so nothing is missing. A meter always has some. */
+function holdsNoOil(form: Form): boolean {
+  const volume = 'volume' in form.values && form.number('volume');
+  return !!volume && oilVolume(volume, form.number('freeWater'), volume.unit!).lte(0);
 }
 
-const basisByChoices: Record<string, Basis> = {};
+/** What is read from a sample. A report gives it a table of its own. */
+export const SAMPLE_FIELDS = {
+  observedValue: {
+    ...OBSERVED_DENSITY,
+    testID: 'value',
+    before: 'atBase',
+    shown: isObserved,
+    optional: holdsNoOil,
+    check(observed, form) {
+      const temperature = form.number('sampleTemperature');
+      return (
+        temperature &&
+        !holdsNoOil(form) &&
+        sampleAtBase(form.setup, observed, temperature, form.isOn('glass')).problem
+      );
+    },
+  },
+  sampleTemperature: {
+    ...tableInput<TicketSetup>('temperature', ({ correctionTable, table }) => correctionTable ?? table),
+    label: 'ticket.field.sampleTemperature',
+    before: 'atBase',
+    shown: isObserved,
+    optional: holdsNoOil,
+  },
+  glass: {
+    ...GLASS,
+    before: 'atBase',
+    shown: (form) => isObserved(form) && form.setup.correctionTable!.method.hasGlass,
+  },
+} satisfies Specs;
 
-/** The same object for the same choices, so that a key renders and reckons only what it has changed. */
-export function basisOf(choices: Choices, { mark, fullAccess }: ReadContext): Basis {
-  const key = [...Object.values(choicesOf(choices)), mark, fullAccess].join(' ');
-  return (basisByChoices[key] ??= makeBasis(choices, { mark, fullAccess }));
-}
+/** At base, or as observed. Each keeps its own number, so that none is read as what it is not. */
+const DENSITY_FIELDS = {
+  isObserved: {
+    kind: 'switch',
+    testID: 'observed',
+    label: 'ticket.observed',
+    shown: ({ setup }) => !!setup.correctionTable,
+  },
+  value: { ...tableInput<TicketSetup>('value'), shown: (form) => !isObserved(form), optional: holdsNoOil },
+  ...SAMPLE_FIELDS,
+} satisfies Specs;
 
-/** The density, with the sample's temperature if it was observed. */
-export function densityFields(
-  { fields }: Basis,
-  { isObserved }: Pick<Oil, 'isObserved'>,
-): NumberField<OilName>[] {
-  return isObserved && fields.observed ? [fields.observed, fields.sampleTemperature] : [fields.value];
-}
+const SEDIMENT = {
+  ...PERCENT,
+  label: 'ticket.field.sedimentPct',
+  range: { min: 0, max: 100 },
+  decimals: 2,
+  optional: true,
+  before: 'netVolume',
+} satisfies NumberSpec<TicketSetup>;
 
-/** In the order in which they are asked for. */
-export function gaugingFields(basis: Basis, oil: Pick<Oil, 'isObserved'>): NumberField<GaugingName>[] {
-  const { volume, temperature, freeWater, sedimentPct } = basis.fields;
-  return [volume, temperature, ...densityFields(basis, oil), freeWater, sedimentPct];
-}
+const WATER_ABOVE_VOLUME = ruleProblem('waterAboveVolume', ({ t }) => t('ticket.waterAboveVolume'));
 
-export function meterFields(basis: Basis, oil: Pick<Oil, 'isObserved'>): NumberField<MeterName>[] {
-  const { meterStart, meterEnd, meterFactor, meterTemperature, pressure, density, sedimentPct } =
-    basis.fields;
-  const densities = [...(density ? [density] : []), ...densityFields(basis, oil)];
-  return [meterStart, meterEnd, meterFactor, meterTemperature, pressure, ...densities, sedimentPct];
-}
+export const GAUGING_FIELDS = {
+  volume: { ...TICKET_VOLUME, label: 'ticket.field.volume', summed: true },
+  temperature: { ...TEMPERATURE, label: 'ticket.field.tankTemperature', optional: holdsNoOil },
+  ...DENSITY_FIELDS,
+  freeWater: {
+    ...TICKET_VOLUME,
+    label: 'ticket.field.freeWater',
+    optional: true,
+    summed: true,
+    check(water, form) {
+      const volume = form.number('volume');
+      return volume && oilVolume(volume, water, volume.unit!).lt(0) && WATER_ABOVE_VOLUME;
+    },
+  },
+  sedimentPct: SEDIMENT,
+} satisfies Specs;
 
-export function theirFields({ fields: { theirVolume, theirWeight } }: Basis): NumberField<TheirName>[] {
-  return theirWeight ? [theirWeight, theirVolume] : [theirVolume];
-}
+export const METER_FIELDS = {
+  register: REGISTER,
+  ...registerFields<TicketSetup>(
+    // A compensated register shows the volume at one base.
+    { ...TICKET_VOLUME, keeps: (from, to, { register }) => register !== 'net' || onSameBase(from, to) },
+    {
+      start: 'ticket.field.meterStart',
+      end: 'ticket.field.meterEnd',
+      endNotAbove: 'ticket.endNotAbove',
+      rolloverNotAbove: 'ticket.endNotAbove',
+    },
+  ),
+  meterFactor: {
+    ...RATIO,
+    label: 'ticket.field.meterFactor',
+    // Far wider than any meter in service, yet it stops a K-factor or a slipped decimal mark.
+    range: { min: 0.5, max: 1.5 },
+    decimals: 4,
+    optional: true,
+    before: 'atBase',
+  },
+  temperature: {
+    ...TEMPERATURE,
+    label: 'calibration.meterTemp',
+    optional: (form) => !needsTemperature(form.values.register, isPressurised(form)),
+  },
+  pressure: { ...PRESSURE_FIELDS.pressure, before: 'atBase' },
+  density: { ...PRESSURE_FIELDS.density, before: 'atBase' },
+  ...DENSITY_FIELDS,
+  sedimentPct: SEDIMENT,
+} satisfies Specs;
+
+const NOT_ABOVE_ZERO = ruleProblem('notAboveZero', ({ t }) => t('ticket.notAboveZero'));
+const THEIRS = {
+  decimals: QUANTITY_DECIMALS,
+  optional: true,
+  check: ({ value }: Reading) => value === 0 && NOT_ABOVE_ZERO,
+} as const;
+
+/** The other party's figures. */
+export const THEIR_FIELDS = {
+  theirWeight: {
+    ...WEIGHT,
+    ...THEIRS,
+    label: ({ weighing }) => `ticket.field.theirWeight.${weighing}`,
+    shown: ({ setup }) => isByDensity(setup.table),
+    // From air to vacuum takes their density, which their paper has and this ticket does not.
+    keeps: (from, to) => from.weighing === to.weighing,
+  },
+  theirVolume: { ...VOLUME, ...THEIRS, label: 'ticket.field.theirVolume', keeps: onSameBase },
+} satisfies Specs;
+
+export type TheirName = keyof typeof THEIR_FIELDS;

@@ -1,19 +1,24 @@
 // The formulas that a ticket has used, in the words of its own labels.
-import { atBaseName, vcfName, weighingFormula, withUnit, type I18n } from '../language/labels';
+import { atBaseName, inputName, vcfName, weighingFormula, withUnit, type I18n } from '../language/labels';
 import { DENSITY_SCALES, isByDensity } from '../petroleum';
-import { meterFacts, quantityLabel } from './facts';
-import type { Basis } from './fields';
+import { meterFacts, quantityFact } from './facts';
+import type { TicketSetup } from './fields';
 import type { ShownTicket, TicketFigures } from './ticket';
 
-export function formulas(i18n: I18n, basis: Basis, ticket: ShownTicket, figures: TicketFigures): string[] {
+export function formulas(
+  i18n: I18n,
+  setup: TicketSetup,
+  ticket: ShownTicket,
+  figures: TicketFigures,
+): string[] {
   const { t } = i18n;
-  const { table, correctionTable, fields, units } = basis;
+  const { table, correctionTable } = setup;
   const [observed, standard, net, weight] = (
     ['observedVolume', 'standardVolume', 'netVolume', 'weight'] as const
-  ).map((name) => quantityLabel(i18n, basis, name));
+  ).map((name) => quantityFact(i18n, setup, {}, name).label);
   const [volume, freeWater, sediment, start, end, meterFactor] = (
     ['volume', 'freeWater', 'sedimentPct', 'meterStart', 'meterEnd', 'meterFactor'] as const
-  ).map((name) => fields[name].label(i18n));
+  ).map((name) => t(`ticket.field.${name}`));
   const [indicated, opening, closing] = [
     t('ticket.indicatedVolume'),
     t('ticket.opening'),
@@ -22,15 +27,16 @@ export function formulas(i18n: I18n, basis: Basis, ticket: ShownTicket, figures:
   const { kind } = figures.result;
   const result = t(`ticket.result.${kind}`);
   const oils = figures.meter ? [ticket.meter!] : [...ticket.tanks, ...ticket.closings];
-  const factor =
-    figures.meter &&
-    meterFacts(i18n, basis, ticket.meter!, figures.meter).find(({ name }) => name === 'vcf')!.label;
-  const { section, formula } = weighingFormula(i18n, table.base, units.weighing);
+  const ofMeter = figures.meter ? meterFacts(i18n, setup, ticket.meter!, figures.meter) : [];
+  const [factor, rollover] = ['vcf', 'rolloverAt'].map(
+    (name) => ofMeter.find((fact) => fact.name === name)?.label,
+  );
+  const { section, formula } = weighingFormula(i18n, table.base, setup.weighing);
   const density = withUnit(i18n, atBaseName(i18n, 'density', table.base), 'density');
   const waterKgM3 = DENSITY_SCALES.rd.toKgM3(1);
   const scales: Record<string, string | undefined> = {
     api: `ρ = 141.5 / (131.5 + API) × ${waterKgM3}`,
-    rd: `ρ = ${fields.value.label(i18n)} × ${waterKgM3}`,
+    rd: `ρ = ${inputName(i18n, table, 'value')} × ${waterKgM3}`,
   };
   const lines = [
     correctionTable &&
@@ -40,7 +46,10 @@ export function formulas(i18n: I18n, basis: Basis, ticket: ShownTicket, figures:
         standard: correctionTable.method.standard,
       }),
     ...(factor
-      ? [`${indicated} = ${end} − ${start}`, `${standard} = ${indicated} × ${meterFactor} × ${factor}`]
+      ? [
+          `${indicated} = ${end}${rollover ? ` + ${rollover}` : ''} − ${start}`,
+          `${standard} = ${indicated} × ${meterFactor} × ${factor}`,
+        ]
       : [
           `${observed} = ${volume} − ${freeWater}`,
           `${standard} = ${observed} × ${vcfName(i18n, table.base)}`,

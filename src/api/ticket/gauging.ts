@@ -1,47 +1,145 @@
-// From one tank's typed gauging to its figures.
-import { ruleProblem } from '../form/problems';
-import { Exact } from '../measure/units';
-import { calculate } from '../petroleum';
-import { gaugingFields, type Basis, type GaugingName } from './fields';
-import { emptyFigures, faultOf, quantitiesOf, readValueAtBase, type ReadOil } from './oil';
-import { readStored } from './storedText';
-import type { Gauging, GaugingFigures } from './ticket';
+// From what is typed of a tank or a meter to its figures.
+import type { Big } from 'big.js';
+import type { ReadContext } from '../form/readField';
+import { readForm, type ReadForm } from '../form/readForm';
+import { factorToBase, indicatedVolume } from '../form/register';
+import { Exact, quantityText } from '../measure/units';
+import { weightOf } from '../measure/weight';
+import {
+  BASES,
+  evaluateTable,
+  isByDensity,
+  printedAnswer,
+  printedFactors,
+  type PressureUnit,
+  type TableEvaluation,
+} from '../petroleum';
+import { GAUGING_FIELDS, METER_FIELDS, oilVolume, type TicketSetup } from './fields';
+import { sampleAtBase } from './sample';
+import type { Gauging, GaugingFigures, Meter, TicketFigures } from './ticket';
 
-export type ReadGauging = ReadOil<GaugingName, GaugingFigures>;
-
-const WATER_ABOVE_VOLUME = ruleProblem('waterAboveVolume', ({ t }) => t('ticket.waterAboveVolume'));
-
-function readAnew(basis: Basis, gauging: Gauging): ReadGauging {
-  const fields = gaugingFields(basis, gauging);
-  const { numbers, problems } = readStored(fields, gauging, basis);
-  const { volume, freeWater, temperature, sedimentPct } = numbers;
-  const observedVolume = volume && Exact(volume.digits).minus(freeWater?.digits ?? 0);
-  if (observedVolume?.lt(0)) problems.freeWater = WATER_ABOVE_VOLUME;
-
-  const isEmpty = observedVolume?.lte(0);
-  const { atBase, problem } = isEmpty ? {} : readValueAtBase(basis, gauging, numbers);
-  if (problem) problems.value = problem;
-  // Without oil no factor is needed, so nothing is missing, and a density that it started with locks nothing.
-  for (const { name } of fields)
-    if (isEmpty && (problems[name]?.kind === 'empty' || problems[name]?.kind === 'locked'))
-      delete problems[name];
-
-  const fault = faultOf(fields, problems);
-  if (fault) return { problems, fault };
-  if (isEmpty) return { problems, figures: emptyFigures(basis) };
-  const answer = calculate(basis.table.id, atBase!, temperature!.value);
-  if (!answer.ok) throw new Error(`The table refused what its fields accept: ${answer.problem.kind}`);
-  const quantities = quantitiesOf(basis, observedVolume!, Exact(answer.vcf), atBase!, sedimentPct?.digits);
-  return { problems, figures: { atBase: atBase!, vcf: answer.vcf, ...quantities } };
+/** It has figures or a problem. */
+export interface Computed<Figures> extends ReadForm {
+  figures?: Figures;
 }
 
-/** A key makes one gauging a new object, and the others are not read again. */
-const alreadyRead = new WeakMap<Gauging, { basis: Basis; read: ReadGauging }>();
+function valueAtBase(
+  setup: TicketSetup,
+  { glass }: Gauging | Meter,
+  { value, observedValue, sampleTemperature }: ReadForm['numbers'],
+): number {
+  return value?.value ?? sampleAtBase(setup, observedValue!, sampleTemperature!, !!glass).atBase!;
+}
 
-export function readGauging(basis: Basis, gauging: Gauging): ReadGauging {
-  const known = alreadyRead.get(gauging);
-  if (known?.basis === basis) return known.read;
-  const read = readAnew(basis, gauging);
-  alreadyRead.set(gauging, { basis, read });
-  return read;
+function evaluated(...inputs: Parameters<typeof evaluateTable>): TableEvaluation {
+  const evaluation = evaluateTable(...inputs);
+  if (!evaluation.ok) throw new Error(`The table refused what its fields accept: ${evaluation.problem.kind}`);
+  return evaluation;
+}
+
+const WEIGHT_FACTOR_DIGITS = 7;
+
+/** Each follows from the unrounded one before it, and is rounded only to be shown. */
+function quantitiesOf(
+  setup: TicketSetup,
+  observedVolume: Big,
+  factor: Big,
+  atBase: number,
+  sedimentPct = '0',
+): Omit<GaugingFigures, 'atBase' | 'vcf'> {
+  const { table, volumeUnit, weightUnit, weighing } = setup;
+  const units = { volume: volumeUnit, weight: weightUnit, weighing };
+  const standardVolume = observedVolume.times(factor);
+  const netVolume = standardVolume.times(Exact(100).minus(sedimentPct)).times('0.01');
+  const density = isByDensity(table) ? { value: atBase, unit: table.input, base: table.base } : null;
+  return {
+    weightFactor: density && weightOf(1, density, units).prec(WEIGHT_FACTOR_DIGITS).toNumber(),
+    observedVolume: quantityText(observedVolume),
+    standardVolume: quantityText(standardVolume),
+    netVolume: quantityText(netVolume),
+    weight: density && quantityText(weightOf(netVolume, density, units)),
+  };
+}
+
+function emptyFigures({ table }: TicketSetup): GaugingFigures {
+  const zero = quantityText(Exact(0));
+  const volumes = { observedVolume: zero, standardVolume: zero, netVolume: zero };
+  return {
+    atBase: null,
+    vcf: null,
+    weightFactor: null,
+    ...volumes,
+    weight: isByDensity(table) ? zero : null,
+  };
+}
+
+function computeAnew(setup: TicketSetup, gauging: Gauging, context: ReadContext): Computed<GaugingFigures> {
+  const read = readForm(GAUGING_FIELDS, gauging, setup, context);
+  const { volume, freeWater, temperature, sedimentPct } = read.numbers;
+  const observedVolume = volume && oilVolume(volume, freeWater, setup.volumeUnit);
+  const isEmpty = observedVolume?.eq(0);
+  // A density that an empty tank started with locks nothing.
+  if (isEmpty && read.problem?.kind === 'locked')
+    return computeAnew(setup, gauging, { ...context, fullAccess: true });
+  if (read.problem) return read;
+  if (isEmpty) return { ...read, figures: emptyFigures(setup) };
+  const atBase = valueAtBase(setup, gauging, read.numbers);
+  const { vcf } = printedAnswer(evaluated(setup.table.id, atBase, temperature!.value));
+  return {
+    ...read,
+    figures: {
+      atBase,
+      vcf,
+      ...quantitiesOf(setup, observedVolume!, Exact(vcf), atBase, sedimentPct?.digits),
+    },
+  };
+}
+
+/** A keystroke makes one gauging a new object, and the others are not computed again. */
+const alreadyComputed = new WeakMap<Gauging, { under: unknown[]; computed: Computed<GaugingFigures> }>();
+
+export function computeGauging(
+  setup: TicketSetup,
+  gauging: Gauging,
+  context: ReadContext,
+): Computed<GaugingFigures> {
+  const under = [context.mark, context.fullAccess, ...Object.values(setup)];
+  const known = alreadyComputed.get(gauging);
+  if (known?.under.every((each, i) => each === under[i])) return known.computed;
+  const computed = computeAnew(setup, gauging, context);
+  alreadyComputed.set(gauging, { under, computed });
+  return computed;
+}
+
+export function computeMeter(
+  setup: TicketSetup,
+  meter: Meter,
+  context: ReadContext,
+): Computed<TicketFigures['meter']> {
+  const { table, volumeUnit } = setup;
+  const read = readForm(METER_FIELDS, meter, setup, context);
+  if (read.problem) return read;
+  const { meterStart, meterEnd, rolloverAt, meterFactor, temperature, pressure, density, sedimentPct } =
+    read.numbers;
+  const atBase = valueAtBase(setup, meter, read.numbers);
+  // A register that needs no temperature has a factor of 1 at any.
+  const evaluation = evaluated(table.id, atBase, temperature?.value ?? BASES[table.base].degrees, {
+    pressure: pressure?.value,
+    pressureUnit: pressure?.unit as PressureUnit | undefined,
+    density: density?.value,
+  });
+  const { ctl, cpl } = printedFactors(evaluation, table.method);
+  const vcf = factorToBase(meter.register!, evaluation, table.method);
+  const indicated = indicatedVolume({ meterStart: meterStart!, meterEnd: meterEnd!, rolloverAt }, volumeUnit);
+  const factor = Exact(meterFactor?.digits ?? 1).times(vcf);
+  return {
+    ...read,
+    figures: {
+      atBase,
+      vcf,
+      ctl,
+      cpl,
+      ...quantitiesOf(setup, indicated, factor, atBase, sedimentPct?.digits),
+    },
+  };
 }

@@ -1,15 +1,10 @@
 // Changes to a ticket's tanks. Each leaves the other gaugings the same objects.
-import { withChoices } from './choices';
-import {
-  BLANK_OIL,
-  choicesOf,
-  MAX_TANKS,
-  type Closing,
-  type Gauging,
-  type Stage,
-  type Tank,
-  type TicketContent,
-} from './ticket';
+import mapValues from 'lodash/mapValues';
+import pick from 'lodash/pick';
+import pickBy from 'lodash/pickBy';
+import { isZero, typedAs } from '../form/typedNumber';
+import { SAMPLE_FIELDS, TANK_FIELDS, THEIR_FIELDS } from './fields';
+import { MAX_TANKS, type Closing, type Gauging, type Stage, type Tank, type TicketContent } from './ticket';
 
 /** A gauging, which need not exist yet: the first change makes it. */
 export interface Place {
@@ -27,29 +22,28 @@ function put<Item extends Gauging>(items: Item[], item: Item): Item[] {
 }
 
 function blankGauging(id: number, densityFrom?: Gauging): Gauging {
-  const { value, isObserved, sampleTemperature, glass } = densityFrom ?? BLANK_OIL;
-  return { id, volume: '', freeWater: '', ...BLANK_OIL, value, isObserved, sampleTemperature, glass };
+  return {
+    id,
+    ...pick(densityFrom, 'isObserved', ...(densityFrom?.isObserved ? Object.keys(SAMPLE_FIELDS) : ['value'])),
+  };
 }
 
-const isZero = (text: string): boolean => /^[0.,]+$/.test(text.trim());
 const lastWithDensity = (gaugings: Gauging[]): Gauging | undefined =>
-  gaugings.filter(({ value }) => value !== '').pop();
+  gaugings.filter((each) => (each.isObserved ? each.observedValue : each.value)).pop();
 
 /** It starts from the previous tank's density. One that is first met at closing was empty at opening. */
-function newTank({ tanks }: TicketContent, { stage, id }: Place): Tank {
+function newTank({ tanks, volumeUnit }: TicketContent, { stage, id }: Place): Tank {
   return {
     ...blankGauging(id, lastWithDensity(tanks)),
-    volume: stage === 'closing' ? '0' : '',
-    tankName: '',
+    ...(stage === 'closing' && { volume: typedAs(0, volumeUnit) }),
   };
 }
 
 /** It starts from the oil that the tank held, or else from the density last gauged. */
 function newClosing({ closings }: TicketContent, tank: Tank): Closing {
-  const gauging = isZero(tank.volume)
+  return isZero(tank.volume)
     ? blankGauging(tank.id, lastWithDensity([tank, ...closings.filter(({ unchanged }) => !unchanged)]))
     : { ...blankGauging(tank.id, tank), sedimentPct: tank.sedimentPct };
-  return { ...gauging, unchanged: false };
 }
 
 export function withGauging<Ticket extends TicketContent>(
@@ -57,20 +51,16 @@ export function withGauging<Ticket extends TicketContent>(
   place: Place,
   change: GaugingChange = {},
 ): Ticket {
-  const { tankName, unchanged, ...readings } = change;
   const amend = <Item>(item: Item, amendment: object): Item =>
     Object.keys(amendment).length > 0 ? { ...item, ...amendment } : item;
-  const found = byId(ticket.tanks, place.id) ?? newTank(ticket, place);
-  const tank = amend(found, {
-    ...(tankName !== undefined && { tankName }),
-    ...(place.stage === 'opening' && readings),
-  });
+  const ofTank = place.stage === 'opening' ? change : pick(change, Object.keys(TANK_FIELDS));
+  const tank = amend(byId(ticket.tanks, place.id) ?? newTank(ticket, place), ofTank);
   const tanks = put(ticket.tanks, tank);
   if (place.stage === 'opening') return { ...ticket, tanks };
-  const closing = amend(byId(ticket.closings, place.id) ?? newClosing(ticket, tank), {
-    ...readings,
-    ...(unchanged !== undefined && { unchanged }),
-  });
+  const closing = amend(
+    byId(ticket.closings, place.id) ?? newClosing(ticket, tank),
+    pickBy(change, (_, name) => !(name in TANK_FIELDS)),
+  );
   return { ...ticket, tanks, closings: put(ticket.closings, closing) };
 }
 
@@ -87,7 +77,7 @@ export function gaugingAt(
 
 /** Taking the mark off a closing that has no readings leaves it not begun. */
 export function withUnchanged(ticket: TicketContent, id: number, unchanged: boolean): TicketContent {
-  const marked = withGauging(ticket, { stage: 'closing', id }, { unchanged });
+  const marked = withGauging(ticket, { stage: 'closing', id }, { unchanged: unchanged || undefined });
   const { volume, temperature } = byId(marked.closings, id)!;
   return unchanged || volume || temperature
     ? marked
@@ -114,36 +104,28 @@ export function withoutTank(ticket: TicketContent, id: number): TicketContent {
   return { ...ticket, tanks: others(ticket.tanks), closings: others(ticket.closings) };
 }
 
-/** Undoes `withoutTank`, and keeps whatever has been typed or chosen since. */
-export function withTankBack(ticket: TicketContent, before: TicketContent, id: number): TicketContent {
-  const { tanks, closings } = withChoices(before, choicesOf(ticket)).ticket;
-  const at = tanks.findIndex((tank) => tank.id === id);
-  const freeId = byId(ticket.tanks, id) ? (newTankId(ticket) ?? id) : id;
-  const closing = byId(closings, id);
-  return {
-    ...ticket,
-    tanks: [...ticket.tanks.slice(0, at), { ...tanks[at], id: freeId }, ...ticket.tanks.slice(at)],
-    closings: closing ? [...ticket.closings, { ...closing, id: freeId }] : ticket.closings,
-  };
-}
-
 /** It opens as this one closed. Remarks and the other party's figures belong to this transfer, and stay behind. */
 export function nextTicket(ticket: TicketContent): TicketContent {
   const tanks = ticket.tanks.map((tank) => {
     const { unchanged, ...closing } = byId(ticket.closings, tank.id) ?? { unchanged: true };
-    return unchanged ? tank : { ...tank, ...closing };
+    return unchanged ? tank : { ...pick(tank, Object.keys(TANK_FIELDS)), ...(closing as Gauging) };
   });
   const { meter, kind } = ticket;
   return {
     ...ticket,
-    remarks: '',
+    remarks: undefined,
     tanks: kind === 'tanks' ? tanks : [],
     closings: [],
     meter:
       kind === 'meter' && meter
-        ? { ...meter, meterStart: meter.meterEnd, meterEnd: '', temperature: '' }
+        ? {
+            ...meter,
+            meterStart: meter.meterEnd,
+            meterEnd: undefined,
+            rolledOver: undefined,
+            temperature: undefined,
+          }
         : undefined,
-    theirVolume: '',
-    theirWeight: '',
+    ...mapValues(THEIR_FIELDS, () => undefined),
   };
 }

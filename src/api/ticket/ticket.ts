@@ -1,49 +1,31 @@
 // A ticket, as it is typed and stored. docs/tickets.md describes each field.
 import * as z from 'zod/mini';
-import { REGISTERS } from '../measure/meter';
+import { formShape } from '../form/fields';
 import { TRADE_VOLUME_UNITS, WEIGHT_UNITS } from '../measure/units';
 import { WEIGHINGS } from '../measure/weight';
-import { PRESSURE_UNITS, TABLES } from '../petroleum';
+import { partnerOf, PRESSURE_UNITS, TABLE_BY_ID, TABLES, type VcfTable } from '../petroleum';
 import { draftStamps, type Content } from '../records/draft';
 import { decimalText } from '../records/record';
+import {
+  GAUGING_FIELDS,
+  METER_FIELDS,
+  TANK_FIELDS,
+  THEIR_FIELDS,
+  TICKET_HEADER_FIELDS,
+  type TicketSetup,
+} from './fields';
 
 export const MAX_TANKS = 60;
 export const TICKET_KINDS = ['tanks', 'meter'] as const;
 export const STAGES = ['opening', 'closing'] as const;
 export type Stage = (typeof STAGES)[number];
 
-/** As typed, and so perhaps no number yet, but always as a device with a decimal point would have it. */
-const numberText = z.string();
-
-/** The oil in a tank or at a meter. */
-const oil = {
-  temperature: numberText,
-  /** The density: at base, or else as observed. */
-  value: numberText,
-  isObserved: z.boolean(),
-  /** What was typed with `isObserved` the other way. */
-  otherValue: numberText,
-  sampleTemperature: numberText,
-  glass: z.boolean(),
-  sedimentPct: numberText,
-};
-
-const gauging = { id: z.int(), volume: numberText, freeWater: numberText, ...oil };
+const gauging = { id: z.int(), ...formShape(GAUGING_FIELDS) };
 /** With its opening gauging. Flat, like the rest, so that lists of them are stored as columns. */
-const tankSchema = z.strictObject({ ...gauging, tankName: z.string() });
+const tankSchema = z.strictObject({ ...gauging, ...formShape(TANK_FIELDS) });
 /** It has its tank's id. */
-const closingSchema = z.strictObject({ ...gauging, unchanged: z.boolean() });
-
-const meterSchema = z.strictObject({
-  register: z.optional(z.enum(REGISTERS)),
-  meterStart: numberText,
-  meterEnd: numberText,
-  meterFactor: numberText,
-  ...oil,
-  pressure: numberText,
-  /** C tables under pressure: kg/m³ at base. */
-  density: numberText,
-});
+const closingSchema = z.strictObject({ ...gauging, unchanged: z.optional(z.literal(true)) });
+const meterSchema = z.strictObject(formShape(METER_FIELDS));
 
 /** C tables have no weight. */
 const net = { netVolume: decimalText, weight: z.nullable(decimalText) };
@@ -69,7 +51,7 @@ const figuresSchema = z.strictObject({
   gaps: z.strictObject({ theirVolume: z.optional(gapSchema), theirWeight: z.optional(gapSchema) }),
 });
 
-/** Every key has the whole ticket checked, but gaugings are never altered in place, so each needs it once. */
+/** Every keystroke has the whole ticket checked, but gaugings are never altered in place, so each needs it once. */
 function checkedOnce<Item extends object>(schema: z.ZodMiniType<Item>): z.ZodMiniType<Item> {
   const sound = new WeakSet<object>();
   return z.custom<Item>((item) => {
@@ -88,11 +70,7 @@ export const choicesSchema = z.strictObject({
 
 const fieldsSchema = z.strictObject({
   ...draftStamps,
-  ticketName: z.string(),
-  place: z.string(),
-  product: z.string(),
-  party: z.string(),
-  remarks: z.string(),
+  ...formShape(TICKET_HEADER_FIELDS),
   ...choicesSchema.shape,
   /** What was typed for the other kind is kept, and does not count. */
   kind: z.enum(TICKET_KINDS),
@@ -100,8 +78,7 @@ const fieldsSchema = z.strictObject({
   /** Those that have been begun. With none, the ticket is a stock-take. */
   closings: z.array(checkedOnce(closingSchema)),
   meter: z.optional(meterSchema),
-  theirVolume: numberText,
-  theirWeight: numberText,
+  ...formShape(THEIR_FIELDS),
   figures: z.optional(figuresSchema),
 });
 
@@ -110,7 +87,6 @@ export type Tank = z.infer<typeof tankSchema>;
 export type Closing = z.infer<typeof closingSchema>;
 export type Gauging = Omit<Tank, 'tankName'>;
 export type Meter = z.infer<typeof meterSchema>;
-export type Oil = Pick<Gauging, keyof typeof oil>;
 export type TicketFigures = z.infer<typeof figuresSchema>;
 export type GaugingFigures = z.infer<typeof gaugingFiguresSchema>;
 export type Totals = z.infer<typeof stageFiguresSchema>['totals'];
@@ -137,43 +113,23 @@ function figuresAgree({ figures, meter, tanks, closings }: Ticket): boolean {
 
 export const ticketSchema = fieldsSchema.check(z.refine(idsAgree), z.refine(figuresAgree));
 
-export const BLANK_OIL: Oil = {
-  temperature: '',
-  value: '',
-  isObserved: false,
-  otherValue: '',
-  sampleTemperature: '',
-  glass: false,
-  sedimentPct: '',
-};
-
-export const BLANK_METER: Meter = {
-  meterStart: '',
-  meterEnd: '',
-  meterFactor: '',
-  ...BLANK_OIL,
-  pressure: '',
-  density: '',
-};
-
 export function choicesOf({ table, volumeUnit, weightUnit, weighing, pressureUnit }: Choices): Choices {
   return { table, volumeUnit, weightUnit, weighing, pressureUnit };
 }
 
+export function ticketSetup({
+  table: id,
+  volumeUnit,
+  weightUnit,
+  weighing,
+  pressureUnit,
+}: Choices): TicketSetup {
+  const table = TABLE_BY_ID[id] as VcfTable;
+  return { table, correctionTable: partnerOf(table), volumeUnit, weightUnit, weighing, pressureUnit };
+}
+
 export function blankTicket(choices: Choices): TicketContent {
-  return {
-    ticketName: '',
-    place: '',
-    product: '',
-    party: '',
-    remarks: '',
-    ...choicesOf(choices),
-    kind: 'tanks',
-    tanks: [],
-    closings: [],
-    theirVolume: '',
-    theirWeight: '',
-  };
+  return { ...choicesOf(choices), kind: 'tanks', tanks: [], closings: [] };
 }
 
 export function hasMovement({ kind, closings }: Pick<Ticket, 'kind' | 'closings'>): boolean {

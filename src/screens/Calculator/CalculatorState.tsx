@@ -1,30 +1,22 @@
 import { createContext, use, type ReactNode } from 'react';
 import { shallowEqual } from 'react-redux';
 import type { Calculation, CalculatorResult } from '../../api/calculator/calculation';
-import {
-  calculatorFields,
-  NOTE_FIELD,
-  type CalculatorFields,
-  type NumberName,
-} from '../../api/calculator/fields';
-import { unitsOf, type CalculatorForm, type FormUnits } from '../../api/calculator/form';
+import { NOTE_FIELD } from '../../api/calculator/fields';
+import type { CalculatorForm } from '../../api/calculator/form';
 import { readCalculator, type ReadCalculator } from '../../api/calculator/read';
-import { acceptedText } from '../../api/form/fields';
-import { unitSymbol } from '../../api/language/labels';
+import type { FieldValue } from '../../api/form/fields';
+import { acceptedText } from '../../api/form/readField';
 import { TABLE_BY_ID, type Table, type TableKind } from '../../api/petroleum';
 import { changeCalculator, selectCalculatorForm } from '../../state/calculators';
 import { history } from '../../state/history';
 import { useAppDispatch, useAppSelector } from '../../state/store';
-import { useLocale, useReadContext, useI18n } from '../shared/hooks/context';
+import { useI18n, useLocale, useReadContext } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useUndoable } from '../shared/hooks/useUndoable';
-import { useToast } from '../shared/layout/Toast';
 
 interface CalculatorState {
   table: Table;
   form: CalculatorForm;
-  units: FormUnits;
-  fields: CalculatorFields;
   read: ReadCalculator;
   /** What can be saved or shared: none beside a bad volume or weight. */
   whole: CalculatorResult | undefined;
@@ -33,7 +25,7 @@ interface CalculatorState {
   /** What names them: the note that is typed, unless it is refused, or else that record's. */
   title: string;
   change: (change: Partial<CalculatorForm>) => void;
-  type: (name: NumberName | 'note', text: string) => void;
+  type: (name: string, value: FieldValue) => void;
 }
 
 const CalculatorContext = createContext<CalculatorState | null>(null);
@@ -52,38 +44,25 @@ export function CalculatorProvider({ kind, children }: { kind: TableKind; childr
   const dispatch = useAppDispatch();
   const locale = useLocale();
   const i18n = useI18n();
-  const toast = useToast();
   const form = useCalculatorForm(kind);
   const read = readCalculator(form, useReadContext());
-  // Named one by one, so that the fields stay the same objects while only text changes.
-  const { table: id, pressureUnit, volumeUnit, weightUnit, weighing } = form;
-  const table = TABLE_BY_ID[id];
-  const units = unitsOf({ table: id, pressureUnit, volumeUnit, weightUnit, weighing });
-  const fields = calculatorFields(table, units);
-  const whole = read.problems.volume || read.problems.weight ? undefined : read.calculation;
+  const table = TABLE_BY_ID[form.table];
+  const whole = read.problem ? undefined : read.calculation;
   const saved = useAppSelector((state) =>
     form.savedId ? history.selectOne(state, form.savedId) : undefined,
   );
   const title = acceptedText(NOTE_FIELD, form.note) || (saved?.note ?? '');
   const undoably = useUndoable();
   const latestForm = useLatest(form);
-  const change: CalculatorState['change'] = (part) => {
-    const relabelled = dispatch(changeCalculator(kind, part, locale));
-    if (relabelled)
-      toast(
-        i18n.t('calculator.nowReadAs', {
-          value: `${relabelled.text}\u00a0${unitSymbol(i18n, relabelled.unit)}`,
-        }),
-      );
-  };
-  const type: CalculatorState['type'] = (name, text) => {
+  const change: CalculatorState['change'] = (part) => dispatch(changeCalculator(kind, part, locale));
+  const type: CalculatorState['type'] = (name, value) => {
     const { volume, weight } = latestForm();
     const displaces = name === 'volume' ? weight : name === 'weight' && volume;
-    if (displaces) undoably(i18n.t('calculator.replaced'), () => change({ [name]: text }));
-    else change({ [name]: text });
+    if (displaces) undoably(i18n.t('calculator.replaced'), () => change({ [name]: value }));
+    else change({ [name]: value });
   };
   return (
-    <CalculatorContext value={{ table, form, units, fields, read, whole, saved, title, change, type }}>
+    <CalculatorContext value={{ table, form, read, whole, saved, title, change, type }}>
       {children}
     </CalculatorContext>
   );

@@ -2,14 +2,15 @@ import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Icon } from 'react-native-paper';
 import { resultFact, type ResultName, type ResultOutline } from '../../api/calculator/facts';
-import type { CalculatorFields } from '../../api/calculator/fields';
 import type { CalculatorForm } from '../../api/calculator/form';
-import { valueText } from '../../api/language/facts';
+import type { ReadCalculator } from '../../api/calculator/read';
+import { isShown } from '../../api/form/readForm';
+import { isFigure, valueText } from '../../api/language/facts';
 import { withUnit, type I18n } from '../../api/language/labels';
 import { TABLE_BY_ID } from '../../api/petroleum';
-import { isFigure } from '../../api/reports/report';
 import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
+import { usePause } from '../shared/hooks/usePause';
 import { DISPLAY_PADDING, DisplayFigure, DisplayLine, DisplayText } from '../shared/layout/Display';
 import { LiveRegion, useAnnouncement } from '../shared/layout/LiveRegion';
 import { useShort } from '../shared/layout/Screen';
@@ -17,7 +18,6 @@ import { useAppNavigation } from '../shared/routes';
 import { PANEL, SPACE, STRONG, TABULAR } from '../shared/theme';
 import { useCalculator } from './CalculatorState';
 import { NoResult } from './NoResult';
-import { useComplaint } from './useComplaint';
 
 const TEST_IDS: Partial<Record<ResultName, string>> = {
   standardVolume: 'result-volume',
@@ -25,9 +25,9 @@ const TEST_IDS: Partial<Record<ResultName, string>> = {
 };
 
 /** The lines under the main figure. They stand even without figures, so that the fields do not jump. */
-function lesserResults(form: CalculatorForm, fields: CalculatorFields): ResultName[] {
-  if (!fields.volume) return ['vcf'];
-  if (!fields.weight) return ['standardVolume'];
+function lesserResults(form: CalculatorForm, read: ReadCalculator): ResultName[] {
+  if (!isShown(read, 'volume')) return ['vcf'];
+  if (!isShown(read, 'weight')) return ['standardVolume'];
   return form.weight ? ['observedVolume', 'standardVolume'] : ['standardVolume', 'weight'];
 }
 
@@ -88,20 +88,25 @@ function lineOf(i18n: I18n, outline: ResultOutline, name: ResultName): Line {
 }
 
 function Results(): ReactNode {
-  const { table, form, units, fields, read } = useCalculator();
+  const { table, form, read } = useCalculator();
   const i18n = useI18n();
   const short = useShort();
-  const complaint = useComplaint(form, read);
+  const { factorProblem: problem, setup } = read;
+  // The 5 of 50 is outside the free range too, so a problem waits for the typing that caused it.
+  const cause = problem
+    ? form[problem.field.name as 'value']
+    : !read.calculation && `${form.value!.text} ${form.temperature!.text}`;
+  const paused = usePause(cause);
   const result = read.calculation?.result;
   const isCorrection = table.kind === 'correction';
-  const pressure = form.pressure.trim() ? units.pressure : undefined;
-  const line = (name: ResultName): Line =>
-    lineOf(i18n, { table: table.id, units: { ...units, pressure }, result }, name);
+  const pressure = table.method.hasPressure && form.pressure ? setup.pressureUnit : undefined;
+  const units = { pressure, volume: setup.volumeUnit, weight: setup.weightUnit, weighing: setup.weighing };
+  const line = (name: ResultName): Line => lineOf(i18n, { table: table.id, units, result }, name);
   const main = line(isCorrection ? 'base' : 'vcf');
   const label = `${main.label} · ${table.id}`;
-  const lesser = lesserResults(form, fields).map(line);
+  const lesser = lesserResults(form, read).map(line);
   const parts = result?.ctl === undefined ? [] : [line('ctl'), line('cpl')];
-  const note = isCorrection && form.glass ? i18n.t('calculator.glassOn') : '';
+  const note = form.glass && isShown(read, 'glass') ? i18n.t('calculator.glassOn') : '';
   const spoken = [{ ...main, label }, ...lesser].flatMap((each) =>
     each.testID ? `${each.label}: ${each.text}` : [],
   );
@@ -115,7 +120,7 @@ function Results(): ReactNode {
             {main.text}
           </DisplayFigure>
         ) : (
-          <NoResult table={table} fields={fields} complaint={complaint} />
+          <NoResult read={read} paused={paused} />
         )}
         {result && (parts.length > 0 || !!note) && <Aside note={note} parts={parts} />}
       </View>

@@ -1,7 +1,7 @@
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, type ViewStyle } from 'react-native';
 import { NOTE_FIELD } from '../../api/calculator/fields';
-import { checkText } from '../../api/form/fields';
+import { checkText } from '../../api/form/readField';
 import { saveForm, selectCalculatorForm } from '../../state/calculators';
 import { history } from '../../state/history';
 import { useAppDispatch } from '../../state/store';

@@ -1,47 +1,48 @@
-import { useRef, useState, type ReactNode } from 'react';
-import { MAX_RUNS } from '../../api/calibration/calibration';
+import { useMemo, useRef, useState, type ReactNode } from 'react';
+import { blankCalibration, MAX_RUNS, type Calibration } from '../../api/calibration/calibration';
+import {
+  computeCalibration,
+  finishingCalibration,
+  type CalibrationProblem,
+} from '../../api/calibration/compute';
 import { calibrationTitle } from '../../api/calibration/facts';
-import { copyOfHeader } from '../../api/calibration/header';
+import { HEADER_FIELDS, RUN_FIELDS } from '../../api/calibration/fields';
+import { nextCalibration } from '../../api/calibration/header';
 import { readOpenedRun } from '../../api/calibration/openedRun';
-import { obstacleOf } from '../../api/calibration/read';
 import { calibrationReport } from '../../api/calibration/report';
 import { hasRoomFor } from '../../api/calibration/runForm';
-import { calibrations, finishCalibration } from '../../state/calibrations';
-import { useAppDispatch } from '../../state/store';
+import { nextOrder } from '../../api/form/fields';
+import { calibrations } from '../../state/calibrations';
 import { Button } from '../shared/controls/buttons';
 import { Form, type FormHandle } from '../shared/form/Form';
-import { useReadContext, useServices, useI18n } from '../shared/hooks/context';
+import { useI18n, useSetting } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useToast } from '../shared/layout/Toast';
 import { DraftScreen } from '../shared/records/DraftScreen';
-import { useTellRefusal } from '../shared/records/useRecordActions';
-import { useAppNavigation, type ScreenProps } from '../shared/routes';
+import { useDraft, useRecordContext, type Change } from '../shared/records/useDraft';
+import type { ScreenProps } from '../shared/routes';
 import { RunDisplay, VerdictDisplay } from './displays';
 import { ErrorChart } from './ErrorChart';
-import { HEADER_ORDER } from './HeaderFields';
 import { HeaderPart } from './HeaderPart';
 import { OpenRun } from './OpenRun';
 import { RunActions } from './RunActions';
-import { RUN_ORDER } from './RunFields';
 import { RunList } from './RunList';
-import { useCalibration, useChange, useRead, type Change } from './useCalibration';
 
-const ORDER_WITH_RUN = [...HEADER_ORDER, ...RUN_ORDER];
+const HEADER_ORDER = nextOrder(HEADER_FIELDS);
+const ORDER_WITH_RUN = nextOrder(HEADER_FIELDS, RUN_FIELDS);
 
-export function CalibrationEditor({ route }: ScreenProps<'calibration'>): ReactNode {
-  const { id } = route.params;
+function Editor({ id }: { id: string }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
-  const context = useReadContext();
-  const dispatch = useAppDispatch();
-  const navigation = useAppNavigation();
-  const { newId } = useServices();
   const toast = useToast();
-  const tell = useTellRefusal(calibrations);
-  const change = useChange(id);
-  const calibration = useCalibration(id);
+  const [calibration, change] = useDraft(calibrations, id, blankCalibration(useSetting('defaultBase')));
+  const context = useRecordContext(calibration);
   const { header, runs, runForm, figures } = calibration;
-  const read = useRead(calibration);
+  // By hand, so that a keystroke in a run's form does not prove every saved run again.
+  const read = useMemo(
+    () => computeCalibration(header, runs, figures, context),
+    [header, runs, figures, context],
+  );
   const latest = useLatest({ calibration, read });
   const fieldset = useRef<FormHandle>(null);
   const isFinished = figures !== undefined;
@@ -52,10 +53,12 @@ export function CalibrationEditor({ route }: ScreenProps<'calibration'>): ReactN
   if (opened?.runId && !runs.some((each) => each.id === opened.runId)) setOpened(undefined);
   // Each run gets a fresh form, which has refused nothing yet.
   const [closings, setClosings] = useState(0);
-  const [unfolded, setUnfolded] = useState(runs.length > 0 && !read.isComplete);
+  const [unfolded, setUnfolded] = useState(!isFinished && runs.length > 0 && !!read.header.problem);
   const showsHeader = unfolded || runs.length === 0;
   const run =
-    !isFinished && (runForm || opened) ? readOpenedRun(calibration, opened?.runId, read, context) : undefined;
+    !isFinished && (runForm || opened)
+      ? readOpenedRun(calibration, opened?.runId, read.header, context)
+      : undefined;
 
   // Under the header's fields they would be out of sight, and rendered again at every key.
   const showsRuns = !run && (isFinished || !showsHeader);
@@ -65,9 +68,9 @@ export function CalibrationEditor({ route }: ScreenProps<'calibration'>): ReactN
     setUnfolded(false);
     setClosings((count) => count + 1);
   };
-  const refuse = (): void => {
-    if (!latest().read.isComplete) setUnfolded(true);
-    fieldset.current?.refuse();
+  const showFormProblems = (): void => {
+    if (latest().read.header.problem) setUnfolded(true);
+    fieldset.current?.showProblems();
   };
   const addRun = (): void => {
     if (!hasRoomFor(latest().calibration.runs)) return toast(t('calibration.runsFull', { max: MAX_RUNS }));
@@ -77,38 +80,30 @@ export function CalibrationEditor({ route }: ScreenProps<'calibration'>): ReactN
   const openRun = (savedId: number): void => setOpened({ runId: savedId });
   const runId = run?.form.runId;
   // A resumed run must not close when its typing is taken back.
-  const changeRun: Change = (update) => {
+  const changeRun: Change<Calibration> = (update) => {
     setOpened((old) => (old && old.runId === runId ? old : { runId }));
     return change(update);
   };
-  const finish = (): void => {
-    const obstacle = obstacleOf(latest().calibration, latest().read);
-    if (obstacle === 'needsHeader') return refuse();
-    if (obstacle) return toast(t(`calibration.${obstacle}`));
-    if (tell(dispatch(finishCalibration(id, context)))) closeRun();
-  };
-  const proveAgain = (): void => {
-    const copyId = newId();
-    const copy = { header: copyOfHeader(latest().calibration.header, context), runs: [] };
-    if (tell(dispatch(calibrations.create(copyId, copy)))) navigation.replace('calibration', { id: copyId });
-  };
-  const report = (): ReturnType<typeof calibrationReport> => {
-    const stored = dispatch((_, getState) => calibrations.selectOne(getState(), id));
-    return stored ? calibrationReport(i18n, stored, context) : { refusal: t('calibration.needsHeader') };
-  };
+  const showProblem = (problem: CalibrationProblem): void =>
+    problem === 'needsHeader' ? showFormProblems() : toast(t(`calibration.${problem}`));
+  const report = (): ReturnType<typeof calibrationReport> =>
+    calibrationReport(i18n, latest().calibration as Calibration, context);
 
   const isEmpty = runs.length === 0;
-  const action = isFinished ? (
-    <Button testID="prove-again" icon="content-copy" onPress={proveAgain}>
-      {t('calibration.proveAgain')}
-    </Button>
-  ) : (
+  const action = (
     <Button testID="add-run" mode={isEmpty ? 'contained' : 'outlined'} icon="plus" onPress={addRun}>
       {t('calibration.addRun')}
     </Button>
   );
   const footer = run && (
-    <RunActions run={run} setup={read.setup} change={change} onRefused={refuse} onClosed={closeRun} />
+    <RunActions
+      run={run}
+      header={read.header}
+      isFull={!hasRoomFor(runs, runId)}
+      change={change}
+      onProblem={showFormProblems}
+      onClosed={closeRun}
+    />
   );
   return (
     <DraftScreen
@@ -121,7 +116,11 @@ export function CalibrationEditor({ route }: ScreenProps<'calibration'>): ReactN
       footer={footer}
       report={report}
       isEmpty={isEmpty}
-      onFinish={finish}
+      latest={() => latest().calibration}
+      finishing={(content) => finishingCalibration(content, context)}
+      onProblem={showProblem}
+      onFinished={closeRun}
+      next={{ testID: 'prove-again', label: t('calibration.proveAgain'), content: nextCalibration }}
     >
       <Form key={closings} ref={fieldset} order={run ? ORDER_WITH_RUN : HEADER_ORDER}>
         <HeaderPart
@@ -133,19 +132,19 @@ export function CalibrationEditor({ route }: ScreenProps<'calibration'>): ReactN
           onFold={setUnfolded}
           change={change}
         />
-        {run && (
-          <OpenRun header={header} setup={read.setup} run={run} change={changeRun} onDeleted={closeRun} />
-        )}
+        {run && <OpenRun header={read.header} run={run} change={changeRun} onDeleted={closeRun} />}
         {!run && !showsRuns && runs.length > 0 && (
           <Button testID="show-runs" icon="chevron-up" onPress={() => setUnfolded(false)}>
             {t('calibration.showRuns')}
           </Button>
         )}
-        {showsRuns && read.verdict && (
-          <ErrorChart errorsPct={read.runs.map((each) => each!.errorPct)} verdict={read.verdict} />
-        )}
+        {showsRuns && read.figures && <ErrorChart figures={read.figures} />}
         {showsRuns && <RunList runs={runs} read={read} onEdit={isFinished ? undefined : openRun} />}
       </Form>
     </DraftScreen>
   );
+}
+
+export function CalibrationEditor({ route: { params } }: ScreenProps<'calibration'>): ReactNode {
+  return <Editor key={params.id} id={params.id} />;
 }

@@ -1,30 +1,33 @@
 import type { ReactNode } from 'react';
 import type { Calibration } from '../../api/calibration/calibration';
+import { computeCalibration } from '../../api/calibration/compute';
 import { calibrationTitle, percentText } from '../../api/calibration/facts';
-import { HEADER_TEXTS } from '../../api/calibration/fields';
+import { HEADER_FIELDS } from '../../api/calibration/fields';
 import { verdictText } from '../../api/calibration/verdict';
+import { textsIn } from '../../api/form/fields';
 import { dateText } from '../../api/language/dates';
 import { calibrations } from '../../state/calibrations';
 import { useI18n } from '../shared/hooks/context';
 import { EmptyState } from '../shared/layout/messages';
 import { DraftListScreen } from '../shared/records/DraftListScreen';
 import { RecordRow } from '../shared/records/RecordRow';
+import { useRecordContext } from '../shared/records/useDraft';
 import { useUnstoredMark } from '../shared/records/useRecordActions';
 import { useAppNavigation } from '../shared/routes';
-import { useRead } from './useCalibration';
 
 function CalibrationRow({ record }: { record: Calibration }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const navigation = useAppNavigation();
-  const { id, header, status, createdAt } = record;
-  const { summary, verdict, doubts } = useRead(record);
+  const { id, header, runs, status, createdAt } = record;
+  const computed = computeCalibration(header, runs, record.figures, useRecordContext(record));
+  const { summary, verdict } = computed.figures ?? {};
   const details = [dateText(i18n, createdAt, 'time'), t(`records.${status}`), header.product?.trim()];
   const warnings = [
     useUnstoredMark(calibrations, id),
     verdict && verdict.outside.length > 0 && t('calibration.outside'),
     verdict?.poorRepeatability && t('calibration.poorRepeatability'),
-    doubts.some((each) => each.length > 0) && t('calibration.hasImplausible'),
+    computed.warnings.some((each) => each.length > 0) && t('calibration.hasImplausible'),
   ];
   return (
     <RecordRow
@@ -40,7 +43,7 @@ function CalibrationRow({ record }: { record: Calibration }): ReactNode {
 }
 
 function textOf({ header }: Calibration): string {
-  return HEADER_TEXTS.map((name) => header[name] ?? '').join(' ');
+  return textsIn(HEADER_FIELDS, header).join(' ');
 }
 
 export function CalibrationList(): ReactNode {

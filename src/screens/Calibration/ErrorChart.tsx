@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
+import type { CalibrationFigures } from '../../api/calibration/calibration';
 import { percentText } from '../../api/calibration/facts';
-import type { Verdict } from '../../api/calibration/verdict';
 import { BOXED } from '../shared/controls/choices';
 import { useI18n } from '../shared/hooks/context';
 import { SPACE, TABULAR, useColors } from '../shared/theme';
@@ -13,13 +13,11 @@ const LABEL_DP = 14;
 /** Beyond this many runs, only every other one has room for its number. */
 const MAX_NUMBERED = 12;
 
-interface Props {
-  errorsPct: string[];
-  verdict: Verdict;
-}
-
 /** Each run's error against the tolerance. One beyond it differs in shape too, not only in colour. */
-export function ErrorChart({ errorsPct, verdict: { tolerancePct, outside } }: Props): ReactNode {
+export function ErrorChart({ figures }: { figures: CalibrationFigures }): ReactNode {
+  const errorsPct = figures.runs.map((run) => run.errorPct);
+  const tolerancePct = figures.basis.tolerance?.[0];
+  const { outside } = figures.verdict;
   const i18n = useI18n();
   const { t } = i18n;
   const colors = useColors();

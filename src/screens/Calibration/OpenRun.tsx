@@ -1,9 +1,9 @@
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import type { Header } from '../../api/calibration/calibration';
+import type { Calibration } from '../../api/calibration/calibration';
 import { meterFactorName, resultFacts } from '../../api/calibration/facts';
-import type { Setup } from '../../api/calibration/header';
+import type { ReadHeader } from '../../api/calibration/header';
 import type { OpenedRun } from '../../api/calibration/openedRun';
 import { withoutRun } from '../../api/calibration/runForm';
 import { IconButton } from '../shared/controls/buttons';
@@ -11,24 +11,23 @@ import { useI18n } from '../shared/hooks/context';
 import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
 import { Facts } from '../shared/layout/Section';
 import { Confirm } from '../shared/layout/Sheet';
+import type { Change } from '../shared/records/useDraft';
 import { SPACE } from '../shared/theme';
 import { RunFields } from './RunFields';
-import type { Change } from './useCalibration';
 
 interface Props {
-  header: Header;
-  setup: Setup | undefined;
+  header: ReadHeader;
   run: OpenedRun;
-  change: Change;
+  change: Change<Calibration>;
   onDeleted: () => void;
 }
 
 /** A run's fields, and under them the figures that they give so far. */
-export function OpenRun({ header, setup, run, change, onDeleted }: Props): ReactNode {
+export function OpenRun({ header: { setup, basis }, run, change, onDeleted }: Props): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const [asking, setAsking] = useState(false);
-  const { form, number, saved, readings, figures } = run;
+  const { number, saved, readings, figures } = run;
   const deleteLabel = t('calibration.deleteRun', { number });
   const remove = (): void => {
     if (change((old) => withoutRun(old, saved!.id))) onDeleted();
@@ -48,10 +47,10 @@ export function OpenRun({ header, setup, run, change, onDeleted }: Props): React
           />
         )}
       </View>
-      <RunFields header={header} form={form} read={run} change={change} />
-      {setup && readings && figures && (
+      <RunFields setup={setup} run={run} change={change} />
+      {basis && readings && figures && (
         <Facts
-          facts={resultFacts(i18n, figures, meterFactorName(setup.register, [readings]), setup.volumeUnit)}
+          facts={resultFacts(i18n, figures, meterFactorName(basis.register, [readings]), basis.volumeUnit)}
         />
       )}
       {asking && saved && (

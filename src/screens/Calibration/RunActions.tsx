@@ -1,36 +1,37 @@
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { Text } from 'react-native-paper';
-import { MAX_RUNS } from '../../api/calibration/calibration';
-import { doubtTexts } from '../../api/calibration/doubts';
-import type { Setup } from '../../api/calibration/header';
+import { MAX_RUNS, type Calibration } from '../../api/calibration/calibration';
+import type { ReadHeader } from '../../api/calibration/header';
 import type { OpenedRun } from '../../api/calibration/openedRun';
 import { withRun } from '../../api/calibration/runForm';
+import { warningTexts } from '../../api/calibration/warnings';
 import { Button, ButtonRow } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';
 import { useLockNotice } from '../shared/layout/LockNotice';
 import { Hint } from '../shared/layout/messages';
 import { Confirm, Sheet } from '../shared/layout/Sheet';
 import { useToast } from '../shared/layout/Toast';
-import type { Change } from './useCalibration';
+import type { Change } from '../shared/records/useDraft';
 
 interface Props {
   run: OpenedRun;
-  setup: Setup | undefined;
-  change: Change;
+  header: ReadHeader;
+  isFull: boolean;
+  change: Change<Calibration>;
   /** A field has a problem. */
-  onRefused: () => void;
+  onProblem: () => void;
   onClosed: () => void;
 }
 
 /** Save and Discard, with their questions. */
-export function RunActions({ run, setup, change, onRefused, onClosed }: Props): ReactNode {
+export function RunActions({ run, header, isFull, change, onProblem, onClosed }: Props): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const toast = useToast();
   const lock = useLockNotice();
-  const [question, setQuestion] = useState<'discard' | 'doubts'>();
-  const { readings, figures, doubts, refusal, isChanged, saved } = run;
+  const [question, setQuestion] = useState<'discard' | 'warnings'>();
+  const { readings, figures, warnings, isChanged, saved } = run;
   const dismiss = (): void => setQuestion(undefined);
 
   const store = (): void => {
@@ -39,10 +40,10 @@ export function RunActions({ run, setup, change, onRefused, onClosed }: Props): 
   };
   const save = (): void => {
     if (saved && !isChanged && figures) onClosed();
-    else if (refusal === 'invalid') onRefused();
-    else if (refusal === 'locked') lock.open();
-    else if (refusal) toast(t('calibration.runsFull', { max: MAX_RUNS }));
-    else if (doubts.length > 0) setQuestion('doubts');
+    else if (readings && header.problem?.kind === 'locked') lock.open();
+    else if (header.problem || !figures) onProblem();
+    else if (isFull) toast(t('calibration.runsFull', { max: MAX_RUNS }));
+    else if (warnings.length > 0) setQuestion('warnings');
     else store();
   };
   const discard = (): void => {
@@ -67,12 +68,12 @@ export function RunActions({ run, setup, change, onRefused, onClosed }: Props): 
           onClose={dismiss}
         />
       )}
-      {question === 'doubts' && !refusal && (
-        <Sheet testID="implausible" title={t('calibration.doubtTitle')} onClose={dismiss}>
-          {doubts.map((doubt) => {
-            const [finding, cause] = doubtTexts(i18n, doubt, setup!, readings!, figures);
+      {question === 'warnings' && figures && (
+        <Sheet testID="implausible" title={t('calibration.warningTitle')} onClose={dismiss}>
+          {warnings.map((warning) => {
+            const [finding, cause] = warningTexts(i18n, warning, header.basis!, readings!, figures);
             return (
-              <View key={doubt}>
+              <View key={warning}>
                 <Text variant="bodyLarge">{finding}</Text>
                 <Hint>{cause}</Hint>
               </View>

@@ -1,17 +1,17 @@
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Run, RunFigures } from '../../api/calibration/calibration';
-import { doubtTexts } from '../../api/calibration/doubts';
+import type { ComputedCalibration } from '../../api/calibration/compute';
 import {
-  measureText,
   meterFactorName,
   percentText,
   readingFacts,
+  readingText,
   resultFacts,
   shownFigure,
 } from '../../api/calibration/facts';
-import type { ReadCalibration } from '../../api/calibration/read';
-import { valueText } from '../../api/language/facts';
+import { warningTexts } from '../../api/calibration/warnings';
+import { applicable, valueText } from '../../api/language/facts';
 import { NO_VALUE } from '../../api/language/labels';
 import { useI18n } from '../shared/hooks/context';
 import { Warning } from '../shared/layout/messages';
@@ -24,22 +24,30 @@ interface RowProps {
   number: number;
   figures: RunFigures | undefined;
   isOutside: boolean;
-  isDoubted: boolean;
+  isImplausible: boolean;
   /** The header is sound, and yet the run has no figures. */
   isIncomplete: boolean;
   onOpen: (runId: number) => void;
 }
 
-function RunRow({ run, number, figures, isOutside, isDoubted, isIncomplete, onOpen }: RowProps): ReactNode {
+function RunRow({
+  run,
+  number,
+  figures,
+  isOutside,
+  isImplausible,
+  isIncomplete,
+  onOpen,
+}: RowProps): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const detail = (['proverReading', 'liquidTemp', 'flowRate'] as const)
-    .flatMap((name) => (run[name] ? measureText(i18n, name, run[name]) : []))
+    .flatMap((name) => (run[name] ? readingText(i18n, name, run[name]) : []))
     .join(' · ');
   const warnings = [
     isIncomplete && t('calibration.runIncomplete'),
     isOutside && t('calibration.outside'),
-    isDoubted && t('calibration.implausible'),
+    isImplausible && t('calibration.implausible'),
   ];
   return (
     <RecordRow
@@ -54,25 +62,29 @@ function RunRow({ run, number, figures, isOutside, isDoubted, isIncomplete, onOp
   );
 }
 
-function RunDetails({ run, index, read }: { run: Run; index: number; read: ReadCalibration }): ReactNode {
+function RunDetails({ run, index, read }: { run: Run; index: number; read: ComputedCalibration }): ReactNode {
   const i18n = useI18n();
-  const { setup } = read;
+  const { basis } = read;
   const figures = read.runs[index];
-  if (!setup || !figures) return null;
-  const results = resultFacts(i18n, figures, meterFactorName(setup.register, [run]), setup.volumeUnit);
+  if (!basis || !figures) return null;
+  const results = resultFacts(i18n, figures, meterFactorName(basis.register, [run]), basis.volumeUnit);
   return (
     <View testID="run-details" style={styles.details}>
-      {read.doubts[index].map((doubt) => (
-        <Warning key={doubt} testID="doubt" text={doubtTexts(i18n, doubt, setup, run, figures)[0]} />
+      {read.warnings[index].map((warning) => (
+        <Warning
+          key={warning}
+          testID="run-warning"
+          text={warningTexts(i18n, warning, basis, run, figures)[0]}
+        />
       ))}
-      <Facts facts={[...readingFacts(i18n, run), ...results]} />
+      <Facts facts={[...applicable(readingFacts(i18n, run)), ...results]} />
     </View>
   );
 }
 
 interface Props {
   runs: Run[];
-  read: ReadCalibration;
+  read: ComputedCalibration;
   /** Without it, a row opens in place to all its figures. */
   onEdit?: (runId: number) => void;
 }
@@ -88,9 +100,9 @@ export function RunList({ runs, read, onEdit }: Props): ReactNode {
           run={run}
           number={i + 1}
           figures={read.runs[i]}
-          isOutside={!!read.verdict?.outside.includes(i + 1)}
-          isDoubted={read.doubts[i].length > 0}
-          isIncomplete={!!read.setup && !read.runs[i]}
+          isOutside={!!read.figures?.verdict.outside.includes(i + 1)}
+          isImplausible={read.warnings[i].length > 0}
+          isIncomplete={!!read.basis && !read.runs[i]}
           onOpen={onEdit ?? toggle}
         />,
         run.id === shownId && <RunDetails key="details" run={run} index={i} read={read} />,

@@ -2,8 +2,8 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from 'react-native-paper';
 import type { RunFigures } from '../../api/calibration/calibration';
+import type { ComputedCalibration } from '../../api/calibration/compute';
 import { averageFacts, percentText, settingFacts, shownFigure } from '../../api/calibration/facts';
-import type { ReadCalibration } from '../../api/calibration/read';
 import { verdictReasons, verdictText } from '../../api/calibration/verdict';
 import { valueText } from '../../api/language/facts';
 import { NO_VALUE } from '../../api/language/labels';
@@ -83,22 +83,23 @@ export function RunDisplay({ figures }: { figures: RunFigures | undefined }): Re
 }
 
 /** The verdict and the averages, pinned in view. */
-export function VerdictDisplay({ read }: { read: ReadCalibration }): ReactNode {
+export function VerdictDisplay({ read }: { read: ComputedCalibration }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const cramped = useCramped();
-  const { verdict, summary, setup, runs, numbers } = read;
-  if (runs.length > 0 && numbers.density.problem?.kind === 'locked')
+  const { figures, basis, runs, header } = read;
+  const summary = figures?.summary;
+  if (runs.length > 0 && !basis && header.problem?.kind === 'locked')
     return (
       <View style={DISPLAY_PADDING}>
         <DisplayLock text={t('lock.title')} />
       </View>
     );
-  const missing = runs.length === 0 ? 'start' : setup ? 'runsIncomplete' : 'needsHeader';
+  const missing = runs.length === 0 ? 'start' : basis ? 'runsIncomplete' : 'needsHeader';
   return (
     <View style={[DISPLAY_PADDING, styles.column]}>
-      {verdict ? (
-        <Headline passed={verdict.passed} reasons={verdictReasons(i18n, verdict).join(' ')} />
+      {figures ? (
+        <Headline passed={figures.verdict.passed} reasons={verdictReasons(i18n, figures).join(' ')} />
       ) : (
         !cramped && (
           <DisplayText testID="prompt" variant="bodyMedium" style={runs.length > 0 && styles.inVerdictsPlace}>

@@ -1,6 +1,7 @@
 import { useRef, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
+import type { TypedNumber } from '../../api/form/typedNumber';
 import { firstGridForm, readGridForm, withTable, type GridForm } from '../../api/generator/form';
 import { NO_VALUE } from '../../api/language/labels';
 import {
@@ -10,7 +11,6 @@ import {
   SIDES,
   TABLE_BY_ID,
   usualTable,
-  type AxisPart,
   type Input,
   type Side,
   type TableId,
@@ -20,7 +20,7 @@ import { useAppDispatch } from '../../state/store';
 import { Button } from '../shared/controls/buttons';
 import { TablePicker } from '../shared/controls/TablePicker';
 import { Form, type FormHandle } from '../shared/form/Form';
-import { useReadContext, useSetting, useI18n } from '../shared/hooks/context';
+import { useI18n, useReadContext, useSetting } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useUndoable } from '../shared/hooks/useUndoable';
 import { Body } from '../shared/layout/Body';
@@ -34,13 +34,13 @@ import { RangeFields } from './RangeFields';
 const ORDER = SIDES.flatMap((side) => AXIS_PARTS.map((part) => gridField(side, part)));
 
 export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNode {
-  const { t, mark } = useI18n();
+  const { t } = useI18n();
   const dispatch = useAppDispatch();
   const lock = useLockNotice();
   const undoably = useUndoable();
   const fieldset = useRef<FormHandle>(null);
   const defaultBase = useSetting('defaultBase');
-  const form = useSetting('generator') ?? firstGridForm(usualTable('vcf', defaultBase).id, mark);
+  const form = useSetting('generator') ?? firstGridForm(usualTable('vcf', defaultBase).id);
   const inputs = inputsBySide(form.rows);
   const { sides, onlyLocked, request } = readGridForm(form, useReadContext());
   const latest = useLatest({ form, request, onlyLocked });
@@ -48,15 +48,15 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
   // No handler depends on the form, so a keystroke renders only the field that it changes.
   const change = (part: Partial<GridForm>): void =>
     void dispatch(settingsChanged({ generator: { ...latest().form, ...part } }));
-  const type = (input: Input, part: AxisPart, text: string): void =>
-    change({ [input]: { ...latest().form[input], [part]: text } });
+  const type = (input: Input, part: string, typed: TypedNumber | undefined): void =>
+    change({ [input]: { ...latest().form[input], [part]: typed } });
   const chooseTable = (id: TableId): void =>
-    undoably(t('calculator.clearedFor', { table: id }), () => change(withTable(latest().form, id, mark)));
+    undoably(t('calculator.clearedFor', { table: id }), () => change(withTable(latest().form, id)));
   const generate = (): void => {
     const now = latest();
     if (now.request) navigation.navigate('table', now.request);
     else if (now.onlyLocked) lock.open();
-    else fieldset.current?.refuse();
+    else fieldset.current?.showProblems();
   };
 
   const rangeFields = (side: Side): ReactNode => (
@@ -64,8 +64,7 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
       table={TABLE_BY_ID[form.table]}
       side={side}
       input={inputs[side]}
-      text={form[inputs[side]]}
-      problems={sides[side].problems}
+      fields={sides[side].fields}
       onType={type}
     />
   );

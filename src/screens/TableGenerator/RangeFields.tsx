@@ -1,9 +1,9 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { FieldProblem } from '../../api/form/problems';
-import { rangeField, type RangeText, type ReadRange } from '../../api/generator/form';
+import type { ReadNumber } from '../../api/form/readField';
+import type { TypedNumber } from '../../api/form/typedNumber';
 import { inputName, rangeText } from '../../api/language/labels';
-import { AXIS_PARTS, limitOf, type AxisPart, type Input, type Side, type Table } from '../../api/petroleum';
+import { limitOf, type Input, type Side, type Table } from '../../api/petroleum';
 import { NumberInput } from '../shared/form/NumberInput';
 import { useI18n } from '../shared/hooks/context';
 import { Hint } from '../shared/layout/messages';
@@ -14,33 +14,12 @@ interface Props {
   table: Table;
   side: Side;
   input: Input;
-  text: RangeText;
-  problems: ReadRange['problems'];
-  onType: (input: Input, part: AxisPart, text: string) => void;
+  fields: ReadNumber[];
+  onType: (input: Input, part: string, typed: TypedNumber | undefined) => void;
 }
 
-interface PartProps extends Omit<Props, 'text' | 'problems'> {
-  part: AxisPart;
-  value: string;
-  problem: FieldProblem | undefined;
-}
-
-function RangePart({ table, side, input, part, value, problem, onType }: PartProps): ReactNode {
-  return (
-    <View style={styles.part}>
-      <NumberInput
-        field={rangeField(side, part, limitOf(table, input))}
-        hint=""
-        value={value}
-        problem={problem}
-        onChange={(_, text) => onType(input, part, text)}
-      />
-    </View>
-  );
-}
-
-export function RangeFields({ text, problems, ...axis }: Props): ReactNode {
-  const { table, side, input } = axis;
+export function RangeFields({ table, side, input, fields, onType }: Props): ReactNode {
+  const type = (part: string, typed: TypedNumber | undefined): void => onType(input, part, typed);
   const i18n = useI18n();
   const { t } = i18n;
   const limit = limitOf(table, input);
@@ -48,8 +27,10 @@ export function RangeFields({ text, problems, ...axis }: Props): ReactNode {
     <Section title={`${t(`generator.${side}`)}: ${inputName(i18n, table, input)}`}>
       <Hint>{t('problem.validRange', { range: rangeText(i18n, limit.range, limit.unit) })}</Hint>
       <View style={styles.range}>
-        {AXIS_PARTS.map((part) => (
-          <RangePart key={part} {...axis} part={part} value={text[part]} problem={problems[part]} />
+        {fields.map((read) => (
+          <View key={read.field.name} style={styles.part}>
+            <NumberInput read={read} hint="" onChange={type} />
+          </View>
         ))}
       </View>
     </Section>

@@ -1,48 +1,45 @@
 import { useState, type ReactNode } from 'react';
-import { textFact } from '../../api/form/fields';
+import { applicable } from '../../api/language/facts';
+import type { Row } from '../../api/ticket/compute';
 import {
   gapFacts,
   gaugingFacts,
-  headerFacts,
   meterFacts,
-  quantityFacts,
+  netFacts,
   rowTitle,
+  ticketHeaderFacts,
+  ticketTitle,
 } from '../../api/ticket/facts';
-import { REMARKS_FIELD, type Basis } from '../../api/ticket/fields';
-import type { Row } from '../../api/ticket/reckon';
-import type { TicketFigures, ShownTicket, Stage } from '../../api/ticket/ticket';
+import type { Stage, TicketFigures } from '../../api/ticket/ticket';
 import { useI18n } from '../shared/hooks/context';
 import { Facts, Section } from '../shared/layout/Section';
 import { Sheet } from '../shared/layout/Sheet';
-import { useReckoned } from './reckoned';
+import { useShownTicket } from './shownTicket';
 import { StageChoice, TankList } from './TankList';
 
-interface Props {
-  basis: Basis;
-  ticket: ShownTicket;
-  figures: TicketFigures;
-}
-
-function Tanks({ basis, ticket: { tanks, closings }, figures }: Props): ReactNode {
+function Tanks({ figures }: { figures: TicketFigures }): ReactNode {
   const i18n = useI18n();
+  const { ticket, setup, context } = useShownTicket();
   const [stage, setStage] = useState<Stage>(figures.closing ? 'closing' : 'opening');
   const [row, setRow] = useState<Row>();
-  const totals = quantityFacts(i18n, basis, figures[stage]!.totals, 'netVolume', 'weight');
   return (
     <>
-      {figures.closing && <StageChoice basis={basis} figures={figures} value={stage} onChange={setStage} />}
+      {figures.closing && <StageChoice value={stage} onChange={setStage} />}
       <TankList
-        basis={basis}
-        tanks={tanks}
-        closings={closings}
+        setup={setup}
+        context={context}
+        tanks={ticket.tanks}
+        closings={ticket.closings}
         figures={figures}
         stage={stage}
         onOpen={setRow}
       />
-      {figures.closing && <Facts testID="stage" strong facts={totals} />}
+      {figures.closing && (
+        <Facts testID="stage" strong facts={netFacts(i18n, setup, figures[stage]!.totals)} />
+      )}
       {row && (
         <Sheet testID="gauging" title={rowTitle(i18n, row)} onClose={() => setRow(undefined)}>
-          <Facts testID="tank" facts={gaugingFacts(i18n, basis, row.gauging!, row.figures!)} />
+          <Facts testID="tank" facts={applicable(gaugingFacts(i18n, setup, row))} />
         </Sheet>
       )}
     </>
@@ -51,29 +48,21 @@ function Tanks({ basis, ticket: { tanks, closings }, figures }: Props): ReactNod
 
 /** Read-only, with the figures that it was finished with. */
 export function FinishedTicket(): ReactNode {
-  const {
-    ticket,
-    reckoning: { basis },
-  } = useReckoned();
+  const { ticket, setup } = useShownTicket();
   const figures = ticket.figures!;
   const i18n = useI18n();
-  const remarks = ticket.remarks.trim();
-  const particulars = [
-    ...headerFacts(i18n, basis, ticket),
-    ...gapFacts(i18n, basis, ticket, figures).map(({ theirs }) => theirs),
-    ...(remarks ? [textFact(i18n, REMARKS_FIELD, remarks)] : []),
-  ];
+  const theirs = gapFacts(i18n, setup, ticket, figures).map((gap) => gap.theirs);
   return (
     <>
       {figures.meter ? (
         <Section title={i18n.t('ticket.kind.meter')}>
-          <Facts testID="meter" facts={meterFacts(i18n, basis, ticket.meter!, figures.meter)} />
+          <Facts testID="meter" facts={meterFacts(i18n, setup, ticket.meter!, figures.meter)} />
         </Section>
       ) : (
-        <Tanks basis={basis} ticket={ticket} figures={figures} />
+        <Tanks figures={figures} />
       )}
-      <Section testID="ticket-header" title={ticket.ticketName}>
-        <Facts facts={particulars} />
+      <Section testID="ticket-header" title={ticketTitle(i18n, ticket)}>
+        <Facts facts={[...ticketHeaderFacts(i18n, setup, ticket), ...theirs]} />
       </Section>
     </>
   );

@@ -1,41 +1,47 @@
 import { useState, type ReactNode } from 'react';
-import { checkText } from '../../api/form/fields';
+import { readForm } from '../../api/form/readForm';
 import { tableName, unitSymbol } from '../../api/language/labels';
 import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
 import { isByDensity, type Table, type TableId } from '../../api/petroleum';
-import { withChoices } from '../../api/ticket/choices';
+import { convertedVolumeCount, numbersIn, withChoices, withVolumesMeant } from '../../api/ticket/choices';
 import { ticketTitle } from '../../api/ticket/facts';
-import { NAME_FIELD, OPTIONAL_HEADER_FIELDS, type Basis, type HeaderName } from '../../api/ticket/fields';
-import { TICKET_KINDS, type TicketContent } from '../../api/ticket/ticket';
+import { TICKET_HEADER_FIELDS } from '../../api/ticket/fields';
+import { TICKET_KINDS, type Choices, type Ticket } from '../../api/ticket/ticket';
 import { Choice } from '../shared/controls/choices';
-import { Disclosure } from '../shared/controls/Disclosure';
 import { TablePicker } from '../shared/controls/TablePicker';
 import { UnitPicker } from '../shared/controls/UnitPicker';
 import { WeightUnitPicker } from '../shared/controls/WeightUnitPicker';
-import { FreeTextInput } from '../shared/form/FreeTextInput';
+import { Fields } from '../shared/form/Fields';
+import { MeantAs } from '../shared/form/MeantAs';
 import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
+import { Hint } from '../shared/layout/messages';
 import { Confirm } from '../shared/layout/Sheet';
 import { FoldRow } from '../shared/records/FoldRow';
+import type { Change } from '../shared/records/useDraft';
 import { Pair } from './parts';
-import { useChoose, type ChangeTicket } from './useTicket';
-
-interface RowProps {
-  basis: Basis;
-  ticketName: string;
-  isOpen: boolean;
-  onToggle: (isOpen: boolean) => void;
-}
+import { useShownTicket } from './shownTicket';
 
 /** The header, folded. */
-export function HeaderRow({ basis: { table, units }, ticketName, isOpen, onToggle }: RowProps): ReactNode {
+export function HeaderRow({
+  isOpen,
+  onToggle,
+}: {
+  isOpen: boolean;
+  onToggle: (isOpen: boolean) => void;
+}): ReactNode {
   const i18n = useI18n();
-  const shownUnits = isByDensity(table) ? [units.volume, units.weight] : [units.volume];
+  const {
+    ticket,
+    setup: { table, volumeUnit, weightUnit },
+  } = useShownTicket();
+  const shownUnits = isByDensity(table) ? [volumeUnit, weightUnit] : [volumeUnit];
+  const detail = [tableName(i18n, table), ...shownUnits.map((unit) => unitSymbol(i18n, unit))].join(' · ');
   return (
     <FoldRow
       testID="ticket-header"
-      title={ticketTitle(i18n, { ticketName })}
-      detail={[tableName(i18n, table), ...shownUnits.map((unit) => unitSymbol(i18n, unit))].join(' · ')}
+      title={ticketTitle(i18n, ticket)}
+      detail={detail}
       open={isOpen}
       onFold={onToggle}
     />
@@ -44,34 +50,40 @@ export function HeaderRow({ basis: { table, units }, ticketName, isOpen, onToggl
 
 const isVcfTable = ({ kind }: Table): boolean => kind === 'vcf';
 
-function Choices({
-  basis: { table, units },
-  kind,
-  latestTicket,
-  change,
-}: Omit<Props, 'ticket'> & Pick<TicketContent, 'kind'> & { latestTicket: () => TicketContent }): ReactNode {
-  const { t } = useI18n();
-  const choose = useChoose(change);
-  const [asked, setAsked] = useState<{ table: TableId; cleared: number }>();
-  const chooseTable = (id: TableId): void => {
-    const { cleared } = withChoices(latestTicket(), { table: id });
-    if (cleared > 0) setAsked({ table: id, cleared });
-    else choose({ table: id });
+function TicketChoices({ change }: { change: Change<Ticket> }): ReactNode {
+  const i18n = useI18n();
+  const { t } = i18n;
+  const { ticket, setup } = useShownTicket();
+  const { kind, table, volumeUnit, weightUnit, weighing } = ticket;
+  const latest = useLatest(ticket);
+  const [asked, setAsked] = useState<TableId>();
+  const clearedBy = (choices: Partial<Choices>): number =>
+    numbersIn(latest()).length - numbersIn(withChoices(latest(), choices)).length;
+  const choose = (choices: Partial<Choices>): void => {
+    const amount = clearedBy(choices);
+    change(
+      (current) => withChoices(current, choices),
+      amount > 0 ? t('ticket.cleared', { amount }) : undefined,
+    );
   };
+  const chooseTable = (id: TableId): void =>
+    clearedBy({ table: id }) > 0 ? setAsked(id) : choose({ table: id });
+  const converted = convertedVolumeCount(ticket);
+  const unit = unitSymbol(i18n, volumeUnit);
   return (
     <>
       <Choice
         testID="kind"
         options={TICKET_KINDS.map((value) => ({ value, label: t(`ticket.kind.${value}`) }))}
         value={kind}
-        onChange={(chosen) => change((ticket) => ({ ...ticket, kind: chosen }))}
+        onChange={(chosen) => change((current) => ({ ...current, kind: chosen }))}
       />
-      <TablePicker offers={isVcfTable} value={table.id} onChange={chooseTable} />
+      <TablePicker offers={isVcfTable} value={table} onChange={chooseTable} />
       {asked && (
         <Confirm
-          question={t('ticket.clearQuestion', { table: asked.table, amount: asked.cleared })}
+          question={t('ticket.clearQuestion', { table: asked, amount: clearedBy({ table: asked }) })}
           confirmLabel={t('common.clear')}
-          onConfirm={() => choose({ table: asked.table })}
+          onConfirm={() => choose({ table: asked })}
           onClose={() => setAsked(undefined)}
         />
       )}
@@ -80,41 +92,36 @@ function Choices({
           testID="volume-unit"
           label={t('quantity.volumeUnit')}
           units={TRADE_VOLUME_UNITS}
-          value={units.volume}
-          onChange={(volumeUnit) => choose({ volumeUnit })}
+          value={volumeUnit}
+          onChange={(chosen) => choose({ volumeUnit: chosen })}
         />
-        {isByDensity(table) && (
-          <WeightUnitPicker unit={units.weight} weighing={units.weighing} onChange={choose} />
+        {isByDensity(setup.table) && (
+          <WeightUnitPicker unit={weightUnit} weighing={weighing} onChange={choose} />
         )}
       </Pair>
+      {converted > 0 && (
+        <>
+          <Hint>{t('ticket.converted', { amount: converted })}</Hint>
+          <MeantAs
+            testID="volume-unit"
+            value={unit}
+            onPress={() => change(withVolumesMeant, t('calculator.nowReadAs', { value: unit }))}
+          />
+        </>
+      )}
     </>
   );
 }
 
-interface Props {
-  basis: Basis;
-  ticket: TicketContent;
-  change: ChangeTicket;
-}
-
-export function HeaderFields({ basis, ticket, change }: Props): ReactNode {
+export function TicketHeaderFields({ change }: { change: Change<Ticket> }): ReactNode {
   const { t } = useI18n();
-  const [more, setMore] = useState(() => OPTIONAL_HEADER_FIELDS.some(({ name }) => ticket[name] !== ''));
-  const latestTicket = useLatest(ticket);
-  const showsMore = more || OPTIONAL_HEADER_FIELDS.some((field) => checkText(field, ticket[field.name]));
-  const type = (name: HeaderName, text: string): void => {
-    if (name !== 'ticketName') setMore(true);
-    change((current) => ({ ...current, [name]: text }));
-  };
+  const { ticket, setup, context } = useShownTicket();
   return (
-    <>
-      <FreeTextInput field={NAME_FIELD} value={ticket.ticketName} onChange={type} />
-      <Choices basis={basis} kind={ticket.kind} latestTicket={latestTicket} change={change} />
-      <Disclosure testID="more" label={t('ticket.more')} open={showsMore} onChange={setMore} />
-      {showsMore &&
-        OPTIONAL_HEADER_FIELDS.map((field) => (
-          <FreeTextInput key={field.name} field={field} value={ticket[field.name]} onChange={type} />
-        ))}
-    </>
+    <Fields
+      fields={readForm(TICKET_HEADER_FIELDS, ticket, setup, context).fields}
+      extras={{ ticketName: { below: <TicketChoices change={change} /> } }}
+      moreLabel={t('ticket.more')}
+      onChange={(name, value) => change((current) => ({ ...current, [name]: value }))}
+    />
   );
 }

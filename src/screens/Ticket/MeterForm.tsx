@@ -1,78 +1,42 @@
-import { useState, type ReactNode } from 'react';
-import { underMark } from '../../api/form/numberText';
-import { unitSymbol } from '../../api/language/labels';
+import type { ReactNode } from 'react';
+import type { FieldValue } from '../../api/form/fields';
 import type { PressureUnit } from '../../api/petroleum';
+import { withChoices } from '../../api/ticket/choices';
 import { meterFacts } from '../../api/ticket/facts';
-import type { Basis, MeterName } from '../../api/ticket/fields';
-import { readMeter } from '../../api/ticket/meter';
-import { BLANK_METER, type Meter } from '../../api/ticket/ticket';
+import { computeMeter } from '../../api/ticket/gauging';
+import type { Ticket } from '../../api/ticket/ticket';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
-import { RegisterChoice } from '../shared/controls/RegisterChoice';
-import { MeantAs } from '../shared/form/MeantAs';
+import { Fields, useRolloverExtras } from '../shared/form/Fields';
 import { useI18n } from '../shared/hooks/context';
-import { useLatest } from '../shared/hooks/useLatest';
 import { Facts } from '../shared/layout/Section';
-import { DensityFields } from './DensityFields';
-import { StoredNumber } from './StoredNumber';
-import { useChoose, type ChangeTicket } from './useTicket';
-
-interface Props {
-  basis: Basis;
-  meter: Meter | undefined;
-  change: ChangeTicket;
-}
+import type { Change } from '../shared/records/useDraft';
+import { useShownTicket } from './shownTicket';
 
 const RESULTS = ['observedVolume', 'atBase', 'ctl', 'cpl', 'vcf', 'standardVolume'];
 
-export function MeterForm({ basis, meter = BLANK_METER, change }: Props): ReactNode {
+export function MeterForm({ change }: { change: Change<Ticket> }): ReactNode {
   const i18n = useI18n();
-  const choose = useChoose(change);
-  const [converted, setConverted] = useState<{ text: string; unit: PressureUnit }>();
-  const { fields } = basis;
-  const { problems, figures } = readMeter(basis, meter);
-  const amend = (amendment: Partial<Meter>): void =>
-    void change((ticket) => ({ ...ticket, meter: { ...(ticket.meter ?? BLANK_METER), ...amendment } }));
-  const type = (name: MeterName, text: string): void => {
-    if (name === 'pressure') setConverted(undefined);
-    amend({ [name]: text });
+  const { ticket, setup, context } = useShownTicket();
+  const { meter = {}, pressureUnit } = ticket;
+  const { fields, figures } = computeMeter(setup, meter, context);
+  const type = (name: string, value: FieldValue): void =>
+    void change((current) => ({ ...current, meter: { ...current.meter, [name]: value } }));
+  const choose = (unit: PressureUnit): void =>
+    void change((current) => withChoices(current, { pressureUnit: unit }));
+  const extras = {
+    rolledOver: useRolloverExtras(meter),
+    meterFactor: { placeholder: '1' },
+    pressure: { button: <PressureUnitPicker value={pressureUnit} onChange={choose} /> },
   };
-  const typed = { texts: meter, problems, onType: type };
-  const latestPressure = useLatest(meter.pressure);
-  const choosePressureUnit = (unit: PressureUnit): void => {
-    if (unit === basis.pressureUnit) return;
-    // Through any number of units, it is what was typed that may have been meant.
-    const text = converted?.unit === basis.pressureUnit ? converted.text : latestPressure();
-    setConverted(text.trim() ? { text, unit } : undefined);
-    choose({ pressureUnit: unit });
-  };
-  const hasPressure = meter.pressure !== '';
-  const results =
-    figures && meterFacts(i18n, basis, meter, figures).filter(({ name }) => RESULTS.includes(name));
   return (
     <>
-      <RegisterChoice value={meter.register} onChange={(register) => amend({ register })} />
-      <StoredNumber field={fields.meterStart} of={typed} />
-      <StoredNumber field={fields.meterEnd} of={typed} />
-      <StoredNumber field={fields.meterFactor} of={typed} placeholder="1" />
-      <StoredNumber field={fields.meterTemperature} of={typed} />
-      {(hasPressure || basis.table.method.hasPressure) && (
-        <StoredNumber
-          field={fields.pressure}
-          of={typed}
-          button={<PressureUnitPicker value={basis.pressureUnit} onChange={choosePressureUnit} />}
+      <Fields fields={fields} extras={extras} onChange={type} />
+      {figures && (
+        <Facts
+          testID="meter"
+          facts={meterFacts(i18n, setup, meter, figures).filter(({ name }) => RESULTS.includes(name))}
         />
       )}
-      {converted?.unit === basis.pressureUnit && (
-        <MeantAs
-          field="pressure"
-          value={`${underMark(converted.text, '.', i18n.mark)}\u00a0${unitSymbol(i18n, converted.unit)}`}
-          onPress={() => type('pressure', converted.text)}
-        />
-      )}
-      {hasPressure && fields.density && <StoredNumber field={fields.density} of={typed} />}
-      <DensityFields basis={basis} oil={meter} problems={problems} onChange={amend} />
-      <StoredNumber field={fields.sedimentPct} of={typed} />
-      {results && <Facts testID="meter" facts={results} />}
     </>
   );
 }

@@ -1,31 +1,33 @@
 import type { ReactNode } from 'react';
-import { valueText, type Figure } from '../../api/language/facts';
+import { fieldFacts } from '../../api/form/facts';
+import type { ReadContext } from '../../api/form/readField';
+import { formProblemText } from '../../api/form/readForm';
+import { isFigure, valueText, type Figure } from '../../api/language/facts';
 import type { I18n } from '../../api/language/labels';
-import { isFigure } from '../../api/reports/report';
-import { faultText, gaugingFacts, readingFact, quantityFacts, tankTitle } from '../../api/ticket/facts';
-import { gaugingFields, type Basis } from '../../api/ticket/fields';
-import { rowsOf, type Row } from '../../api/ticket/reckon';
-import type { TicketFigures, ShownTicket, Stage } from '../../api/ticket/ticket';
+import { rowsOf, type Row } from '../../api/ticket/compute';
+import { gaugingFacts, netFacts, tankTitle } from '../../api/ticket/facts';
+import type { TicketSetup } from '../../api/ticket/fields';
+import type { ShownTicket, Stage } from '../../api/ticket/ticket';
 import { IconButton } from '../shared/controls/buttons';
 import { Choice } from '../shared/controls/choices';
 import { useI18n } from '../shared/hooks/context';
 import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
 import { RecordRow } from '../shared/records/RecordRow';
 import { Rows } from './parts';
-
-interface StageProps {
-  basis: Basis;
-  figures: TicketFigures | undefined;
-  value: Stage;
-  onChange: (stage: Stage) => void;
-}
+import { useShownTicket } from './shownTicket';
 
 /** Once there is a movement, each stage shows its own total. */
-export function StageChoice({ basis, figures, value, onChange }: StageProps): ReactNode {
+export function StageChoice({
+  value,
+  onChange,
+}: {
+  value: Stage;
+  onChange: (stage: Stage) => void;
+}): ReactNode {
+  const { setup, figures } = useShownTicket();
   const i18n = useI18n();
   const totalAt = (stage: Stage): string | undefined =>
-    figures?.closing &&
-    valueText(i18n, quantityFacts(i18n, basis, figures[stage]!.totals, 'netVolume')[0].value);
+    figures?.closing && valueText(i18n, netFacts(i18n, setup, figures[stage]!.totals)[0].value);
   const [opening, closing] = [totalAt('opening'), totalAt('closing')];
   const options = [
     { value: 'opening' as const, label: i18n.t('ticket.opening'), detail: opening },
@@ -41,19 +43,18 @@ interface RowText {
   warning?: string;
 }
 
-function rowText(i18n: I18n, basis: Basis, { gauging, unchanged, figures, fault }: Row): RowText {
+function rowText(i18n: I18n, setup: TicketSetup, row: Row): RowText {
+  const { gauging, unchanged, fields, figures, problem } = row;
   const { t } = i18n;
   if (!gauging) return { detail: t('ticket.notGauged') };
   if (!figures) {
     // What was typed stays readable, also once a trial has ended.
-    const typed = gaugingFields(basis, gauging).flatMap((field) =>
-      readingFact(i18n, field, gauging[field.name]),
-    );
+    const typed = fieldFacts(i18n, fields).filter(({ value }) => isFigure(value));
     const detail = typed.map(({ value }) => valueText(i18n, value)).join(' · ');
-    const why = faultText(i18n, fault!);
-    return fault!.kind === 'locked' ? { detail: `${detail}\n${why}` } : { detail, warning: why };
+    const why = formProblemText(i18n, problem!);
+    return problem!.kind === 'locked' ? { detail: `${detail}\n${why}` } : { detail, warning: why };
   }
-  const facts = gaugingFacts(i18n, basis, gauging, figures);
+  const facts = gaugingFacts(i18n, setup, row);
   const text = (name: string, shorter?: Partial<Figure>): string | undefined => {
     const value = facts.find((fact) => fact.name === name)?.value;
     return isFigure(value) ? valueText(i18n, { ...value, ...shorter }) : undefined;
@@ -69,7 +70,8 @@ function rowText(i18n: I18n, basis: Basis, { gauging, unchanged, figures, fault 
 }
 
 interface Props extends Pick<ShownTicket, 'tanks' | 'closings' | 'figures'> {
-  basis: Basis;
+  setup: TicketSetup;
+  context: ReadContext;
   stage: Stage;
   /** The tank that was open last. */
   inView?: number;
@@ -80,7 +82,8 @@ interface Props extends Pick<ShownTicket, 'tanks' | 'closings' | 'figures'> {
 
 /** A short row for each tank, at one stage. */
 export function TankList({
-  basis,
+  setup,
+  context,
   tanks,
   closings,
   figures,
@@ -107,12 +110,12 @@ export function TankList({
         key={tank.id}
         testID="tank-item"
         title={title}
-        {...rowText(i18n, basis, row)}
+        {...rowText(i18n, setup, row)}
         end={mark}
         onPress={() => onOpen(row)}
       />
     );
     return tank.id === inView ? <InViewAtFirst key={tank.id}>{item}</InViewAtFirst> : item;
   };
-  return <Rows>{rowsOf(basis, { tanks, closings, figures }, stage).map(shown)}</Rows>;
+  return <Rows>{rowsOf(setup, { tanks, closings, figures }, stage, context).map(shown)}</Rows>;
 }

@@ -1,56 +1,54 @@
 import { useDeferredValue, useEffect, useRef, type ReactNode } from 'react';
-import { noTotalsText, ticketTitle } from '../../api/ticket/facts';
+import { shallowEqual } from 'react-redux';
 import {
-  faultAt,
-  isHeaderSound,
-  locksIfReopened,
-  reckon,
+  computeTicket,
+  finishingTicket,
+  problemAt,
   unfinishedPlace,
-  type PlacedFault,
-} from '../../api/ticket/reckon';
+  type TicketProblem,
+} from '../../api/ticket/compute';
+import { ticketProblemText, ticketTitle } from '../../api/ticket/facts';
 import { ticketReport } from '../../api/ticket/report';
-import { newTankId, placeAfter, withGauging } from '../../api/ticket/tanks';
-import { MAX_TANKS } from '../../api/ticket/ticket';
-import { useAppDispatch } from '../../state/store';
-import { finishTicket, tickets } from '../../state/tickets';
+import { newTankId, nextTicket, placeAfter, withGauging } from '../../api/ticket/tanks';
+import { blankTicket, MAX_TANKS } from '../../api/ticket/ticket';
+import { useAppSelector } from '../../state/store';
+import { selectLastChoices, tickets } from '../../state/tickets';
 import { Button } from '../shared/controls/buttons';
 import type { FormHandle } from '../shared/form/Form';
-import { useReadContext, useI18n } from '../shared/hooks/context';
+import { useI18n, useLocale } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useToast } from '../shared/layout/Toast';
 import { DraftScreen } from '../shared/records/DraftScreen';
-import { useTellRefusal } from '../shared/records/useRecordActions';
+import { useDraft, useRecordContext } from '../shared/records/useDraft';
 import type { ScreenProps } from '../shared/routes';
-import { GaugingActions, LockedActions, NextTicket } from './actions';
 import { FinishedTicket } from './FinishedTicket';
-import { GaugingForm } from './GaugingForm';
+import { GaugingActions, GaugingForm } from './GaugingForm';
 import { Overview } from './Overview';
-import { ReckonedContext } from './reckoned';
+import { ShownTicketContext } from './shownTicket';
 import { Totals } from './Totals';
 import { useEditing } from './useEditing';
-import { useTicket } from './useTicket';
 
 function Editor({ id }: { id: string }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
-  const context = useReadContext();
-  const dispatch = useAppDispatch();
+  const locale = useLocale();
   const toast = useToast();
-  const tell = useTellRefusal(tickets);
 
   const form = useRef<FormHandle>(null);
-  const [stored, change] = useTicket(id);
-  const editing = useEditing(stored, () => unfinishedPlace(reckon(stored, context)));
+  const choices = useAppSelector((state) => selectLastChoices(state, locale), shallowEqual);
+  const [stored, change] = useDraft(tickets, id, blankTicket(choices));
+  const context = useRecordContext(stored);
+  const editing = useEditing(stored, () => unfinishedPlace(computeTicket(stored, context)));
   const { stage, setStage, setHeader, openGauging, openRow } = editing;
   const isFinished = !!stored.figures;
   // Another tab may finish the ticket, or make it a meter's, under an open gauging.
   const open = isFinished || stored.kind === 'meter' ? undefined : editing.open;
-  // The open gauging counts from the start, though it is stored only with its first key.
+  // The open gauging counts from the start, though it is stored only with its first keystroke.
   const ticket = open ? withGauging(stored, open) : stored;
-  const reckoning = reckon(ticket, context);
-  const latest = useLatest({ ticket, reckoning });
+  const computed = computeTicket(ticket, context);
+  const latest = useLatest({ ticket, computed });
   useEffect(() => {
-    if (open?.isRefused) form.current?.refuse();
+    if (open?.showsProblems) form.current?.showProblems();
   }, [open]);
 
   const addTank = (): void => {
@@ -65,32 +63,24 @@ function Editor({ id }: { id: string }): ReactNode {
   };
   const saveTank = (goesOn: boolean): void => {
     const now = latest();
-    const row = faultAt(now.reckoning, open)?.row;
-    // An unchanged tank's fault is at its opening.
-    if (row && !row.unchanged) return form.current?.refuse();
+    const row = problemAt(now.computed, open)?.row;
+    // An unchanged tank's problem is at its opening.
+    if (row && !row.unchanged) return form.current?.showProblems();
     const next = goesOn ? placeAfter(now.ticket, open!) : undefined;
     openGauging(next && { ...next, isNewTank: next.id === newTankId(now.ticket) });
   };
-  const showFault = ({ row }: PlacedFault): void => {
-    if (row) openRow(row.unchanged ? { ...row, stage: 'opening' } : row, !!row.gauging);
-    else form.current?.refuse();
-  };
-  const finish = (): void => {
-    const now = latest();
-    const { figures, faults, problems } = now.reckoning;
-    if (faults[0]) return showFault(faults[0]);
-    if (!figures) return toast(noTotalsText(i18n, undefined));
-    const isSound = isHeaderSound(now.ticket);
-    if (isSound && Object.keys(problems).length === 0) return void tell(dispatch(finishTicket(id, context)));
-    if (isSound) setStage('closing');
-    else setHeader('open');
-    form.current?.refuse();
+  const showProblem = (problem: TicketProblem): void => {
+    const { part, row } = problem;
+    if (row) return openRow(row.unchanged ? { ...row, stage: 'opening' } : row, !!row.gauging);
+    if (part === 'tanks') return toast(ticketProblemText(i18n, problem));
+    if (part === 'theirs') setStage('closing');
+    if (part === 'header') setHeader('open');
+    form.current?.showProblems();
   };
 
-  // It only labels Delete, for which a key in the name need not wait.
+  // It only labels Delete, for which a keystroke in the name need not wait.
   const ticketName = useDeferredValue(ticket.ticketName);
   const hasNext = !!open && !!placeAfter(ticket, open);
-  const isLocked = locksIfReopened(ticket, context);
   const isEmpty = ticket.kind === 'tanks' && ticket.tanks.length === 0;
   const addAction = ticket.kind === 'tanks' && (
     <Button testID="add-tank" mode={isEmpty ? 'contained' : 'outlined'} icon="plus" onPress={addTank}>
@@ -98,24 +88,26 @@ function Editor({ id }: { id: string }): ReactNode {
     </Button>
   );
   return (
-    <ReckonedContext value={{ ticket, reckoning }}>
+    <ShownTicketContext value={{ ...computed, ticket, context }}>
       <DraftScreen
         list={tickets}
         id={id}
         kindName={t('ticket.title')}
         name={ticketTitle(i18n, { ticketName })}
         report={() => ticketReport(i18n, latest().ticket, context)}
-        display={<Totals open={open} onFault={showFault} />}
-        action={isFinished ? <NextTicket id={id} /> : addAction}
-        footer={
-          open ? (
-            <GaugingActions hasNext={hasNext} onSave={saveTank} />
-          ) : isLocked ? (
-            <LockedActions id={id} />
-          ) : undefined
-        }
+        display={<Totals open={open} onProblem={showProblem} />}
+        action={addAction}
+        next={{
+          testID: 'next-ticket',
+          label: t('ticket.next'),
+          told: t('ticket.nextStarted'),
+          content: nextTicket,
+        }}
+        footer={open && <GaugingActions hasNext={hasNext} onSave={saveTank} />}
         isEmpty={isEmpty}
-        onFinish={finish}
+        latest={() => latest().ticket}
+        finishing={(content) => finishingTicket(content, context)}
+        onProblem={showProblem}
       >
         {isFinished ? (
           <FinishedTicket />
@@ -131,7 +123,7 @@ function Editor({ id }: { id: string }): ReactNode {
           <Overview ref={form} editing={editing} change={change} />
         )}
       </DraftScreen>
-    </ReckonedContext>
+    </ShownTicketContext>
   );
 }
 

@@ -2,14 +2,15 @@ import type { ReactNode } from 'react';
 import { dateText } from '../../api/language/dates';
 import { valueText } from '../../api/language/facts';
 import { TABLE_BY_ID } from '../../api/petroleum';
-import { noTotalsText, quantityFacts, searchText, ticketTitle } from '../../api/ticket/facts';
-import { reckon } from '../../api/ticket/reckon';
+import { computeTicket } from '../../api/ticket/compute';
+import { netFacts, searchText, ticketProblemText, ticketTitle } from '../../api/ticket/facts';
 import type { Ticket } from '../../api/ticket/ticket';
 import { tickets } from '../../state/tickets';
-import { useReadContext, useI18n } from '../shared/hooks/context';
+import { useI18n } from '../shared/hooks/context';
 import { EmptyState } from '../shared/layout/messages';
 import { DraftListScreen } from '../shared/records/DraftListScreen';
 import { RecordRow } from '../shared/records/RecordRow';
+import { useRecordContext } from '../shared/records/useDraft';
 import { useUnstoredMark } from '../shared/records/useRecordActions';
 import { useAppNavigation } from '../shared/routes';
 
@@ -18,13 +19,13 @@ function TicketRow({ ticket }: { ticket: Ticket }): ReactNode {
   const { t } = i18n;
   const navigation = useAppNavigation();
   const { id, status, createdAt, table } = ticket;
-  const { basis, figures, faults } = reckon(ticket, useReadContext());
-  const [volume, weight] = quantityFacts(i18n, basis, figures?.result ?? {}, 'netVolume', 'weight');
+  const { setup, figures, problems } = computeTicket(ticket, useRecordContext(ticket));
+  const [volume, weight] = netFacts(i18n, setup, figures?.result);
   const details = [
     dateText(i18n, createdAt, 'time'),
     status === 'draft' && t('records.draft'),
     table,
-    figures ? t(`ticket.result.${figures.result.kind}`) : noTotalsText(i18n, faults[0]),
+    figures ? t(`ticket.result.${figures.result.kind}`) : ticketProblemText(i18n, problems[0]),
   ];
   return (
     <RecordRow

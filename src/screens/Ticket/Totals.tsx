@@ -3,8 +3,8 @@ import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { valueText } from '../../api/language/facts';
 import { NO_VALUE } from '../../api/language/labels';
 import { isByDensity } from '../../api/petroleum';
-import { gapFacts, noTotalsText, quantityFacts, quantityLabel } from '../../api/ticket/facts';
-import { faultAt, type PlacedFault } from '../../api/ticket/reckon';
+import { problemAt, type TicketProblem } from '../../api/ticket/compute';
+import { gapFacts, netFacts, quantityFact, ticketProblemText } from '../../api/ticket/facts';
 import type { Place } from '../../api/ticket/tanks';
 import { hasMovement } from '../../api/ticket/ticket';
 import { useI18n } from '../shared/hooks/context';
@@ -19,28 +19,28 @@ import {
 import { LiveRegion } from '../shared/layout/LiveRegion';
 import { useCramped, useLandscape } from '../shared/layout/Screen';
 import { MAX_FONT_SCALE, PANEL, SPACE, TOUCH_DP } from '../shared/theme';
-import { useReckoned } from './reckoned';
+import { useShownTicket } from './shownTicket';
 
-interface ComplaintProps {
-  fault: PlacedFault | undefined;
+interface NoTotalsProps {
+  problem: TicketProblem;
   isDue: boolean;
-  onPress: (fault: PlacedFault) => void;
+  onPress: (problem: TicketProblem) => void;
 }
 
 /** Stands in the total's place, and names the tank that keeps it away. */
-function Complaint({ fault, isDue, onPress }: ComplaintProps): ReactNode {
-  const text = noTotalsText(useI18n(), fault);
+function NoTotals({ problem, isDue, onPress }: NoTotalsProps): ReactNode {
+  const text = ticketProblemText(useI18n(), problem);
   if (!isDue) return <DisplayText variant="headlineLarge">{NO_VALUE}</DisplayText>;
-  if (fault?.kind === 'locked') return <DisplayLock text={text} />;
+  if (problem.kind === 'locked') return <DisplayLock text={text} />;
   return (
     <Pressable
       testID="prompt"
       role="button"
-      disabled={!fault}
+      disabled={!problem.field}
       style={styles.prompt}
-      onPress={() => onPress(fault!)}
+      onPress={() => onPress(problem)}
     >
-      <DisplayText variant="bodyMedium" style={fault && styles.bright}>
+      <DisplayText variant="bodyMedium" style={problem.field && styles.bright}>
         {text}
       </DisplayText>
     </Pressable>
@@ -68,47 +68,43 @@ function MainFigure({ text }: { text: string }): ReactNode {
 }
 
 interface Props {
-  /** Its fault is named before any other. */
+  /** Its problem is named before any other. */
   open?: Place;
-  onFault: (fault: PlacedFault) => void;
+  onProblem: (problem: TicketProblem) => void;
 }
 
 /** The stock or the movement, and the gap to the other party's figure. */
-export function Totals({ open, onFault }: Props): ReactNode {
-  const { ticket, reckoning } = useReckoned();
+export function Totals({ open, onProblem }: Props): ReactNode {
+  const shown = useShownTicket();
   const i18n = useI18n();
-  const { basis, figures, faults } = reckoning;
+  const { ticket, setup, figures, problems } = shown;
   const isLow = useWindowDimensions().height < TALL_DP;
   const cramped = useCramped();
   const isCompact = cramped || (isLow && !ticket.figures && (!!open || hasMovement(ticket)));
-  const own = faultAt(reckoning, open);
-  // The 9 of 991 is out of range too, so a complaint waits for the typing that caused it.
+  const own = problemAt(shown, open);
+  // The 9 of 991 is out of range too, so a problem waits for the typing that caused it.
   const paused = usePause(own && (own.row?.gauging ?? ticket.meter));
   const isDue = paused || !own || own.kind === 'missing';
-  const complaint = <Complaint fault={own ?? faults[0]} isDue={isDue} onPress={onFault} />;
+  const noTotals = <NoTotals problem={own ?? problems[0]} isDue={isDue} onPress={onProblem} />;
 
-  const [volume, weight]: (string | undefined)[] = quantityFacts(
-    i18n,
-    basis,
-    figures?.result ?? {},
-    'netVolume',
-    'weight',
-  ).map(({ value }) => valueText(i18n, value));
+  const [volume, weight]: (string | undefined)[] = netFacts(i18n, setup, figures?.result).map(({ value }) =>
+    valueText(i18n, value),
+  );
   const resultName = figures ? i18n.t(`ticket.result.${figures.result.kind}`) : '';
-  const heading = [resultName, quantityLabel(i18n, basis, 'netVolume')].filter(Boolean).join(' · ');
+  const heading = [resultName, quantityFact(i18n, setup, {}, 'netVolume').label].filter(Boolean).join(' · ');
   const weightLine = {
     testID: weight && 'total-weight',
-    label: quantityLabel(i18n, basis, 'weight'),
+    label: quantityFact(i18n, setup, {}, 'weight').label,
     text: weight ?? NO_VALUE,
   };
-  const gapLines = (figures && !(isCompact && open) ? gapFacts(i18n, basis, ticket, figures) : []).map(
-    ({ name, amount, pct }) => ({
-      testID: name === 'theirVolume' ? 'gap-volume' : 'gap-weight',
+  const gapLines = (figures && !(isCompact && open) ? gapFacts(i18n, setup, ticket, figures) : []).map(
+    ({ theirs, amount, pct }) => ({
+      testID: theirs.name === 'theirVolume' ? 'gap-volume' : 'gap-weight',
       label: amount.label,
       text: `${valueText(i18n, amount.value)} · ${valueText(i18n, pct.value)}`,
     }),
   );
-  const lines = [...(isByDensity(basis.table) ? [weightLine] : []), ...gapLines];
+  const lines = [...(isByDensity(setup.table) ? [weightLine] : []), ...gapLines];
   const spoken =
     volume &&
     [{ label: heading, text: volume }, ...lines].map(({ label, text }) => `${label}: ${text}`).join('. ');
@@ -120,7 +116,7 @@ export function Totals({ open, onFault }: Props): ReactNode {
         {volume ? (
           <DisplayLine testID="total-volume" label={cramped ? resultName : heading} text={volume} />
         ) : (
-          complaint
+          noTotals
         )}
         {!!volume && lesser}
       </LiveRegion>
@@ -130,7 +126,7 @@ export function Totals({ open, onFault }: Props): ReactNode {
       <DisplayText testID="totals-label" variant="titleSmall" style={styles.heading}>
         {heading}
       </DisplayText>
-      <View style={styles.main}>{volume ? <MainFigure text={volume} /> : complaint}</View>
+      <View style={styles.main}>{volume ? <MainFigure text={volume} /> : noTotals}</View>
       {lesser}
     </LiveRegion>
   );

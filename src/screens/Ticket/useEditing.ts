@@ -1,14 +1,14 @@
 // Which part of a draft is on screen. None of this is stored.
 import { useState } from 'react';
-import type { Row } from '../../api/ticket/reckon';
+import type { Row } from '../../api/ticket/compute';
 import type { Place } from '../../api/ticket/tanks';
 import type { ShownTicket, Stage } from '../../api/ticket/ticket';
 
 export interface OpenGauging extends Place {
   /** It is not on the ticket until something is typed. */
   isNewTank?: boolean;
-  /** Its faults show at once. */
-  isRefused?: boolean;
+  /** Its problems show at once. */
+  showsProblems?: boolean;
 }
 
 /** Until a gauging has been opened it is fixed: its row would appear above the field that is being typed in. */
@@ -24,7 +24,7 @@ export interface Editing {
   setHeader: (header: HeaderState) => void;
   /** Or closes it, given none. */
   openGauging: (open?: OpenGauging) => void;
-  openRow: (row: Row, isRefused?: boolean) => void;
+  openRow: (row: Row, showsProblems?: boolean) => void;
 }
 
 /** `unfinished` gives the gauging at which work broke off, if it did. */
@@ -43,7 +43,7 @@ export function useEditing(ticket: ShownTicket, unfinished: () => Place | undefi
     setLastTank(gauging.id);
     setHeader('folded');
   };
-  const openRow = (row: Row, isRefused?: boolean): void =>
-    openGauging({ stage: row.stage, id: row.tank.id, isRefused });
+  const openRow = (row: Row, showsProblems?: boolean): void =>
+    openGauging({ stage: row.stage, id: row.tank.id, showsProblems });
   return { stage, header, open, lastTank, setStage, setHeader, openGauging, openRow };
 }

@@ -1,6 +1,6 @@
 // The correction for temperature.
-import { AT_BASE } from './conditions';
 import type { Base } from '../quantities';
+import { AT_BASE } from './conditions';
 
 // Hermes interprets, so a lookup on `Math` in the inner loop costs as much as the arithmetic.
 const { exp } = Math;

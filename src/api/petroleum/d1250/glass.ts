@@ -1,7 +1,7 @@
 // A glass hydrometer grows with heat, and so reads too dense. ASTM D1298 (API MPMS 9.1) corrects for that;
 // the tables of D1250-08 do not.
-import type { PreparedConditions } from './conditions';
 import { BASES, type Base, type TemperatureUnit } from '../quantities';
+import type { PreparedConditions } from './conditions';
 
 /** ASTM D1298: the expansion of the glass, per degree and per degree squared. */
 const GLASS_EXPANSION: Record<TemperatureUnit, [number, number]> = {

@@ -1,9 +1,10 @@
 // Each block's HTML with its height. The lengths here are those of the style sheet.
 import escape from 'escape-html';
 import chunk from 'lodash/chunk';
+import { isFigure } from '../../language/facts';
 import type { I18n } from '../../language/labels';
 import { readerText } from '../cells';
-import { isFigure, type Block, type FactsBlock, type SignaturesBlock, type VerdictBlock } from '../report';
+import type { Block, FactsBlock, SignaturesBlock, VerdictBlock } from '../report';
 import { chartPiece } from './chart';
 import { gridFlows } from './grid';
 import { BODY_FONT_PT, heightPt, pt, widthPt } from './measure';

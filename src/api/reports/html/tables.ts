@@ -2,9 +2,10 @@
 import escape from 'escape-html';
 import chunk from 'lodash/chunk';
 import sum from 'lodash/sum';
+import { isFigure } from '../../language/facts';
 import { unitSymbol, type I18n } from '../../language/labels';
 import { readerText } from '../cells';
-import { columnsWithUnits, isFigure, rowsWithTotals, type TableBlock } from '../report';
+import { columnsWithUnits, rowsWithTotals, type TableBlock } from '../report';
 import { heightPt, pt, widthPt, wordsOf } from './measure';
 import { joined, type Flow, type Piece } from './pages';
 

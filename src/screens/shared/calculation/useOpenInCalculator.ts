@@ -1,9 +1,9 @@
-import type { CalculatorInputs } from '../../../api/calculator/form';
+import type { CalculatorInputs } from '../../../api/calculator/fields';
 import { TABLE_BY_ID } from '../../../api/petroleum';
 import { openCalculation, selectCalculatorForm } from '../../../state/calculators';
 import { useAppDispatch } from '../../../state/store';
 import { undoable } from '../../../state/undo';
-import { useLocale, useI18n } from '../hooks/context';
+import { useI18n, useLocale } from '../hooks/context';
 import { useToast } from '../layout/Toast';
 import { useAppNavigation } from '../routes';
 
@@ -17,9 +17,9 @@ export function useOpenInCalculator(): (calculation: CalculatorInputs) => void {
   return (calculation) => {
     const { kind } = TABLE_BY_ID[calculation.table];
     const glass = (): boolean =>
-      dispatch((_, getState) => selectCalculatorForm(getState(), kind, locale).glass);
+      dispatch((_, getState) => !!selectCalculatorForm(getState(), kind, locale).glass);
     const glassBefore = glass();
-    const undo = dispatch(undoable(() => dispatch(openCalculation(calculation, locale)), locale.mark));
+    const undo = dispatch(undoable(() => dispatch(openCalculation(calculation, locale))));
     navigation.navigate(kind);
     const told = [
       undo && t('calculator.replaced'),

@@ -3,7 +3,7 @@ import { useRef, useState, type ReactNode } from 'react';
 import { Keyboard, StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { Icon, Text, TouchableRipple } from 'react-native-paper';
 import { FieldFrame } from '../form/FieldFrame';
-import { useMembership, useRefused } from '../form/Form';
+import { useMembership, useShowsProblems } from '../form/Form';
 import { useI18n } from '../hooks/context';
 import { useRevealer } from '../layout/Body';
 import { Hint } from '../layout/messages';
@@ -94,7 +94,7 @@ export function Choice<Value extends string>(props: Props<Value> & { required?: 
   const { reveal } = useRevealer();
   const frame = useRef<View>(null);
   const missing = !!props.required && props.value === undefined;
-  const refused = useRefused();
+  const showsProblems = useShowsProblems();
   // An optional one has nothing to refuse, and may share its name with the field that it fills.
   useMembership(props.required ? props.testID : undefined, missing, () => reveal(frame.current));
   return (
@@ -103,7 +103,7 @@ export function Choice<Value extends string>(props: Props<Value> & { required?: 
       testID={props.testID}
       label={props.label}
       hint={props.hint}
-      error={missing && refused ? t('problem.notChosen') : undefined}
+      error={missing && showsProblems ? t('problem.notChosen') : undefined}
     >
       <View role="radiogroup" aria-label={props.label} style={styles.row}>
         <OptionButtons {...props} style={styles.inRow} />

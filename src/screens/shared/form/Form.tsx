@@ -1,4 +1,4 @@
-// What the fields of a form do together: Next, and showing the first one at fault.
+// What the fields of a form do together: Next, and showing the first that has a problem.
 import {
   createContext,
   use,
@@ -12,8 +12,8 @@ import {
 import { Keyboard, Platform } from 'react-native';
 
 export interface FormHandle {
-  /** For a refused Save: errors show at once, an empty field is one, and the first is brought into view. */
-  refuse(): void;
+  /** For a refused Save: problems show at once, an empty field is one, and the first is brought into view. */
+  showProblems(): void;
   /** For the next entry: the first field takes the keyboard. */
   restart(): void;
 }
@@ -26,11 +26,11 @@ interface Member {
 
 interface FormState {
   order: readonly string[];
-  refused: boolean;
+  showsProblems: boolean;
   members: Map<string, Member>;
 }
 
-const FormContext = createContext<FormState>({ order: [], refused: false, members: new Map() });
+const FormContext = createContext<FormState>({ order: [], showsProblems: false, members: new Map() });
 
 interface Props {
   /** The testIDs of its fields, as they stand on screen. */
@@ -41,28 +41,28 @@ interface Props {
 
 export function Form({ order, ref, children }: Props): ReactNode {
   const [members] = useState(() => new Map<string, Member>());
-  const [refusals, setRefusals] = useState(0);
+  const [requests, setRequests] = useState(0);
   const handled = useRef(0);
   useImperativeHandle(ref, () => ({
-    refuse: () => setRefusals((count) => count + 1),
+    showProblems: () => setRequests((count) => count + 1),
     restart() {
       handled.current = 0;
-      setRefusals(0);
+      setRequests(0);
       members.get(order[0])?.enter();
     },
   }));
-  // After the fields' own effects, so that one which the refusal has just unfolded counts.
+  // After the fields' own effects, so that one which the request has just unfolded counts.
   useEffect(() => {
-    if (handled.current === refusals) return;
-    handled.current = refusals;
+    if (handled.current === requests) return;
+    handled.current = requests;
     const all = [...order, ...members.keys()].map((name) => members.get(name));
     all.find((member) => member?.hasProblem)?.enter();
-  }, [members, order, refusals]);
-  return <FormContext value={{ order, refused: refusals > 0, members }}>{children}</FormContext>;
+  }, [members, order, requests]);
+  return <FormContext value={{ order, showsProblems: requests > 0, members }}>{children}</FormContext>;
 }
 
-export function useRefused(): boolean {
-  return use(FormContext).refused;
+export function useShowsProblems(): boolean {
+  return use(FormContext).showsProblems;
 }
 
 /** Joins a field to its form, if it has a name. Gives what Next does, unless the field is the last. */

@@ -1,8 +1,10 @@
 import { useRef, useState, type ReactNode } from 'react';
-import { checkText, type TextField } from '../../../api/form/fields';
+import type { TextField } from '../../../api/form/fields';
 import { problemText } from '../../../api/form/problems';
+import { checkText } from '../../../api/form/readField';
+import { phraseText } from '../../../api/language/labels';
 import { useI18n } from '../hooks/context';
-import { useRefused } from './Form';
+import { useShowsProblems } from './Form';
 import { LineInput } from './LineInput';
 
 /** A field holds more than its limit, so that a long paste can be shortened, but not without end. */
@@ -11,10 +13,10 @@ const ROOM_FACTOR = 4;
 /** Pasted control characters would break lines on screen and in a report. */
 const CONTROL = /[\u0000-\u001f]/g;
 
-interface Props<Name extends string> {
-  field: TextField<Name>;
+interface Props {
+  field: TextField;
   value: string;
-  onChange: (name: Name, text: string) => void;
+  onChange: (name: string, text: string) => void;
   hint?: string;
   autoFocus?: boolean;
   /** For text that is in use as soon as it is typed: while too long, it stays here, and the text from before the edit holds. */
@@ -24,7 +26,7 @@ interface Props<Name extends string> {
 }
 
 /** Never cuts text short: what is too long gets a message. */
-export function FreeTextInput<Name extends string>({
+export function FreeTextInput({
   field,
   value,
   onChange,
@@ -32,9 +34,9 @@ export function FreeTextInput<Name extends string>({
   autoFocus,
   withholds,
   button,
-}: Props<Name>): ReactNode {
+}: Props): ReactNode {
   const i18n = useI18n();
-  const refused = useRefused();
+  const showsProblems = useShowsProblems();
   const [overflow, setOverflow] = useState<string>();
   const [withheld, setWithheld] = useState<string>();
   const beforeEdit = useRef<string>(undefined);
@@ -58,13 +60,13 @@ export function FreeTextInput<Name extends string>({
   return (
     <LineInput
       testID={field.name}
-      label={field.label(i18n)}
+      label={phraseText(i18n, field.label)}
       value={shown}
       hint={hint}
       placeholder={field.optional ? i18n.t('common.optional') : undefined}
       autoFocus={autoFocus}
       hasProblem={!!problem}
-      error={problem && (refused || problem.kind !== 'empty') ? problemText(i18n, problem) : undefined}
+      error={problem && (showsProblems || problem.kind !== 'empty') ? problemText(i18n, problem) : undefined}
       buttons={button}
       onChange={change}
       onLeave={leave}

@@ -4,17 +4,17 @@ import { useI18n } from '../hooks/context';
 
 /** Under a number that a change of unit has converted, for someone who typed first and picked the unit second. */
 export function MeantAs({
-  field,
+  testID,
   value,
   onPress,
 }: {
-  field: string;
+  testID: string;
   value: string;
   onPress: () => void;
 }): ReactNode {
   const { t } = useI18n();
   return (
-    <Button testID={`${field}-meant`} icon="undo" onPress={onPress}>
+    <Button testID={`${testID}-meant`} icon="undo" onPress={onPress}>
       {t('common.meant', { value })}
     </Button>
   );

@@ -1,6 +1,7 @@
-import { useRef, useState, type ReactNode } from 'react';
+import { memo, useRef, useState, type ReactNode } from 'react';
+import isEqual from 'react-fast-compare';
 import { View } from 'react-native';
-import type { NumberField } from '../../../api/form/fields';
+import { amountText } from '../../../api/form/facts';
 import {
   hasSign,
   isBeginning,
@@ -10,15 +11,18 @@ import {
   withCellBreaks,
 } from '../../../api/form/numberText';
 import { problemText, suggestions, type FieldProblem } from '../../../api/form/problems';
-import { rangeText, withUnit } from '../../../api/language/labels';
+import type { ReadNumber } from '../../../api/form/readField';
+import type { TypedNumber } from '../../../api/form/typedNumber';
+import { phraseText, rangeText, withUnit } from '../../../api/language/labels';
 import { KEEP_FOCUS } from '../controls/browserInput';
 import { Button, ButtonRow, IconButton } from '../controls/buttons';
-import { useServices, useI18n } from '../hooks/context';
+import { useI18n, useServices } from '../hooks/context';
 import { useLatest } from '../hooks/useLatest';
 import { usePause } from '../hooks/usePause';
 import { LockLine, useLockNotice } from '../layout/LockNotice';
-import { useRefused } from './Form';
+import { useShowsProblems } from './Form';
 import { LineInput, type LineHandle } from './LineInput';
+import { MeantAs } from './MeantAs';
 
 const TOO_LONG: FieldProblem = { kind: 'tooLong' };
 
@@ -46,11 +50,10 @@ function SignButton({
   );
 }
 
-export interface NumberInputProps<Name extends string> {
-  field: NumberField<Name>;
-  value: string;
-  problem: FieldProblem | undefined;
-  onChange: (name: Name, text: string) => void;
+export interface NumberInputProps {
+  read: ReadNumber;
+  /** An emptied field is as one never typed in, but where that would bring its preset back under the cursor. */
+  onChange: (name: string, typed: TypedNumber | undefined) => void;
   /** The standard's range unless given. */
   hint?: string;
   placeholder?: string;
@@ -59,26 +62,31 @@ export interface NumberInputProps<Name extends string> {
   button?: ReactNode;
 }
 
-export function NumberInput<Name extends string>(props: NumberInputProps<Name>): ReactNode {
-  const { field, value, problem, onChange } = props;
+/** Every keystroke reads the whole form anew, so its props are compared by value. */
+export const NumberInput = memo(function NumberInput(props: NumberInputProps): ReactNode {
+  const { read, onChange } = props;
+  const { field, text: value, problem, typed: own } = read;
+  const { name, testID = name } = field;
   const i18n = useI18n();
   const { pastedText } = useServices();
   const lock = useLockNotice();
-  const refused = useRefused();
+  const showsProblems = useShowsProblems();
   const [typing, setTyping] = useState(false);
   const [overflow, setOverflow] = useState(false);
   const line = useRef<LineHandle>(null);
   /** What ± has made of a selected number, and whether the digits that replace it get a minus. */
   const flipped = useRef<{ text: string; owesMinus: boolean }>(undefined);
-  const paused = usePause(value) && (refused || !isBeginning(value));
+  const paused = usePause(value) && (showsProblems || !isBeginning(value));
 
+  const put = (text: string, unit = field.typedUnit): void =>
+    onChange(name, text === '' && !field.hasPreset ? undefined : { text, unit, mark: i18n.mark });
   const take = (text: string): void => {
     // Refused whole: cutting a pasted number short would make it another number.
     const tooLong = text.length > MAX_NUMBER_LENGTH && text.length > value.length;
     setOverflow(tooLong);
     if (tooLong) return;
     setTyping(true);
-    onChange(field.name, text);
+    put(text);
   };
   const change = (typed: string, replaces: boolean): void => {
     const owesMinus = replaces && flipped.current?.text === value && flipped.current.owesMinus;
@@ -104,17 +112,21 @@ export function NumberInput<Name extends string>(props: NumberInputProps<Name>):
     line.current?.resume(hasSign(text) ? 1 : 0);
   });
 
-  const due = problem?.kind === 'empty' ? refused : !typing || paused;
+  const due = problem?.kind === 'empty' ? showsProblems : !typing || paused;
   const shown = overflow ? TOO_LONG : due ? problem : undefined;
   const message = shown && problemText(i18n, shown, field);
   const locked = shown?.kind === 'locked';
   const offers = shown ? suggestions(i18n, shown) : [];
-  const label = withUnit(i18n, field.label(i18n), field.unit);
+  const label = withUnit(i18n, phraseText(i18n, field.label), field.unit);
+  const enteredAs =
+    own.digits &&
+    own.field !== field &&
+    i18n.t('calibration.enteredAs', { value: amountText(i18n, own.field, own.digits) });
   return (
     <LineInput
       ref={line}
       numeric
-      testID={field.name}
+      testID={testID}
       label={label}
       value={value}
       placeholder={props.placeholder ?? (field.optional ? i18n.t('common.optional') : undefined)}
@@ -122,28 +134,38 @@ export function NumberInput<Name extends string>(props: NumberInputProps<Name>):
       // The digits that follow ± must not replace its minus.
       selects={!typing}
       hasProblem={!!problem}
-      hint={locked ? undefined : (props.hint ?? (field.standard && rangeText(i18n, field.range, field.unit)))}
+      hint={
+        locked
+          ? undefined
+          : enteredAs || (props.hint ?? (field.standard && rangeText(i18n, field.range, field.unit)))
+      }
       error={locked ? undefined : message}
       onChange={change}
       onLeave={leave}
       wraps={!!props.button}
       buttons={
         <>
-          {field.range.min < 0 && <SignButton name={field.name} label={label} latestPress={changeSign} />}
+          {field.range.min < 0 && <SignButton name={testID} label={label} latestPress={changeSign} />}
           {props.button}
         </>
       }
       remedy={
         locked ? (
-          <LockLine testID={`${field.name}-lock`} text={message!} />
+          <LockLine testID={`${testID}-lock`} text={message!} />
+        ) : read.mayBeMeant ? (
+          <MeantAs
+            testID={testID}
+            value={amountText(i18n, field, own.digits!)}
+            onPress={() => put(own.text)}
+          />
         ) : (
           offers.length > 0 && (
             <ButtonRow>
               {offers.map((offer, i) => (
                 <Button
                   key={offer}
-                  testID={`${field.name}-offer-${i}`}
-                  onPress={() => onChange(field.name, offer)}
+                  testID={`${testID}-offer-${i}`}
+                  onPress={() => put(offer, own.field.typedUnit)}
                 >
                   {offer}
                 </Button>
@@ -154,4 +176,4 @@ export function NumberInput<Name extends string>(props: NumberInputProps<Name>):
       }
     />
   );
-}
+}, isEqual);

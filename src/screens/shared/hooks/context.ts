@@ -1,8 +1,9 @@
 // What screens know of their surroundings: services, settings, language and access.
 import { createContext, use } from 'react';
-import type { ReadContext } from '../../../api/form/fields';
+import type { ReadContext } from '../../../api/form/readField';
+import type { DeviceLocale } from '../../../api/language/i18n';
 import type { I18n } from '../../../api/language/labels';
-import type { DeviceLocale, Services } from '../../../api/services';
+import type { Services } from '../../../api/services';
 import { defaultSettings, type Settings } from '../../../api/settings/settings';
 import { selectFullAccess } from '../../../state/entitlement';
 import { useAppSelector } from '../../../state/store';

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { acceptedText } from '../../../api/form/fields';
+import { acceptedText } from '../../../api/form/readField';
 import { reportCsv } from '../../../api/reports/csv';
 import type { TextFile } from '../../../api/reports/exporter';
 import { reportHtml } from '../../../api/reports/html';
@@ -9,13 +9,13 @@ import { reportText } from '../../../api/reports/text';
 import { COMPANY_FIELD } from '../../../api/settings/settings';
 import { useToast } from '../layout/Toast';
 import { useAppNavigation } from '../routes';
-import { useLocale, useReadContext, useServices, useSetting, useI18n } from './context';
+import { useI18n, useLocale, useReadContext, useServices, useSetting } from './context';
 
 export type ExportFormat = 'text' | 'csv' | 'pdf';
 
 export interface ExportSource {
-  /** Called on a tap. A refusal is shown as a toast. */
-  report: (format: ExportFormat) => Report | { refusal: string };
+  /** Called on a tap. A problem is shown as a toast. */
+  report: (format: ExportFormat) => Report | { problem: string };
   /** Files are always Premium. */
   text?: 'free' | 'premium';
 }
@@ -66,7 +66,7 @@ export function useExport({ report, text = 'free' }: ExportSource): Exports {
     run(format, async (exporter) => {
       if (format !== 'text' || options?.afterDialog) await settled();
       const made = report(format);
-      if ('refusal' in made) return void toast(made.refusal);
+      if ('problem' in made) return void toast(made.problem);
       if (format === 'text') return () => exporter.shareText(reportText(i18n, made));
       if (format === 'csv') return () => exporter.shareFile(reportCsv(i18n, made));
       return exporter.makePdf(

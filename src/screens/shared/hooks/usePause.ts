@@ -1,6 +1,6 @@
 import { useDebounce } from 'use-debounce';
 
-/** Long enough that "8" on the way to "835" does not flash a complaint. */
+/** Long enough that "8" on the way to "835" does not flash a problem. */
 const PAUSE_MS = 900;
 
 /** Whether typing has paused: `typed` has stayed the same for a moment. */

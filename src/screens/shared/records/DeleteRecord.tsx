@@ -11,22 +11,23 @@ interface Props<Item> {
   list: StoredList<Item>;
   id: string;
   name: string;
+  inList?: boolean;
 }
 
 /** For the header of a record's own screen. It leaves that screen, names the record and offers Undo. */
-export function DeleteRecord<Item>({ testID, list, id, name }: Props<Item>): ReactNode {
+export function DeleteRecord<Item>({ testID, list, id, name, inList }: Props<Item>): ReactNode {
   const { t } = useI18n();
   const dispatch = useAppDispatch();
   const navigation = useAppNavigation();
   const offerUndo = useOfferUndo(list);
   const remove = (): void => {
-    navigation.goBack();
+    if (!inList) navigation.goBack();
     offerUndo(t('records.deleted', { name }), dispatch(list.remove(id)));
   };
   return (
     <IconButton
       testID={testID}
-      onPanel
+      onPanel={!inList}
       icon="delete-outline"
       label={`${t('common.delete')}: ${name}`}
       onPress={remove}

@@ -9,7 +9,7 @@ import { useServices, useI18n } from '../hooks/context';
 import { Screen } from '../layout/Screen';
 import { useAppNavigation } from '../routes';
 import { RecordList } from './RecordList';
-import { useTellRefusal } from './useRecordActions';
+import { useTellProblem } from './useRecordActions';
 import { useRecords } from './useRecords';
 
 interface Props<Item extends Draft> {
@@ -40,7 +40,7 @@ export function DraftListScreen<Item extends Draft>({
   const dispatch = useAppDispatch();
   const navigation = useAppNavigation();
   const { newId } = useServices();
-  const tell = useTellRefusal(list);
+  const tell = useTellProblem(list);
   const records = useRecords(list);
   const [query, setQuery] = useState('');
   if (records.length === 0 && query !== '') setQuery('');

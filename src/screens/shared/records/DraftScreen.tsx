@@ -1,18 +1,20 @@
 import type { ReactNode } from 'react';
-import type { Draft } from '../../../api/records/draft';
+import { contentOf, type Content, type Draft, type Finishing } from '../../../api/records/draft';
 import type { DraftList } from '../../../state/draftList';
 import { useAppDispatch, useAppSelector } from '../../../state/store';
 import { Button, ButtonRow } from '../controls/buttons';
 import { ExportActions } from '../controls/ExportActions';
-import { useI18n } from '../hooks/context';
+import { useI18n, useServices } from '../hooks/context';
 import type { ExportSource } from '../hooks/useExport';
 import { Body } from '../layout/Body';
 import { WithDisplay } from '../layout/Display';
 import { Screen } from '../layout/Screen';
+import { useToast } from '../layout/Toast';
+import { useAppNavigation } from '../routes';
 import { DeleteRecord } from './DeleteRecord';
-import { useTellRefusal } from './useRecordActions';
+import { useTellProblem } from './useRecordActions';
 
-interface Props<Item extends Draft> extends Pick<ExportSource, 'report'> {
+interface Props<Item extends Draft, Problem> extends Pick<ExportSource, 'report'> {
   list: DraftList<Item>;
   id: string;
   /** "Ticket", before its status. */
@@ -21,24 +23,59 @@ interface Props<Item extends Draft> extends Pick<ExportSource, 'report'> {
   name: string;
   /** Pinned in view. */
   display: ReactNode;
-  /** Beside Finish or Reopen: Add run, say, or Next ticket. */
+  /** Beside Finish: Add run, say. */
   action?: ReactNode;
   /** In place of all those, while a run or a gauging is open. */
   footer?: ReactNode;
   /** With no tank or run yet, adding one is the main action, not Finish. */
   isEmpty: boolean;
-  onFinish: () => void;
+  finishing: (content: Content<Item>) => Finishing<Item['figures'], Problem>;
+  /** Leads to what stops it from being finished. */
+  onProblem: (problem: Problem) => void;
+  onFinished?: () => void;
+  /** As it is on screen. */
+  latest: () => Content<Item>;
+  /** What the record after it starts with, and the button that starts that. */
+  next: { testID: string; label: string; told?: string; content: (last: Content<Item>) => Content<Item> };
   children: ReactNode;
 }
 
 /** The frame of a ticket's or a calibration's editor: status, results, Finish and Reopen, export and delete. */
-export function DraftScreen<Item extends Draft>(props: Props<Item>): ReactNode {
-  const { list, id, kindName, name, display, action, report, onFinish, children } = props;
+export function DraftScreen<Item extends Draft, Problem>(props: Props<Item, Problem>): ReactNode {
+  const {
+    list,
+    id,
+    kindName,
+    name,
+    display,
+    action,
+    report,
+    finishing,
+    onProblem,
+    onFinished,
+    latest,
+    next,
+    children,
+  } = props;
+  const { newId } = useServices();
+  const navigation = useAppNavigation();
+  const toast = useToast();
   const { t } = useI18n();
   const dispatch = useAppDispatch();
-  const tell = useTellRefusal(list);
+  const tell = useTellProblem(list);
   const status = useAppSelector((state) => list.selectOne(state, id)?.status ?? 'draft');
   const isFinished = status === 'finished';
+  const finish = (): void => {
+    const { figures, problem } = finishing(latest());
+    if (!figures) onProblem(problem!);
+    else if (tell(dispatch(list.finish(id, (stored) => finishing(stored).figures)))) onFinished?.();
+  };
+  const startNext = (): void => {
+    const nextId = newId();
+    if (!tell(dispatch(list.create(nextId, next.content(contentOf(latest() as Item)))))) return;
+    navigation.setParams({ id: nextId });
+    if (next.told) toast(next.told);
+  };
   const actions = (
     <>
       {!isFinished && <ExportActions inHeader report={report} />}
@@ -47,18 +84,19 @@ export function DraftScreen<Item extends Draft>(props: Props<Item>): ReactNode {
   );
   const footer = props.footer ?? (
     <ButtonRow>
-      {action}
+      {isFinished ? (
+        <Button testID={next.testID} onPress={startNext}>
+          {next.label}
+        </Button>
+      ) : (
+        action
+      )}
       {isFinished ? (
         <Button testID="reopen" icon="pencil" onPress={() => tell(dispatch(list.reopen(id)))}>
           {t('records.reopen')}
         </Button>
       ) : (
-        <Button
-          testID="finish"
-          mode={props.isEmpty ? 'outlined' : 'contained'}
-          icon="check"
-          onPress={onFinish}
-        >
+        <Button testID="finish" mode={props.isEmpty ? 'outlined' : 'contained'} icon="check" onPress={finish}>
           {t('records.finish')}
         </Button>
       )}

@@ -1,5 +1,6 @@
 import dayjs from 'dayjs';
 import type { ReactElement, ReactNode } from 'react';
+import { ErrorBoundary } from 'react-error-boundary';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActivityIndicator, Text } from 'react-native-paper';
 import { dateText } from '../../../api/language/dates';
@@ -11,6 +12,8 @@ import { LineInput } from '../form/LineInput';
 import { useI18n } from '../hooks/context';
 import { EmptyState } from '../layout/messages';
 import { MAX_CONTENT_DP, SPACE, useColors } from '../theme';
+import { DeleteRecord } from './DeleteRecord';
+import { RecordRow } from './RecordRow';
 
 interface Props<Item> {
   testID: string;
@@ -37,6 +40,18 @@ function DayHeading({ instant }: { instant: string }): ReactNode {
     >
       {dateText(useI18n(), instant, 'day')}
     </Text>
+  );
+}
+
+/** It costs the list only this row, and can still be deleted. */
+function FailedRow<Item>({ list, id }: { list: StoredList<Item>; id: string }): ReactNode {
+  const name = useI18n().t('records.unshowable');
+  return (
+    <RecordRow
+      testID="failed-item"
+      title={name}
+      end={<DeleteRecord inList testID="delete-failed" list={list} id={id} name={name} />}
+    />
   );
 }
 
@@ -96,7 +111,9 @@ export function RecordList<Item extends StoredRecord>(props: Props<Item>): React
           {(index === 0 || !dayjs(item.createdAt).isSame(shown[index - 1].createdAt, 'day')) && (
             <DayHeading instant={item.createdAt} />
           )}
-          {row(item)}
+          <ErrorBoundary resetKeys={[item]} fallback={<FailedRow list={list} id={item.id} />}>
+            {row(item)}
+          </ErrorBoundary>
         </>
       )}
     />

@@ -14,7 +14,7 @@ interface Props {
   warning?: string;
   /** Such as a button, after the figure. */
   end?: ReactNode;
-  onPress: () => void;
+  onPress?: () => void;
 }
 
 /** A record, a tank or a run as one short row that opens. */

@@ -4,7 +4,7 @@ import type { StoredList } from '../../../state/storedList';
 import { useI18n } from '../hooks/context';
 import { useToast } from '../layout/Toast';
 
-const REFUSALS = {
+const PROBLEMS = {
   loading: 'storage.notSaved',
   unavailable: 'storage.notSaved',
   invalid: 'storage.notSaved',
@@ -14,12 +14,12 @@ const REFUSALS = {
 } as const;
 
 /** Says why the list refused, if it did. Gives whether the change was made. */
-export function useTellRefusal({ limit }: { limit: number }): (refusal: DraftProblem | undefined) => boolean {
+export function useTellProblem({ limit }: { limit: number }): (problem: DraftProblem | undefined) => boolean {
   const { t } = useI18n();
   const toast = useToast();
-  return (refusal) => {
-    if (refusal) toast(t(REFUSALS[refusal], { max: limit }));
-    return !refusal;
+  return (problem) => {
+    if (problem) toast(t(PROBLEMS[problem], { max: limit }));
+    return !problem;
   };
 }
 

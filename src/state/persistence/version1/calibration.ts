@@ -1,21 +1,21 @@
-// Version 1 knew only gross registers, in litres and °C, and provers that were certified at the base.
-import type { Calibration, Entry, Header, Run, RunForm } from '../../../api/calibration/calibration';
-import { entryOf } from '../../../api/calibration/entry';
-import type { HeaderNumber } from '../../../api/calibration/fields';
-import { baseEntry, premiumDensity, readHeader } from '../../../api/calibration/header';
-import { scaleOf, type MeasureUnit } from '../../../api/calibration/measures';
+// To version 2. Version 1 knew only gross registers, in litres and °C, and provers that were certified at the base.
+import type { Header, Run, RunForm } from '../../../api/calibration/calibration';
+import { scaleOf } from '../../../api/calibration/measures';
 import { prove } from '../../../api/calibration/prove';
-import { figuresOf } from '../../../api/calibration/read';
+import { typedAs, type FieldUnit, type TypedNumber } from '../../../api/form/typedNumber';
+import { basisOfVersion2, type Version2Header } from '../../migrations/calibrations';
 import type { Version1Calibration } from './formats';
 
 type OldHeader = NonNullable<Version1Calibration['header'] | Version1Calibration['headerForm']>;
 
 /** Text has no mark: it is read under the device's, as it was then. */
-function entryFrom(name: HeaderNumber, value: number | string, unit: MeasureUnit): Entry | undefined {
-  return typeof value === 'number' ? entryOf(name, [value, unit]) : typedEntry(value, unit);
+function typedFrom(value: number | string, unit: FieldUnit): TypedNumber | undefined {
+  return typeof value === 'number'
+    ? typedAs(value, unit, { kgM3At15C: 1, api: 1, rd: 4 }[unit as 'api'])
+    : typedText(value, unit);
 }
 
-function typedEntry(text: string, unit: MeasureUnit): Entry | undefined {
+function typedText(text: string, unit: FieldUnit): TypedNumber | undefined {
   return text === '' ? undefined : { text, unit };
 }
 
@@ -33,21 +33,22 @@ function upgradeHeader(old: OldHeader): Header {
     temperatureUnit: 'C',
     meterTag: old.meterTag || undefined,
     product: old.product || undefined,
-    density: entryFrom('density', old.densityValue, scaleOf(densityKind, '15C')),
-    nominalVolume: entryFrom('nominalVolume', old.proverNominalL, 'L'),
-    certifiedTemp: baseEntry(baseTemp),
-    coefficient: isCustom ? entryFrom('coefficient', coefficient, 'perC') : undefined,
+    density: typedFrom(old.densityValue, scaleOf(densityKind, '15C')),
+    nominalVolume: typedFrom(old.proverNominalL, 'L'),
+    certifiedTemp: baseTemp === '60F' ? typedAs(60, 'F', 1) : typedAs(15, 'C', 1),
+    coefficient: isCustom ? typedFrom(coefficient, 'perC') : undefined,
   };
 }
 
 /** There were two: the last sound one, and typing that was not yet sound. */
-function headerOf({ header, headerForm, status }: Version1Calibration): Header {
+function headerOf({ header, headerForm, status }: Version1Calibration): Version2Header {
   const saved = header && upgradeHeader(header);
   const typed = headerForm && status === 'draft' ? upgradeHeader(headerForm) : saved;
   if (!typed) throw new Error('A calibration without a header');
   // A tap on another scale emptied the density, and this brings it back.
   const density = typed.density ?? saved?.density;
-  return { ...typed, density, unlockedDensity: saved && premiumDensity(saved, '.') };
+  // The sound one may be from a trial.
+  return { ...typed, density, unlockedDensity: saved && basisOfVersion2(saved).density };
 }
 
 function upgradeRun(old: Version1Calibration['runs'][number], index: number): Run {
@@ -55,34 +56,30 @@ function upgradeRun(old: Version1Calibration['runs'][number], index: number): Ru
     id: index + 1,
     meterStart: [old.meterStart, 'L'],
     meterEnd: [old.meterEnd, 'L'],
-    rolloverAt: null,
     meterTemp: [old.meterTempC, 'C'],
-    pressure: null,
     proverReading: [old.proverReading, 'L'],
     liquidTemp: [old.proverLiquidTempC, 'C'],
     shellTemp: [old.proverShellTempC, 'C'],
-    flowRate: null,
   };
 }
 
 function upgradeRunForm(old: NonNullable<Version1Calibration['runForm']>): RunForm {
   return {
     runId: old.index === undefined ? undefined : old.index + 1,
-    meterStart: typedEntry(old.meterStart, 'L'),
-    meterEnd: typedEntry(old.meterEnd, 'L'),
-    meterTemp: typedEntry(old.meterTempC, 'C'),
-    proverReading: typedEntry(old.proverReading, 'L'),
-    liquidTemp: typedEntry(old.proverLiquidTempC, 'C'),
-    shellTemp: typedEntry(old.proverShellTempC, 'C'),
+    meterStart: typedText(old.meterStart, 'L'),
+    meterEnd: typedText(old.meterEnd, 'L'),
+    meterTemp: typedText(old.meterTempC, 'C'),
+    proverReading: typedText(old.proverReading, 'L'),
+    liquidTemp: typedText(old.proverLiquidTempC, 'C'),
+    shellTemp: typedText(old.proverShellTempC, 'C'),
   };
 }
 
 /** The same input always gives the same record, since a migration that was cut off runs again. */
-export function upgradeCalibration(old: Version1Calibration): Calibration {
+export function upgradeCalibration(old: Version1Calibration): object {
   const { id, createdAt, updatedAt, status } = old;
   const header = headerOf(old);
   const runs = old.runs.map(upgradeRun);
-  const setup = status === 'finished' ? readHeader(header, { mark: '.', fullAccess: true }).setup : undefined;
   return {
     id,
     createdAt,
@@ -91,6 +88,6 @@ export function upgradeCalibration(old: Version1Calibration): Calibration {
     header,
     runs,
     runForm: old.runForm && upgradeRunForm(old.runForm),
-    figures: setup && figuresOf(prove(setup, runs)),
+    figures: status === 'finished' ? prove(basisOfVersion2(header), runs) : undefined,
   };
 }

@@ -1,0 +1,118 @@
+// What the tools' fields are made of: a quantity has its units and its limit.
+import { inputPhrase } from '../language/labels';
+import {
+  QUANTITY_RANGE,
+  TRADE_VOLUME_UNITS,
+  WEIGHT_UNITS,
+  type TradeVolumeUnit,
+  type WeightUnit,
+} from '../measure/units';
+import {
+  BASES,
+  DECIMALS,
+  isByDensity,
+  isUnderPressure,
+  limitOf,
+  PRESSURE_LIMITS,
+  PRESSURE_UNITS,
+  SPECIAL_DENSITY_LIMIT,
+  TABLES,
+  type Input,
+  type PressureUnit,
+  type Range,
+  type Table,
+} from '../petroleum';
+import type { FieldSpecs, FormView, NumberSpec, SwitchSpec } from './fields';
+import { ruleProblem } from './problems';
+
+type Quantity<Setup> = Omit<NumberSpec<Setup>, 'label'>;
+
+export const VOLUME = {
+  kind: 'number',
+  units: TRADE_VOLUME_UNITS,
+  unit: ({ volumeUnit }) => volumeUnit,
+} satisfies Quantity<{ volumeUnit?: TradeVolumeUnit }>;
+
+export const WEIGHT = {
+  kind: 'number',
+  units: WEIGHT_UNITS,
+  unit: ({ weightUnit }) => weightUnit,
+} satisfies Quantity<{ weightUnit: WeightUnit }>;
+
+export const PERCENT = { kind: 'number', units: ['pct'], unit: () => 'pct' } satisfies Quantity<unknown>;
+
+export const RATIO = { kind: 'number', units: ['ratio'], unit: () => 'ratio' } satisfies Quantity<unknown>;
+
+export const ABOVE_ZERO: Range = { min: 0.001, max: QUANTITY_RANGE.max };
+
+export const PRESSURE = {
+  kind: 'number',
+  label: 'quantity.pressure',
+  optional: true,
+  units: PRESSURE_UNITS,
+  unit: ({ pressureUnit }) => pressureUnit,
+  limit: (unit) => PRESSURE_LIMITS[unit as PressureUnit],
+} satisfies NumberSpec<{ pressureUnit: PressureUnit }>;
+
+export function isPressurised(form: FormView<unknown>): boolean {
+  return isUnderPressure({ pressure: form.number('pressure')?.value });
+}
+
+/** A density at 15 °C is not one at 20 °C, but one that was observed is the same on either base. */
+export function meansTheSame(input: Input, ...tables: [Table, Table]): boolean {
+  const [one, other] = tables.map((table) => {
+    const isAtBase = input === 'value' && table.kind === 'vcf' && isByDensity(table);
+    return limitOf(table, input).unit + (isAtBase ? table.base : '');
+  });
+  return one === other;
+}
+
+/** One of a table's two inputs. It is in the table's unit, and is cleared when that or its base changes. */
+export function tableInput<Setup extends { table: Table }>(
+  input: Input,
+  tableOf = (setup: Setup): Table => setup.table,
+): NumberSpec<Setup> {
+  return {
+    kind: 'number',
+    label: (setup) => inputPhrase(tableOf(setup), input),
+    units: [...new Set(TABLES.map((table) => (input === 'value' ? table.input : BASES[table.base].unit)))],
+    unit: (setup) => limitOf(tableOf(setup), input).unit,
+    limit: (_, setup) => limitOf(tableOf(setup), input),
+    keeps: (from, to) => meansTheSame(input, tableOf(from), tableOf(to)),
+  };
+}
+
+export function onSameBase(from: { table: Table }, to: { table: Table }): boolean {
+  return from.table.base === to.table.base;
+}
+
+const NO_PRESSURE_TERM = ruleProblem('pressureNotCovered', ({ t }) => t('problem.pressureNotCovered'));
+
+/** A pressure under a table, and the density that a table of coefficients then needs. */
+export const PRESSURE_FIELDS = {
+  pressure: {
+    ...PRESSURE,
+    shown: ({ setup, values }) => setup.table.method.hasPressure || !!values.pressure,
+    check: ({ value }, { setup }) =>
+      isUnderPressure({ pressure: value }) && !setup.table.method.hasPressure && NO_PRESSURE_TERM,
+  },
+  // By its range, not as the standard's input: such a table has only the free range's limit on temperature.
+  density: {
+    kind: 'number',
+    label: ({ table }) => ['quantity.atBase.density', table.base],
+    units: ['density'],
+    unit: () => 'density',
+    range: SPECIAL_DENSITY_LIMIT.range,
+    decimals: DECIMALS.density,
+    shown: ({ setup, values }) => !isByDensity(setup.table) && !!values.pressure,
+    optional: (form) => !isPressurised(form),
+    keeps: onSameBase,
+  },
+} satisfies FieldSpecs<{ table: Table; pressureUnit: PressureUnit }>;
+
+export const GLASS = {
+  kind: 'switch',
+  label: 'quantity.glass',
+  hint: 'quantity.glassHint',
+  reported: true,
+} satisfies SwitchSpec;

@@ -1,0 +1,99 @@
+// From what is typed in one field to its number or its problem.
+import type { Big } from 'big.js';
+import { formatNumber, type DecimalMark } from '../language/numberFormat';
+import { DENSITY_SCALES, within } from '../petroleum';
+import { numberFieldOf, type NumberField, type NumberSpec, type TextField } from './fields';
+import { isLocked } from './freeRange';
+import { parseNumber, underMark } from './numberText';
+import type { FieldProblem } from './problems';
+import { amountIn, type Reading, type TypedNumber } from './typedNumber';
+
+export interface ReadContext {
+  mark: DecimalMark;
+  fullAccess: boolean;
+}
+
+/** It has neither number nor problem if it is optional and empty. */
+export interface ReadNumber {
+  kind: 'number';
+  field: NumberField;
+  /** As the field shows it: under the device's mark, and in the field's unit. */
+  text: string;
+  number?: Reading;
+  problem?: FieldProblem;
+  /** As it was typed, and the field in that unit. It has digits whatever the limits say: it stays readable. */
+  typed: { field: NumberField; text: string; digits?: string };
+  /** It is shown converted, and would be sound in the field's unit too. */
+  mayBeMeant?: boolean;
+  isPreset?: boolean;
+}
+
+function accepts({ standard, range }: NumberField, value: number): boolean {
+  return standard ? standard.accepts(value) : within(value, range);
+}
+
+/** In the field's own unit. Checks in this order: a number, within the field's limit, within the free range. */
+export function readNumber(
+  field: NumberField,
+  given: TypedNumber | undefined,
+  { mark, fullAccess }: ReadContext,
+): ReadNumber {
+  const { unit, standard } = field;
+  const text = given ? underMark(given.text, given.mark ?? mark, mark) : '';
+  const parsed = parseNumber(text, mark, unit);
+  const read = {
+    kind: 'number',
+    field,
+    text,
+    typed: { field, text, digits: parsed.ok ? parsed.digits : undefined },
+  } as const;
+  if (!parsed.ok)
+    return parsed.problem.kind === 'empty' && field.optional ? read : { ...read, problem: parsed.problem };
+  const { value, digits } = parsed;
+  if (!accepts(field, value)) {
+    const thousandfold = Number(`${digits}e3`);
+    const asKgM3 = unit === 'density' && accepts(field, thousandfold) ? thousandfold : undefined;
+    return { ...read, problem: { kind: 'outOfRange', value, asKgM3 } };
+  }
+  if (standard && isLocked(standard.unit, value, fullAccess))
+    return { ...read, problem: { kind: 'locked', value } };
+  return { ...read, number: { value, digits, unit: field.typedUnit } };
+}
+
+function convertedText({ unit, decimals }: NumberField, amount: Big, mark: DecimalMark): string {
+  if (unit && unit in DENSITY_SCALES) return formatNumber(amount, mark, decimals);
+  return formatNumber(amount.abs().gte(1) ? amount.round(3) : amount.prec(4).round(12), mark);
+}
+
+/** Reads a number in the unit that it was typed in, and shows it in the one that is chosen now. */
+export function readInAnyUnit<Setup>(
+  field: NumberField,
+  spec: NumberSpec<Setup>,
+  setup: Setup,
+  given: TypedNumber | undefined,
+  context: ReadContext,
+): ReadNumber {
+  const [from, to] = [given?.unit, field.typedUnit];
+  const unconverted = readNumber(field, given, context);
+  if (!from || !to || from === to) return unconverted;
+  const ownField = { ...numberFieldOf(field.name, spec, setup, from), optional: field.optional };
+  const read = { ...readNumber(ownField, given, context), field };
+  const { digits } = read.typed;
+  if (!digits) return read;
+  const reading = { value: Number(digits), digits, unit: from };
+  const converted = (spec.convert ?? amountIn)(reading, to, setup);
+  const mayBeMeant = !!unconverted.number && !converted?.eq(digits);
+  if (!converted) return { ...read, mayBeMeant, text: '', number: undefined, problem: { kind: 'empty' } };
+  return { ...read, mayBeMeant, text: convertedText(field, converted, context.mark) };
+}
+
+export function checkText({ maxLength, optional }: TextField, text: string): FieldProblem | undefined {
+  const { length } = text.trim();
+  if (length === 0) return optional ? undefined : { kind: 'empty' };
+  return length > maxLength ? { kind: 'textTooLong', length, max: maxLength } : undefined;
+}
+
+/** What may be stored or printed of a text: nothing, if it is too long. */
+export function acceptedText(field: TextField, text: string): string {
+  return checkText(field, text) ? '' : text.trim();
+}

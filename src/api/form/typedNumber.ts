@@ -1,0 +1,58 @@
+// A number keeps the unit and the decimal mark under which it was typed. It is never rewritten, only shown
+// converted, so no tap can lose a number or make it another.
+import { Big, type BigSource } from 'big.js';
+import * as z from 'zod/mini';
+import { decimalsToShow, formatNumber, type DecimalMark } from '../language/numberFormat';
+import type { DensityBasis } from '../measure/density';
+import { convertExactly, type Convertible, type Unit } from '../measure/units';
+import { MAX_NUMBER_LENGTH, type ParsedNumber } from './numberText';
+
+export type FieldUnit = Unit | DensityBasis | 'ratio';
+
+/** Without a unit it is in its field's, and without a mark under the device's. */
+export interface TypedNumber {
+  text: string;
+  unit?: FieldUnit;
+  mark?: DecimalMark;
+}
+
+/** A typed number that is sound. */
+export interface Reading extends ParsedNumber {
+  unit?: FieldUnit;
+}
+
+/** A reading as a saved run or a finished record keeps it. */
+export type Measure = [amount: number, unit: FieldUnit];
+
+export function typedNumberSchema(units: readonly FieldUnit[]): z.ZodMiniType<TypedNumber> {
+  return z.strictObject({
+    text: z.string(),
+    unit: z.optional(z.enum(units)),
+    mark: z.optional(z.enum(['.', ','])),
+  });
+}
+
+export function measureOf({ value, unit }: Reading): Measure {
+  return [value, unit!];
+}
+
+/** What reads as `amount`, with at least so many decimals. */
+export function typedAs(amount: BigSource, unit: FieldUnit | undefined, leastDecimals = 0): TypedNumber {
+  const text = formatNumber(amount, '.', decimalsToShow(amount, leastDecimals));
+  // Only a fraction that was typed without its leading zero can have grown past the limit.
+  return { text: text.length > MAX_NUMBER_LENGTH ? text.replace('0.', '.') : text, unit, mark: '.' };
+}
+
+/** Far below any digit that is shown, and short enough to divide by at every keystroke. */
+const DECIMALS_CARRIED = 20;
+
+/** In another unit of the same quantity. */
+export function amountIn(given: Measure | Reading, to: FieldUnit): Big {
+  const [amount, from = to] = Array.isArray(given) ? given : [given.digits, given.unit];
+  if (from === to) return Big(amount);
+  return Big(convertExactly(amount, from as Convertible, to as Convertible).round(DECIMALS_CARRIED));
+}
+
+export function isZero(typed: TypedNumber | undefined): boolean {
+  return !!typed && /^[0.,]+$/.test(typed.text.trim());
+}
