@@ -1,4 +1,4 @@
-import { execFileSync } from 'node:child_process';
+import { spawnSync } from 'node:child_process';
 import { readdirSync } from 'node:fs';
 
 test('src holds three folders, and src/api no loose file but its services', () => {
@@ -6,30 +6,29 @@ test('src holds three folders, and src/api no loose file but its services', () =
   expect(readdirSync('src/api').filter((name) => name.includes('.'))).toEqual(['services.ts']);
 });
 
+/** The imports that ESLint would refuse in a file at that path. */
+function refusedIn(file, sources) {
+  const input = sources.map((source, i) => `export * as part${i} from '${source}';\n`).join('');
+  const args = ['node_modules/eslint/bin/eslint.js', '--stdin', '--stdin-filename', file, '--format', 'json'];
+  const { stdout } = spawnSync(process.execPath, args, { input });
+  const refused = JSON.parse(stdout)[0].messages.filter(({ ruleId }) => /restricted|cycle/.test(ruleId));
+  return [...new Set(refused.map(({ line }) => sources[line - 1]))];
+}
+
 test('the rules on imports bind a folder that does not exist yet', () => {
   const sources = [
     '../device/network',
-    '../petroleum/ctl',
+    '../petroleum/tables',
     '../../state/store',
     '../../screens/Home',
     'react',
-    '../petroleum',
   ];
-  const input = sources.map((source) => `import '${source}';\n`).join('');
-  const args = [
-    'node_modules/eslint/bin/eslint.js',
-    '--stdin',
-    '--stdin-filename',
-    'src/api/newJob/rules.ts',
-    '--format',
-    'json',
-  ];
-  let output = '[{ "messages": [] }]';
-  try {
-    execFileSync(process.execPath, args, { input });
-  } catch ({ stdout }) {
-    output = stdout;
-  }
-  const refused = JSON.parse(output)[0].messages.filter(({ ruleId }) => /restricted/.test(ruleId));
-  expect(refused.map(({ line }) => sources[line - 1])).toEqual(sources.slice(0, -1));
+  expect(refusedIn('src/api/newJob/rules.ts', [...sources, '../petroleum'])).toEqual(sources);
+});
+
+test('and refuse an import that points upwards, or in a circle', () => {
+  expect(refusedIn('src/api/measure/units.ts', ['../records/search', './weight', './density'])).toEqual([
+    '../records/search',
+    './weight',
+  ]);
 });

@@ -9,7 +9,7 @@ import type { ExportSource } from '../hooks/useExport';
 import { Body } from '../layout/Body';
 import { WithDisplay } from '../layout/Display';
 import { Screen } from '../layout/Screen';
-import { useToast } from '../layout/Toast';
+import { useDismissToast, useToast } from '../layout/Toast';
 import { useAppNavigation } from '../routes';
 import { DeleteRecord } from './DeleteRecord';
 import { useTellProblem } from './useRecordActions';
@@ -65,7 +65,10 @@ export function DraftScreen<Item extends Draft, Problem>(props: Props<Item, Prob
   const tell = useTellProblem(list);
   const status = useAppSelector((state) => list.selectOne(state, id)?.status ?? 'draft');
   const isFinished = status === 'finished';
+  const dismissToast = useDismissToast();
   const finish = (): void => {
+    // It may offer an Undo, which a finished record would refuse.
+    dismissToast();
     const { figures, problem } = finishing(latest());
     if (!figures) onProblem(problem!);
     else if (tell(dispatch(list.finish(id, (stored) => finishing(stored).figures)))) onFinished?.();
