@@ -25,6 +25,9 @@ export const ru: Translation = {
   unit: {
     ...UNIT_SYMBOLS,
     density: 'кг/\u2060м³',
+    mm: 'мм',
+    cm: 'см',
+    m: 'м',
     L: 'л',
     m3: 'м³',
     cm3: 'см³',

@@ -22,6 +22,7 @@ export const COEFFICIENT_UNITS = ['perC', 'perF'] as const;
 export const FLOW_UNITS = { L: 'L/min', m3: 'm3/h', bbl: 'bbl/h', gal: 'gal/min', impGal: 'impGal/min' } as const;
 
 export type FlowUnit = (typeof FLOW_UNITS)[TradeVolumeUnit];
+export type LengthUnit = 'mm' | 'cm' | 'm' | 'in' | 'ft' | 'ftIn';
 export type VolumeUnit = (typeof VOLUME_UNITS)[number];
 export type TradeVolumeUnit = (typeof TRADE_VOLUME_UNITS)[number];
 export type WeightUnit = (typeof WEIGHT_UNITS)[number];
@@ -29,7 +30,7 @@ export type WeightUnit = (typeof WEIGHT_UNITS)[number];
 type ScaledUnit = VolumeUnit | 'mL' | WeightUnit | PressureUnit | FlowUnit | 'perC' | 'perF';
 /** Those that a user picks from a list, and that have a name beside their symbol. */
 export type NamedUnit = VolumeUnit | WeightUnit | PressureUnit | TemperatureUnit;
-export type Unit = StandardUnit | ScaledUnit | 'pct';
+export type Unit = StandardUnit | ScaledUnit | LengthUnit | 'pct';
 
 /** For a volume or a weight, in any unit. */
 export const QUANTITY_RANGE: Range = { min: 0, max: 1e12 };
