@@ -34,7 +34,7 @@ function plainText(cell: Cell): string {
     : spreadsheetText(cell.typed);
 }
 
-function linesOf({ mark }: I18n, rows: Cell[][]): string {
+function linesOf({ mark }: Pick<I18n, 'mark'>, rows: Cell[][]): string {
   const texts = rows.map((row) => row.map(plainText));
   return Papa.unparse(texts, {
     delimiter: DELIMITERS[mark],
@@ -107,6 +107,12 @@ function reportLines(i18n: I18n, report: Report): string {
   const body = blocks.map((block) => blockLines(i18n, block)).filter(Boolean);
   const continuesHead = first.kind === 'facts' && !first.title;
   return head + NEWLINE.repeat(continuesHead ? 1 : 2) + body.join(NEWLINE.repeat(2));
+}
+
+/** A file of bare rows, for what the app reads back itself. */
+export function rowsCsv(i18n: Pick<I18n, 'mark'>, name: string, rows: Cell[][]): TextFile {
+  const content = Papa.BYTE_ORDER_MARK + linesOf(i18n, rows) + NEWLINE;
+  return { name: fileNameOf({ fileName: [name] }, 'csv'), mimeType: 'text/csv', content };
 }
 
 export function reportCsv(i18n: I18n, report: Report): TextFile {

@@ -115,7 +115,7 @@ export function columnsWithUnits(table: TableBlock): Column[] {
 /** Of 255 bytes, at up to three a character, and with room for the other parts. */
 const MAX_NAME_PART = 40;
 
-export function fileNameOf({ fileName }: Report, extension: 'csv' | 'pdf'): string {
+export function fileNameOf({ fileName }: Pick<Report, 'fileName'>, extension: 'csv' | 'pdf'): string {
   const parts = fileName.map((part) =>
     typeof part === 'string'
       ? // Only what every file system and file URL takes: no reserved ASCII, no half of an emoji.

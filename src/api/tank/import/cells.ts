@@ -1,0 +1,96 @@
+// One cell's text as a number. A single mark is taken as the decimal one here; marks.ts checks that.
+import { toAscii } from '../../form/characters';
+import { parseFeetAndInches } from '../../form/levelText';
+import { MAX_NUMBER_LENGTH, parseNumber } from '../../form/numberText';
+import { LEFT_OUT } from '../model';
+import type { Cell, Sheet } from './found';
+
+/** Beyond any level or volume. */
+const LARGEST = 1e15;
+const BLANK = /^(full|empty|n\/?a|nil|none|[-*. ]*)\.?$/;
+const UNIT = / ?(mm|cm|m|m[3³]|l|ltrs?|lit(er|re)s?|gal|gallons|bbls?|%)\.?$/;
+/** A code page with no minus sign writes one of these in its place. */
+export const LOST_MINUS = /^\s*[?\ufffd] ?(?=[.,]?\d)/;
+
+/** Without its unit, and with an accountant's minus in front. */
+export function bareNumber(text: string): string {
+  return toAscii(text, '.')
+    .toLowerCase()
+    .replace(UNIT, '')
+    .replace(/^'(?=-?\d)/, '')
+    .replace(/^\(([\d., ]+)\)$|^([\d., ]+)-$/, '-$1$2');
+}
+
+function readSlowly(text: string, lostMinus: boolean): Cell {
+  const trimmed = text.trim();
+  if (trimmed.length > MAX_NUMBER_LENGTH || /^[a-z].*\d/i.test(trimmed)) return trimmed;
+  const bare = bareNumber(lostMinus ? trimmed.replace(LOST_MINUS, '-') : trimmed);
+  if (!/\d/.test(bare) && !/[¼-¾⅛-⅞]/.test(bare)) {
+    if (bare === LEFT_OUT) return LEFT_OUT;
+    return BLANK.test(trimmed.normalize('NFKC').toLowerCase().replace(/[–—−]/g, '-')) ? null : trimmed;
+  }
+  const inches = parseFeetAndInches(trimmed, '.');
+  if (inches) return inches.toNumber();
+  const parsed = parseNumber(bare, bare.lastIndexOf(',') > bare.lastIndexOf('.') ? ',' : '.');
+  return parsed.ok && Math.abs(parsed.value) < LARGEST ? parsed.value : trimmed;
+}
+
+/** Nearly every cell is a plain number, so that is tried first. */
+function readRow(row: Cell[], readText: (text: string) => Cell): Cell[] {
+  const cells = row.slice();
+  const largest = LARGEST;
+  let hasCommas = false;
+  for (let at = 0, count = row.length; at < count; at++) {
+    const text = row[at];
+    if (typeof text !== 'string') continue;
+    if (text === '') {
+      cells[at] = null;
+      continue;
+    }
+    let value: number = hasCommas ? NaN : +text;
+    if (value !== value) {
+      const comma: number = text.indexOf(',');
+      value = comma < 0 ? +text : +(text.slice(0, comma) + '.' + text.slice(comma + 1));
+      hasCommas = comma >= 0;
+    }
+    // JavaScript also reads a gap as 0, and "0x10" as 16.
+    const isPlain =
+      value < largest && value > -largest && (value !== (value | 0) || (text[0] === '0') === (value === 0));
+    cells[at] = isPlain ? value : readText(text);
+  }
+  return cells;
+}
+
+export function readRows(
+  { rows, isAllNumbers = [] }: Sheet,
+  lostMinus: boolean,
+): { cells: Cell[][]; hasLostMinus: boolean } {
+  const known = new Map<string, Cell>();
+  let hasLostMinus = false;
+  const readText = (text: string): Cell => {
+    let cell = known.get(text);
+    if (cell === undefined) {
+      known.set(text, (cell = readSlowly(text, lostMinus)));
+      hasLostMinus ||= LOST_MINUS.test(text);
+    }
+    return cell;
+  };
+  const cells = rows.map((row, at) => (isAllNumbers[at] ? row : readRow(row, readText)));
+  return { cells, hasLostMinus };
+}
+
+export function readCell(text: string, lostMinus = true): Cell {
+  return readRow([text], (each) => readSlowly(each, lostMinus))[0];
+}
+
+export function isNumber(cell: Cell | undefined): cell is number {
+  return typeof cell === 'number';
+}
+
+/** Both ends, where a column's telling cells are, and some from between them, in their order. */
+export function sampleOf<Item>(list: Item[], each = 12): Item[] {
+  if (list.length <= 3 * each) return list;
+  const stride = (list.length - 2 * each) / each;
+  const middle = Array.from({ length: each }, (_, at) => list[each + Math.floor(at * stride)]);
+  return [...list.slice(0, each), ...middle, ...list.slice(-each)];
+}

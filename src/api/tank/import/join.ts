@@ -1,0 +1,101 @@
+// Pages and folds of one table become one. Their levels do not overlap, where several tanks' do.
+import union from 'lodash/union';
+import { isNumber } from './cells';
+import type { Cell, TableDraft } from './found';
+import { breaksIn } from './series';
+
+interface Part extends Pick<TableDraft, 'name' | 'lines' | 'unsettled'> {
+  /** The levels come first. */
+  columns: { cells: Cell[] }[];
+}
+
+export interface Placed<Kind extends Part> {
+  part: Kind;
+  /** Only parts with the same key can be one table. */
+  key: string;
+  section: number;
+  /** Its first column in the sheet. */
+  position: number;
+}
+
+type Open<Kind extends Part> = Placed<Kind> & { min: number; max: number };
+
+function rangeOf({ columns: [{ cells }] }: Part): { min: number; max: number } {
+  let [min, max] = [Infinity, -Infinity];
+  for (let row = 0; row < cells.length; row++) {
+    const level = cells[row];
+    if (typeof level !== 'number') continue;
+    if (level < min) min = level;
+    if (level > max) max = level;
+  }
+  return { min, max };
+}
+
+/** Levels that alternate, as on a page that is read across, are one table's if its figures stay in order. */
+function belongTogether(table: Open<Part>, next: Open<Part>): boolean {
+  if (next.min >= table.max || next.max <= table.min) return true;
+  const [levels, nextLevels] = [table, next].map(({ part }) => part.columns[0].cells);
+  const first = nextLevels.slice(0, 12).filter(isNumber);
+  if (first.filter((level) => levels.includes(level)).length >= Math.min(2, first.length)) return false;
+
+  const [min, max] = [Math.max(table.min, next.min), Math.min(table.max, next.max)];
+  const [ours, theirs] = [table, next].map(({ part: { columns } }) =>
+    columns[0].cells.flatMap((level, row) =>
+      isNumber(level) && level >= min && level <= max ? [columns.map(({ cells }) => cells[row])] : [],
+    ),
+  );
+  // One mistyped level can stretch a page over the next.
+  if (Math.min(ours.length, theirs.length) < 2 && Math.max(ours.length, theirs.length) > 4) return true;
+  if (table.part.name !== next.part.name) return false;
+  const breaks = (rows: Cell[][], column: number): number =>
+    breaksIn([...rows].sort((a, b) => Number(a[0]) - Number(b[0])).map((row) => row[column]));
+  const all = [...ours, ...theirs];
+  return table.part.columns.every(
+    (_, column) => breaks(all, column) <= breaks(ours, column) + breaks(theirs, column) + all.length * 0.02,
+  );
+}
+
+function append(table: Open<Part>, next: Open<Part>): void {
+  const add = <Item>(to: Item[], items: Item[]): void => items.forEach((item) => to.push(item));
+  table.part.columns.forEach(({ cells }, at) => add(cells, next.part.columns[at].cells));
+  add(table.part.lines, next.part.lines);
+  table.part.unsettled = union(table.part.unsettled, next.part.unsettled);
+  table.section = next.section;
+  table.min = Math.min(table.min, next.min);
+  table.max = Math.max(table.max, next.max);
+}
+
+/** Grows the first part of each table in place. Nothing, if there are more tables than `most`. */
+export function joinParts<Kind extends Part>(
+  parts: Iterable<Placed<Kind>>,
+  most: number,
+): Placed<Kind>[] | undefined {
+  const tables: Open<Kind>[] = [];
+  for (const placed of parts) {
+    const next = { ...placed, ...rangeOf(placed.part) };
+    const alike = tables.filter(({ key }) => key === next.key);
+    // A page continues the tables of the page before it, and no earlier ones.
+    const isSecondOnPage = alike.some(({ section }) => section === next.section);
+    const page = Math.max(
+      ...alike.map(({ section }) => section).filter((section) => section !== next.section),
+    );
+    const open = alike.filter(
+      ({ section, position }) =>
+        section === next.section || (section === page && (!isSecondOnPage || position === next.position)),
+    );
+    const fitting = open.filter((table) => belongTogether(table, next));
+    const named = fitting.filter(({ part }) => part.name === next.part.name);
+    const sure =
+      fitting.find(({ position }) => position === next.position) ??
+      (named.length === 1 ? named[0] : undefined);
+    const table = sure ?? fitting[fitting.length - 1];
+    if (!table) {
+      if (tables.push(next) > most) return undefined;
+      continue;
+    }
+    if (!sure && fitting.length > 1)
+      for (const { part } of fitting) part.unsettled = union(part.unsettled, ['columns']);
+    append(table, next);
+  }
+  return tables;
+}

@@ -1,0 +1,55 @@
+// What is still to be asked about a found table.
+import uniq from 'lodash/uniq';
+import type { Answers, FoundColumn, Question, Role, TableDraft } from './found';
+
+/** A role's columns. Those of `correction` join the role that the answer names. */
+export function columnsOf(
+  { columns }: TableDraft,
+  role: Role,
+  { correctionFor }: Answers = {},
+): FoundColumn[] {
+  const answered = correctionFor ? `${correctionFor}Correction` : 'correction';
+  return columns.filter((column) => (column.role === 'correction' ? answered : column.role) === role);
+}
+
+/** Whether no column has a use, two have the same, or a heel has both kinds of correction. */
+export function columnsClash(table: TableDraft, answers: Answers = {}): boolean {
+  const roles = ['volume', 'trimCorrection', 'heelCorrection', 'heelPerDegree', 'correction'] as const;
+  const families = roles.map((role) => columnsOf(table, role, answers).map(({ at }) => at));
+  const [, , byAngle, perDegree] = families;
+  return (
+    families.every((family) => family.length === 0) ||
+    families.some((family) => uniq(family).length < family.length) ||
+    (byAngle.length > 0 && perDegree.length > 0) ||
+    perDegree.some((side) => Math.abs(side) !== 1)
+  );
+}
+
+/** In the order in which to ask. One answer can raise further questions. */
+export function questionsLeft(table: TableDraft, given: Answers = {}): Question[] {
+  const answers = { ...table.stated, ...given };
+  const has = (role: Role): boolean => columnsOf(table, role, answers).length > 0;
+  const hasTrims = has('trimCorrection') || columnsOf(table, 'volume').some(({ at }) => at !== 0);
+  const needed: Record<Exclude<keyof Answers, 'columns'>, boolean> = {
+    levelKind: true,
+    levelUnit: true,
+    volumeUnit: has('volume'),
+    correctionFor: has('correction'),
+    trimUnit: hasTrims,
+    positiveTrim: hasTrims,
+    trimCorrectionUnit: has('trimCorrection'),
+    positiveHeel: has('heelCorrection'),
+    heelCorrectionUnit: has('heelCorrection') || has('heelPerDegree'),
+  };
+  const isAboutColumns = (each: string): each is 'columns' | 'corrections' =>
+    each === 'columns' || each === 'corrections';
+  const asksColumns =
+    columnsClash(table, answers) || (table.unsettled.some(isAboutColumns) && !answers.columns);
+  return [
+    ...table.unsettled.filter((question) => !isAboutColumns(question)),
+    ...(asksColumns ? (['columns'] as const) : []),
+    ...(Object.keys(needed) as (keyof typeof needed)[]).filter(
+      (question) => needed[question] && !answers[question],
+    ),
+  ];
+}

@@ -1,0 +1,109 @@
+// Two layouts that are not a row for each level, rewritten as one that is.
+import uniq from 'lodash/uniq';
+import { INCHES_PER_FOOT } from '../../measure/levels';
+import { TABLE_LIMITS } from '../problems';
+import type { Block } from './blocks';
+import { isNumber, sampleOf } from './cells';
+import type { Cell } from './found';
+import { axisIn, labelOf } from './labels';
+import { regularStep, tidy } from './series';
+import { lengthUnitIn, namesVolume } from './words';
+
+const FEWEST_DIGITS = 4;
+
+/** Whether each row carries on where the one before it ends, by about its own step. Trims do not. */
+function runsOn(levels: Cell[], columns: Cell[][], step: number): boolean {
+  const rowAt = new Map(levels.map((level, row) => [level, row]));
+  const [first, last] = [columns[0], columns[columns.length - 1]];
+  const ratios = sampleOf([...levels.keys()]).map((row) => {
+    const next = rowAt.get(tidy(Number(levels[row]) + step)) ?? -1;
+    const [start, end, onward] = [first[row], last[row], first[next]].map((cell) =>
+      isNumber(cell) ? cell : NaN,
+    );
+    return (end - start) / (onward - start) / (1 - 1 / columns.length);
+  });
+  const known = ratios.filter(Number.isFinite);
+  return (
+    known.filter((ratio) => ratio > 0.7 && ratio < 1 / (1 - 1 / columns.length) + 1e-9).length >
+    known.length * 0.6
+  );
+}
+
+/** Columns headed 0 to 9 that are the level's last digit, or 0 to 11 that are its inches. */
+export function withLastDigits(block: Block): Block {
+  const [level, ...others] = block.columns;
+  const labelled = others
+    .filter(({ isAside }) => !isAside)
+    .map((column) => ({ column, ...labelOf(column.heading, true) }))
+    .sort((a, b) => a.number! - b.number!);
+  const count = labelled.length;
+  const isEven = labelled.every(
+    ({ number, axis }, at) => !axis && number === tidy(at * (labelled[1]?.number ?? NaN)),
+  );
+  if (count < FEWEST_DIGITS || !isEven || !labelled[1].number) return block;
+  const step = regularStep(level.cells);
+  const columns = labelled.map(({ column }) => column.cells);
+  if (!step) return block;
+  const span = tidy(labelled[1].number * count);
+  const areInches = span === INCHES_PER_FOOT && step === 1;
+  const isDecimal = Number.isInteger(tidy(Math.log10(span / step)));
+  if (!areInches && !isDecimal) return block;
+  if (!runsOn(level.cells, columns, step))
+    return count === 10 && labelled[1].number === 1
+      ? { ...block, unsettled: [...block.unsettled, 'columns'] }
+      : block;
+
+  const across = <Item>(item: (row: number, at: number) => Item): Item[] =>
+    level.cells.flatMap((_, row) => columns.map((__, at) => item(row, at)));
+  const levels = across((row, at) => {
+    const start = level.cells[row];
+    return isNumber(start) ? tidy((start + (at * step) / count) * (areInches ? INCHES_PER_FOOT : 1)) : null;
+  });
+  const { heading } = labelled[0].column;
+  const words = heading.cells.filter(namesVolume);
+  const volumes = { ...heading, shown: words.join(' '), cells: words, text: words.join(' ') };
+  return {
+    ...block,
+    lines: across((row) => block.lines[row]),
+    columns: [
+      { ...level, cells: levels, ...(areInches && { cellUnit: 'ftIn' as const }) },
+      { ...labelled[0].column, heading: volumes, cells: across((row, at) => columns[at][row]) },
+    ],
+  };
+}
+
+/** A row for each level and trim, as a database keeps them. */
+export function withTrimsAcross(block: Block): Block {
+  const [level, ...others] = block.columns;
+  const usable = others.filter(({ isAside }) => !isAside);
+  const trim = usable.find(({ heading: { text } }) => axisIn(text) && !/\d/.test(text) && !namesVolume(text));
+  const figures = usable.find((column) => column !== trim);
+  if (!trim || !figures || usable.length > 2) return block;
+  const [trims, levels] = [uniq(trim.cells), uniq(level.cells)];
+  if (
+    !trims.every(isNumber) ||
+    trims.length > TABLE_LIMITS.columns + 1 ||
+    levels.length === level.cells.length
+  )
+    return block;
+
+  const rowAt = new Map(levels.map((each, row) => [each, row]));
+  const lines: number[] = [];
+  const cells = trims.map(() => levels.map((): Cell => null));
+  level.cells.forEach((each, from) => {
+    const [row, column] = [rowAt.get(each)!, cells[trims.indexOf(trim.cells[from] as number)]];
+    const figure = figures.cells[from];
+    column[row] =
+      column[row] === null || column[row] === figure ? figure : `${column[row]} / ${figure}`.slice(0, 80);
+    lines[row] ??= block.lines[from];
+  });
+  const columns = trims.map((at, place) => {
+    const parts = [
+      figures.heading.text,
+      `${axisIn(trim.heading.text)} ${at} ${lengthUnitIn(trim.heading.text) ?? ''}`,
+    ];
+    const heading = { shown: `${trim.heading.shown} ${at}`, cells: parts, text: parts.join(' '), group: '' };
+    return { ...figures, heading, cells: cells[place] };
+  });
+  return { ...block, lines, columns: [{ ...level, cells: levels }, ...columns] };
+}

@@ -1,0 +1,138 @@
+// A draft's rows in order, with its suspect cells and its open questions.
+import sortBy from 'lodash/sortBy';
+import type { LevelKind } from '../../measure/levels';
+import { LEFT_OUT } from '../model';
+import { isNumber, sampleOf } from './cells';
+import type { Cell, FoundColumn, FoundTable, Suspect, TableDraft } from './found';
+import { questionsLeft } from './questions';
+import { isSound, movesOf, rowsOutOfOrder, tidy } from './series';
+
+const holdsFigures = ({ role }: FoundColumn): boolean => role !== 'level' && role !== 'ignore';
+const levelCells = ({ columns }: TableDraft): Cell[] => columns.find(({ role }) => role === 'level')!.cells;
+
+function withRows<Table extends TableDraft>(draft: Table, rows: number[]): Table {
+  const picked = <Item>(items: Item[]): Item[] => {
+    const result: Item[] = new Array(rows.length);
+    for (let at = 0; at < rows.length; at++) result[at] = items[rows[at]];
+    return result;
+  };
+  const columns = draft.columns.map((column) => ({ ...column, cells: picked(column.cells) }));
+  return { ...draft, lines: picked(draft.lines), columns };
+}
+
+function ascends(cells: Cell[]): cells is number[] {
+  let last = -Infinity;
+  for (let row = 0; row < cells.length; row++) {
+    const cell = cells[row];
+    if (typeof cell !== 'number' || cell <= last) return false;
+    last = cell;
+  }
+  return true;
+}
+
+/** Drops rows that have no level and no place between two, and rows that only repeat another. */
+function inOrder(draft: TableDraft): TableDraft & { levels: number[] } {
+  const cells = levelCells(draft);
+  if (ascends(cells)) return { ...draft, levels: cells };
+  const figures = draft.columns.filter(holdsFigures);
+  const levels = cells.map((cell, row) => {
+    if (typeof cell === 'number') return cell;
+    const [before, after] = [cells[row - 1], cells[row + 1]];
+    const hasFigure = cell !== LEFT_OUT && figures.some((column) => isNumber(column.cells[row]));
+    return hasFigure && isNumber(before) && isNumber(after) ? tidy((before + after) / 2) : NaN;
+  });
+  const placed = cells.map((_, row) => row).filter((row) => levels[row] === levels[row]);
+  if (levels[placed[0]] > levels[placed[placed.length - 1]]) placed.reverse();
+  const isSorted = placed.every((row, at) => at === 0 || levels[row] >= levels[placed[at - 1]]);
+  if (!isSorted) placed.sort((a, b) => levels[a] - levels[b] || a - b);
+  const rows = placed.filter((row, at) => {
+    const before = placed[at - 1];
+    return (
+      levels[row] !== levels[before] || figures.some((column) => column.cells[row] !== column.cells[before])
+    );
+  });
+  return { ...withRows(draft, rows), levels: rows.map((row) => levels[row]) };
+}
+
+function curveOf(columns: FoundColumn[], stated: LevelKind | undefined): LevelKind | undefined {
+  const volumes = columns.filter(({ role }) => role === 'volume');
+  const figures = volumes.map(({ cells }) => sampleOf(cells).filter(Boolean));
+  const balance = (lists: Cell[][]): number =>
+    lists.map(movesOf).reduce((sum, { ups, downs }) => sum + ups - downs, 0);
+  const isPlain = Math.abs(balance(figures)) > 8 * volumes.length;
+  const whole = volumes.map(({ cells }) => cells);
+  // With one volume only, the zeros tell which end is the bottom.
+  const way =
+    (isPlain ? balance(figures) : balance(whole)) ||
+    (stated ? 0 : balance(whole.map((cells) => cells.map((cell) => (cell === 0 ? -1 : cell)))));
+  return way > 0 ? 'dip' : way < 0 ? 'ullage' : volumes.length > 0 ? stated : undefined;
+}
+
+function suspectsOf(columns: FoundColumn[], levels: number[], curve: LevelKind | undefined): Suspect[] {
+  const repeats: number[] = [];
+  for (let row = 1; row < levels.length; row++) if (levels[row] === levels[row - 1]) repeats.push(row);
+  const suspects = columns.flatMap(({ role, cells }, column) => {
+    const isClear =
+      role === 'level' ? cells === levels : role === 'volume' && isSound(cells, curve !== 'ullage');
+    if (role === 'ignore' || (isClear && repeats.length === 0)) return [];
+    const reasons = new Map<number, Suspect['reason']>();
+    if (role === 'volume')
+      for (const row of rowsOutOfOrder(levels, cells, curve !== 'ullage')) reasons.set(row, 'outOfOrder');
+    for (const row of repeats)
+      if (isNumber(cells[row]) && isNumber(cells[row - 1]) && cells[row] !== cells[row - 1])
+        reasons.set(row - 1, 'repeatedLevel').set(row, 'repeatedLevel');
+    for (let row = 0, count = cells.length; row < count; row++) {
+      const cell = cells[row];
+      if (typeof cell !== 'number' && (cell === null ? role === 'level' : cell !== LEFT_OUT))
+        reasons.set(row, 'unreadable');
+    }
+    return [...reasons].map(([row, reason]) => ({ row, column, reason }));
+  });
+  return sortBy(suspects, 'row');
+}
+
+export function review(draft: TableDraft): FoundTable {
+  const { name, columns, lines, levels, unsettled } = inOrder(draft);
+  const { levelKind, ...others } = draft.stated;
+  const curve = curveOf(columns, levelKind);
+  const stated = curve && levelKind !== curve ? others : draft.stated;
+  const table = {
+    name,
+    columns,
+    lines,
+    levels,
+    unsettled,
+    stated,
+    curve,
+    suspects: suspectsOf(columns, levels, curve),
+  };
+  return { ...table, questions: questionsLeft(table) };
+}
+
+/** Also drops what only pads a file's ends: rows with no figure, and dummy rows of zeros. */
+export function firstReview(draft: TableDraft): FoundTable {
+  const figures = draft.columns.filter(holdsFigures);
+  const volumes = figures.filter(({ role }) => role === 'volume');
+  const levels = levelCells(draft);
+  const isBlank = (row: number): boolean =>
+    figures.length > 0 && figures.every(({ cells }) => cells[row] === null);
+  const isZeros = (row: number): boolean =>
+    volumes.length > 0 && levels[row] === 0 && volumes.every(({ cells }) => !cells[row]);
+  let [first, last] = [0, levels.length - 1];
+  while (first < last && (isBlank(first) || isZeros(first))) first++;
+  while (first < last && (isBlank(last) || isZeros(last))) last--;
+
+  // A row of zeros is real at the bottom of a table by dip, unless that has another row for 0.
+  const [way, growth] = [levels, volumes[0]?.cells ?? []].map((cells) => {
+    const { ups, downs } = movesOf(sampleOf(cells.slice(first, last + 1)));
+    return Math.sign(ups - downs);
+  });
+  if (way * growth >= 0 && !levels.slice(first, last + 1).includes(0)) {
+    if (way >= 0 && first > 0 && isZeros(first - 1) && !isBlank(first - 1)) first--;
+    else if (way <= 0 && isZeros(last + 1) && !isBlank(last + 1)) last++;
+  }
+  if (first === 0 && last === levels.length - 1) return review(draft);
+  const kept = <Item>(items: Item[]): Item[] => items.slice(first, last + 1);
+  const columns = draft.columns.map((column) => ({ ...column, cells: kept(column.cells) }));
+  return review({ ...draft, lines: kept(draft.lines), columns });
+}

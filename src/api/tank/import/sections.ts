@@ -1,0 +1,158 @@
+// Which rows of a sheet hold figures, and which are titles, headings and page numbers between them.
+import memoize from 'lodash/memoize';
+import { LEFT_OUT } from '../model';
+import { isNumber, sampleOf } from './cells';
+import type { Cell, Sheet } from './found';
+import { isHeadingWord, plain, WORDS } from './words';
+
+/** A run of rows of figures, and all rows since the run before it, by their places in the sheet. */
+export interface Section {
+  above: number[];
+  rows: number[];
+}
+
+/**
+ * `partial` has a level and little else, and `levelless` the reverse. Both look like a page number or a heading,
+ * so their neighbours decide.
+ */
+type Kind = 'blank' | 'words' | 'figures' | 'partial' | 'levelless';
+
+/** A folded page that is read across gives a level the same step as the one this many rows before, at most. */
+const MAX_FOLDS = 6;
+
+/** The columns that hold figures, and the first that is well filled: as a rule, the level. */
+function profileOf(cells: Cell[][]): { isNumeric: boolean[]; lead: number } {
+  const sample = sampleOf(cells, 40).filter((row) => row.filter(isNumber).length > 1);
+  const balance: number[] = [];
+  for (const row of sample)
+    row.forEach((cell, at) => (balance[at] = (balance[at] ?? 0) + (isNumber(cell) ? 1 : cell ? -0.5 : 0)));
+  const most = balance.reduce((a, b) => Math.max(a, b), 0);
+  const lead = balance.findIndex((count) => count >= most * 0.3);
+  return { isNumeric: balance.map((count) => count > 0), lead: Math.max(0, lead) };
+}
+
+function kindsOf(cells: Cell[][], isAllNumbers: boolean[], isNumeric: boolean[], lead: number): Kind[] {
+  const isHeading = memoize((text: string) => {
+    const words = plain(text);
+    return WORDS.page.test(words) || WORDS.tank.test(words) || isHeadingWord(words);
+  });
+  return cells.map((row, place) => {
+    if (isAllNumbers[place] && row.length > Math.max(1, lead)) return 'figures';
+    let numbers = 0;
+    let strays = 0;
+    let texts = 0;
+    for (let at = 0, count = row.length; at < count; at++) {
+      const cell = row[at];
+      if (typeof cell === 'number' || cell === LEFT_OUT) numbers++;
+      else if (cell !== null) {
+        texts++;
+        if (!isNumeric[at]) continue;
+        if (isHeading(cell)) return 'words';
+        strays++;
+      }
+    }
+    if (numbers === 0) return texts > 0 ? 'words' : 'blank';
+    if (typeof row[lead] !== 'number') return 'levelless';
+    return numbers > 1 && strays === 0 ? 'figures' : 'partial';
+  });
+}
+
+function isBetween(value: Cell, a: Cell | undefined, b: Cell | undefined): boolean {
+  return isNumber(value) && isNumber(a) && isNumber(b) && (value - a) * (value - b) <= 0;
+}
+
+function settle(kinds: Kind[], cells: Cell[][], raw: Cell[][], lead: number): void {
+  const levelAt = (row: number): number => (kinds[row] === 'figures' ? (cells[row][lead] as number) : NaN);
+  const continues = (row: number, way: number): boolean => {
+    const level = cells[row][lead] as number;
+    for (let stride = way; Math.abs(stride) <= MAX_FOLDS; stride += way) {
+      const ratio = (level - levelAt(row - stride)) / (levelAt(row - stride) - levelAt(row - 2 * stride));
+      if (ratio < 1.001 && ratio > (stride === way ? 0 : 0.999)) return true;
+    }
+    return false;
+  };
+  const isPartOfRun = (row: number, way: number): boolean => {
+    if (kinds[row - way] !== 'figures') return false;
+    const [numbers, texts] = [
+      cells[row].filter(isNumber).length,
+      cells[row].filter((cell) => typeof cell === 'string').length,
+    ];
+    const saysBlank = raw[row].some((text, at) => cells[row][at] === null && /\w/.test(String(text ?? '')));
+    const isEnclosed = kinds[row + way] === 'figures';
+    return (
+      continues(row, way) ||
+      (saysBlank && texts === 0) ||
+      numbers > 2 * Math.max(1, texts) ||
+      (isEnclosed && (texts > 0 || isBetween(cells[row][lead], levelAt(row - 1), levelAt(row + 1))))
+    );
+  };
+
+  const headings = new Set<string>();
+  const firstNumber = (row: number): number => cells[row].findIndex(isNumber);
+  const isBare = (row: number): boolean =>
+    kinds[row] === 'levelless' &&
+    !cells[row][lead] &&
+    cells[row].filter(isNumber).length >
+      Math.max(1, cells[row].filter((cell) => typeof cell === 'string').length);
+  /** A row with a mistyped level, or the end of a table that is longer than the one to its left. */
+  const holdsFigures = (row: number): boolean => {
+    const first = firstNumber(row);
+    const follows = kinds[row - 1] === 'figures';
+    if (headings.has(cells[row].filter(isNumber).join())) return false;
+    if (isBare(row)) return follows || (isBare(row + 1) && firstNumber(row + 1) === first);
+    return (
+      follows &&
+      kinds[row + 1] === 'figures' &&
+      isBetween(cells[row][first], cells[row - 1][first], cells[row + 1][first])
+    );
+  };
+
+  kinds.forEach((kind, row) => {
+    if (kind === 'figures' || kind === 'blank') return;
+    if (kind === 'partial' ? isPartOfRun(row, 1) : kind === 'levelless' && holdsFigures(row))
+      kinds[row] = 'figures';
+    else if (cells[row].filter(isNumber).length > 1) headings.add(cells[row].filter(isNumber).join());
+  });
+  for (let row = kinds.length - 1; row >= 0; row--)
+    if (kinds[row] === 'partial' && isPartOfRun(row, -1)) kinds[row] = 'figures';
+}
+
+export function sectionsOf(cells: Cell[][], { rows: raw, isAllNumbers = [] }: Sheet): Section[] {
+  const { isNumeric, lead } = profileOf(cells);
+  const kinds = kindsOf(cells, isAllNumbers, isNumeric, lead);
+  settle(kinds, cells, raw, lead);
+
+  const sections: Section[] = [];
+  let above: number[] = [];
+  let rows: number[] = [];
+  /** After a break, levels that turn back may be another tank's. */
+  const turnsBack = (row: number): boolean => {
+    const [first, last, next] = [rows[0], rows[rows.length - 1], row].map((each) =>
+      Number(cells[each][lead]),
+    );
+    return !((last - first) * (next - last) >= 0);
+  };
+  let seen = new Set<string>();
+  const textOf = (row: number): string => raw[row].join('\t').trimEnd();
+  /** A blank row, a page number, or a row that also stands above this section. */
+  const saysNothingNew = (row: number): boolean =>
+    kinds[row] === 'blank' ||
+    seen.has(textOf(row)) ||
+    /^\s*\d+$/.test(textOf(row)) ||
+    (WORDS.page.test(textOf(row).toLowerCase()) && !WORDS.tank.test(textOf(row).toLowerCase()));
+  for (let row = 0; row < kinds.length; row++) {
+    if (kinds[row] !== 'figures') {
+      above.push(row);
+      continue;
+    }
+    if (above.length > 0 || rows.length === 0) {
+      if (rows.length === 0 || turnsBack(row) || !above.every(saysNothingNew)) {
+        sections.push({ above, rows: (rows = []) });
+        seen = new Set(above.map(textOf));
+      }
+      above = [];
+    }
+    rows.push(row);
+  }
+  return sections;
+}

@@ -1,0 +1,171 @@
+// A text file or pasted cells as a sheet.
+import maxBy from 'lodash/maxBy';
+import minBy from 'lodash/minBy';
+import sumBy from 'lodash/sumBy';
+import Papa from 'papaparse';
+import { isNumber, readCell, sampleOf } from './cells';
+import type { Cell, Sheet } from './found';
+import { markProvenBy } from './marks';
+import { lengthUnitIn, plain, volumeUnitIn, WORDS } from './words';
+
+const SAMPLE_LENGTH = 4000;
+/** None of these is ever part of a number. */
+const SEPARATORS = ['\t', ';', '|', ':', '~', '^', '#', '!'];
+const WIDEST_PRINTED_LINE = 1000;
+/** A number of more digits would be infinite. */
+const LONGEST_FINITE = 308;
+
+const isFigure = (text: string): boolean => isNumber(readCell(text));
+const wordsOf = (line: string): string[] => line.trim().split(/[ \t]+/);
+
+/** A comma and a space are also parts of numbers, so each is judged by the rows of numbers that it gives. */
+function separatorOf(text: string): string {
+  const parts =
+    text.length > 3 * SAMPLE_LENGTH
+      ? [0, 0.05, 0.5].flatMap((share) =>
+          text
+            .substr(text.length * share, SAMPLE_LENGTH)
+            .split('\n')
+            .slice(1, -1),
+        )
+      : text.split('\n');
+  const lines = sampleOf(
+    (parts.length > 0 ? parts : text.split('\n', 10))
+      .map((line) => line.slice(0, 200))
+      .filter((line) => /\d\D+\d/.test(line)),
+    5,
+  );
+  const sure = maxBy(SEPARATORS, (each) => lines.filter((line) => line.includes(each)).length)!;
+  const score = (split: (line: string) => string[]): number =>
+    sumBy(lines, (line) => {
+      const cells = split(line).filter((cell) => /\d/.test(cell));
+      const figures = cells.slice(0, 6).filter(isFigure).length;
+      return figures < 2 ? 0 : figures / Math.min(6, cells.length);
+    });
+  const splitBy = (delimiter: string) => (line: string) =>
+    line.includes('"') ? (Papa.parse<string[]>(line, { delimiter }).data[0] ?? []) : line.split(delimiter);
+  const having = lines.filter((line) => line.includes(sure)).length;
+  if (having > 0 && having === lines.length && SEPARATORS.indexOf(sure) < 3) return sure;
+
+  if (lines.some((line) => /^"[^"]*" "/.test(line))) return ' ';
+  if (having === 0 && !lines.some((line) => /\d\s+\S/.test(line))) return ',';
+
+  const scores = [
+    { separator: sure, score: having ? score(splitBy(sure)) : -1 },
+    { separator: ',', score: score(splitBy(',')) },
+    { separator: ' ', score: score(wordsOf) },
+  ];
+  // "100 112,5" is two numbers either way, and a space inside a cell is the less likely.
+  if (lines.every((line) => /\d +\d/.test(line) && !line.includes('"'))) scores.push(...scores.splice(1, 1));
+  return maxBy(scores, 'score')!.separator;
+}
+
+/** The stretches of a printed page in which its rows of figures have any ink. */
+function printedColumns(lines: string[]): [number, number][] {
+  const inked: boolean[] = [];
+  for (const line of lines) for (let at = 0; at < line.length; at++) if (line[at] !== ' ') inked[at] = true;
+  const page = Array.from(inked, (isInked) => (isInked ? 'x' : ' ')).join('');
+  return [...page.matchAll(/x+/g)].map(({ index, 0: ink }) => [index, index + ink.length]);
+}
+
+function byPosition(line: string, columns: [number, number][]): string[] {
+  const cells = columns.map(() => '');
+  const isFigures = wordsOf(line).filter(isFigure).length > columns.length / 2;
+  for (const { index, 0: text } of line.matchAll(isFigures ? /\S+/g : /\S+( \S+)*/g)) {
+    const column = minBy(columns, ([from, to]) => Math.max(from - index - text.length, index - to))!;
+    const at = columns.indexOf(column);
+    cells[at] = `${cells[at]} ${text}`.trim();
+  }
+  return cells;
+}
+
+/** Headings have spaces of their own. A line that cannot be shared out among the columns stays a title. */
+function byCount(line: string, count: number): string[] {
+  const words = wordsOf(line);
+  if (words.length === count || isFigure(words[0])) return words;
+  const isUnit = (word: string): boolean =>
+    !/\d/.test(word.replace(/m3/i, '')) && !!(lengthUnitIn(word) ?? volumeUnitIn(word));
+  const joined = words.reduce<string[]>((cells, word) => {
+    const last = cells[cells.length - 1];
+    const continues =
+      last && (isUnit(plain(word)) || (cells.length > 1 && /^trim$/i.test(last) && isFigure(word)));
+    return continues ? [...cells.slice(0, -1), `${last} ${word}`] : [...cells, word];
+  }, []);
+  const trims = words.slice(1 - count);
+  const areTrims =
+    count > 2 &&
+    words.length > count &&
+    trims.every((word) => isFigure(word) || WORDS.even.test(plain(word)));
+  const ways = [
+    line.trim().split(/ {2,}/),
+    joined,
+    areTrims ? [words.slice(0, 1 - count).join(' '), ...trims] : [],
+  ];
+  return ways.find((cells) => cells.length === count) ?? [line];
+}
+
+/** Where the columns are aligned, a blank cell leaves a gap, and the figures after it must not move left. */
+function splitAtSpaces(text: string): string[][] {
+  if (/(^|\s)"[^"\n]+"\s/.test(text.slice(0, SAMPLE_LENGTH)))
+    return Papa.parse<string[]>(text, { delimiter: ' ', newline: '\n' }).data;
+  const lines = text.split('\n').map((line) => line.slice(0, WIDEST_PRINTED_LINE * 10).trimEnd());
+  const figures = sampleOf(lines, 40).filter((line) => {
+    const words = wordsOf(line);
+    return words.length > 1 && isFigure(words[0]) && words.filter(isFigure).length > words.length / 2;
+  });
+  const count = Math.max(2, ...figures.map((line) => wordsOf(line).length));
+  const full = figures.filter((line) => wordsOf(line).length === count && line.length < WIDEST_PRINTED_LINE);
+  const columns = printedColumns(full);
+  const isAligned = columns.length === count && full.some((line) => / {2}/.test(line));
+  return lines.map((line) => {
+    const words = wordsOf(line);
+    if (words.length === count && isFigure(words[0])) return words;
+    if (isAligned) return byPosition(line, columns);
+    const cells = line.split(' ');
+    return cells.length <= count && words.every(isFigure) && line.includes('  ')
+      ? cells
+      : byCount(line, count);
+  });
+}
+
+/**
+ * JSON reads a line of plain numbers several times faster than its cells can be read one by one. Numbers with a
+ * mark are plain only once the file has proved it to be its decimal one.
+ */
+function unquotedSheet(name: string, text: string, delimiter: string): Sheet {
+  const lines = text.split('\n');
+  const figures = sampleOf(lines, 4).filter((line) => /^-?\d/.test(line));
+  const mark = markProvenBy(figures.flatMap((line) => line.trim().split(delimiter, 8)));
+  const isPlain = new RegExp(`^[-0-9\\${delimiter}${mark ?? ''}]{3,${LONGEST_FINITE}}\\r?$`);
+  const pointed = mark === ',' ? text.replaceAll(',', '.') : text;
+  const json = delimiter === ',' ? lines : pointed.replaceAll(delimiter, ',').split('\n');
+  const isAllNumbers = lines.map(() => false);
+  const rows = lines.map((line, at): Cell[] => {
+    if (!isPlain.test(line)) return line.split(delimiter);
+    try {
+      const row = JSON.parse(`[${json[at]}]`);
+      isAllNumbers[at] = true;
+      return row;
+    } catch {
+      return line.split(delimiter);
+    }
+  });
+  return { name, rows, isAllNumbers, mark: mark ?? (delimiter === ',' ? '.' : undefined) };
+}
+
+export function sheetOfText(name: string, raw: string): Sheet {
+  // After the line breaks are one kind, a CR is left at the end of a cell at most, where it is a gap.
+  const text = /\r(?!\n)/.test(raw.slice(0, SAMPLE_LENGTH) + '\n' + raw.slice(-SAMPLE_LENGTH))
+    ? raw.replace(/\r\n?/g, '\n')
+    : raw;
+  const delimiter = separatorOf(text);
+  if (delimiter === ' ') return { name, rows: splitAtSpaces(text) };
+  if (!text.includes('"')) return unquotedSheet(name, text, delimiter);
+  const parsed = Papa.parse<string[]>(text, { delimiter, newline: '\n' });
+  // A quote that is never closed, such as a ditto mark, would swallow the rows after it.
+  const hasOpenQuote = parsed.errors.some(({ code }) => code === 'MissingQuotes');
+  const { data } = hasOpenQuote
+    ? Papa.parse<string[]>(text, { delimiter, newline: '\n', fastMode: true })
+    : parsed;
+  return { name, rows: data, ...(delimiter === ',' && { mark: '.' }) };
+}
