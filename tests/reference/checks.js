@@ -3,6 +3,7 @@ import { parseNumber } from '../../src/api/form/numberText';
 import { PROVING_CHECKS } from './proving';
 import { QUANTITY_CHECKS } from './quantities';
 import { STANDARD_CHECKS } from './standardChecks';
+import { TANK_CHECKS } from './tanks';
 import { TICKET_CHECKS } from './tickets';
 import { TYPED_NUMBERS } from './typedNumbers';
 
@@ -15,4 +16,11 @@ const typedNumbers = TYPED_NUMBERS.map(([text, mark, expected, unit]) => ({
   expected,
 }));
 
-export const CHECKS = [STANDARD_CHECKS, QUANTITY_CHECKS, TICKET_CHECKS, PROVING_CHECKS, typedNumbers].flat();
+export const CHECKS = [
+  STANDARD_CHECKS,
+  QUANTITY_CHECKS,
+  TICKET_CHECKS,
+  TANK_CHECKS,
+  PROVING_CHECKS,
+  typedNumbers,
+].flat();
