@@ -86,8 +86,9 @@ function levelsAmong(columns: Column[]): Column[] {
     const isAlike = column.heading.text === first.heading.text;
     const isNamed = headsLevel(column.heading);
     if (!isNamed && !isAlike && axisIn(column.heading.text)) continue;
+    if (!isNamed && !isUnknown(column)) continue;
     const isLast = column === usable[usable.length - 1];
-    const isOther = isNamed || (isUnknown(column) && !(isNext && isLast));
+    const isOther = isNamed || !(isNext && isLast);
     if (
       isOther &&
       (!isAlike || isNext) &&
@@ -99,7 +100,7 @@ function levelsAmong(columns: Column[]): Column[] {
     const isInStep = step !== undefined && regularStep(column.cells) === step;
     const isInPlace = !!beforeLast && column.index - last.index === last.index - beforeLast.index;
     const isLookalike = isInStep || isInPlace || (isAlike && !!column.heading.text);
-    if (isNamed || (!isNext && isUnknown(column) && isLookalike)) levels.push(column);
+    if (isNamed || (!isNext && isLookalike)) levels.push(column);
   }
   return levels;
 }

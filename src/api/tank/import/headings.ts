@@ -3,7 +3,7 @@ import findLast from 'lodash/findLast';
 import uniq from 'lodash/uniq';
 import { sampleOf } from './cells';
 import type { Cell } from './found';
-import { isHeadingWord, plain, WORDS } from './words';
+import { isHeadingWord, plain, WORDLESS, WORDS } from './words';
 
 export interface Heading {
   /** As the file has it. */
@@ -140,5 +140,5 @@ export function namesOver({ nearest }: Headings, spans: [from: number, to: numbe
 }
 
 export function hasGroupWords(text: string): boolean {
-  return GROUP_WORDS.some((pattern) => pattern.test(text)) && !DENIAL.test(text);
+  return !WORDLESS.test(text) && GROUP_WORDS.some((pattern) => pattern.test(text)) && !DENIAL.test(text);
 }

@@ -1,7 +1,7 @@
 // What one column's heading says: a trim, a heel, a side, or a column to leave out.
 import { isNumber, readCell } from './cells';
 import type { Heading } from './headings';
-import { namesLevel, namesVolume, WORDS } from './words';
+import { namesLevel, namesVolume, WORDLESS, WORDS } from './words';
 
 export type Axis = 'trim' | 'heel';
 
@@ -26,6 +26,7 @@ const BARE =
 const BEFORE_NUMBER = /(^|[\s=:([+\-±a-zа-я])$/;
 
 export function axisIn(text: string): Axis | undefined {
+  if (WORDLESS.test(text)) return undefined;
   const [trim, heel] = [WORDS.trim.test(text), WORDS.heel.test(text)];
   return trim === heel ? undefined : trim ? 'trim' : 'heel';
 }
@@ -48,6 +49,7 @@ function numberIn({ cells, text }: Heading, lostMinus: boolean): number | undefi
 
 export function labelOf(heading: Heading, lostMinus: boolean): Label {
   const { text, group } = heading;
+  if (!group && WORDLESS.test(text)) return { number: numberIn(heading, lostMinus), isBare: true };
   const either = <Said>(read: (words: string) => Said): Said => read(text) ?? read(group);
   return {
     number: numberIn(heading, lostMinus),

@@ -4,7 +4,8 @@ import { isNumber } from './cells';
 import type { Cell } from './found';
 
 /** Without a double's noise, which a difference of two decimals has. */
-export const tidy = (value: number): number => Number(value.toFixed(9));
+export const tidy = (value: number): number =>
+  Number.isInteger(value) ? value + 0 : Number(value.toFixed(9));
 
 /** The step that most of its first rows share, in any order of rows. */
 export function regularStep(cells: Cell[]): number | undefined {

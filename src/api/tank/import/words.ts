@@ -4,9 +4,12 @@ import type { LengthUnit, TradeVolumeUnit } from '../../measure/units';
 
 const LETTER = 'a-zа-яёß-ÿ';
 const MAX_HEADING_LENGTH = 200;
+/** Most headings are a trim's number or blank, and need not be searched for words. */
+export const WORDLESS = /^[-\d.,]{0,20}$/;
 
 /** Lower case, with one space for each gap. */
 export function plain(text: string): string {
+  if (WORDLESS.test(text)) return text;
   return toAscii(text.slice(0, MAX_HEADING_LENGTH), '.')
     .replace(/[º˚]/g, '°')
     .normalize('NFKC')
@@ -76,15 +79,17 @@ const VOLUMES: [TradeVolumeUnit | 'gallons', RegExp][] = [
 const SCALED = /(^|[^\d.,])10+ ?(l|gal|bbl|mm)|x ?10|thousand/;
 
 export function lengthUnitIn(text: string): LengthUnit | undefined {
-  return LENGTHS.find(([, pattern]) => pattern.test(text))?.[0];
+  return WORDLESS.test(text) ? undefined : LENGTHS.find(([, pattern]) => pattern.test(text))?.[0];
 }
 
 export function namesVolume(text: string): boolean {
+  if (WORDLESS.test(text)) return false;
   return WORDS.volume.test(text) || VOLUMES.some(([, pattern]) => pattern.test(text));
 }
 
 /** None if the text has several, or leaves any doubt. */
 export function volumeUnitIn(text: string): TradeVolumeUnit | undefined {
+  if (WORDLESS.test(text)) return undefined;
   const all = VOLUMES.filter(([, pattern]) => pattern.test(text)).map(([unit]) => unit);
   const units =
     all.includes('gal') || all.includes('impGal') ? all.filter((unit) => unit !== 'gallons') : all;
@@ -92,11 +97,13 @@ export function volumeUnitIn(text: string): TradeVolumeUnit | undefined {
 }
 
 export function namesLevel(text: string): boolean {
+  if (WORDLESS.test(text)) return false;
   return WORDS.dip.test(text) || WORDS.ullage.test(text) || WORDS.level.test(text);
 }
 
 /** Whether it heads a column, and so is neither a figure nor a tank's name. */
 export function isHeadingWord(text: string): boolean {
+  if (WORDLESS.test(text)) return false;
   const { trim, even, heel, correction, other } = WORDS;
   const isKnown = [trim, even, heel, correction, other].some((pattern) => pattern.test(text));
   return isKnown || namesLevel(text) || namesVolume(text) || !!lengthUnitIn(text);
