@@ -124,6 +124,10 @@ describe('one tank at even keel', () => {
       [['cm', 'Litres', 'Gallons'], ...plainRows().map((row) => [...row, row[1] / 4])],
     ],
     ['FULL above the last volume', [...plainRows(), ...range(300, (at) => [200 + at * 10, 'FULL'])]],
+    [
+      'FULL on a folded page',
+      range(15, (at) => [at, at + 15].flatMap((row) => plainRows()[row] ?? [row * 10, 'FULL'])),
+    ],
     ['a total below', [['Dip', 'Volume'], ...plainRows(), ['Total', 1150]]],
     ['units in the cells', plainRows().map(([level, volume]) => [`${level} cm`, `${volume} L`])],
     [
@@ -266,10 +270,12 @@ describe('several tanks', () => {
       ...range(count, (at) => [at ? 100 + at * 10 : first, 500 - at * 10]),
     ];
     const [a, b] = [ullages(101, 20), ullages(104, 22)];
-    const tables = tablesOf([
+    const [head, rows] = [
       ['Ullage', 'Capacity', 'Ullage', 'Capacity'],
-      ...b.map((row, at) => [...(a[at] ?? ['', '']), ...row]),
-    ]);
+      b.map((row, at) => [...(a[at] ?? ['', '']), ...row]),
+    ];
+    const tables = tablesOf([head, ...rows]);
+    expect(tablesOf([head, ...rows.slice(0, -1).reverse()])[1].levels.at(-1)).toBe(300);
     expect(tables.map(({ levels, curve, suspects }) => [levels[0], levels.at(-1), curve, suspects])).toEqual([
       [101, 290, 'ullage', []],
       [104, 310, 'ullage', []],
@@ -372,6 +378,16 @@ describe('corrections', () => {
     ]);
   });
 
+  test('under the name 1P are not taken for a heel to port', () => {
+    const [head, blank] = [['Dip', -2, -1, 1, 2], range(4, () => '')];
+    const folded = [
+      ['1P', ...blank, '1P', ...blank],
+      [...head, ...head],
+      ...sideBySide(rows.slice(0, 10), rows.slice(10)),
+    ];
+    expect(tableOf(folded).questions).toContain('correctionFor');
+  });
+
   test('that only rise are not taken for volumes', () => {
     const oneSided = rows.map((row) => [row[0], 0, ...row.slice(3)]);
     expect(rolesOf(tableOf([['Ullage', 0, 1, 2], ...oneSided]))).toEqual([
@@ -404,6 +420,10 @@ describe('what would be a guess is asked', () => {
     ['trims with no headings', trimRows()],
     ['two columns with one trim', [['Dip', 1, 0, 1], ...trimRows([-1, 0, 1])]],
     ['a trim with no heading between others', [['Dip', -1, '', 0.5, 2], ...trimRows()]],
+    [
+      'thousands that a separator has cut off',
+      [['mm', 'L'], ...LEVELS.map((level) => [level, (level * 37).toLocaleString('en')])],
+    ],
     ['gross and net', [['Dip', 'Gross volume', 'Net volume'], ...trimRows([0, 1])]],
     ['a second column that runs like levels', LEVELS.map((level) => [level * level + 3, level])],
   ])('%s', (_, rows) =>

@@ -30,15 +30,8 @@ const MAX_HEADING_ROWS = 4;
 export const MAX_NAME_LENGTH = 60;
 export const NAME_LABEL =
   /^(tank|tk|compartment|name|tanque|cuve|резервуар|танк)( ?(no|nr|id|name|number|#|№))?\.? ?:?$/;
-const GROUP_WORDS = [
-  WORDS.trim,
-  WORDS.heel,
-  WORDS.correction,
-  WORDS.stern,
-  WORDS.head,
-  WORDS.port,
-  WORDS.starboard,
-];
+const AXIS_WORDS = [WORDS.trim, WORDS.heel, WORDS.correction];
+const SIDE_WORDS = [WORDS.stern, WORDS.head, WORDS.port, WORDS.starboard];
 /** "Heel = 0" and "without trim" say what the columns are not. */
 const DENIAL = /(^|[^\d.,])0([.,]0+)?(?![\d.,])|\b(even|no|without|zero)\b/;
 
@@ -140,5 +133,9 @@ export function namesOver({ nearest }: Headings, spans: [from: number, to: numbe
 }
 
 export function hasGroupWords(text: string): boolean {
-  return !WORDLESS.test(text) && GROUP_WORDS.some((pattern) => pattern.test(text)) && !DENIAL.test(text);
+  if (WORDLESS.test(text) || DENIAL.test(text)) return false;
+  // "1 port" is a tank.
+  return (/\d/.test(text) ? AXIS_WORDS : [...AXIS_WORDS, ...SIDE_WORDS]).some((pattern) =>
+    pattern.test(text),
+  );
 }

@@ -109,13 +109,28 @@ export function review(draft: TableDraft): FoundTable {
   return { ...table, questions: questionsLeft(table) };
 }
 
+function isBlankRow({ columns }: TableDraft, row: number): boolean {
+  return (
+    columns.some(holdsFigures) &&
+    columns.every((column) => !holdsFigures(column) || column.cells[row] === null)
+  );
+}
+
+function rowsFrom(draft: TableDraft, first: number, last: number): TableDraft {
+  const count = last - first + 1;
+  return count === draft.lines.length
+    ? draft
+    : withRows(
+        draft,
+        Array.from({ length: count }, (_, at) => first + at),
+      );
+}
+
 /** Also drops what only pads a file's ends: rows with no figure, and dummy rows of zeros. */
 export function firstReview(draft: TableDraft): FoundTable {
-  const figures = draft.columns.filter(holdsFigures);
-  const volumes = figures.filter(({ role }) => role === 'volume');
+  const volumes = draft.columns.filter(({ role }) => role === 'volume');
   const levels = levelCells(draft);
-  const isBlank = (row: number): boolean =>
-    figures.length > 0 && figures.every(({ cells }) => cells[row] === null);
+  const isBlank = (row: number): boolean => isBlankRow(draft, row);
   const isZeros = (row: number): boolean =>
     volumes.length > 0 && levels[row] === 0 && volumes.every(({ cells }) => !cells[row]);
   let [first, last] = [0, levels.length - 1];
@@ -131,8 +146,11 @@ export function firstReview(draft: TableDraft): FoundTable {
     if (way >= 0 && first > 0 && isZeros(first - 1) && !isBlank(first - 1)) first--;
     else if (way <= 0 && isZeros(last + 1) && !isBlank(last + 1)) last++;
   }
-  if (first === 0 && last === levels.length - 1) return review(draft);
-  const kept = <Item>(items: Item[]): Item[] => items.slice(first, last + 1);
-  const columns = draft.columns.map((column) => ({ ...column, cells: kept(column.cells) }));
-  return review({ ...draft, lines: kept(draft.lines), columns });
+  const table = review(rowsFrom(draft, first, last));
+
+  // On folded pages, the ends of the file are not the ends of the table.
+  [first, last] = [0, table.levels.length - 1];
+  while (first < last && isBlankRow(table, first)) first++;
+  while (first < last && isBlankRow(table, last)) last--;
+  return last - first + 1 === table.levels.length ? table : review(rowsFrom(table, first, last));
 }

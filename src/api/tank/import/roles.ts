@@ -125,9 +125,10 @@ function assignLabelled(labelled: Assigned[], plain: Assigned[], titles: string[
     column.role = isVolume() ? 'volume' : 'correction';
     column.at = column.number!;
   }
+  const hasBothSides = [-1, 1].every((way) => labelled.some(({ heelWay }) => heelWay === way));
   const hasTrims = labelled.filter(({ role }) => role === 'volume').length > 1;
   for (const column of labelled.filter(({ role }) => role === 'correction')) {
-    const sided = column.heelWay ? 'heel' : column.trimWay ? 'trim' : undefined;
+    const sided = column.heelWay && hasBothSides ? 'heel' : column.trimWay ? 'trim' : undefined;
     column.axis ??= sided ?? (hasTrims && context === 'trim' ? undefined : context);
   }
   // A column for 0, such as "Upright", says less than its neighbours.
@@ -226,6 +227,11 @@ export function rolesOf(block: Block, lostMinus: boolean): Roles {
     } else if (column.role === 'ignore' && column.sample.length > 0) {
       // Without it, a lookup would run between its neighbours.
       if (labelled.includes(left) && left.role === right?.role) ask(left.role);
+      // A comma inside the numbers of a comma-separated file leaves their ends in a column with no heading.
+      const isCutOff =
+        !column.heading.text &&
+        column.sample.every((figure) => Number.isInteger(figure) && figure >= 0 && figure < 1000);
+      if (isCutOff && left?.role === 'volume' && left.sample.every(Number.isInteger)) ask('volume');
       if (says(WORDS.correction, column) || column.axis) ask('correction');
     }
   });

@@ -94,12 +94,24 @@ function settle(kinds: Kind[], cells: Cell[][], raw: Cell[][], lead: number): vo
     !cells[row][lead] &&
     cells[row].filter(isNumber).length >
       Math.max(1, cells[row].filter((cell) => typeof cell === 'string').length);
+  /** Whether each of its numbers is a step at most from the two rows of figures below it. */
+  const leadsIn = (row: number): boolean =>
+    kinds[row + 2] === 'figures' &&
+    cells[row].every((cell, at) => {
+      const [next, after] = [cells[row + 1][at], cells[row + 2][at]];
+      return (
+        !isNumber(cell) || (isNumber(next) && isNumber(after) && isBetween(cell, next, 3 * next - 2 * after))
+      );
+    });
   /** A row with a mistyped level, or the end of a table that is longer than the one to its left. */
   const holdsFigures = (row: number): boolean => {
     const first = firstNumber(row);
     const follows = kinds[row - 1] === 'figures';
     if (headings.has(cells[row].filter(isNumber).join())) return false;
-    if (isBare(row)) return follows || (isBare(row + 1) && firstNumber(row + 1) === first);
+    if (isBare(row))
+      return (
+        follows || (first > lead + 1 && leadsIn(row)) || (isBare(row + 1) && firstNumber(row + 1) === first)
+      );
     return (
       follows &&
       kinds[row + 1] === 'figures' &&
