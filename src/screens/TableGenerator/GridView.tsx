@@ -40,7 +40,7 @@ export function GridView({ grid, panelDp, selection, onSelect, ref }: Props): Re
   const frame = useRef<FrameHandle>(null);
   const { rowDp, firstDp, cellDp } = look;
   const [roomDp, setRoomDp] = useState(useWindowDimensions().width);
-  const [heightDp, setHeightDp] = useState<number>();
+  const heightDp = useRef(0);
   const lastStop = hiddenColumns(look, roomDp);
   useImperativeHandle(ref, () => ({
     scrollToRow: (row) => frame.current?.scroll(({ x }) => ({ x, y: row * rowDp })),
@@ -53,16 +53,17 @@ export function GridView({ grid, panelDp, selection, onSelect, ref }: Props): Re
         : [firstDp + (selection.col + 1) * cellDp, (selection.row + 2) * rowDp];
     frame.current?.scroll(({ x, y }) => ({
       x: Math.min(lastStop, Math.max(Math.round(x / cellDp), Math.ceil((right - roomDp) / cellDp))) * cellDp,
-      y: Math.max(y, bottom - (heightDp ?? bottom)),
+      y: Math.max(y, bottom - heightDp.current),
     }));
   });
   useEffect(() => {
-    if (heightDp) keepCellInView()();
-  }, [cellDp, heightDp, keepCellInView, roomDp]);
+    if (heightDp.current > 0) keepCellInView()();
+  }, [cellDp, keepCellInView, roomDp]);
   const measure = ({ nativeEvent: { layout } }: LayoutChangeEvent): void => {
     if (layout.height === 0) return;
-    setRoomDp(layout.width);
-    setHeightDp(layout.height);
+    heightDp.current = layout.height;
+    if (layout.width === roomDp) keepCellInView()();
+    else setRoomDp(layout.width);
   };
   const spokenCols = grid.axes.col.values.map((_, col) => spokenHeading(i18n, grid, 'col', col));
   const line = { grid, look, i18n, litCol: selection?.col };
