@@ -8,6 +8,7 @@ export const UNIT_SYMBOLS = {
   api: '°API',
   rd: 'RD',
   density: 'kg/m³',
+  kgL: 'kg/L',
   alphaF: '×10⁻⁶/\u2060°F',
   alphaC: '×10⁻⁶/\u2060°C',
   perF: '/\u2060°F',

@@ -28,6 +28,7 @@ export const ru: Translation = {
     mm: 'мм',
     cm: 'см',
     m: 'м',
+    kgL: 'кг/\u2060л',
     L: 'л',
     m3: 'м³',
     cm3: 'см³',

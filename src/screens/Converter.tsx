@@ -4,6 +4,7 @@ import {
   converterUnitName,
   converterUnitSymbol,
   FIRST_CHOICES,
+  inMetricUnit,
   OTHER_END,
   readConverter,
   type ConverterChoices,
@@ -18,7 +19,7 @@ import { settingsChanged } from '../state/settings';
 import { useAppDispatch } from '../state/store';
 import { IconButton } from './shared/controls/buttons';
 import { Choice, Picker } from './shared/controls/choices';
-import { NumberInput } from './shared/form/NumberInput';
+import { DensityUnitContext, NumberInput } from './shared/form/NumberInput';
 import { useI18n, useReadContext, useSetting } from './shared/hooks/context';
 import { useTyping } from './shared/hooks/useTyping';
 import { Body, InViewTogether } from './shared/layout/Body';
@@ -70,7 +71,15 @@ export function Converter(): ReactNode {
     const spoken = result ? `${result} ${converterUnitSymbol(i18n, pair[end])}` : undefined;
     return (
       <LiveRegion text={spoken} style={styles.field}>
-        <NumberInput read={read[end]} onChange={type} />
+        <DensityUnitContext
+          value={(unit) =>
+            choose({
+              density: { ...pair, [end]: inMetricUnit(pair[end], unit) } as ConverterChoices['density'],
+            })
+          }
+        >
+          <NumberInput read={read[end]} onChange={type} />
+        </DensityUnitContext>
       </LiveRegion>
     );
   };

@@ -8,6 +8,7 @@ import { readCalculator } from '../../src/api/calculator/read';
 import { calculationReport, historyReport } from '../../src/api/calculator/report';
 import { stepsOf } from '../../src/api/calculator/steps';
 import { layOutTables } from '../../src/api/calculator/tableLayout';
+import { valueText } from '../../src/api/language/facts';
 import { createI18next } from '../../src/api/language/i18n';
 import { TRADE_VOLUME_UNITS, WEIGHT_UNITS } from '../../src/api/measure/units';
 import { standardVolumeOf, weightOf } from '../../src/api/measure/weight';
@@ -58,11 +59,81 @@ test('checks come in order: not a number, outside the standard, outside the free
   expect(kinds).toEqual(['notANumber', 'outOfRange', 'locked']);
 });
 
-test('a density in kg/L is recognised, and only that', () => {
-  expect(read({ value: '0.8350' }).problems.value.asKgM3).toBe(835);
-  expect(read({ value: '1.0007' }).problems.value.asKgM3).toBe(1000.7);
-  expect(read({ value: '8.35' }).problems.value.asKgM3).toBeUndefined();
-  expect(read({ table: '54C', value: '0.9' }).problems.value.asKgM3).toBeUndefined();
+test('a density in the other unit is recognised, and only that', () => {
+  const fitsIn = (change) => read(change).problems.value.fitsIn;
+  expect(
+    [{ value: '0.8350' }, { value: '1.0007' }, { value: '835', densityUnit: 'kgL' }].map(fitsIn),
+  ).toEqual(['kgL', 'kgL', 'density']);
+  expect(
+    [{ value: '8.35' }, { table: '54C', value: '0.9' }, { table: '24B', value: '835' }].map(fitsIn),
+  ).toEqual([undefined, undefined, undefined]);
+});
+
+test.each([
+  [{ value: '0.835', densityUnit: 'kgL' }],
+  [{ value: '0.835 kg/l' }],
+  [{ value: '0,835 g/cm³' }],
+  [{ value: '835 kg/m3', densityUnit: 'kgL' }],
+])('%j is 835 kg/m³', (change) => {
+  expect(read(change).calculation).toMatchObject({ inputs: { value: 835 }, result: { vcf: 0.98716 } });
+});
+
+test('in kg/L the free range is the same, and a result has the same digits', () => {
+  const inKgL = (value, table = '54B') => read({ table, value, densityUnit: 'kgL' });
+  expect(['0.71999', '0.72', '0.904', '0.90401'].map((value) => inKgL(value).problems.value?.kind)).toEqual([
+    'locked',
+    undefined,
+    undefined,
+    'locked',
+  ]);
+  expect(reportText(english, calculationReport(english, inKgL('0.835', '53B').calculation))).toMatch(
+    /: 0\.8350.kg\/L[^]*: 0\.8456.kg\/L/,
+  );
+});
+
+describe('an observed density', () => {
+  const UPLIFT = {
+    isObserved: true,
+    value: '',
+    observedValue: '0.792',
+    densityUnit: 'kgL',
+    temperature: '28',
+    volumeUnit: 'L',
+    weightUnit: 'kg',
+  };
+
+  test('is read at its own temperature once that is typed, and from glass if it was', () => {
+    // Table 53B takes 835 at 30 °C to 845.6, and to 845.4 from glass.
+    const atBase = (glass) =>
+      read({ ...UPLIFT, observedValue: '0.835', sampleTemperature: '30', glass }).calculation.inputs.value;
+    expect([false, true].map(atBase)).toEqual([845.6, 845.4]);
+  });
+
+  test('is saved with its sample, opens again as itself, and has its step', () => {
+    const { calculation } = read({ ...UPLIFT, volume: '12480' });
+    expect(calculationSchema.parse({ ...STAMPS, ...calculation }).inputs).toMatchObject({
+      observedValue: 792,
+      sampleTemperature: 28,
+      value: 801.7,
+    });
+    const form = formOf(calculation, formWith({}));
+    expect([form.sampleTemperature, readCalculator(form, FREE).calculation]).toEqual([
+      undefined,
+      calculation,
+    ]);
+    expect(stepsOf(english, calculation)[0].title).toMatch(/^53B/);
+  });
+
+  test('without a solution is refused on its field', () => {
+    expect(read({ ...UPLIFT, observedValue: '0.5' }, true).problems.observedValue.rule).toBe('noSolution');
+  });
+});
+
+test('the steps give the density at the observed temperature on every scale', () => {
+  // 835 kg/m³ is 0.83582 of 999.016, and 141.5 / 0.83582 − 131.5 is 37.79.
+  const facts = stepsOf(english, read({ table: '53B' }).calculation).flatMap((step) => step.facts);
+  const shown = (name) => valueText(english, facts.find((fact) => fact.name === name).value);
+  expect(['apiObserved', 'rdObserved'].map(shown)).toEqual(['37.8\u00a0°API', '0.8358']);
 });
 
 test.each(['-1', '1000000000000.5', 'abc', '12,500', '250\t300'])(

@@ -78,11 +78,11 @@ test.each([
 
 test('a crude of 35 °API on every basis', () => {
   const results = CONVERTER_UNITS.density.map((to) => read('35', 'api', to, { commodity: 'A' }).result);
-  expect(results).toEqual(['35.0', '0.8498', '849.4', '845.8']);
+  expect(results).toEqual(['35.0', '0.8498', '849.4', '845.8', '0.8494', '0.8458']);
 });
 
 test('densities agree with the independent implementation, in every group and direction', () => {
-  const DECIMALS = { api: 1, rd: 4, kgM3At15C: 1, kgM3At20C: 1 };
+  const DECIMALS = { api: 1, rd: 4, kgM3At15C: 1, kgM3At20C: 1, kgLAt15C: 4, kgLAt20C: 4 };
   const basis = fc.constantFrom(...CONVERTER_UNITS.density);
   const group = fc.constantFrom('A', 'B', 'D');
   fc.assert(
@@ -95,6 +95,7 @@ test('densities agree with the independent implementation, in every group and di
         kgM3At15C: observedDensity(commodity, at60, D(59)),
         kgM3At20C: observedDensity(commodity, at60, D(68)),
       };
+      Object.assign(liquid, { kgLAt15C: liquid.kgM3At15C / 1000, kgLAt20C: liquid.kgM3At20C / 1000 });
       expect(read(liquid[from].toFixed(10), from, to, { commodity }).result).toBe(
         liquid[to].toFixed(DECIMALS[to]),
       );

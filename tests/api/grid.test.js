@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 import mapValues from 'lodash/mapValues';
-import { firstGridForm, readGridForm, withTable } from '../../src/api/generator/form';
+import { firstGridForm, readGridForm, withGridChoices } from '../../src/api/generator/form';
 import { calculate, generateTable, limitOf, nearestIndex, TABLES } from '../../src/api/petroleum';
 import { typed } from '../support/forms';
 
@@ -162,7 +162,7 @@ describe('the form', () => {
       value: typedRange({ from: '801', to: '802', step: '1' }),
     };
     const first = firstGridForm(to);
-    expect(withTable(given, to)).toEqual({
+    expect(withGridChoices(given, { table: to })).toEqual({
       table: to,
       rows: 'value',
       temperature: (kept === 'neither' ? first : given).temperature,

@@ -1,13 +1,13 @@
-import { execFileSync } from 'node:child_process';
 import { buildSync } from 'esbuild';
+import { execFileSync } from 'node:child_process';
 import Papa from 'papaparse';
 import { LANGUAGE_CODES } from '../../locales';
+import { shownGrid } from '../../src/api/generator/grid';
 import { fitsInText, tableReport } from '../../src/api/generator/report';
-import { generateTable } from '../../src/api/petroleum';
 import { reportCsv } from '../../src/api/reports/csv';
 import { reportHtml } from '../../src/api/reports/html';
 import { reportText } from '../../src/api/reports/text';
-import { IMPRINT, sampleReport, TAG, i18nIn } from '../support/sampleReports';
+import { i18nIn, IMPRINT, sampleReport, TAG } from '../support/sampleReports';
 
 const english = i18nIn('en');
 const german = i18nIn('de');
@@ -23,7 +23,7 @@ describe('a generated table', () => {
     colTo: 835,
     colStep: 1,
   };
-  const reportOf = (i18n, changes) => tableReport(i18n, generateTable({ ...REQUEST, ...changes }));
+  const reportOf = (i18n, changes) => tableReport(i18n, shownGrid({ ...REQUEST, ...changes }));
 
   test('as CSV', () => {
     expect(reportCsv(english, reportOf(english))).toEqual({
@@ -81,7 +81,7 @@ describe('a generated table', () => {
     [30, 4, false],
   ])('of %d × %d fits in text: %s', (rows, cols, fits) => {
     const size = { rowFrom: 1, rowTo: rows, rowStep: 1, colFrom: 801, colTo: 800 + cols };
-    expect(fitsInText(generateTable({ ...REQUEST, ...size }))).toBe(fits);
+    expect(fitsInText(shownGrid({ ...REQUEST, ...size }))).toBe(fits);
   });
 });
 

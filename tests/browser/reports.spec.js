@@ -1,9 +1,9 @@
 // The reports' pages as Chromium lays them out and prints them, and the browser's ways of sharing.
 import { buildSync } from 'esbuild';
+import { shownGrid } from '../../src/api/generator/grid';
 import { tableReport } from '../../src/api/generator/report';
-import { generateTable } from '../../src/api/petroleum';
 import { reportHtml } from '../../src/api/reports/html';
-import { IMPRINT, SAMPLE_LANGUAGES, sampleReport, TAG, i18nIn } from '../support/sampleReports';
+import { i18nIn, IMPRINT, SAMPLE_LANGUAGES, sampleReport, TAG } from '../support/sampleReports';
 import { expect, test } from './app';
 
 /** Runs in the page. */
@@ -72,7 +72,7 @@ const GRIDS = {
 
 for (const [name, request] of Object.entries(GRIDS)) {
   test(`a table of ${name} prints every cell under its headings`, async ({ page }) => {
-    const [i18n, grid] = [i18nIn('en'), generateTable(request)];
+    const [i18n, grid] = [i18nIn('en'), shownGrid(request)];
     await expectSoundPages(page, reportHtml(i18n, tableReport(i18n, grid), IMPRINT));
     const printed = await page
       .locator('td')

@@ -29,7 +29,7 @@ const platformChecks = [
     .filter(([list]) => list)
     .map(([list, key, text]) => ({
       name: `stored ${key} is read, and not when it is cut`,
-      actual: () => [text, text.slice(0, -9)].map((each) => readEntry(list, key.split('/')[1], each).trouble),
+      actual: () => [text, text.slice(0, -9)].map((each) => readEntry(list, key.split('/')[1], each).problem),
       expected: [undefined, 'damaged'],
     })),
 ];

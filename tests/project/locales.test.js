@@ -28,7 +28,7 @@ describe.each(LANGUAGE_CODES)('%s', (code) => {
     const parted = /[\d}] (°|%|kg|kPa|bbl|psi|кг|кПа|[MМ][BoБ](?![a-z]))/;
     expect(Object.entries(strings).filter(([, text]) => parted.test(text))).toEqual([]);
     // Browsers keep a slash between Latin letters whole.
-    const breakable = / |\/[^a-z\u2060]/;
+    const breakable = / |\/[^a-z\u2060]/i;
     const symbols = Object.entries(strings).filter(([key]) => key.startsWith('unit.'));
     expect(symbols.filter(([, text]) => breakable.test(text))).toEqual([]);
   });

@@ -116,4 +116,24 @@ const weights = [
   ),
 ];
 
-export const QUANTITY_CHECKS = [...standardVolumes, ...underPressure, ...weights];
+// Computed: an aircraft's uplift, from its density as it was read.
+const AS_READ = {
+  table: '54B',
+  isObserved: true,
+  observedValue: '0.792',
+  densityUnit: 'kgL',
+  temperature: '28',
+  volumeUnit: 'L',
+  weightUnit: 'kg',
+};
+
+export const QUANTITY_CHECKS = [
+  result({ ...AS_READ, volume: '12480' }, 'vcf', 0.98793),
+  result({ ...AS_READ, volume: '12480' }, 'standardVolume', '12329.366'),
+  result({ ...AS_READ, volume: '12480' }, 'weight', '9870.891'),
+  result({ ...AS_READ, volume: '12480', weighing: 'vacuum' }, 'weight', '9884.453'),
+  result({ ...AS_READ, weight: '9870.891' }, 'observedVolume', '12480.000'),
+  ...standardVolumes,
+  ...underPressure,
+  ...weights,
+];

@@ -118,15 +118,52 @@ test('Brazil starts at 20 °C, and 59 carries into 60', async () => {
   expect(at('readout')).toHaveTextContent(/VCF to 20 °C · 60B.*1\.00000/);
 });
 
-test('a density in kg/L is taken on one tap', async () => {
-  await renderApp(PREMIUM);
+test('an uplift is one screen, and kg/L and observed are chosen once', async () => {
+  const { storage } = await renderApp();
+  await tap('open-vcf', 'table-picker', 'table-54B', 'volume-unit', 'unit-L', 'weight-unit', 'unit-kg');
+  type({ volume: 12480, temperature: 28, value: '0.792' });
+  await wait(1000);
+  expect([at('result-vcf'), at('sampleTemperature')]).toEqual([null, null]);
+  expect(at('value-error')).toHaveTextContent(/looks like kg\/L/);
+  await tap('value-offer-0', 'observed');
+  expect(at('readout')).toHaveTextContent(
+    /0\.98793.*sample at 28.°C.*0\.8017.kg\/L.*12.329\.366.L.*9870\.891.kg/,
+  );
+  type({ sampleTemperature: 20 });
+  expect(at('readout')).toHaveTextContent(/sample at 20.°C/);
+  await wait(2000);
+  screen.unmount();
+  await renderApp({ storage });
   await tap('open-vcf');
-  type({ value: '0.9903', temperature: 34 });
-  leave('value');
-  expect(at('result-vcf')).toBeNull();
-  await tap('value-offer-0');
-  expect(at('value')).toHaveDisplayValue('990.3');
-  expect(at('result-vcf')).toHaveTextContent('0.98700');
+  type({ temperature: 28, value: '0.792' });
+  expect(at('result-vcf')).toHaveTextContent('0.98793');
+  await tap('at-base', 'density-unit', 'unit-density');
+  expect(at('value').props.value).toBe('792.0');
+});
+
+test('one tap takes kg/L in every other tool too', async () => {
+  await renderApp(PREMIUM);
+  const inKgL = async (testID, text) => {
+    type({ [testID]: text });
+    await wait(1000);
+    await tap(`${testID}-offer-0`);
+  };
+  await tap('open-generator', 'table-picker', 'table-53B');
+  await inKgL('colFrom', '0.835');
+  type({ rowFrom: 30, colTo: '0.835' });
+  await tap('generate');
+  expect([at('col-heading-0').props.children, at('cell-0-0').props.children]).toEqual(['0.8350', '0.8456']);
+  await tap('back', 'back', 'open-ticket', 'new-ticket', 'add-tank');
+  type({ volume: 1000, temperature: 30 });
+  await inKgL('value', '0.835');
+  expect(at('total-weight')).toHaveTextContent('823.193 t'); // 987.16 × 0.8339
+  await tap('save-tank', 'back', 'back', 'open-calibration', 'new-calibration');
+  await inKgL('densityValue', '0.835');
+  await tap('densityKind-density');
+  expect(at('densityValue').props.value).toBe('835.0');
+  await tap('back', 'back', 'open-converter', 'category-density');
+  await inKgL('convert-to', '0.8496');
+  expect(at('convert-from').props.value).toBe('35.0');
 });
 
 test('two pasted lines are refused, also where the field has joined them with a space', async () => {

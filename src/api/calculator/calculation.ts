@@ -15,6 +15,9 @@ export const calculationSchema = z.strictObject({
   inputs: z.strictObject({
     value: z.number(),
     temperature: z.number(),
+    /** VCF tables: the sample from which `value` follows, if it was observed. */
+    observedValue: z.optional(z.number()),
+    sampleTemperature: z.optional(z.number()),
     glass: z.optional(z.boolean()),
     pressure: z.optional(z.number()),
     /** C tables under pressure: kg/m³ at base. */
@@ -26,6 +29,8 @@ export const calculationSchema = z.strictObject({
   /** Of whichever figures there are. A volume may have none. */
   units: z.optional(
     z.strictObject({
+      /** How densities are shown. They are kept in kg/m³. */
+      density: z.optional(z.literal('kgL')),
       pressure: z.optional(z.enum(PRESSURE_UNITS)),
       volume: z.optional(z.enum(TRADE_VOLUME_UNITS)),
       weight: z.optional(z.enum(WEIGHT_UNITS)),

@@ -1,10 +1,10 @@
 // A calculation as labelled facts, the same in the calculators, History, a table's cell and a message.
-import { interleave, measureFacts } from '../form/facts';
+import { measureFacts } from '../form/facts';
 import { looksLikeLpg } from '../form/problems';
-import { GLASS } from '../form/quantities';
+import { chosenUnit, GLASS } from '../form/quantities';
 import { applicable, type Fact } from '../language/facts';
 import { atBaseName, baseName, rangeText, type I18n } from '../language/labels';
-import { QUANTITY_DECIMALS, type Unit } from '../measure/units';
+import { QUANTITY_DECIMALS, shownAmount, type Unit } from '../measure/units';
 import { DECIMALS, limitOf, partnerOf, TABLE_BY_ID, type CorrectionTable } from '../petroleum';
 import type { CalculatorResult } from './calculation';
 import { CALCULATOR_FIELDS, givenIn, type CalculatorInputs } from './fields';
@@ -15,7 +15,7 @@ export function inputFacts(i18n: I18n, calculation: CalculatorInputs): Fact[] {
     label: i18n.t(GLASS.label),
     value: calculation.inputs.glass ? i18n.t('common.yes') : '',
   };
-  return applicable(interleave(measureFacts(i18n, CALCULATOR_FIELDS, ...givenIn(calculation)), [glass]));
+  return applicable([...measureFacts(i18n, CALCULATOR_FIELDS, ...givenIn(calculation)), glass]);
 }
 
 export type ResultName = keyof CalculatorResult['result'];
@@ -47,8 +47,12 @@ export function resultFact(
     case 'ctl':
     case 'cpl':
       return fact(name.toUpperCase(), table.method.vcfDecimals);
-    case 'base':
-      return fact(atBaseName(i18n, table.input, table.base), DECIMALS[table.input], table.input);
+    case 'base': {
+      const unit = chosenUnit(table.input, { densityUnit: units.density });
+      const value =
+        amount === undefined ? null : { amount: shownAmount(amount, unit), decimals: DECIMALS[unit], unit };
+      return { name, label: atBaseName(i18n, table.input, table.base), value };
+    }
     case 'standardVolume':
       return fact(t('quantity.standardVolume'), QUANTITY_DECIMALS, units.volume);
     case 'observedVolume':

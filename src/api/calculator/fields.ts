@@ -3,38 +3,58 @@ import type { BigSource } from 'big.js';
 import mapValues from 'lodash/mapValues';
 import type { FieldSpecs, TextField } from '../form/fields';
 import { GLASS, PRESSURE_FIELDS, tableInput, VOLUME, WEIGHT } from '../form/quantities';
-import type { FieldUnit } from '../form/typedNumber';
+import type { FieldUnit, TypedNumber } from '../form/typedNumber';
 import type { TradeVolumeUnit, WeightUnit } from '../measure/units';
 import type { Weighing } from '../measure/weight';
-import { isByDensity, TABLE_BY_ID, type PressureUnit, type Table } from '../petroleum';
+import { isByDensity, partnerOf, TABLE_BY_ID, type PressureUnit, type TableId } from '../petroleum';
 import { MAX_NOTE_LENGTH, type Calculation, type CalculatorResult } from './calculation';
+import {
+  IS_OBSERVED,
+  isObserved,
+  OBSERVED_VALUE,
+  SAMPLE_GLASS,
+  SAMPLE_TEMPERATURE,
+  type SampleSetup,
+} from './sample';
 
-export interface CalculatorSetup {
-  table: Table;
+export interface CalculatorSetup extends SampleSetup {
   pressureUnit: PressureUnit;
   volumeUnit?: TradeVolumeUnit;
   weightUnit: WeightUnit;
   weighing: Weighing;
 }
 
+export function tablesFor(id: TableId): SampleSetup {
+  const table = TABLE_BY_ID[id];
+  return { table, correctionTable: table.kind === 'vcf' ? partnerOf(table) : undefined };
+}
+
 export const CALCULATOR_FIELDS = {
-  value: tableInput<CalculatorSetup>('value'),
-  temperature: tableInput<CalculatorSetup>('temperature'),
+  isObserved: IS_OBSERVED,
+  observedValue: { ...OBSERVED_VALUE },
+  value: { ...tableInput<CalculatorSetup>('value'), shown: (form) => !isObserved(form) },
+  temperature: { ...tableInput<CalculatorSetup>('temperature') },
   volume: {
     ...VOLUME,
     label: 'quantity.grossVolume',
     optional: true,
     shown: ({ setup }) => setup.table.kind === 'vcf',
-    before: 'glass',
   },
   weight: {
     ...WEIGHT,
     label: ({ weighing }) => `quantity.weight.${weighing}`,
     optional: true,
     shown: ({ setup: { table, volumeUnit } }) => table.kind === 'vcf' && !!volumeUnit && isByDensity(table),
-    before: 'glass',
   },
-  glass: { ...GLASS, shown: ({ setup: { table } }) => table.kind === 'correction' && table.method.hasGlass },
+  sampleTemperature: {
+    ...SAMPLE_TEMPERATURE,
+    preset: ({ values }) => (values.temperature as TypedNumber) ?? { text: '' },
+  },
+  glass: {
+    ...GLASS,
+    shown: (form) =>
+      form.setup.table.kind === 'correction' ? form.setup.table.method.hasGlass : SAMPLE_GLASS.shown(form),
+  },
   // Until a unit is chosen, it is in the table's.
   pressure: {
     ...PRESSURE_FIELDS.pressure,
@@ -62,13 +82,20 @@ type Given = Partial<Record<keyof typeof CALCULATOR_FIELDS, [BigSource, FieldUni
 
 /** A calculation's numbers, and the setup under which they are what they are. */
 export function givenIn({ table, inputs, units = {} }: CalculatorInputs): [Given, CalculatorSetup] {
-  const { pressure = 'psi', volume, weight = 't', weighing = 'air', typed } = units;
+  const { density, pressure = 'psi', volume, weight = 't', weighing = 'air', typed } = units;
   const given = mapValues(inputs, (amount, name) => [
     amount,
     name === 'volume' || name === 'weight' ? typed : undefined,
   ]);
   return [
     given as Given,
-    { table: TABLE_BY_ID[table], pressureUnit: pressure, volumeUnit: volume, weightUnit: weight, weighing },
+    {
+      ...tablesFor(table),
+      densityUnit: density,
+      pressureUnit: pressure,
+      volumeUnit: volume,
+      weightUnit: weight,
+      weighing,
+    },
   ];
 }

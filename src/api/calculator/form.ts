@@ -6,7 +6,7 @@ import * as z from 'zod/mini';
 import { withSetup } from '../form/changeSetup';
 import { numberSpecs, type FormValues } from '../form/fields';
 import { valuesOf } from '../form/readForm';
-import { TRADE_VOLUME_UNITS, WEIGHT_UNITS } from '../measure/units';
+import { METRIC_DENSITY_UNITS, TRADE_VOLUME_UNITS, WEIGHT_UNITS } from '../measure/units';
 import { WEIGHINGS } from '../measure/weight';
 import {
   BASES,
@@ -21,10 +21,12 @@ import {
   type TableKind,
 } from '../petroleum';
 import { tableId } from './calculation';
-import { CALCULATOR_FIELDS, givenIn, type CalculatorInputs, type CalculatorSetup } from './fields';
+import { CALCULATOR_FIELDS, givenIn, tablesFor, type CalculatorInputs, type CalculatorSetup } from './fields';
 
 const choicesSchema = z.strictObject({
+  isObserved: z.optional(z.boolean()),
   glass: z.optional(z.boolean()),
+  densityUnit: z.optional(z.enum(METRIC_DENSITY_UNITS)),
   pressureUnit: z.optional(z.enum(PRESSURE_UNITS)),
   volumeUnit: z.optional(z.enum(TRADE_VOLUME_UNITS)),
   weightUnit: z.enum(WEIGHT_UNITS),
@@ -41,7 +43,7 @@ type Choices = z.infer<typeof choicesSchema> & { table: TableId };
 
 const CHOICE_NAMES = ['table', ...Object.keys(choicesSchema.shape)] as (keyof Choices)[];
 const NUMBER_NAMES = numberSpecs<CalculatorSetup>(CALCULATOR_FIELDS).map(
-  ([name]) => name as Exclude<keyof typeof CALCULATOR_FIELDS, 'glass'>,
+  ([name]) => name as Exclude<keyof typeof CALCULATOR_FIELDS, keyof Choices>,
 );
 
 /** It carries its own units, so that a choice made elsewhere cannot reinterpret what is typed here. */
@@ -61,16 +63,9 @@ export const NOTHING_TYPED: Partial<CalculatorForm> = {
 
 /** On the table and units last used. */
 export function firstForm(kind: TableKind, defaultBase: Base, settings: CalculatorSettings): CalculatorForm {
-  const {
-    glass,
-    pressureUnit,
-    volumeUnit,
-    weightUnit = 't',
-    weighing = 'air',
-    [`${kind}Table` as const]: last,
-  } = settings;
+  const { weightUnit = 't', weighing = 'air', [`${kind}Table` as const]: last } = settings;
   const table = last && TABLE_BY_ID[last].kind === kind ? last : usualTable(kind, defaultBase).id;
-  return { note: '', table, glass, pressureUnit, volumeUnit, weightUnit, weighing };
+  return { ...pick(settings, CHOICE_NAMES), note: '', table, weightUnit, weighing };
 }
 
 export function choicesIn(kind: TableKind, change: Partial<CalculatorForm>): CalculatorSettings {
@@ -79,26 +74,41 @@ export function choicesIn(kind: TableKind, change: Partial<CalculatorForm>): Cal
 }
 
 export function calculatorSetup({
-  table: id,
+  table,
   pressureUnit,
+  densityUnit,
   volumeUnit,
   weightUnit,
   weighing,
 }: Choices): CalculatorSetup {
-  const table = TABLE_BY_ID[id];
+  const tables = tablesFor(table);
+  const usualPressureUnit = USUAL_PRESSURE_UNIT[BASES[tables.table.base].unit];
   return {
-    table,
-    pressureUnit: pressureUnit ?? USUAL_PRESSURE_UNIT[BASES[table.base].unit],
+    ...tables,
+    pressureUnit: pressureUnit ?? usualPressureUnit,
+    densityUnit,
     volumeUnit,
     weightUnit,
     weighing,
   };
 }
 
+/** Saying how the density was read names the number that is already there, as "I meant…" does. */
+function withDensityMoved(
+  { value, observedValue, isObserved: was }: CalculatorForm,
+  change: Partial<CalculatorForm>,
+): Partial<CalculatorForm> {
+  if (!('isObserved' in change) || !change.isObserved === !was) return {};
+  return was
+    ? { value: observedValue ?? value, observedValue: undefined }
+    : { observedValue: value ?? observedValue, value: undefined };
+}
+
 export function changeForm(form: CalculatorForm, change: Partial<CalculatorForm>): CalculatorForm {
   // Either gives the other, so only one can be typed.
   const typed = {
     ...form,
+    ...withDensityMoved(form, change),
     ...(change.volume && { weight: undefined }),
     ...(change.weight && { volume: undefined }),
     ...change,
@@ -138,7 +148,11 @@ export function formOf(calculation: CalculatorInputs, current: CalculatorForm): 
     note,
     savedId: id,
   };
-  if (TABLE_BY_ID[table].kind === 'correction') form.glass = inputs.glass;
+  form.isObserved = inputs.observedValue !== undefined;
+  if (form.isObserved) form.value = undefined;
+  if (inputs.sampleTemperature === inputs.temperature) form.sampleTemperature = undefined;
+  if (form.isObserved || TABLE_BY_ID[table].kind === 'correction') form.glass = inputs.glass;
+  if (TABLE_BY_ID[table].input === 'density') form.densityUnit = units?.density;
   if (form.volume || form.weight) form.volumeUnit = units?.volume;
   form.pressureUnit = units?.pressure ?? form.pressureUnit;
   form.weightUnit = units?.weight ?? form.weightUnit;
@@ -151,8 +165,17 @@ export function withSample(
   form: CalculatorForm,
   { table, value, note }: { table: TableId; value: number; note: string },
 ): CalculatorForm {
-  const typed = valuesOf(CALCULATOR_FIELDS, ...givenIn({ table, inputs: { value } }));
-  return changeForm(changeForm(form, { table }), { ...typed, note: form.note.trim() ? form.note : note });
+  const typed = valuesOf(
+    CALCULATOR_FIELDS,
+    { value: [value, undefined] },
+    calculatorSetup({ ...form, table }),
+  );
+  return changeForm(changeForm(form, { table }), {
+    ...typed,
+    isObserved: false,
+    observedValue: undefined,
+    note: form.note.trim() ? form.note : note,
+  });
 }
 
 /** Where a value at base goes next. Someone who works in the 1980 edition stays in it. */

@@ -7,6 +7,7 @@ import type { Calculation, CalculatorResult } from './calculation';
 import { CALCULATOR_FIELDS, type CalculatorSetup } from './fields';
 import { calculatorSetup, type CalculatorForm } from './form';
 import { quantitiesOf } from './quantities';
+import { valueAtBase } from './sample';
 
 export interface ReadCalculator extends ReadForm<typeof CALCULATOR_FIELDS> {
   setup: CalculatorSetup;
@@ -43,12 +44,15 @@ export function readCalculator(form: CalculatorForm, context: ReadContext): Read
     firstProblem(read.fields.filter(({ field }) => field.name !== 'volume' && field.name !== 'weight'));
   if (factorProblem) return { ...read, factorProblem };
 
-  const { value, temperature, density, volume, weight } = read.numbers;
+  const { observedValue, sampleTemperature, temperature, density, volume, weight } = read.numbers;
   const pressure = table.method.hasPressure ? read.numbers.pressure : undefined;
+  const glass = (form.glass && isShown(read, 'glass')) || undefined;
   const inputs = {
-    value: value!.value,
+    value: valueAtBase(setup, glass, read.numbers),
+    observedValue: observedValue?.value,
+    sampleTemperature: sampleTemperature?.value,
     temperature: temperature!.value,
-    glass: (form.glass && isShown(read, 'glass')) || undefined,
+    glass,
     pressure: pressure?.value,
     density: isUnderPressure({ pressure: pressure?.value }) ? density?.value : undefined,
     volume: volume?.digits,
@@ -57,6 +61,7 @@ export function readCalculator(form: CalculatorForm, context: ReadContext): Read
   const quantity = volume ?? weight;
   const isWeighed = quantity && isShown(read, 'weight');
   const units = {
+    density: setup.densityUnit === 'kgL' && (table.input === 'density' || inputs.density) ? 'kgL' : undefined,
     pressure: pressure?.unit,
     volume: quantity && setup.volumeUnit,
     weight: isWeighed ? setup.weightUnit : undefined,

@@ -1,7 +1,16 @@
 // How a result came about: its method's steps, then those that every method shares.
 import type { Big, BigSource } from 'big.js';
+import sortBy from 'lodash/sortBy';
 import type { Fact } from '../language/facts';
-import { atBaseName, baseName, perUnit, phraseText, weighingFormula, type I18n } from '../language/labels';
+import {
+  atBaseName,
+  baseName,
+  perUnit,
+  phraseText,
+  tableName,
+  weighingFormula,
+  type I18n,
+} from '../language/labels';
 import { convertExactly, QUANTITY_DECIMALS, type Unit } from '../measure/units';
 import { weighedDensityKgM3, weightOf } from '../measure/weight';
 import {
@@ -16,7 +25,8 @@ import {
   type Translate,
 } from '../petroleum';
 import type { CalculatorResult } from './calculation';
-import { resultFacts } from './facts';
+import { inputFacts, resultFacts } from './facts';
+import { tablesFor } from './fields';
 import { quantitiesOf, weightBasis } from './quantities';
 
 export type Step = Omit<MethodStep, 'figures'> & { facts: Fact[] };
@@ -38,7 +48,7 @@ function figure(
 type Densities = Partial<Record<Base | 'atConditions', number>>;
 
 function densityStep(i18n: I18n, densities: Densities): Step {
-  const at60 = densities['60F'];
+  const { '60F': at60, atConditions } = densities;
   const facts = [
     ...figure(
       'densityObserved',
@@ -46,6 +56,15 @@ function densityStep(i18n: I18n, densities: Densities): Step {
       densities.atConditions,
       DECIMALS.density,
       'density',
+    ),
+    ...(['api', 'rd'] as const).flatMap((unit) =>
+      figure(
+        `${unit}Observed`,
+        i18n.t(`steps.observed.${unit}`),
+        atConditions && DENSITY_SCALES[unit].fromKgM3(atConditions),
+        DECIMALS[unit],
+        unit,
+      ),
     ),
     ...(['api', 'rd'] as const).flatMap((unit) =>
       figure(
@@ -129,6 +148,21 @@ function otherBasesStep(
   return { title: i18n.t('steps.otherBases'), section: '11.1.7', facts };
 }
 
+function sampleStep(i18n: I18n, calculation: CalculatorResult): Step[] {
+  if (calculation.inputs.observedValue === undefined) return [];
+  const correctionTable = tablesFor(calculation.table).correctionTable!;
+  const facts = inputFacts(i18n, calculation).filter(({ name }) =>
+    ['observedValue', 'sampleTemperature', 'glass', 'value'].includes(name),
+  );
+  return [
+    {
+      title: tableName(i18n, correctionTable),
+      section: correctionTable.method.standard,
+      facts: sortBy(facts, ({ name }) => name === 'value'),
+    },
+  ];
+}
+
 export function stepsOf(i18n: I18n, calculation: CalculatorResult): Step[] {
   const { table, inputs, units } = calculation;
   const evaluation = evaluateTable(table, inputs.value, inputs.temperature, {
@@ -140,6 +174,7 @@ export function stepsOf(i18n: I18n, calculation: CalculatorResult): Step[] {
   const { method, base } = evaluation.table;
   const translate: Translate = (key, at) => phraseText(i18n, [key, at]);
   const steps = [
+    ...sampleStep(i18n, calculation),
     ...method
       .steps(evaluation.table, evaluation, translate)
       .map(({ figures, ...step }) => ({ ...step, facts: figures.flatMap((each) => figure(...each)) })),

@@ -11,7 +11,7 @@ import { HEADER_FIELDS, RUN_FIELDS } from './fields';
 import { NECK_UNITS } from './measures';
 
 export const MAX_RUNS = 20;
-export const DENSITY_KINDS = ['api', 'rd', 'density'] as const;
+export const DENSITY_KINDS = ['api', 'rd', 'density', 'kgL'] as const;
 export const MATERIALS = ['mild_steel', 'stainless_304', 'stainless_316', 'aluminium', 'custom'] as const;
 
 const headerSchema = z.strictObject({

@@ -3,8 +3,8 @@ import type { FieldSpecs, NumberSpec } from '../form/fields';
 import { ruleProblem } from '../form/problems';
 import { ABOVE_ZERO, isPressurised, PERCENT, PRESSURE, RATIO, VOLUME } from '../form/quantities';
 import { needsTemperature, REGISTER, registerFields, type Register } from '../form/register';
-import { measureOf, typedAs, type Measure, type TypedNumber } from '../form/typedNumber';
-import { DENSITY_BASES, DENSITY_BASIS_NAMES, type DensityBasis } from '../measure/density';
+import { DENSITY_SCALE_UNITS, measureOf, typedAs, type Measure, type TypedNumber } from '../form/typedNumber';
+import { DENSITY_BASES, type DensityBasis } from '../measure/density';
 import { COEFFICIENT_UNITS, FLOW_UNITS, TEMPERATURE_UNITS, type TradeVolumeUnit } from '../measure/units';
 import {
   BASES,
@@ -35,7 +35,7 @@ export interface CalibrationSetup {
   baseTemp: Base;
   proverMaterial: string;
   register?: Register;
-  densityKind: DensityUnit;
+  densityKind: DensityUnit | 'kgL';
   volumeUnit: TradeVolumeUnit;
   temperatureUnit: TemperatureUnit;
   pressureUnit: PressureUnit;
@@ -78,7 +78,7 @@ export const HEADER_FIELDS = {
       const { input, base } = DENSITY_BASES[scale as DensityBasis];
       return [`quantity.atBase.${input}`, base];
     },
-    units: DENSITY_BASIS_NAMES,
+    units: DENSITY_SCALE_UNITS,
     unit: ({ densityKind, baseTemp }) => scaleOf(densityKind, baseTemp),
     limit: (scale, { tableGroup }) =>
       limitOf(findTable({ kind: 'vcf', ...meaningOf(scale, tableGroup) })!, 'value'),

@@ -15,9 +15,9 @@ export function isNeck(unit: FieldUnit): unit is NeckUnit {
   return NECK_UNITS.includes(unit as NeckUnit);
 }
 
-export function scaleOf(kind: DensityUnit, base: Base): DensityBasis {
-  if (kind !== 'density') return kind;
-  return base === '20C' ? 'kgM3At20C' : 'kgM3At15C';
+export function scaleOf(kind: DensityUnit | 'kgL', base: Base): FieldUnit {
+  if (kind === 'api' || kind === 'rd') return kind;
+  return `${kind === 'kgL' ? kind : 'kgM3'}At${base === '20C' ? base : '15C'}`;
 }
 
 /** What the prover holds by its scale. */

@@ -1,12 +1,12 @@
 // The converter's form: what it remembers, its two fields, and what each shows.
 import * as z from 'zod/mini';
-import { standardField, type NumberField } from '../form/fields';
+import { inKgL, standardField, type NumberField } from '../form/fields';
 import { readNumber, type ReadContext, type ReadNumber } from '../form/readField';
-import type { Reading, TypedNumber } from '../form/typedNumber';
+import { readingUnit, type Reading, type TypedNumber } from '../form/typedNumber';
 import { atBaseName, baseName, unitSymbol, type I18n } from '../language/labels';
 import { formatNumber } from '../language/numberFormat';
 import { DENSITY_BASES, DENSITY_GROUPS, type DensityBasis } from '../measure/density';
-import { isTemperature, QUANTITY_RANGE } from '../measure/units';
+import { isTemperature, QUANTITY_RANGE, shownAmount, type MetricDensityUnit } from '../measure/units';
 import { limitAtBase, type Range, type TemperatureUnit } from '../petroleum';
 import { convert, convertDensity } from './convert';
 import {
@@ -52,15 +52,22 @@ export interface Typed {
   number?: TypedNumber;
 }
 
+const basisOf = (unit: ConverterUnit): DensityBasis => readingUnit(unit) as DensityBasis;
+
+/** The same density, in kg/m³ or in kg/L. */
+export function inMetricUnit(unit: ConverterUnit, metric: MetricDensityUnit): ConverterUnit {
+  return `${metric === 'kgL' ? metric : 'kgM3'}At${DENSITY_BASES[basisOf(unit)].base as '15C'}`;
+}
+
 export function converterUnitSymbol(i18n: I18n, unit: ConverterUnit): string {
   if (!isDensity(unit)) return unitSymbol(i18n, unit);
-  const { input, base } = DENSITY_BASES[unit];
-  return `${unitSymbol(i18n, input)}, ${baseName(i18n, base)}`;
+  const { input, base } = DENSITY_BASES[basisOf(unit)];
+  return `${unitSymbol(i18n, basisOf(unit) === unit ? input : 'kgL')}, ${baseName(i18n, base)}`;
 }
 
 export function converterUnitName(i18n: I18n, unit: ConverterUnit): string {
   if (!isDensity(unit)) return i18n.t(`unitName.${unit}`);
-  return atBaseName(i18n, DENSITY_BASES[unit].input, DENSITY_BASES[unit].base);
+  return atBaseName(i18n, DENSITY_BASES[basisOf(unit)].input, DENSITY_BASES[basisOf(unit)].base);
 }
 
 const ABSOLUTE_ZERO: Record<TemperatureUnit, number> = { F: -459.67, C: -273.15 };
@@ -78,11 +85,12 @@ function converterField(choices: ConverterChoices, end: End): NumberField {
   const field = { name: end, testID: `convert-${end}` };
   if (!isDensity(unit))
     return { ...field, label: `converter.${category}`, unit, range: plainRange(category, unit), decimals: 0 };
-  const { input, base } = DENSITY_BASES[unit];
-  return standardField(
+  const { input, base } = DENSITY_BASES[basisOf(unit)];
+  const inStandardUnit = standardField(
     { ...field, label: [`quantity.atBase.${input}`, base] },
     limitAtBase({ input, base, commodity }),
   );
+  return basisOf(unit) === unit ? inStandardUnit : inKgL(inStandardUnit);
 }
 
 export function readConverter(
@@ -96,7 +104,7 @@ export function readConverter(
   const resultOf = ({ value, digits }: Reading): string =>
     isDensity(from)
       ? formatNumber(
-          convertDensity(value, from, to as DensityBasis, choices.commodity)!,
+          shownAmount(convertDensity(value, basisOf(from), basisOf(to), choices.commodity)!, field.unit),
           context.mark,
           field.decimals,
         )

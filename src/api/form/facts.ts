@@ -2,6 +2,7 @@
 import type { BigSource } from 'big.js';
 import { asTyped, valueText, type Fact, type Value } from '../language/facts';
 import { baseName, phraseText, unitSymbol, type I18n } from '../language/labels';
+import { shownAmount } from '../measure/units';
 import { numberFieldOf, numberSpecs, type Field, type FieldSpecs, type NumberField } from './fields';
 import type { ReadField } from './readForm';
 import type { Measure } from './typedNumber';
@@ -14,14 +15,18 @@ function factOf(i18n: I18n, { name, label, before }: Field, value: Value): Field
 }
 
 export function numberFact(i18n: I18n, field: NumberField, amount: BigSource | undefined): FieldFact {
-  return factOf(i18n, field, amount === undefined ? '' : asTyped(amount, field.decimals, field.unit));
+  return factOf(
+    i18n,
+    field,
+    amount === undefined ? '' : asTyped(shownAmount(amount, field.unit), field.decimals, field.unit),
+  );
 }
 
 /** With all that it takes to understand it without its label. */
 export function amountText(i18n: I18n, field: NumberField, amount: BigSource): string {
   const text = valueText(i18n, numberFact(i18n, field, amount).value);
   if (field.unit === 'rd') return `${unitSymbol(i18n, 'rd')}\u00a0${text}`;
-  const base = field.unit === 'density' && Array.isArray(field.label) && field.label[1];
+  const base = field.standard?.unit === 'density' && Array.isArray(field.label) && field.label[1];
   return base ? i18n.t('calibration.atBase', { density: text, base: baseName(i18n, base) }) : text;
 }
 

@@ -8,6 +8,7 @@ import { QUANTITY_RANGE, type Unit } from '../measure/units';
 import { DECIMALS, type Limit, type Range } from '../petroleum';
 import type { FieldProblem } from './problems';
 import {
+  readingUnit,
   typedNumberSchema,
   type FieldUnit,
   type Measure,
@@ -202,14 +203,26 @@ export function numberFieldOf<Setup>(
   unit = spec.unit(setup),
 ): NumberField {
   const { limit, range = QUANTITY_RANGE, decimals = 0 } = spec;
-  const field = { ...fieldOf(name, spec, setup, unit), typedUnit: unit, hasPreset: !!spec.preset };
-  if (limit) return standardField(field, limit(unit!, setup));
-  return {
-    ...field,
-    unit: unit === 'ratio' ? undefined : (unit as Unit),
-    range: typeof range === 'function' ? range(unit!) : range,
-    decimals: typeof decimals === 'function' ? decimals(unit!) : decimals,
+  const field = {
+    ...fieldOf(name, spec, setup, readingUnit(unit)),
+    typedUnit: unit,
+    hasPreset: !!spec.preset,
   };
+  const read = readingUnit(unit)!;
+  const inStandardUnit = limit
+    ? standardField(field, limit(read, setup))
+    : {
+        ...field,
+        unit: read === 'ratio' ? undefined : (read as Unit),
+        range: typeof range === 'function' ? range(read) : range,
+        decimals: typeof decimals === 'function' ? decimals(read) : decimals,
+      };
+  return read === unit ? inStandardUnit : inKgL(inStandardUnit);
+}
+
+/** Its range and its readings stay in kg/m³. */
+export function inKgL(field: NumberField): NumberField {
+  return { ...field, unit: 'kgL', decimals: DECIMALS.kgL };
 }
 
 /** What a search looks in. */

@@ -1,7 +1,8 @@
 // What can be wrong with a field, and how to say it.
+import { Big } from 'big.js';
 import { rangeText, unitSymbol, type I18n } from '../language/labels';
-import { decimalsToShow, formatNumber } from '../language/numberFormat';
-import type { Unit } from '../measure/units';
+import { formatNumber } from '../language/numberFormat';
+import type { MetricDensityUnit, Unit } from '../measure/units';
 import { DENSITY_SCALES, within, type DensityUnit } from '../petroleum';
 import type { NumberField } from './fields';
 import { freeRangeOf } from './freeRange';
@@ -9,8 +10,8 @@ import { MAX_NUMBER_LENGTH, type TextProblem } from './numberText';
 
 export type FieldProblem =
   | TextProblem
-  /** `asKgM3` is set when a density looks like kg/L. */
-  | { kind: 'outOfRange'; value: number; asKgM3?: number }
+  /** `fitsIn` is set when a density looks like one in the other unit. */
+  | { kind: 'outOfRange'; value: number; fitsIn?: MetricDensityUnit }
   | { kind: 'locked'; value: number }
   | { kind: 'textTooLong'; length: number; max: number }
   /** A tool's own rule, such as "the end is above the start". */
@@ -27,13 +28,6 @@ export function looksLikeLpg(unit: Unit | undefined, value: number): boolean {
   return (
     !!unit && unit in DENSITY_SCALES && within(DENSITY_SCALES[unit as DensityUnit].toKgM3(value), LPG_KG_M3)
   );
-}
-
-/** Texts that a tap puts into the field. */
-export function suggestions({ mark }: I18n, problem: FieldProblem): string[] {
-  if (problem.kind === 'ambiguous') return problem.meanings;
-  if (problem.kind !== 'outOfRange' || problem.asKgM3 === undefined) return [];
-  return [formatNumber(problem.asKgM3, mark, decimalsToShow(problem.asKgM3, 1))];
 }
 
 function sentences(i18n: I18n, problem: FieldProblem, field?: NumberField): (string | false | undefined)[] {
@@ -58,16 +52,16 @@ function sentences(i18n: I18n, problem: FieldProblem, field?: NumberField): (str
     case 'ambiguous':
       return [t('problem.ambiguous', { first: problem.meanings[0], second: problem.meanings[1] })];
     case 'outOfRange': {
-      const [asKgM3] = suggestions(i18n, problem);
+      const asKgM3 = problem.fitsIn === 'kgL' && formatNumber(Big(problem.value).times(1000), i18n.mark);
       return [
         t(field?.standard ? 'problem.outsideStandard' : 'problem.outOfRange', { range }),
         asKgM3 && t('problem.looksLikeKgL', { value: asKgM3 }),
-        looksLikeLpg(field?.unit, problem.value) && t('problem.lpg'),
+        looksLikeLpg(field?.standard?.unit, problem.value) && t('problem.lpg'),
       ];
     }
     case 'locked': {
       const { unit } = field!.standard!;
-      return [t('problem.locked', { range: rangeText(i18n, freeRangeOf(unit)!, unit) })];
+      return [t('problem.locked', { range: rangeText(i18n, freeRangeOf(unit)!, field!.unit) })];
     }
     case 'textTooLong':
       return [t('problem.textTooLong', problem)];

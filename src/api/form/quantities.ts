@@ -1,14 +1,17 @@
 // What the tools' fields are made of: a quantity has its units and its limit.
 import { inputPhrase } from '../language/labels';
 import {
+  METRIC_DENSITY_UNITS,
   QUANTITY_RANGE,
+  TEMPERATURE_UNITS,
   TRADE_VOLUME_UNITS,
   WEIGHT_UNITS,
+  type MetricDensityUnit,
   type TradeVolumeUnit,
+  type Unit,
   type WeightUnit,
 } from '../measure/units';
 import {
-  BASES,
   DECIMALS,
   isByDensity,
   isUnderPressure,
@@ -67,16 +70,32 @@ export function meansTheSame(input: Input, ...tables: [Table, Table]): boolean {
   return one === other;
 }
 
+export interface TableSetup {
+  table: Table;
+  /** kg/m³, unless given. */
+  densityUnit?: MetricDensityUnit;
+}
+
+/** The unit in which a number of the standard's `unit` is typed and shown. */
+export function chosenUnit<Given extends Unit>(
+  unit: Given,
+  { densityUnit }: Pick<TableSetup, 'densityUnit'>,
+): Given | MetricDensityUnit {
+  return (unit === 'density' && densityUnit) || unit;
+}
+
+export const VALUE_UNITS = [...new Set(TABLES.map(({ input }) => input)), 'kgL'] as const;
+
 /** One of a table's two inputs. It is in the table's unit, and is cleared when that or its base changes. */
-export function tableInput<Setup extends { table: Table }>(
+export function tableInput<Setup extends TableSetup>(
   input: Input,
   tableOf = (setup: Setup): Table => setup.table,
 ): NumberSpec<Setup> {
   return {
     kind: 'number',
     label: (setup) => inputPhrase(tableOf(setup), input),
-    units: [...new Set(TABLES.map((table) => (input === 'value' ? table.input : BASES[table.base].unit)))],
-    unit: (setup) => limitOf(tableOf(setup), input).unit,
+    units: input === 'value' ? VALUE_UNITS : TEMPERATURE_UNITS,
+    unit: (setup) => chosenUnit(limitOf(tableOf(setup), input).unit, setup),
     limit: (_, setup) => limitOf(tableOf(setup), input),
     keeps: (from, to) => meansTheSame(input, tableOf(from), tableOf(to)),
   };
@@ -100,15 +119,15 @@ export const PRESSURE_FIELDS = {
   density: {
     kind: 'number',
     label: ({ table }) => ['quantity.atBase.density', table.base],
-    units: ['density'],
-    unit: () => 'density',
+    units: METRIC_DENSITY_UNITS,
+    unit: (setup) => chosenUnit('density', setup),
     range: SPECIAL_DENSITY_LIMIT.range,
     decimals: DECIMALS.density,
     shown: ({ setup, values }) => !isByDensity(setup.table) && !!values.pressure,
     optional: (form) => !isPressurised(form),
     keeps: onSameBase,
   },
-} satisfies FieldSpecs<{ table: Table; pressureUnit: PressureUnit }>;
+} satisfies FieldSpecs<TableSetup & { pressureUnit: PressureUnit }>;
 
 export const GLASS = {
   kind: 'switch',

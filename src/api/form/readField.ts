@@ -1,12 +1,13 @@
 // From what is typed in one field to its number or its problem.
-import type { Big } from 'big.js';
-import { formatNumber, type DecimalMark } from '../language/numberFormat';
-import { DENSITY_SCALES, within } from '../petroleum';
+import { Big } from 'big.js';
+import { decimalsToShow, formatNumber, type DecimalMark } from '../language/numberFormat';
+import { isDensityUnit, shownAmount, type MetricDensityUnit, type Unit } from '../measure/units';
+import { within } from '../petroleum';
 import { numberFieldOf, type NumberField, type NumberSpec, type TextField } from './fields';
 import { isLocked } from './freeRange';
-import { parseNumber, underMark } from './numberText';
+import { parseNumber, underMark, type Parsed, type ParsedNumber } from './numberText';
 import type { FieldProblem } from './problems';
-import { amountIn, type Reading, type TypedNumber } from './typedNumber';
+import { amountIn, readingUnit, type Reading, type TypedNumber } from './typedNumber';
 
 export interface ReadContext {
   mark: DecimalMark;
@@ -32,6 +33,23 @@ function accepts({ standard, range }: NumberField, value: number): boolean {
   return standard ? standard.accepts(value) : within(value, range);
 }
 
+const OTHER_DENSITY_UNIT: Partial<Record<Unit, MetricDensityUnit>> = { density: 'kgL', kgL: 'density' };
+
+function timesTenTo(exponent: number, digits: string): ParsedNumber {
+  const scaled = Big(`${digits}e${exponent}`).toFixed();
+  return { value: Number(scaled), digits: scaled };
+}
+
+/** A density is in the unit that follows it, or else in its field's, and comes out in kg/m³. */
+function parseInField(text: string, mark: DecimalMark, unit: Unit | undefined): Parsed {
+  const inOwn = parseNumber(text, mark, unit);
+  const other = unit && !inOwn.ok && inOwn.problem.kind === 'otherUnit' && OTHER_DENSITY_UNIT[unit];
+  const inOther = other && parseNumber(text, mark, other);
+  const [parsed, saidUnit] =
+    inOther && (inOther.ok || inOther.problem.kind === 'ambiguous') ? [inOther, other] : [inOwn, unit];
+  return parsed.ok && saidUnit === 'kgL' ? { ok: true, ...timesTenTo(3, parsed.digits) } : parsed;
+}
+
 /** In the field's own unit. Checks in this order: a number, within the field's limit, within the free range. */
 export function readNumber(
   field: NumberField,
@@ -40,7 +58,7 @@ export function readNumber(
 ): ReadNumber {
   const { unit, standard } = field;
   const text = given ? underMark(given.text, given.mark ?? mark, mark) : '';
-  const parsed = parseNumber(text, mark, unit);
+  const parsed = parseInField(text, mark, unit);
   const read = {
     kind: 'number',
     field,
@@ -51,17 +69,26 @@ export function readNumber(
     return parsed.problem.kind === 'empty' && field.optional ? read : { ...read, problem: parsed.problem };
   const { value, digits } = parsed;
   if (!accepts(field, value)) {
-    const thousandfold = Number(`${digits}e3`);
-    const asKgM3 = unit === 'density' && accepts(field, thousandfold) ? thousandfold : undefined;
-    return { ...read, problem: { kind: 'outOfRange', value, asKgM3 } };
+    const other = unit && OTHER_DENSITY_UNIT[unit];
+    const inOther = other && timesTenTo(other === 'kgL' ? 3 : -3, digits).value;
+    const fitsIn = inOther && accepts(field, inOther) ? other : undefined;
+    return { ...read, problem: { kind: 'outOfRange', value, fitsIn } };
   }
   if (standard && isLocked(standard.unit, value, fullAccess))
     return { ...read, problem: { kind: 'locked', value } };
-  return { ...read, number: { value, digits, unit: field.typedUnit } };
+  return { ...read, number: { value, digits, unit: readingUnit(field.typedUnit) } };
 }
 
-function convertedText({ unit, decimals }: NumberField, amount: Big, mark: DecimalMark): string {
-  if (unit && unit in DENSITY_SCALES) return formatNumber(amount, mark, decimals);
+function convertedText(
+  { unit, decimals }: NumberField,
+  amount: Big,
+  isExact: boolean,
+  mark: DecimalMark,
+): string {
+  // Between kg/L and kg/m³ only the mark moves, so no digit is lost.
+  const shown = shownAmount(amount, unit);
+  if (isDensityUnit(unit))
+    return formatNumber(shown, mark, isExact ? decimalsToShow(shown, decimals) : decimals);
   return formatNumber(amount.abs().gte(1) ? amount.round(3) : amount.prec(4).round(12), mark);
 }
 
@@ -80,11 +107,12 @@ export function readInAnyUnit<Setup>(
   const read = { ...readNumber(ownField, given, context), field };
   const { digits } = read.typed;
   if (!digits) return read;
-  const reading = { value: Number(digits), digits, unit: from };
-  const converted = (spec.convert ?? amountIn)(reading, to, setup);
-  const mayBeMeant = !!unconverted.number && !converted?.eq(digits);
+  const reading = { value: Number(digits), digits, unit: readingUnit(from) };
+  const isExact = reading.unit === readingUnit(to);
+  const converted = isExact ? Big(digits) : (spec.convert ?? amountIn)(reading, readingUnit(to), setup);
+  const mayBeMeant = !!unconverted.number && !converted?.eq(unconverted.number.digits);
   if (!converted) return { ...read, mayBeMeant, text: '', number: undefined, problem: { kind: 'empty' } };
-  return { ...read, mayBeMeant, text: convertedText(field, converted, context.mark) };
+  return { ...read, mayBeMeant, text: convertedText(field, converted, isExact, context.mark) };
 }
 
 export function checkText({ maxLength, optional }: TextField, text: string): FieldProblem | undefined {

@@ -2,6 +2,7 @@
 import type { BigSource } from 'big.js';
 import mapValues from 'lodash/mapValues';
 import { phraseText, type I18n } from '../language/labels';
+import { shownAmount } from '../measure/units';
 import {
   fieldOf,
   numberFieldOf,
@@ -138,9 +139,9 @@ export function valuesOf<Setup, Specs extends FieldSpecs<Setup>>(
 ): FormValues<Specs> {
   const typed = numberSpecs<Setup>(specs).flatMap(([name, spec]) => {
     const [amount, unit = spec.unit(setup)] = measures[name] ?? [];
-    return amount === undefined
-      ? []
-      : [[name, typedAs(amount, unit, numberFieldOf(name, spec, setup, unit).decimals)]];
+    if (amount === undefined) return [];
+    const field = numberFieldOf(name, spec, setup, unit);
+    return [[name, typedAs(shownAmount(amount, field.unit), unit, field.decimals)]];
   });
   return Object.fromEntries(typed);
 }

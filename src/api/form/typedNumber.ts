@@ -3,11 +3,22 @@
 import { Big, type BigSource } from 'big.js';
 import * as z from 'zod/mini';
 import { decimalsToShow, formatNumber, type DecimalMark } from '../language/numberFormat';
-import type { DensityBasis } from '../measure/density';
+import { DENSITY_BASIS_NAMES, type DensityBasis } from '../measure/density';
 import { convertExactly, type Convertible, type Unit } from '../measure/units';
 import { MAX_NUMBER_LENGTH, type ParsedNumber } from './numberText';
 
-export type FieldUnit = Unit | DensityBasis | 'ratio';
+export type FieldUnit = Unit | DensityBasis | keyof typeof IN_KG_M3 | 'ratio';
+
+const IN_KG_M3 = { kgL: 'density', kgLAt15C: 'kgM3At15C', kgLAt20C: 'kgM3At20C' } as const;
+
+/** A density at a base, on each scale that it can be typed in. */
+export const DENSITY_SCALE_UNITS = [...DENSITY_BASIS_NAMES, 'kgLAt15C', 'kgLAt20C'] as const;
+export type DensityScaleUnit = (typeof DENSITY_SCALE_UNITS)[number];
+
+/** The unit of a reading that was typed in `unit`. */
+export function readingUnit<Given extends FieldUnit | undefined>(unit: Given): Given | FieldUnit {
+  return IN_KG_M3[unit as 'kgL'] ?? unit;
+}
 
 /** Without a unit it is in its field's, and without a mark under the device's. */
 export interface TypedNumber {
@@ -16,7 +27,7 @@ export interface TypedNumber {
   mark?: DecimalMark;
 }
 
-/** A typed number that is sound. */
+/** A typed number that is sound. One in kg/L is read as kg/m³. */
 export interface Reading extends ParsedNumber {
   unit?: FieldUnit;
 }

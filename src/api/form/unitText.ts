@@ -8,6 +8,7 @@ const SPELLINGS: Record<Unit, string[]> = {
   api: ['api', ''],
   rd: ['rd', 'sg'],
   density: ['kg/m3', 'kgm3', 'kg/cbm', 'кг/м3'],
+  kgL: ['kg/l', 'kg/lt', 'kg/ltr', 'kg/dm3', 'g/ml', 'g/cm3', 'g/cc', 't/m3', 'кг/л', 'г/см3', 'т/м3'],
   alphaF: ['x10-6/f', '/f'],
   alphaC: ['x10-6/c', '/c'],
   perF: ['/f'],
@@ -46,7 +47,7 @@ const SPELLINGS: Record<Unit, string[]> = {
 };
 
 /** No field takes these, but they are units, and the message says so. */
-const OTHER_UNITS = ['kg/l', 'g/ml', 'g/cm3', 'кг/л', 'г/см3', 'k', 'mpa', 'psia', 'bara', 'kl'];
+const OTHER_UNITS = ['k', 'mpa', 'psia', 'bara', 'kl'];
 
 function plain(text: string): string {
   // NFKC makes "³" a 3, "℃" a °C and full-width letters plain, but would make "º" an o.

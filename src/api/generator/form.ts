@@ -3,15 +3,16 @@ import mapValues from 'lodash/mapValues';
 import isEqual from 'react-fast-compare';
 import * as z from 'zod/mini';
 import { tableId } from '../calculator/calculation';
-import { standardField, type NumberField } from '../form/fields';
-import { isLocked } from '../form/freeRange';
+import { withSetup } from '../form/changeSetup';
+import { formShape, type FieldSpecs } from '../form/fields';
 import { ruleProblem, type FieldProblem } from '../form/problems';
-import { meansTheSame } from '../form/quantities';
-import { readNumber, type ReadContext, type ReadNumber } from '../form/readField';
-import { typedAs, typedNumberSchema } from '../form/typedNumber';
+import { chosenUnit, meansTheSame, VALUE_UNITS, type TableSetup } from '../form/quantities';
+import type { ReadContext, ReadNumber } from '../form/readField';
+import { readForm } from '../form/readForm';
+import { typedAs, type FieldUnit } from '../form/typedNumber';
 import type { I18n } from '../language/labels';
 import { formatNumber } from '../language/numberFormat';
-import { QUANTITY_RANGE } from '../measure/units';
+import { METRIC_DENSITY_UNITS, shownAmount, TEMPERATURE_UNITS, type Unit } from '../measure/units';
 import {
   AXIS_PARTS,
   BASES,
@@ -24,26 +25,40 @@ import {
   MAX_HEADINGS,
   SIDES,
   TABLE_BY_ID,
-  type Axis,
   type AxisPart,
   type AxisProblem,
   type AxisRange,
-  type Grid,
-  type GridRequest,
   type Input,
-  type Limit,
   type Side,
   type TableId,
 } from '../petroleum';
+import type { ShownRequest } from './grid';
 
-/** In its table's unit. */
-const typedNumber = typedNumberSchema([]);
-const typedRange = z.partial(z.strictObject({ from: typedNumber, to: typedNumber, step: typedNumber }));
+/** The same three fields serve either input, on either side. */
+interface RangeSetup extends TableSetup {
+  input: Input;
+}
+
+const UNITS = {
+  kind: 'number',
+  units: [...VALUE_UNITS, ...TEMPERATURE_UNITS],
+  unit: (setup: RangeSetup) => chosenUnit(limitOf(setup.table, setup.input).unit, setup),
+} as const;
+const END = { ...UNITS, limit: (_: FieldUnit, { table, input }: RangeSetup) => limitOf(table, input) };
+
+const RANGE_FIELDS = {
+  from: { ...END, label: 'generator.from' },
+  to: { ...END, label: 'generator.to' },
+  step: { ...UNITS, label: 'generator.step' },
+} satisfies FieldSpecs<RangeSetup>;
+
+const typedRange = z.strictObject(formShape(RANGE_FIELDS));
 type TypedRange = z.infer<typeof typedRange>;
 
 export const gridFormSchema = z.strictObject({
   table: tableId,
   rows: z.enum(['value', 'temperature']),
+  densityUnit: z.optional(z.enum(METRIC_DENSITY_UNITS)),
   value: typedRange,
   temperature: typedRange,
 });
@@ -51,48 +66,52 @@ export type GridForm = z.infer<typeof gridFormSchema>;
 
 const INPUTS = ['value', 'temperature'] as const;
 
-function usualRange(id: TableId, input: Input): TypedRange {
-  const table = TABLE_BY_ID[id];
-  const unit = input === 'value' ? table.input : BASES[table.base].unit;
-  return mapValues(table.method.usualRange(unit), (amount) => typedAs(amount, undefined));
+type Choices = Pick<GridForm, 'table' | 'densityUnit'>;
+
+function setupOf({ table, densityUnit }: Choices, input: Input): RangeSetup {
+  return { table: TABLE_BY_ID[table], densityUnit, input };
+}
+
+function usualRange(choices: Choices, input: Input): TypedRange {
+  const setup = setupOf(choices, input);
+  const { method, base, input: valueUnit } = setup.table;
+  const unit = UNITS.unit(setup);
+  return mapValues(method.usualRange(input === 'value' ? valueUnit : BASES[base].unit), (amount) =>
+    typedAs(shownAmount(amount, unit), unit),
+  );
 }
 
 export function firstGridForm(table: TableId): GridForm {
   return {
     table,
     rows: 'temperature',
-    value: usualRange(table, 'value'),
-    temperature: usualRange(table, 'temperature'),
+    value: usualRange({ table }, 'value'),
+    temperature: usualRange({ table }, 'temperature'),
   };
 }
 
 function isTyped(form: GridForm, input: Input): boolean {
-  return !isEqual(form[input], usualRange(form.table, input));
+  return !isEqual(form[input], usualRange(form, input));
 }
 
 /** A range is never reinterpreted: one whose meaning changes starts afresh, and so does one that was not typed. */
-export function withTable(form: GridForm, table: TableId): GridForm {
-  const [value, temperature] = INPUTS.map((input) =>
-    isTyped(form, input) && meansTheSame(input, TABLE_BY_ID[form.table], TABLE_BY_ID[table])
-      ? form[input]
-      : usualRange(table, input),
-  );
-  return { table, rows: form.rows, value, temperature };
+export function withGridChoices(form: GridForm, change: Partial<Choices>): GridForm {
+  const changed = { ...form, ...change };
+  const [value, temperature] = INPUTS.map((input) => {
+    const [from, to] = [setupOf(form, input), setupOf(changed, input)];
+    return isTyped(form, input) && meansTheSame(input, from.table, to.table)
+      ? withSetup(RANGE_FIELDS, form[input], from, to)
+      : usualRange(changed, input);
+  });
+  return { ...changed, value, temperature };
 }
 
 export function losesRange(before: GridForm, after: GridForm | undefined): boolean {
   return INPUTS.some((input) => isTyped(before, input) && !isEqual(after?.[input], before[input]));
 }
 
-function rangeField(side: Side, part: AxisPart, limit: Limit): NumberField {
-  const field = { name: part, testID: gridField(side, part), label: `generator.${part}` } as const;
-  return part === 'step'
-    ? { ...field, unit: limit.unit, range: QUANTITY_RANGE, decimals: 0 }
-    : standardField(field, limit);
-}
-
 /** Nothing for what reading the field has already found. */
-function ruleBroken(problem: AxisProblem, side: Side): FieldProblem | undefined {
+function ruleBroken(problem: AxisProblem, side: Side, unit?: Unit): FieldProblem | undefined {
   const rule = (text: (i18n: I18n) => string): FieldProblem => ruleProblem(problem.kind, text);
   switch (problem.kind) {
     case 'notANumber':
@@ -103,7 +122,7 @@ function ruleBroken(problem: AxisProblem, side: Side): FieldProblem | undefined 
         t('problem.tooMany', {
           amount: t(`generator.${side}Count`, { count: problem.count }),
           max: problem.max,
-          step: formatNumber(problem.fittingStep, mark),
+          step: formatNumber(shownAmount(problem.fittingStep, unit), mark),
         }),
       );
     case 'tooManyDecimals':
@@ -130,8 +149,10 @@ export interface ReadRange {
   count?: number;
 }
 
-function readRange(side: Side, limit: Limit, typed: TypedRange, context: ReadContext): ReadRange {
-  const parts = AXIS_PARTS.map((part) => readNumber(rangeField(side, part, limit), typed[part], context));
+function readRange(side: Side, form: GridForm, context: ReadContext): ReadRange {
+  const setup = setupOf(form, inputsBySide(form.rows)[side]);
+  const limit = limitOf(setup.table, setup.input);
+  const parts = readForm(RANGE_FIELDS, form[setup.input], setup, context).fields as ReadNumber[];
   const [from, to, step] = parts.map((read) => Number(read.typed.digits));
   const range = { from, to, step };
   const axisProblems = checkAxis(range, limit, MAX_HEADINGS[side]);
@@ -141,8 +162,9 @@ function readRange(side: Side, limit: Limit, typed: TypedRange, context: ReadCon
     // The axis's takes the place of a lock, since an upgrade would not mend it.
     return {
       ...read,
+      field: { ...field, testID: gridField(side, field.name as AxisPart) },
       problem:
-        (ofAxis && ruleBroken(ofAxis, side)) ??
+        (ofAxis && ruleBroken(ofAxis, side, field.unit)) ??
         (problem && field.name === 'step' ? stepProblem(problem) : problem),
     };
   });
@@ -157,30 +179,17 @@ export interface ReadGridForm {
   sides: Record<Side, ReadRange>;
   /** Nothing is wrong but the free range. */
   onlyLocked: boolean;
-  request?: GridRequest;
+  request?: ShownRequest;
 }
 
 export function readGridForm(form: GridForm, context: ReadContext): ReadGridForm {
   const sides = {} as ReadGridForm['sides'];
-  const request = { table: form.table, rows: form.rows } as GridRequest;
+  const request = { table: form.table, rows: form.rows, densityUnit: form.densityUnit } as ShownRequest;
   for (const side of SIDES) {
-    const input = inputsBySide(form.rows)[side];
-    sides[side] = readRange(side, limitOf(TABLE_BY_ID[form.table], input), form[input], context);
+    sides[side] = readRange(side, form, context);
     for (const part of AXIS_PARTS) request[gridField(side, part)] = sides[side].range[part];
   }
   const problems = SIDES.flatMap((side) => sides[side].fields.flatMap(({ problem }) => problem ?? []));
   if (problems.length === 0) return { sides, onlyLocked: false, request };
   return { sides, onlyLocked: problems.every(({ kind }) => kind === 'locked') };
-}
-
-export function goToRowField({ unit, values, decimals }: Axis): NumberField {
-  const range = { min: values[0], max: values[values.length - 1] };
-  return { name: 'go-to-row', label: 'generator.goToRow', unit, range, decimals };
-}
-
-/** A table that is open when a trial ends may reach beyond the free range. */
-export function isGridLocked({ axes }: Grid, fullAccess: boolean): boolean {
-  return Object.values(axes).some(({ unit, values }) =>
-    [values[0], values[values.length - 1]].some((end) => isLocked(unit, end, fullAccess)),
-  );
 }

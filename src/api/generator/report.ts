@@ -10,6 +10,7 @@ import {
 } from '../language/labels';
 import { SIDES, type Grid } from '../petroleum';
 import type { Report } from '../reports/report';
+import type { ShownGrid } from './grid';
 
 export const TEXT_LIMIT = { rows: 30, cols: 3 };
 
@@ -21,12 +22,12 @@ export function cornerText(i18n: I18n, { axes }: Grid): string {
   return `${unitSymbol(i18n, axes.row.unit)} \\ ${unitSymbol(i18n, axes.col.unit)}`;
 }
 
-export function tableReport(i18n: I18n, grid: Grid): Report {
+export function tableReport(i18n: I18n, grid: ShownGrid): Report {
   const { t } = i18n;
   const { table, inputs, axes, cells, cellDecimals } = grid;
   const facts: Fact[] = [
     { name: 'base', label: t('quantity.baseTemperature'), value: baseName(i18n, table.base) },
-    { name: 'cells', label: t('report.cells'), value: outputLabel(i18n, table) },
+    { name: 'cells', label: t('report.cells'), value: outputLabel(i18n, table, grid.valueUnit) },
     ...SIDES.map((side) => ({
       name: side,
       label: t(`generator.${side}`),
@@ -34,7 +35,7 @@ export function tableReport(i18n: I18n, grid: Grid): Report {
     })),
   ];
   const spans = SIDES.map((side) => {
-    const { values, unit } = axes[side];
+    const { values, unit } = grid.standardAxes[side];
     return `${values[0]}_to_${values[values.length - 1]}_${unit === 'density' ? 'kgm3' : unit}`;
   });
   return {

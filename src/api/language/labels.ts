@@ -1,11 +1,17 @@
 // Names, units and ranges in the user's language, shared by the screens and the reports.
 import type { ParseKeys, TFunction } from 'i18next';
-import { QUANTITY_RANGE, type FlowUnit, type NamedUnit, type Unit } from '../measure/units';
+import {
+  isDensityUnit,
+  QUANTITY_RANGE,
+  shownAmount,
+  type FlowUnit,
+  type NamedUnit,
+  type Unit,
+} from '../measure/units';
 import { BUOYANCY, type Weighing } from '../measure/weight';
 import {
   BASES,
   DECIMALS,
-  DENSITY_SCALES,
   type Base,
   type DensityUnit,
   type Input,
@@ -97,16 +103,19 @@ export function vcfName(i18n: I18n, base: Base): string {
 }
 
 /** What the table's cells hold. */
-export function outputLabel(i18n: I18n, table: Table): string {
+export function outputLabel(i18n: I18n, table: Table, unit: Unit): string {
   if (table.kind === 'vcf') return vcfName(i18n, table.base);
-  return withUnit(i18n, atBaseName(i18n, table.input, table.base), table.input);
+  return withUnit(i18n, atBaseName(i18n, table.input, table.base), unit);
 }
 
+/** A density's range is given in kg/m³, whichever unit shows it. */
 export function rangeText(i18n: I18n, range: Range, unit?: Unit): string {
-  const decimals = unit && unit in DENSITY_SCALES ? DECIMALS[unit as DensityUnit] : undefined;
+  const decimals = isDensityUnit(unit) ? DECIMALS[unit as DensityUnit] : undefined;
   // Twelve zeros cannot be counted at a glance.
   const [min, max] = [range.min, range.max].map((end) =>
-    end === QUANTITY_RANGE.max ? '10¹²' : groupDigits(formatNumber(end, i18n.mark, decimals)),
+    end === QUANTITY_RANGE.max
+      ? '10¹²'
+      : groupDigits(formatNumber(shownAmount(end, unit), i18n.mark, decimals)),
   );
   const text = i18n.t('common.range', { min, max });
   return unit ? numberWithUnit(i18n, text, unit) : text;

@@ -1,6 +1,12 @@
 // Every unit that the app shows, and exact conversion between those of one quantity.
 import { Big, type BigSource } from 'big.js';
-import type { PressureUnit, Range, TemperatureUnit, Unit as StandardUnit } from '../petroleum';
+import {
+  DENSITY_SCALES,
+  type PressureUnit,
+  type Range,
+  type TemperatureUnit,
+  type Unit as StandardUnit,
+} from '../petroleum';
 
 /** Enough decimals for 6 significant digits of the smallest number that a field can hold. */
 export const Exact = Big();
@@ -15,12 +21,21 @@ export const VOLUME_UNITS = ['bbl', 'm3', 'L', 'gal', 'ft3', 'Mbbl', 'cm3', 'imp
 export const TRADE_VOLUME_UNITS = ['L', 'm3', 'bbl', 'gal', 'impGal'] as const;
 export const WEIGHT_UNITS = ['t', 'kg', 'lb', 'longTon', 'shortTon'] as const;
 
+/** Every density is computed in the first, kg/m³. The second is only a way to type and show it. */
+export const METRIC_DENSITY_UNITS = ['density', 'kgL'] as const;
 export const TEMPERATURE_UNITS = ['C', 'F'] as const;
 /** Of a metal's expansion. */
 export const COEFFICIENT_UNITS = ['perC', 'perF'] as const;
 /** The one that goes with each volume unit. */
-export const FLOW_UNITS = { L: 'L/min', m3: 'm3/h', bbl: 'bbl/h', gal: 'gal/min', impGal: 'impGal/min' } as const;
+export const FLOW_UNITS = {
+  L: 'L/min',
+  m3: 'm3/h',
+  bbl: 'bbl/h',
+  gal: 'gal/min',
+  impGal: 'impGal/min',
+} as const;
 
+export type MetricDensityUnit = (typeof METRIC_DENSITY_UNITS)[number];
 export type FlowUnit = (typeof FLOW_UNITS)[TradeVolumeUnit];
 export type LengthUnit = 'mm' | 'cm' | 'm' | 'in' | 'ft' | 'ftIn';
 export type VolumeUnit = (typeof VOLUME_UNITS)[number];
@@ -29,7 +44,7 @@ export type WeightUnit = (typeof WEIGHT_UNITS)[number];
 
 type ScaledUnit = VolumeUnit | 'mL' | WeightUnit | PressureUnit | FlowUnit | 'perC' | 'perF';
 /** Those that a user picks from a list, and that have a name beside their symbol. */
-export type NamedUnit = VolumeUnit | WeightUnit | PressureUnit | TemperatureUnit;
+export type NamedUnit = MetricDensityUnit | VolumeUnit | WeightUnit | PressureUnit | TemperatureUnit;
 export type Unit = StandardUnit | ScaledUnit | LengthUnit | 'pct';
 
 /** For a volume or a weight, in any unit. */
@@ -90,4 +105,13 @@ export function convertExactly(value: BigSource, from: Convertible, to: Converti
 /** A volume or weight as it is shown and stored. A tie goes to the even digit. */
 export function quantityText(exact: Big): string {
   return exact.round(QUANTITY_DECIMALS, Big.roundHalfEven).toFixed(QUANTITY_DECIMALS);
+}
+
+/** An amount in the standard's unit, as it is shown in `unit`. Only kg/L differs. */
+export function shownAmount<Amount extends BigSource>(amount: Amount, unit: Unit | undefined): Amount | Big {
+  return unit === 'kgL' ? Exact(amount).times('0.001') : amount;
+}
+
+export function isDensityUnit(unit: Unit | undefined): boolean {
+  return unit === 'kgL' || (!!unit && unit in DENSITY_SCALES);
 }

@@ -17,7 +17,7 @@ export type TemperatureUnit = 'F' | 'C';
 export type PressureUnit = (typeof PRESSURE_UNITS)[number];
 export type DensityUnit = 'api' | 'rd' | 'density';
 export type CoefficientUnit = 'alphaF' | 'alphaC';
-export type Unit = TemperatureUnit | PressureUnit | DensityUnit | CoefficientUnit;
+export type Unit = TemperatureUnit | PressureUnit | DensityUnit | CoefficientUnit | 'kgL';
 
 /** The decimals that the tables print (11.1.5.4). They print no pressure: those are this app's. */
 export const DECIMALS: Record<Unit, number> = {
@@ -29,6 +29,7 @@ export const DECIMALS: Record<Unit, number> = {
   api: 1,
   rd: 4,
   density: 1,
+  kgL: 4,
   alphaF: 1,
   alphaC: 1,
 };

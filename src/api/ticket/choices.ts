@@ -19,7 +19,7 @@ export function firstChoices(form: CalculatorForm): Choices {
     weighing,
     pressureUnit,
   } = calculatorSetup(form);
-  return { table: form.table, volumeUnit, weightUnit, weighing, pressureUnit };
+  return { table: form.table, volumeUnit, weightUnit, weighing, pressureUnit, densityUnit: form.densityUnit };
 }
 
 /** A usual unit in which nothing is typed yet follows the table. */

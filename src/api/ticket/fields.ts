@@ -1,9 +1,16 @@
 // A ticket's fields.
 import type { Big } from 'big.js';
+import {
+  IS_OBSERVED,
+  isObserved,
+  OBSERVED_VALUE,
+  SAMPLE_GLASS,
+  SAMPLE_TEMPERATURE,
+  type SampleSetup,
+} from '../calculator/sample';
 import type { FieldSpecs, FormView, NumberSpec } from '../form/fields';
 import { ruleProblem } from '../form/problems';
 import {
-  GLASS,
   isPressurised,
   onSameBase,
   PERCENT,
@@ -17,14 +24,11 @@ import { needsTemperature, REGISTER, registerFields } from '../form/register';
 import { amountIn, type FieldUnit, type Reading } from '../form/typedNumber';
 import { QUANTITY_DECIMALS, type TradeVolumeUnit, type WeightUnit } from '../measure/units';
 import type { Weighing } from '../measure/weight';
-import { isByDensity, type CorrectionTable, type PressureUnit, type VcfTable } from '../petroleum';
-import { sampleAtBase } from './sample';
+import { isByDensity, type PressureUnit, type VcfTable } from '../petroleum';
 
 /** The table and units on which every number of a ticket depends. */
-export interface TicketSetup {
+export interface TicketSetup extends SampleSetup {
   table: VcfTable;
-  /** The one that brings an observed density to base. */
-  correctionTable?: CorrectionTable;
   volumeUnit: TradeVolumeUnit;
   weightUnit: WeightUnit;
   weighing: Weighing;
@@ -50,12 +54,6 @@ export const TANK_FIELDS = {
 
 const TICKET_VOLUME = { ...VOLUME, decimals: QUANTITY_DECIMALS };
 const TEMPERATURE = { ...tableInput<TicketSetup>('temperature'), before: 'atBase' };
-const OBSERVED_DENSITY = tableInput<TicketSetup>(
-  'value',
-  ({ correctionTable, table }) => correctionTable ?? table,
-);
-
-const isObserved = (form: Form): boolean => form.isOn('isObserved');
 
 /** Below 0 if there is more water than volume. */
 export function oilVolume(volume: Reading, freeWater: Reading | undefined, unit: FieldUnit): Big {
@@ -71,42 +69,18 @@ function holdsNoOil(form: Form): boolean {
 /** What is read from a sample. A report gives it a table of its own. */
 export const SAMPLE_FIELDS = {
   observedValue: {
-    ...OBSERVED_DENSITY,
-    testID: 'value',
+    ...OBSERVED_VALUE,
     before: 'atBase',
-    shown: isObserved,
     optional: holdsNoOil,
-    check(observed, form) {
-      const temperature = form.number('sampleTemperature');
-      return (
-        temperature &&
-        !holdsNoOil(form) &&
-        sampleAtBase(form.setup, observed, temperature, form.isOn('glass')).problem
-      );
-    },
+    check: (observed, form) => !holdsNoOil(form) && OBSERVED_VALUE.check(observed, form),
   },
-  sampleTemperature: {
-    ...tableInput<TicketSetup>('temperature', ({ correctionTable, table }) => correctionTable ?? table),
-    label: 'ticket.field.sampleTemperature',
-    before: 'atBase',
-    shown: isObserved,
-    optional: holdsNoOil,
-  },
-  glass: {
-    ...GLASS,
-    before: 'atBase',
-    shown: (form) => isObserved(form) && form.setup.correctionTable!.method.hasGlass,
-  },
+  sampleTemperature: { ...SAMPLE_TEMPERATURE, before: 'atBase', optional: holdsNoOil },
+  glass: { ...SAMPLE_GLASS, before: 'atBase' },
 } satisfies Specs;
 
 /** At base, or as observed. Each keeps its own number, so that none is read as what it is not. */
 const DENSITY_FIELDS = {
-  isObserved: {
-    kind: 'switch',
-    testID: 'observed',
-    label: 'ticket.observed',
-    shown: ({ setup }) => !!setup.correctionTable,
-  },
+  isObserved: IS_OBSERVED,
   value: { ...tableInput<TicketSetup>('value'), shown: (form) => !isObserved(form), optional: holdsNoOil },
   ...SAMPLE_FIELDS,
 } satisfies Specs;

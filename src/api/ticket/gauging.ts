@@ -1,5 +1,6 @@
 // From what is typed of a tank or a meter to its figures.
 import type { Big } from 'big.js';
+import { valueAtBase } from '../calculator/sample';
 import type { ReadContext } from '../form/readField';
 import { readForm, type ReadForm } from '../form/readForm';
 import { factorToBase, indicatedVolume } from '../form/register';
@@ -15,20 +16,11 @@ import {
   type TableEvaluation,
 } from '../petroleum';
 import { GAUGING_FIELDS, METER_FIELDS, oilVolume, type TicketSetup } from './fields';
-import { sampleAtBase } from './sample';
 import type { Gauging, GaugingFigures, Meter, TicketFigures } from './ticket';
 
 /** It has figures or a problem. */
 export interface Computed<Figures> extends ReadForm {
   figures?: Figures;
-}
-
-function valueAtBase(
-  setup: TicketSetup,
-  { glass }: Gauging | Meter,
-  { value, observedValue, sampleTemperature }: ReadForm['numbers'],
-): number {
-  return value?.value ?? sampleAtBase(setup, observedValue!, sampleTemperature!, !!glass).atBase!;
 }
 
 function evaluated(...inputs: Parameters<typeof evaluateTable>): TableEvaluation {
@@ -83,7 +75,7 @@ function computeAnew(setup: TicketSetup, gauging: Gauging, context: ReadContext)
     return computeAnew(setup, gauging, { ...context, fullAccess: true });
   if (read.problem) return read;
   if (isEmpty) return { ...read, figures: emptyFigures(setup) };
-  const atBase = valueAtBase(setup, gauging, read.numbers);
+  const atBase = valueAtBase(setup, gauging.glass, read.numbers);
   const { vcf } = printedAnswer(evaluated(setup.table.id, atBase, temperature!.value));
   return {
     ...read,
@@ -121,7 +113,7 @@ export function computeMeter(
   if (read.problem) return read;
   const { meterStart, meterEnd, rolloverAt, meterFactor, temperature, pressure, density, sedimentPct } =
     read.numbers;
-  const atBase = valueAtBase(setup, meter, read.numbers);
+  const atBase = valueAtBase(setup, meter.glass, read.numbers);
   // A register that needs no temperature has a factor of 1 at any.
   const evaluation = evaluated(table.id, atBase, temperature?.value ?? BASES[table.base].degrees, {
     pressure: pressure?.value,

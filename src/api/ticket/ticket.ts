@@ -1,7 +1,8 @@
 // A ticket, as it is typed and stored. docs/tickets.md describes each field.
+import pick from 'lodash/pick';
 import * as z from 'zod/mini';
 import { formShape } from '../form/fields';
-import { TRADE_VOLUME_UNITS, WEIGHT_UNITS } from '../measure/units';
+import { METRIC_DENSITY_UNITS, TRADE_VOLUME_UNITS, WEIGHT_UNITS } from '../measure/units';
 import { WEIGHINGS } from '../measure/weight';
 import { partnerOf, PRESSURE_UNITS, TABLE_BY_ID, TABLES, type VcfTable } from '../petroleum';
 import { draftStamps, type Content } from '../records/draft';
@@ -66,6 +67,7 @@ export const choicesSchema = z.strictObject({
   weightUnit: z.enum(WEIGHT_UNITS),
   weighing: z.enum(WEIGHINGS),
   pressureUnit: z.enum(PRESSURE_UNITS),
+  densityUnit: z.optional(z.enum(METRIC_DENSITY_UNITS)),
 });
 
 const fieldsSchema = z.strictObject({
@@ -113,8 +115,8 @@ function figuresAgree({ figures, meter, tanks, closings }: Ticket): boolean {
 
 export const ticketSchema = fieldsSchema.check(z.refine(idsAgree), z.refine(figuresAgree));
 
-export function choicesOf({ table, volumeUnit, weightUnit, weighing, pressureUnit }: Choices): Choices {
-  return { table, volumeUnit, weightUnit, weighing, pressureUnit };
+export function choicesOf(ticket: Choices): Choices {
+  return pick(ticket, Object.keys(choicesSchema.shape)) as Choices;
 }
 
 export function ticketSetup({
@@ -123,9 +125,18 @@ export function ticketSetup({
   weightUnit,
   weighing,
   pressureUnit,
+  densityUnit,
 }: Choices): TicketSetup {
   const table = TABLE_BY_ID[id] as VcfTable;
-  return { table, correctionTable: partnerOf(table), volumeUnit, weightUnit, weighing, pressureUnit };
+  return {
+    table,
+    correctionTable: partnerOf(table),
+    volumeUnit,
+    weightUnit,
+    weighing,
+    pressureUnit,
+    densityUnit,
+  };
 }
 
 export function blankTicket(choices: Choices): TicketContent {

@@ -4,16 +4,19 @@ import { nextOrder } from '../../api/form/fields';
 import { isShown } from '../../api/form/readForm';
 import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
 import { isByDensity, type Table, type TableId, type TableKind } from '../../api/petroleum';
+import { DensityUnitPicker } from '../shared/controls/DensityUnitPicker';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
 import { TablePicker } from '../shared/controls/TablePicker';
 import { UnitPicker } from '../shared/controls/UnitPicker';
 import { WeightUnitPicker } from '../shared/controls/WeightUnitPicker';
 import { Fields } from '../shared/form/Fields';
 import { Form, type FormHandle } from '../shared/form/Form';
+import { DensityUnitContext } from '../shared/form/NumberInput';
 import { useI18n } from '../shared/hooks/context';
 import { useUndoable } from '../shared/hooks/useUndoable';
 import { useCalculator } from './CalculatorState';
 import { Carry } from './Carry';
+import { DensityKind } from './DensityKind';
 import { Note } from './SaveResult';
 
 /** Next passes the quantity that is not in use. */
@@ -29,7 +32,7 @@ interface Props {
 
 export function Inputs({ kind, ref, onSaved }: Props): ReactNode {
   const { table, form, read, change, type } = useCalculator();
-  const { volumeUnit, weightUnit, weighing, pressureUnit } = read.setup;
+  const { volumeUnit, weightUnit, weighing, pressureUnit, densityUnit } = read.setup;
   const { t } = useI18n();
   const undoably = useUndoable();
   const chooseTable = (id: TableId): void =>
@@ -37,7 +40,18 @@ export function Inputs({ kind, ref, onSaved }: Props): ReactNode {
   const clearPressure = (): void =>
     undoably(t('calculator.pressureCleared'), () => change({ pressure: undefined }));
   const offers = (each: Table): boolean => each.kind === kind;
+  const density = {
+    button:
+      table.input === 'density' ? <DensityUnitPicker beside table={table} unit={densityUnit} /> : undefined,
+    besideLabel: isShown(read, 'isObserved') ? (
+      <DensityKind base={table.base} isObserved={!!form.isObserved} onChange={change} />
+    ) : undefined,
+  };
   const extras = {
+    isObserved: { hidden: true },
+    value: density,
+    observedValue: density,
+    sampleTemperature: { hint: form.sampleTemperature ? undefined : t('calculator.sampleHint') },
     volume: {
       hint: volumeUnit || !isByDensity(table) ? undefined : t('calculator.volumeHint'),
       button: (
@@ -63,13 +77,15 @@ export function Inputs({ kind, ref, onSaved }: Props): ReactNode {
   return (
     <Form ref={ref} order={form.weight && isShown(read, 'weight') ? ORDER_BY_WEIGHT : ORDER}>
       <TablePicker offers={offers} value={table.id} onChange={chooseTable} />
-      <Fields
-        fields={read.fields}
-        extras={extras}
-        moreLabel={t('calculator.more')}
-        onChange={type}
-        onFold={clearPressure}
-      />
+      <DensityUnitContext value={(unit) => change({ densityUnit: unit })}>
+        <Fields
+          fields={read.fields}
+          extras={extras}
+          moreLabel={t('calculator.more')}
+          onChange={type}
+          onFold={clearPressure}
+        />
+      </DensityUnitContext>
       <Note onSaved={onSaved} />
       {table.kind === 'correction' && <Carry table={table} />}
     </Form>

@@ -18,7 +18,9 @@ export function NoResult({ read, paused }: { read: ReadCalculator; paused: boole
   if (problem?.kind === 'missing')
     return (
       <DisplayText testID="prompt" variant="bodyLarge" style={styles.fill}>
-        {numbers.value || numbers.temperature ? formProblemText(i18n, problem) : t('calculator.prompt')}
+        {numbers.value || numbers.observedValue || numbers.temperature
+          ? formProblemText(i18n, problem)
+          : t('calculator.prompt')}
       </DisplayText>
     );
   if (!paused) return <DisplayText variant="headlineLarge">{NO_VALUE}</DisplayText>;

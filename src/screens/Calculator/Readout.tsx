@@ -2,11 +2,16 @@ import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Icon } from 'react-native-paper';
 import { resultFact, type ResultName, type ResultOutline } from '../../api/calculator/facts';
+import { CALCULATOR_FIELDS } from '../../api/calculator/fields';
 import type { CalculatorForm } from '../../api/calculator/form';
 import type { ReadCalculator } from '../../api/calculator/read';
+import { numberFact } from '../../api/form/facts';
+import { numberFieldOf } from '../../api/form/fields';
+import { chosenUnit } from '../../api/form/quantities';
 import { isShown } from '../../api/form/readForm';
-import { isFigure, valueText } from '../../api/language/facts';
+import { asTyped, isFigure, valueText } from '../../api/language/facts';
 import { withUnit, type I18n } from '../../api/language/labels';
+import type { Unit } from '../../api/measure/units';
 import { TABLE_BY_ID } from '../../api/petroleum';
 import { useI18n } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
@@ -82,9 +87,23 @@ function lineOf(i18n: I18n, outline: ResultOutline, name: ResultName): Line {
   const bare = isFigure(value) ? { ...value, unit: undefined } : value;
   return {
     testID,
-    label: withUnit(i18n, label, TABLE_BY_ID[outline.table].input),
+    label: withUnit(
+      i18n,
+      label,
+      chosenUnit(TABLE_BY_ID[outline.table].input, { densityUnit: outline.units?.density }),
+    ),
     text: valueText(i18n, bare),
   };
+}
+
+/** What the sample comes to. */
+function atBaseLine(i18n: I18n, { setup, calculation }: ReadCalculator): Line {
+  const { label, value } = numberFact(
+    i18n,
+    numberFieldOf('value', CALCULATOR_FIELDS.value, setup),
+    calculation?.inputs.value,
+  );
+  return { testID: calculation && 'result-base', label, text: valueText(i18n, value || null) };
 }
 
 function Results(): ReactNode {
@@ -95,18 +114,36 @@ function Results(): ReactNode {
   // The 5 of 50 is outside the free range too, so a problem waits for the typing that caused it.
   const cause = problem
     ? form[problem.field.name as 'value']
-    : !read.calculation && `${form.value!.text} ${form.temperature!.text}`;
+    : !read.calculation && `${form.value?.text} ${form.temperature!.text}`;
   const paused = usePause(cause);
   const result = read.calculation?.result;
   const isCorrection = table.kind === 'correction';
   const pressure = table.method.hasPressure && form.pressure ? setup.pressureUnit : undefined;
-  const units = { pressure, volume: setup.volumeUnit, weight: setup.weightUnit, weighing: setup.weighing };
+  const units = {
+    density: setup.densityUnit === 'kgL' ? ('kgL' as const) : undefined,
+    pressure,
+    volume: setup.volumeUnit,
+    weight: setup.weightUnit,
+    weighing: setup.weighing,
+  };
   const line = (name: ResultName): Line => lineOf(i18n, { table: table.id, units, result }, name);
   const main = line(isCorrection ? 'base' : 'vcf');
   const label = `${main.label} · ${table.id}`;
-  const lesser = lesserResults(form, read).map(line);
+  const lesser = [
+    ...(isShown(read, 'observedValue') ? [atBaseLine(i18n, read)] : []),
+    ...lesserResults(form, read).map(line),
+  ];
   const parts = result?.ctl === undefined ? [] : [line('ctl'), line('cpl')];
-  const note = form.glass && isShown(read, 'glass') ? i18n.t('calculator.glassOn') : '';
+  const sampleAt = read.numbers.sampleTemperature;
+  const note = [
+    sampleAt &&
+      i18n.t('calculator.sampleAt', {
+        temperature: valueText(i18n, asTyped(sampleAt.digits, 0, sampleAt.unit as Unit)),
+      }),
+    form.glass && isShown(read, 'glass') && i18n.t('calculator.glassOn'),
+  ]
+    .filter(Boolean)
+    .join(', ');
   const spoken = [{ ...main, label }, ...lesser].flatMap((each) =>
     each.testID ? `${each.label}: ${each.text}` : [],
   );

@@ -12,6 +12,7 @@ import { BaseChoice } from '../shared/controls/BaseChoice';
 import { Choice, Picker } from '../shared/controls/choices';
 import { UnitPicker } from '../shared/controls/UnitPicker';
 import { Fields, type Extras } from '../shared/form/Fields';
+import { DensityUnitContext } from '../shared/form/NumberInput';
 import { useI18n } from '../shared/hooks/context';
 import type { Change } from '../shared/records/useDraft';
 
@@ -126,5 +127,9 @@ export function HeaderFields({ read, change }: { read: ReadHeader; change: Chang
       ),
     },
   };
-  return <Fields fields={read.fields} extras={extras} moreLabel={t('calibration.more')} onChange={type} />;
+  return (
+    <DensityUnitContext value={(kind) => choose({ densityKind: kind })}>
+      <Fields fields={read.fields} extras={extras} moreLabel={t('calibration.more')} onChange={type} />
+    </DensityUnitContext>
+  );
 }

@@ -2,8 +2,9 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { inputFacts, noSolutionReason, resultFacts } from '../../api/calculator/facts';
 import { resultOf } from '../../api/calculator/read';
+import type { ShownGrid } from '../../api/generator/grid';
 import { valueText } from '../../api/language/facts';
-import type { CorrectionTable, Grid, Input } from '../../api/petroleum';
+import type { CorrectionTable, Input } from '../../api/petroleum';
 import { StepList } from '../shared/calculation/StepList';
 import { useOpenInCalculator } from '../shared/calculation/useOpenInCalculator';
 import { Button, IconButton } from '../shared/controls/buttons';
@@ -14,13 +15,18 @@ import { Facts } from '../shared/layout/Section';
 import { SPACE } from '../shared/theme';
 
 interface Props {
-  grid: Grid;
+  grid: ShownGrid;
   row: number;
   col: number;
   onClose: () => void;
 }
 
-export function CellDetails({ grid: { table, axes, inputs: sides }, row, col, onClose }: Props): ReactNode {
+export function CellDetails({
+  grid: { table, standardAxes: axes, inputs: sides, valueUnit },
+  row,
+  col,
+  onClose,
+}: Props): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const openInCalculator = useOpenInCalculator();
@@ -28,7 +34,7 @@ export function CellDetails({ grid: { table, axes, inputs: sides }, row, col, on
     Input,
     number
   >;
-  const cell = { table: table.id, inputs };
+  const cell = { table: table.id, inputs, units: valueUnit === 'kgL' ? { density: valueUnit } : undefined };
   const calculation = resultOf(cell);
   const given = inputFacts(i18n, cell);
   const results = calculation ? resultFacts(i18n, calculation) : [];

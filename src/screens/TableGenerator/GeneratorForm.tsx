@@ -2,7 +2,7 @@ import { useRef, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import type { TypedNumber } from '../../api/form/typedNumber';
-import { firstGridForm, readGridForm, withTable, type GridForm } from '../../api/generator/form';
+import { firstGridForm, readGridForm, withGridChoices, type GridForm } from '../../api/generator/form';
 import { NO_VALUE } from '../../api/language/labels';
 import {
   AXIS_PARTS,
@@ -18,8 +18,10 @@ import {
 import { settingsChanged } from '../../state/settings';
 import { useAppDispatch } from '../../state/store';
 import { Button } from '../shared/controls/buttons';
+import { DensityUnitPicker } from '../shared/controls/DensityUnitPicker';
 import { TablePicker } from '../shared/controls/TablePicker';
 import { Form, type FormHandle } from '../shared/form/Form';
+import { DensityUnitContext } from '../shared/form/NumberInput';
 import { useI18n, useReadContext, useSetting } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useUndoable } from '../shared/hooks/useUndoable';
@@ -51,7 +53,9 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
   const type = (input: Input, part: string, typed: TypedNumber | undefined): void =>
     change({ [input]: { ...latest().form[input], [part]: typed } });
   const chooseTable = (id: TableId): void =>
-    undoably(t('calculator.clearedFor', { table: id }), () => change(withTable(latest().form, id)));
+    undoably(t('calculator.clearedFor', { table: id }), () =>
+      change(withGridChoices(latest().form, { table: id })),
+    );
   const generate = (): void => {
     const now = latest();
     if (now.request) navigation.navigate('table', now.request);
@@ -94,19 +98,22 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
   return (
     <Screen title={t('generator.title')} footer={footer}>
       <Body>
-        <Form ref={fieldset} order={ORDER}>
-          <TablePicker value={form.table} onChange={chooseTable} />
-          {rangeFields('row')}
-          <Button
-            testID="swap-axes"
-            mode="text"
-            icon="swap-vertical"
-            onPress={() => change({ rows: inputs.col })}
-          >
-            {t('generator.swap')}
-          </Button>
-          {rangeFields('col')}
-        </Form>
+        <DensityUnitContext value={(densityUnit) => change(withGridChoices(latest().form, { densityUnit }))}>
+          <Form ref={fieldset} order={ORDER}>
+            <TablePicker value={form.table} onChange={chooseTable} />
+            <DensityUnitPicker table={TABLE_BY_ID[form.table]} unit={form.densityUnit} />
+            {rangeFields('row')}
+            <Button
+              testID="swap-axes"
+              mode="text"
+              icon="swap-vertical"
+              onPress={() => change({ rows: inputs.col })}
+            >
+              {t('generator.swap')}
+            </Button>
+            {rangeFields('col')}
+          </Form>
+        </DensityUnitContext>
       </Body>
     </Screen>
   );

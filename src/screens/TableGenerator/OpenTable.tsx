@@ -1,8 +1,8 @@
 import { useRef, useState, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import type { ShownGrid } from '../../api/generator/grid';
 import { fitsInText, tableReport, TEXT_LIMIT } from '../../api/generator/report';
 import { tableName } from '../../api/language/labels';
-import type { Grid } from '../../api/petroleum';
 import { IconButton } from '../shared/controls/buttons';
 import { ExportActions } from '../shared/controls/ExportActions';
 import { useI18n } from '../shared/hooks/context';
@@ -18,7 +18,7 @@ const SIDE_PANEL_DP = 300;
 /** At the usual text size. On a lower screen the rows get all the height that can be spared. */
 const ROOMY_HEIGHT_DP = 640;
 
-export function OpenTable({ grid }: { grid: Grid }): ReactNode {
+export function OpenTable({ grid }: { grid: ShownGrid }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const colors = useColors();
@@ -90,7 +90,7 @@ export function OpenTable({ grid }: { grid: Grid }): ReactNode {
             {cell ? (
               <CellDetails grid={grid} {...cell} onClose={() => setSelection(undefined)} />
             ) : (
-              <GoToRow axis={grid.axes.row} onRow={goToRow} />
+              <GoToRow grid={grid} onRow={goToRow} />
             )}
           </ScrollView>
         )}

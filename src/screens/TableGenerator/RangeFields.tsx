@@ -25,7 +25,7 @@ export function RangeFields({ table, side, input, fields, onType }: Props): Reac
   const limit = limitOf(table, input);
   return (
     <Section title={`${t(`generator.${side}`)}: ${inputName(i18n, table, input)}`}>
-      <Hint>{t('problem.validRange', { range: rangeText(i18n, limit.range, limit.unit) })}</Hint>
+      <Hint>{t('problem.validRange', { range: rangeText(i18n, limit.range, fields[0].field.unit) })}</Hint>
       <View style={styles.range}>
         {fields.map((read) => (
           <View key={read.field.name} style={styles.part}>

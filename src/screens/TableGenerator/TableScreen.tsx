@@ -1,9 +1,9 @@
 import { useMemo, type ReactNode } from 'react';
-import { isGridLocked } from '../../api/generator/form';
+import { isGridLocked, shownGrid } from '../../api/generator/grid';
 import { tableName } from '../../api/language/labels';
-import { generateTable, type Grid } from '../../api/petroleum';
+import type { Grid } from '../../api/petroleum';
 import { Button } from '../shared/controls/buttons';
-import { useReadContext, useI18n } from '../shared/hooks/context';
+import { useI18n, useReadContext } from '../shared/hooks/context';
 import { Body } from '../shared/layout/Body';
 import { EmptyState } from '../shared/layout/messages';
 import { Screen } from '../shared/layout/Screen';
@@ -33,7 +33,6 @@ function LockedTable({ grid }: { grid: Grid }): ReactNode {
 export function TableScreen({ route: { params: request } }: ScreenProps<'table'>): ReactNode {
   const { fullAccess } = useReadContext();
   // By hand: the compiler would compute all 40,000 cells at every render.
-  const grid = useMemo(() => generateTable(request), [request]);
-  if (!grid.ok) throw new Error(`The form let a faulty request through: ${grid.problem.kind}`);
+  const grid = useMemo(() => shownGrid(request), [request]);
   return isGridLocked(grid, fullAccess) ? <LockedTable grid={grid} /> : <OpenTable grid={grid} />;
 }

@@ -8,6 +8,7 @@ import { ticketTitle } from '../../api/ticket/facts';
 import { TICKET_HEADER_FIELDS } from '../../api/ticket/fields';
 import { TICKET_KINDS, type Choices, type Ticket } from '../../api/ticket/ticket';
 import { Choice } from '../shared/controls/choices';
+import { DensityUnitPicker } from '../shared/controls/DensityUnitPicker';
 import { TablePicker } from '../shared/controls/TablePicker';
 import { UnitPicker } from '../shared/controls/UnitPicker';
 import { WeightUnitPicker } from '../shared/controls/WeightUnitPicker';
@@ -97,6 +98,9 @@ function TicketChoices({ change }: { change: Change<Ticket> }): ReactNode {
         />
         {isByDensity(setup.table) && (
           <WeightUnitPicker unit={weightUnit} weighing={weighing} onChange={choose} />
+        )}
+        {setup.table.input === 'density' && (
+          <DensityUnitPicker table={setup.table} unit={setup.densityUnit} />
         )}
       </Pair>
       {converted > 0 && (

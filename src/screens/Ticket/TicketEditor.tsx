@@ -1,5 +1,6 @@
 import { useDeferredValue, useEffect, useRef, type ReactNode } from 'react';
 import { shallowEqual } from 'react-redux';
+import { withChoices } from '../../api/ticket/choices';
 import {
   computeTicket,
   finishingTicket,
@@ -15,6 +16,7 @@ import { useAppSelector } from '../../state/store';
 import { selectLastChoices, tickets } from '../../state/tickets';
 import { Button } from '../shared/controls/buttons';
 import type { FormHandle } from '../shared/form/Form';
+import { DensityUnitContext } from '../shared/form/NumberInput';
 import { useI18n, useLocale } from '../shared/hooks/context';
 import { useLatest } from '../shared/hooks/useLatest';
 import { useToast } from '../shared/layout/Toast';
@@ -89,40 +91,42 @@ function Editor({ id }: { id: string }): ReactNode {
   );
   return (
     <ShownTicketContext value={{ ...computed, ticket, context }}>
-      <DraftScreen
-        list={tickets}
-        id={id}
-        kindName={t('ticket.title')}
-        name={ticketTitle(i18n, { ticketName })}
-        report={() => ticketReport(i18n, latest().ticket, context)}
-        display={<Totals open={open} onProblem={showProblem} />}
-        action={addAction}
-        next={{
-          testID: 'next-ticket',
-          label: t('ticket.next'),
-          told: t('ticket.nextStarted'),
-          content: nextTicket,
-        }}
-        footer={open && <GaugingActions hasNext={hasNext} onSave={saveTank} />}
-        isEmpty={isEmpty}
-        latest={() => latest().ticket}
-        finishing={(content) => finishingTicket(content, context)}
-        onProblem={showProblem}
-      >
-        {isFinished ? (
-          <FinishedTicket />
-        ) : open ? (
-          <GaugingForm
-            key={`${open.stage} ${open.id}`}
-            ref={form}
-            open={open}
-            change={change}
-            onClose={() => openGauging()}
-          />
-        ) : (
-          <Overview ref={form} editing={editing} change={change} />
-        )}
-      </DraftScreen>
+      <DensityUnitContext value={(densityUnit) => change((current) => withChoices(current, { densityUnit }))}>
+        <DraftScreen
+          list={tickets}
+          id={id}
+          kindName={t('ticket.title')}
+          name={ticketTitle(i18n, { ticketName })}
+          report={() => ticketReport(i18n, latest().ticket, context)}
+          display={<Totals open={open} onProblem={showProblem} />}
+          action={addAction}
+          next={{
+            testID: 'next-ticket',
+            label: t('ticket.next'),
+            told: t('ticket.nextStarted'),
+            content: nextTicket,
+          }}
+          footer={open && <GaugingActions hasNext={hasNext} onSave={saveTank} />}
+          isEmpty={isEmpty}
+          latest={() => latest().ticket}
+          finishing={(content) => finishingTicket(content, context)}
+          onProblem={showProblem}
+        >
+          {isFinished ? (
+            <FinishedTicket />
+          ) : open ? (
+            <GaugingForm
+              key={`${open.stage} ${open.id}`}
+              ref={form}
+              open={open}
+              change={change}
+              onClose={() => openGauging()}
+            />
+          ) : (
+            <Overview ref={form} editing={editing} change={change} />
+          )}
+        </DraftScreen>
+      </DensityUnitContext>
     </ShownTicketContext>
   );
 }

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { NativeStackNavigationProp, NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { CalculatorResult } from '../../api/calculator/calculation';
-import type { GridRequest } from '../../api/petroleum';
+import type { ShownRequest } from '../../api/generator/grid';
 
 /** The two calculators are named after their kind of table. */
 export type Routes = {
@@ -13,7 +13,7 @@ export type Routes = {
   tickets: undefined;
   ticket: { id: string };
   generator: undefined;
-  table: GridRequest;
+  table: ShownRequest;
   calibrations: undefined;
   calibration: { id: string };
   converter: undefined;

@@ -1,4 +1,5 @@
 // A file's bytes as text. Expo's TextDecoder knows only UTF-8, and is slow: it runs in JavaScript.
+import escape from 'escape-html';
 import { strFromU8 } from 'fflate';
 
 const CHUNK = 16_384;

@@ -8,6 +8,7 @@ import { SPACE, useColors } from '../theme';
 interface Props {
   testID: string;
   label?: string;
+  besideLabel?: ReactNode;
   hint?: string;
   error?: string;
   /** Under the message. */
@@ -21,6 +22,7 @@ interface Props {
 export function FieldFrame({
   testID,
   label,
+  besideLabel,
   hint,
   error,
   remedy,
@@ -31,7 +33,16 @@ export function FieldFrame({
   const colors = useColors();
   return (
     <View ref={ref} collapsable={false} style={styles.field} onLayout={onLayout}>
-      {!!label && <Text variant="titleSmall">{label}</Text>}
+      {besideLabel ? (
+        <View style={styles.labelRow}>
+          <Text variant="titleSmall" style={styles.label}>
+            {label}
+          </Text>
+          {besideLabel}
+        </View>
+      ) : (
+        !!label && <Text variant="titleSmall">{label}</Text>
+      )}
       {children}
       {error ? (
         <LiveRegion text={error} role="alert">
@@ -47,4 +58,14 @@ export function FieldFrame({
   );
 }
 
-const styles = StyleSheet.create({ field: { gap: SPACE.xs } });
+const styles = StyleSheet.create({
+  field: { gap: SPACE.xs },
+  labelRow: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'flex-end',
+    justifyContent: 'flex-end',
+    columnGap: SPACE.s,
+  },
+  label: { flexGrow: 1, flexShrink: 1, flexBasis: 120, minWidth: 0 },
+});

@@ -33,6 +33,7 @@ interface Props {
   unlabelled?: boolean;
   /** Whether or not it shows yet. */
   hasProblem: boolean;
+  besideLabel?: ReactNode;
   hint?: string;
   error?: string;
   remedy?: ReactNode;
@@ -99,6 +100,7 @@ export function LineInput({ ref, ...props }: Props): ReactNode {
       ref={frame}
       testID={testID}
       label={props.unlabelled ? undefined : label}
+      besideLabel={props.besideLabel}
       hint={props.hint}
       error={error}
       remedy={remedy}

@@ -1,4 +1,4 @@
-import { memo, useRef, useState, type ReactNode } from 'react';
+import { createContext, memo, use, useRef, useState, type ReactNode } from 'react';
 import isEqual from 'react-fast-compare';
 import { View } from 'react-native';
 import { amountText } from '../../../api/form/facts';
@@ -10,10 +10,11 @@ import {
   toggleSign,
   withCellBreaks,
 } from '../../../api/form/numberText';
-import { problemText, suggestions, type FieldProblem } from '../../../api/form/problems';
+import { problemText, type FieldProblem } from '../../../api/form/problems';
 import type { ReadNumber } from '../../../api/form/readField';
 import type { TypedNumber } from '../../../api/form/typedNumber';
-import { phraseText, rangeText, withUnit } from '../../../api/language/labels';
+import { numberWithUnit, phraseText, rangeText, withUnit } from '../../../api/language/labels';
+import type { MetricDensityUnit } from '../../../api/measure/units';
 import { KEEP_FOCUS } from '../controls/browserInput';
 import { Button, ButtonRow, IconButton } from '../controls/buttons';
 import { useI18n, useServices } from '../hooks/context';
@@ -23,6 +24,9 @@ import { LockLine, useLockNotice } from '../layout/LockNotice';
 import { useShowsProblems } from './Form';
 import { LineInput, type LineHandle } from './LineInput';
 import { MeantAs } from './MeantAs';
+
+/** How the tool changes its unit of density. A number that was impossible in the old one then takes the new. */
+export const DensityUnitContext = createContext<(unit: MetricDensityUnit) => void>(() => {});
 
 const TOO_LONG: FieldProblem = { kind: 'tooLong' };
 
@@ -60,6 +64,8 @@ export interface NumberInputProps {
   autoFocus?: boolean;
   /** Beside the input, such as a choice of unit. */
   button?: ReactNode;
+  /** In the label's row. */
+  besideLabel?: ReactNode;
 }
 
 /** Every keystroke reads the whole form anew, so its props are compared by value. */
@@ -116,11 +122,19 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
   const shown = overflow ? TOO_LONG : due ? problem : undefined;
   const message = shown && problemText(i18n, shown, field);
   const locked = shown?.kind === 'locked';
-  const offers = shown ? suggestions(i18n, shown) : [];
+  const isConverted = own.field.typedUnit !== field.typedUnit;
+  const chooseDensityUnit = use(DensityUnitContext);
+  const fitsIn = shown?.kind === 'outOfRange' && !isConverted && shown.fitsIn;
+  const offers = fitsIn
+    ? [{ text: numberWithUnit(i18n, value.trim(), fitsIn), take: () => chooseDensityUnit(fitsIn) }]
+    : (shown?.kind === 'ambiguous' ? shown.meanings : []).map((text) => ({
+        text,
+        take: () => put(text, own.field.typedUnit),
+      }));
   const label = withUnit(i18n, phraseText(i18n, field.label), field.unit);
   const enteredAs =
     own.digits &&
-    own.field !== field &&
+    isConverted &&
     i18n.t('calibration.enteredAs', { value: amountText(i18n, own.field, own.digits) });
   return (
     <LineInput
@@ -128,6 +142,7 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
       numeric
       testID={testID}
       label={label}
+      besideLabel={props.besideLabel}
       value={value}
       placeholder={props.placeholder ?? (field.optional ? i18n.t('common.optional') : undefined)}
       autoFocus={props.autoFocus}
@@ -162,12 +177,8 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
           offers.length > 0 && (
             <ButtonRow>
               {offers.map((offer, i) => (
-                <Button
-                  key={offer}
-                  testID={`${testID}-offer-${i}`}
-                  onPress={() => put(offer, own.field.typedUnit)}
-                >
-                  {offer}
+                <Button key={offer.text} testID={`${testID}-offer-${i}`} onPress={offer.take}>
+                  {offer.text}
                 </Button>
               ))}
             </ButtonRow>
