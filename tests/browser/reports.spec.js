@@ -19,7 +19,7 @@ function layoutFaults() {
       const range = document.createRange();
       range.selectNodeContents(cell);
       const [text, box] = [range.getBoundingClientRect(), cell.getBoundingClientRect()];
-      const isWrapped = cell.matches('.book td, td.figure, b.figure') && range.getClientRects().length > 1;
+      const isWrapped = cell.matches('td.figure, b.figure') && range.getClientRects().length > 1;
       const isCut = text.width > 0 && text.right > Math.min(box.right, right) + 0.5;
       if (isWrapped || isCut) faults.push(`cuts or wraps ${cell.textContent}`);
     }
@@ -54,7 +54,43 @@ for (const language of SAMPLE_LANGUAGES) {
   });
 }
 
+/** Runs in the page: each cell with its headings, and how far any on the first page ends from where its heading does. */
+function readBook() {
+  const numbers = (line) => line.split('\t').map(Number);
+  const books = [...document.querySelectorAll('.book')];
+  const printed = books.flatMap(({ children: [head, ...groups] }) => {
+    const headings = numbers(head.textContent).slice(1);
+    const rows = groups.flatMap(({ textContent }) => textContent.split('\n').map(numbers));
+    return rows.flatMap(([name, ...cells]) => headings.map((heading, c) => [name, heading, cells[c]].join()));
+  });
+  const endsIn = (node) =>
+    node.data
+      .split('\t')
+      .map((_, c, texts) => texts.slice(0, c + 1).join('\t').length)
+      .map((end) => {
+        if (!/\d/.test(node.data[end - 1])) return undefined;
+        const range = document.createRange();
+        range.setStart(node, end - 1);
+        range.setEnd(node, end);
+        return range.getBoundingClientRect().right;
+      });
+  const [head, ...groups] = books[0].children;
+  const stops = endsIn(head.lastChild);
+  const lines = groups.flatMap(({ childNodes }) => [...childNodes].filter(({ data }) => data?.[0] === '\t'));
+  const offsets = lines.flatMap((line) => endsIn(line).flatMap((x, c) => (x ? Math.abs(x - stops[c]) : [])));
+  return { printed, offLinePx: offsets.reduce((a, b) => Math.max(a, b)) };
+}
+
 const GRIDS = {
+  'minus signs and gaps': {
+    table: '5B',
+    rowFrom: -20,
+    rowTo: 200,
+    rowStep: 20,
+    colFrom: -12,
+    colTo: 108,
+    colStep: 12,
+  },
   '2,000 × 20': {
     table: '54B',
     rowFrom: -40,
@@ -74,20 +110,11 @@ for (const [name, request] of Object.entries(GRIDS)) {
   test(`a table of ${name} prints every cell under its headings`, async ({ page }) => {
     const [i18n, grid] = [i18nIn('en'), shownGrid(request)];
     await expectSoundPages(page, reportHtml(i18n, tableReport(i18n, grid), IMPRINT));
-    const printed = await page
-      .locator('td')
-      .evaluateAll((cells) =>
-        cells
-          .map((cell) => [
-            cell.parentNode.cells[0],
-            cell.closest('table').rows[0].cells[cell.cellIndex],
-            cell,
-          ])
-          .map((three) => three.map(({ textContent }) => Number(textContent)).join()),
-      );
+    const { printed, offLinePx } = await page.evaluate(readBook);
+    expect(offLinePx).toBeLessThan(1);
     const { row, col } = grid.axes;
     const cells = grid.cells.flatMap((line, r) =>
-      line.map((cell, c) => [row.values[r], col.values[c], cell].join()),
+      line.map((cell, c) => [row.values[r], col.values[c], cell ?? NaN].join()),
     );
     expect(printed.sort().join('\n')).toBe(cells.sort().join('\n'));
   });

@@ -9,6 +9,9 @@ import type { GridBlock } from './report';
 /** In Day.js's notation: "UTC-08:00". */
 export const UTC_OFFSET = '[UTC]Z';
 
+/** As wide as a digit in any font, so that columns line up. */
+export const FIGURE_SPACE = '\u2007';
+
 /** As on a screen, but a report travels, so a time says its offset. */
 export function readerText(i18n: I18n, value: Value): string {
   const text = valueText(i18n, value);

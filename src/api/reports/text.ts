@@ -1,7 +1,7 @@
 // A report as a chat message: a narrow screen, a proportional font and no markup.
 import { isFigure, type Fact, type Value } from '../language/facts';
 import { NO_VALUE, type I18n } from '../language/labels';
-import { gridHeadings, gridRows, readerText } from './cells';
+import { FIGURE_SPACE, gridHeadings, gridRows, readerText } from './cells';
 import {
   columnsWithUnits,
   leadingFacts,
@@ -11,9 +11,6 @@ import {
   type Report,
   type TableBlock,
 } from './report';
-
-/** As wide as a digit in any font, so that columns line up. */
-const FIGURE_SPACE = '\u2007';
 
 function factLine(i18n: I18n, { label, value }: Omit<Fact, 'name'>): string {
   return `${label}: ${readerText(i18n, value)}`;

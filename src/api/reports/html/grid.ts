@@ -1,54 +1,61 @@
 // A generated table as the books print one: ten columns to a page, rows in fives, headings down both sides.
+// A row is a line with tab stops, since an engine takes three times as long over 40,000 table cells.
 import escape from 'escape-html';
 import chunk from 'lodash/chunk';
+import maxBy from 'lodash/maxBy';
 import { NO_VALUE, type I18n } from '../../language/labels';
-import { gridHeadings, gridRows } from '../cells';
+import { FIGURE_SPACE, gridHeadings, gridRows } from '../cells';
 import type { GridBlock } from '../report';
-import { LINE_HEIGHT, pt, widthPt } from './measure';
+import { pt, widthPt } from './measure';
 import type { Flow } from './pages';
-import { CELL_PADDING_PT, columnPt, RULE_PT } from './tables';
 
 const MAX_COLUMNS = 10;
 const GROUP_ROWS = 5;
-export const GROUP_GAP_PT = 4.5;
-const FONT_PT = 8.5;
-const LINE_PT = FONT_PT * LINE_HEIGHT;
+export const BOOK = { fontPt: 8.5, linePt: 11.5, groupGapPt: 4.5, headPaddingPt: 2 };
+/** A tab that would be narrower than half a digit goes on to the next stop. */
+const COLUMN_GAP_PT = 5;
 /** Further apart, the eye would lose the row. */
 const ROOMY_COLUMN_PT = 64;
 /** With more rows than this, each range of columns starts a page. */
 const SHORT_TABLE_ROWS = 20;
 
-function neededPt(texts: string[]): number {
-  const longest = texts.reduce((a, b) => (b.length > a.length ? b : a));
-  return columnPt(widthPt(longest, 1), FONT_PT);
+/** A minus after a punctuation space is as wide as a digit, and a dash as two. */
+function rightAligned(text: string, length: number): string {
+  return text.padStart(text === NO_VALUE ? length - 1 : length, FIGURE_SPACE).replace('-', '\u2008-');
 }
 
 export function gridFlows({ mark }: I18n, grid: GridBlock, roomPt: number): Flow[] {
   const headings = gridHeadings(grid, mark);
   const rows = gridRows(grid, mark, NO_VALUE);
-  const cellPt = neededPt([...headings, ...rows.flat()]);
-  const cornerPt = Math.max(cellPt, neededPt([grid.corner]));
-  const fitting = Math.floor((roomPt - cornerPt) / cellPt) - 1;
+  const { length } = maxBy(
+    [headings, ...rows].map((row) => maxBy(row, 'length')!),
+    'length',
+  )!;
+  const cellPt = widthPt(`${'0'.repeat(length - 1)}.`, BOOK.fontPt) + COLUMN_GAP_PT;
+  const overhangPt = Math.max(0, widthPt(grid.corner, BOOK.fontPt) + COLUMN_GAP_PT - cellPt);
+  const fitting = Math.floor((roomPt - overhangPt) / cellPt) - 2;
   const size = Math.ceil(headings.length / Math.ceil(headings.length / Math.min(MAX_COLUMNS, fitting)));
+  const stopPt = Math.min((roomPt - overhangPt) / (size + 2), Math.max(ROOMY_COLUMN_PT, cellPt));
+  // Only digits and marks, which need no escaping.
+  const line = (texts: string[]): string => texts.map((text) => `\t${rightAligned(text, length)}`).join('');
 
   return chunk(headings, size).map((part, index) => {
     const from = 1 + index * size;
-    // Only digits and marks, which need no escaping.
-    const rowHtml = (row: string[]): string =>
-      `<tr><th>${row[0]}<td>${row.slice(from, from + size).join('<td>')}<th>${row[0]}`;
-    const tablePt = Math.min(roomPt, cornerPt + (part.length + 1) * Math.max(ROOMY_COLUMN_PT, cellPt));
-    const table = `<table class="book" style="width:${pt(tablePt)};font-size:${pt(FONT_PT)}">`;
-    const head = `<tr><th class="corner">${escape(grid.corner)}<th>${part.join('<th>')}<th>`;
+    const rowHtml = (row: string[]): string => {
+      const heading = `<b>${rightAligned(row[0], length)}</b>`;
+      return `${heading}${line(row.slice(from, from + size))}\t${heading}`;
+    };
+    const style = `width:${pt(overhangPt + (part.length + 2) * stopPt)};tab-size:${pt(stopPt)};--overhang:${pt(overhangPt)}`;
     return {
       open: {
-        html: `${table}<col style="width:${pt(cornerPt)}"><thead>${head}</thead>`,
-        heightPt: LINE_PT + 2 * (CELL_PADDING_PT.y + RULE_PT),
+        html: `<div class="book" style="${style}"><h4><span>${escape(grid.corner)}</span>${line(part)}</h4>`,
+        heightPt: BOOK.linePt + 2 * (BOOK.headPaddingPt + 1),
       },
       pieces: chunk(rows, GROUP_ROWS).map((group) => ({
-        html: `<tbody>${group.map(rowHtml).join('')}</tbody>`,
-        heightPt: group.length * LINE_PT + GROUP_GAP_PT,
+        html: `<div>${group.map(rowHtml).join('\n')}</div>`,
+        heightPt: group.length * BOOK.linePt + BOOK.groupGapPt,
       })),
-      close: '</table>',
+      close: '</div>',
       startsPage: index > 0 && rows.length > SHORT_TABLE_ROWS,
     };
   });

@@ -1,6 +1,6 @@
 import type { PageSize } from '../exporter';
 import { FACT, PAIR_GAP_PT, PARAGRAPH_GAP_PT, SIGNING_ROOM_PT, VERDICT_PADDING_PT } from './blocks';
-import { GROUP_GAP_PT } from './grid';
+import { BOOK } from './grid';
 import { BODY_FONT_PT, LINE_HEIGHT, MARGIN_PT } from './measure';
 import { FLOW_GAP_PT } from './pages';
 import { CELL_PADDING_PT } from './tables';
@@ -42,16 +42,16 @@ td.figure, b.figure { white-space: nowrap }
 .prominent b { font-size: ${FACT.prominentFontPt}pt; font-weight: bold }
 table { table-layout: fixed; border-collapse: collapse; width: 100% }
 tr, .pair, .verdict { page-break-inside: avoid }
-thead th { padding: ${CELL_PADDING_PT.y}pt ${CELL_PADDING_PT.x}pt; vertical-align: bottom; background: #f1f2f3; border: solid ${INK}; border-width: 0.75pt 0 }
+thead th { padding: ${CELL_PADDING_PT.y}pt ${CELL_PADDING_PT.x}pt; vertical-align: bottom }
+thead th, h4 { background: #f1f2f3; border: solid ${INK}; border-width: 0.75pt 0 }
 .list .words { text-align: left }
 .list .figure + .words { text-align: center }
 .list td { padding: ${CELL_PADDING_PT.y}pt ${CELL_PADDING_PT.x}pt; vertical-align: top; border-bottom: 0.5pt solid ${RULE} }
 .totals td { font-weight: bold; border: solid ${INK}; border-width: 0.75pt 0 }
-.book { text-align: right }
-.book th, .book td { white-space: nowrap }
-.book tbody th, .book td { padding: 0 ${CELL_PADDING_PT.x}pt }
-.book tbody tr:first-child > * { padding-top: ${GROUP_GAP_PT}pt }
-.book .corner { font-weight: normal }
+.book { position: relative; white-space: pre; font-size: ${BOOK.fontPt}pt; line-height: ${BOOK.linePt}pt; font-kerning: none }
+.book h4 { padding: ${BOOK.headPaddingPt}pt 0 ${BOOK.headPaddingPt}pt var(--overhang) }
+.book span { position: absolute; left: 2pt; font-weight: normal }
+.book div { padding: ${BOOK.groupGapPt}pt 0 0 var(--overhang) }
 .verdict { padding: ${VERDICT_PADDING_PT}pt; border: 1.5pt solid ${INK} }
 .failed { border-color: ${ERROR} }
 .failed h3 { color: ${ERROR} }
