@@ -22,7 +22,7 @@ export function sweepAttachments(): AppThunk<Promise<void>> {
     const lists = (Object.values(LISTS) as AnyList[]).filter((list) => list.attachments);
     if (lists.length === 0) return;
     // Its turn comes once the list has told how the read went.
-    await Promise.all(lists.map(({ name }) => storages[name].write()));
+    await Promise.all(lists.map(({ name }) => storages[name].write(Infinity)));
     const namedAtStart = selectNamed(getState(), lists);
     if (!namedAtStart) return;
     await new Promise((resolve) => setTimeout(resolve, UNDO_MS));

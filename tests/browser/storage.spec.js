@@ -1,3 +1,4 @@
+import { buildSync } from 'esbuild';
 import { readFileSync } from 'node:fs';
 import { calculationRow, listOf } from '../support/stored';
 import { expect, test } from './app';
@@ -107,4 +108,20 @@ test('a calibration that is open in two tabs takes the typing of both', async ({
   await page.reload();
   await app.tap('open-calibration', 'calibration-item');
   await expect(app.at('product')).toHaveValue('Diesel');
+});
+
+test('a browser keeps attachments in IndexedDB', async ({ page }) => {
+  const entryPoints = ['src/api/device/attachments.web.ts'];
+  const [{ text }] = buildSync({ entryPoints, bundle: true, write: false, globalName: 'leaf' }).outputFiles;
+  await page.addInitScript(`${text}; window.files = leaf.attachmentStorage;`);
+  await page.goto('/metadata.json');
+  await page.evaluate(() => window.files.write('a', new Uint8Array(10e6).fill(7)));
+  await page.reload();
+  const found = await page.evaluate(async () => {
+    const { list, read, remove } = window.files;
+    const [ids, { bytes, writtenMs }] = [await list(), await read('a')];
+    await remove('a');
+    return [ids, bytes.length, bytes.at(-1), writtenMs <= Date.now(), await read('a')];
+  });
+  expect(found).toEqual([['a'], 10e6, 7, true, undefined]);
 });

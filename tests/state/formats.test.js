@@ -2,6 +2,7 @@ import { calibrationReport } from '../../src/api/calibration/report';
 import { reportCsv } from '../../src/api/reports/csv';
 import { ticketReport } from '../../src/api/ticket/report';
 import { LISTS } from '../../src/state/lists';
+import { MAX_ATTACHED_CHARACTERS, MAX_BACKUP_MB } from '../../src/state/persistence/backupFile';
 import BACKUP_2 from '../fixtures/backup-v2.json';
 import REPORTS_2 from '../fixtures/reports-v2.json';
 import VERSION_2 from '../fixtures/store-v2.json';
@@ -88,3 +89,21 @@ test.each([
     expect(counts(await restoredFrom(app, fakeStorage({}, limits)))).toEqual([4500, 300, 300]);
   },
 );
+
+test('full lists of long records and the most attachments, indented, are within the limit of a backup', async () => {
+  const app = await start(
+    fakeStorage({
+      ...version2Store(1, 1, 20),
+      ...storedToday(LISTS.tickets, [ticketRecord(0, 60)]),
+    }),
+  );
+  const { records } = JSON.parse(await app.backUp());
+  const indented = (name) =>
+    JSON.stringify({ records: { [name]: records[name] } }, null, 4).replaceAll('\n', '\r\n');
+  const bytes = Object.values(LISTS).reduce(
+    (sum, { name, limit }) => sum + limit * Buffer.byteLength(indented(name)),
+    0,
+  );
+  // Twice, for longer numbers and for lists that are over their limits.
+  expect(2 * bytes + MAX_ATTACHED_CHARACTERS).toBeLessThan(MAX_BACKUP_MB * 1e6);
+});
