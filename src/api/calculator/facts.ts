@@ -1,11 +1,10 @@
 // A calculation as labelled facts, the same in the calculators, History, a table's cell and a message.
 import { measureFacts } from '../form/facts';
-import { looksLikeLpg } from '../form/problems';
 import { chosenUnit, GLASS } from '../form/quantities';
 import { applicable, type Fact } from '../language/facts';
-import { atBaseName, baseName, rangeText, type I18n } from '../language/labels';
+import { atBaseName, baseName, type I18n } from '../language/labels';
 import { QUANTITY_DECIMALS, shownAmount, type Unit } from '../measure/units';
-import { DECIMALS, limitOf, partnerOf, TABLE_BY_ID, type CorrectionTable } from '../petroleum';
+import { DECIMALS, TABLE_BY_ID } from '../petroleum';
 import type { CalculatorResult } from './calculation';
 import { CALCULATOR_FIELDS, givenIn, type CalculatorInputs } from './fields';
 
@@ -68,11 +67,4 @@ const RESULT_ORDER = ['base', 'vcf', 'ctl', 'cpl', 'observedVolume', 'standardVo
 export function resultFacts(i18n: I18n, calculation: CalculatorResult): Fact[] {
   const present = RESULT_ORDER.filter((name) => calculation.result[name] !== undefined);
   return present.map((name) => resultFact(i18n, calculation, name));
-}
-
-/** Why an observed value has no solution. */
-export function noSolutionReason(i18n: I18n, table: CorrectionTable, value: number): string {
-  const range = rangeText(i18n, limitOf(partnerOf(table), 'value').range, table.input);
-  const reason = i18n.t('problem.noSolutionReason', { base: baseName(i18n, table.base), range });
-  return looksLikeLpg(table.input, value) ? `${reason} ${i18n.t('problem.lpg')}` : reason;
 }

@@ -1,12 +1,11 @@
 // A density as it is read from a sample, in the VCF calculator and on a ticket alike.
 import type { FormView, NumberSpec, SwitchSpec } from '../form/fields';
-import { ruleProblem, type FieldProblem } from '../form/problems';
+import { looksLikeLpg, ruleProblem, type FieldProblem } from '../form/problems';
 import { GLASS, tableInput, type TableSetup } from '../form/quantities';
 import type { ReadForm } from '../form/readForm';
 import type { Reading } from '../form/typedNumber';
 import { baseName, rangeText, type I18n } from '../language/labels';
-import { calculate, limitOf, type CorrectionTable, type Table } from '../petroleum';
-import { noSolutionReason } from './facts';
+import { calculate, limitOf, partnerOf, type CorrectionTable, type Table } from '../petroleum';
 
 export interface SampleSetup extends TableSetup {
   /** The one that brings an observed density to the base of a VCF table. */
@@ -76,4 +75,11 @@ export function valueAtBase(
   { value, observedValue, sampleTemperature }: ReadForm['numbers'],
 ): number {
   return value?.value ?? sampleAtBase(setup, observedValue!, sampleTemperature!, !!glass).atBase!;
+}
+
+/** Why an observed value has no solution. */
+export function noSolutionReason(i18n: I18n, table: CorrectionTable, value: number): string {
+  const range = rangeText(i18n, limitOf(partnerOf(table), 'value').range, table.input);
+  const reason = i18n.t('problem.noSolutionReason', { base: baseName(i18n, table.base), range });
+  return looksLikeLpg(table.input, value) ? `${reason} ${i18n.t('problem.lpg')}` : reason;
 }

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
-import { noSolutionReason } from '../../api/calculator/facts';
 import type { ReadCalculator } from '../../api/calculator/read';
+import { noSolutionReason } from '../../api/calculator/sample';
 import { formProblemText } from '../../api/form/readForm';
 import { NO_VALUE } from '../../api/language/labels';
 import type { CorrectionTable } from '../../api/petroleum';

@@ -1,7 +1,8 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { inputFacts, noSolutionReason, resultFacts } from '../../api/calculator/facts';
+import { inputFacts, resultFacts } from '../../api/calculator/facts';
 import { resultOf } from '../../api/calculator/read';
+import { noSolutionReason } from '../../api/calculator/sample';
 import type { ShownGrid } from '../../api/generator/grid';
 import { valueText } from '../../api/language/facts';
 import type { CorrectionTable, Input } from '../../api/petroleum';
