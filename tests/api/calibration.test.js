@@ -1,10 +1,11 @@
 // The figures of a proving, its verdict and its warnings.
 import * as fc from 'fast-check';
+import mapValues from 'lodash/mapValues';
 import { FULL_ACCESS, typed } from '../support/forms';
 import { createI18next } from '../../src/api/language/i18n';
-import { warningTexts } from '../../src/api/calibration/warnings';
+import { coefficientWarning, finishingQuestions, warningTexts } from '../../src/api/calibration/warnings';
 import { computeCalibration } from '../../src/api/calibration/compute';
-import { verdictReasons } from '../../src/api/calibration/verdict';
+import { repeatabilityWarning, verdictReasons } from '../../src/api/calibration/verdict';
 import { oracle } from '../reference/oracle';
 import { DIESEL, runOf, RUNS } from '../reference/proving';
 
@@ -107,35 +108,124 @@ test('the new settings follow from the average factor as shown', () => {
 });
 
 describe('the verdict', () => {
-  const judged = (tolerance, runs, change) => {
-    const { figures } = proved({ tolerance: tolerance && typed(tolerance, 'pct'), ...change }, ...runs);
-    return [figures.verdict.passed, plain(verdictReasons(english, figures))];
+  /** 100 gal with everything at 60 °F, from pairs of a neck in in³ and a rate in gal/min. */
+  const judged = (limits, ...necksAndRates) => {
+    const header = { baseTemp: '60F', density: typed(35, 'api'), nominalVolume: typed(100, 'gal') };
+    const at60 = { meterTempC: 60, proverLiquidTempC: 60, proverShellTempC: 60 };
+    const runs = necksAndRates.map(([neck, rate]) => ({
+      ...runOf({ meterStart: 0, meterEnd: 100, ...at60 }, 'gal', 'F'),
+      proverReading: [neck, 'in3'],
+      flowRate: rate && [rate, 'gal/min'],
+    }));
+    const typedLimits = mapValues(limits, (pct) => typed(pct, 'pct'));
+    const { figures } = proved({ ...header, kFactor: typed(1000, 'ratio'), ...typedLimits }, ...runs);
+    const warning = repeatabilityWarning(english, figures);
+    const reasons = plain(verdictReasons(english, figures));
+    return { ...figures, passed: figures.verdict.passed, reasons, warning: warning && plain([warning]) };
   };
+  const SCATTERED = [[10], [30], [20]];
+  const TWO_RATES = [
+    [10, 60],
+    [12, 60],
+    [55, 15],
+  ];
+  const POOR = 'Repeatability of 0.087 % is above 0.05 %.';
+  const WARNING = `${POOR} With no limit set, that is only a warning.`;
+  const ALONE = 'Alone at its flow rate, so without repeatability: run 3.';
 
-  test.each([
-    [0.15, [atBase(1000, 1001.5)], true, 'Every run is within ±0.15 %. One run has no repeatability.'],
+  test.each(
     [
-      0.15,
-      [atBase(1000.5), atBase(1000)],
-      true,
-      'Every run is within ±0.15 %. Repeatability is within 0.05 %.',
-    ],
-    [0.15, [atBase(1000, 998.6), atBase(1000, 998.4)], false, 'Outside the tolerance of ±0.15 %: run 2.'],
-    [0.15, [atBase(1000), atBase(1000.504)], false, 'Repeatability of 0.0504 % is above 0.05 %.'],
-    [
-      undefined,
-      [atBase(1000), atBase(1001)],
-      undefined,
-      'No tolerance is set. Repeatability of 0.100 % is above 0.05 %.',
-    ],
-  ])('%#: with a tolerance of %s', (tolerance, runs, ...expected) => {
-    expect(judged(tolerance, runs)).toEqual(expected);
+      [{ tolerance: 0.3 }, SCATTERED, true, 'Every run is within ±0.3 %.', WARNING],
+      [{}, SCATTERED, undefined, 'No tolerance is set.', WARNING],
+      [{ tolerance: 0.1 }, SCATTERED, false, 'Outside the tolerance of ±0.1 %: run 2.', WARNING],
+      [{ tolerance: 0.3, repeatabilityLimit: 0.05 }, SCATTERED, false, POOR],
+      [
+        { tolerance: 0.3, repeatabilityLimit: 0.1 },
+        [[0], [23.1]],
+        true,
+        'Every run is within ±0.3 %. Repeatability is within 0.1 %.',
+      ],
+      [
+        { tolerance: 0.3, repeatabilityLimit: 0.1 },
+        [[0], [23.2]],
+        false,
+        'Repeatability of 0.1004 % is above 0.1 %.',
+      ],
+      [{ tolerance: 0.3 }, [[10]], true, 'Every run is within ±0.3 %. One run has no repeatability.'],
+      [
+        { tolerance: 0.3, repeatabilityLimit: 0.12 },
+        TWO_RATES,
+        true,
+        `Every run is within ±0.3 %. Repeatability is within 0.12 %. ${ALONE}`,
+      ],
+      [{ tolerance: 0.2 }, TWO_RATES, false, `Outside the tolerance of ±0.2 %: run 3. ${ALONE}`],
+      [
+        { tolerance: 0.2, slowTolerance: 0.3 },
+        TWO_RATES,
+        true,
+        `Fast runs are within ±0.2 %, and slow runs within ±0.3 %. ${ALONE}`,
+      ],
+      [
+        { tolerance: 0.05, slowTolerance: 0.3 },
+        TWO_RATES,
+        false,
+        `Outside the tolerance of ±0.05 %: run 2. ${ALONE}`,
+      ],
+      [
+        { tolerance: 0.3, repeatabilityLimit: 0.12 },
+        [...TWO_RATES, [20, 14]],
+        false,
+        'Runs 3, 4: Repeatability of 0.151 % is above 0.12 %.',
+      ],
+    ].map((row) => [...row, undefined].slice(0, 5)),
+  )('%#: under %j', (limits, runs, passed, reasons, warning) => {
+    expect(judged(limits, ...runs)).toMatchObject({ passed, reasons, warning });
   });
 
-  test('the repeatability limit can be changed', () => {
-    expect(judged(0.15, [atBase(1000), atBase(1001)], { repeatabilityLimit: typed(0.1, 'pct') })[0]).toBe(
-      true,
-    );
+  test('each rate has its averages, and the new setting is the fastest’s', () => {
+    const { runs, groups, summary } = judged({}, ...TWO_RATES);
+    expect(runs.map(({ errorPct, neckError }) => `${errorPct} ${neckError}`)).toEqual([
+      '-0.043 -10.0',
+      '-0.052 -12.0',
+      '-0.238 -55.0',
+    ]);
+    // 1 + 11 / 23100, and 1 + 55 / 23100
+    expect(groups).toEqual([
+      { runs: [1, 2], flowRate: '60', meterFactor: '1.00048', errorPct: '-0.048', repeatabilityPct: '0.009' },
+      { runs: [3], flowRate: '15', meterFactor: '1.00238', errorPct: '-0.238' },
+    ]);
+    expect(summary).toMatchObject({ meterFactor: '1.00048', newKFactor: '999.520' });
+  });
+
+  test.each([
+    [[60, 48], undefined],
+    [
+      [47.9, 60],
+      [[2], [1]],
+    ],
+    [
+      [100, 85, 70, 56, 55],
+      [[1, 2], [3, 4], [5]],
+    ],
+    [
+      [15, undefined, 60],
+      [[2, 3], [1]],
+    ],
+  ])('rates of %j make the groups %j', (rates, expected) => {
+    const { groups } = judged({}, ...rates.map((rate) => [0, rate]));
+    expect(groups?.map(({ runs }) => runs)).toEqual(expected);
+  });
+
+  test('rates are compared across units', () => {
+    const runs = [
+      [1000, 'L/min'],
+      [48, 'm3/h'],
+      [200, 'gal/min'],
+    ].map((flowRate) => ({ ...FIRST, flowRate }));
+    expect(proved({}, ...runs).figures.groups).toMatchObject([
+      { runs: [1, 2], flowRate: '900' },
+      { runs: [3], flowRate: '757.1' },
+    ]);
   });
 
   test.each([
@@ -175,4 +265,30 @@ describe('an implausible run', () => {
     const { basis, runs } = proved({}, atBase(reading));
     expect(plain(warningTexts(english, 'reading', basis, atBase(reading), runs[0]))).toMatch(text);
   });
+});
+
+test.each([
+  ['0.0000518', 'perC', '1.000803', false],
+  ['51.8', 'alphaC', '1.000803', false],
+  ['26.5', 'alphaF', '1.000739', false], // 1 + 0.0000265 × 27.9
+  ['0.000518', 'perC', '1.008029', true],
+  ['17.3', 'alphaC', '1.000268', true],
+])('a coefficient of %s %s gives a CTS of %s; questioned: %s', (text, unit, cts, isQuestioned) => {
+  const { basis, runs } = proved({ proverMaterial: 'custom', coefficient: typed(text, unit) }, FIRST);
+  const warning = coefficientWarning(english, basis.coefficient, basis.plausible.coefficientPerC);
+  expect([runs[0].ctsProver, !!warning]).toEqual([cts, isQuestioned]);
+});
+
+test.each([
+  [{}, [FIRST], []],
+  [{}, [{ ...FIRST, shellTemp: [3, 'C'] }], ['proverShellTempC']],
+  [{}, [{ ...FIRST, meterTemp: [3, 'C'] }], ['meterTempC']],
+  [{}, [{ ...FIRST, meterTemp: [3, 'C'], confirmed: ['temperatures'] }], []],
+  [{}, [FIRST, atBase(1000, 1100)], ['meterEnd']],
+  [{ nominalVolume: typed(100, 'L') }, [FIRST], ['proverReading']],
+  [{ nominalVolume: typed(100, 'L') }, [FIRST, FIRST], ['proverNominalL', 'proverNominalL']],
+  [{ proverMaterial: 'custom', coefficient: typed(518, 'alphaC') }, [FIRST], ['proverCubicalCoefPerC']],
+])('%#: Finish asks about what nobody has confirmed, and names its field', (header, runs, testIDs) => {
+  const questions = finishingQuestions(english, proved(header, ...runs).figures, runs);
+  expect(questions.map(({ testID }) => testID)).toEqual(testIDs);
 });

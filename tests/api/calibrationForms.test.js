@@ -7,15 +7,23 @@ import {
   MATERIALS,
 } from '../../src/api/calibration/calibration';
 import { computeCalibration, finishingCalibration } from '../../src/api/calibration/compute';
+import { verdictReasons } from '../../src/api/calibration/verdict';
 import { calibrationSetup, readHeader, withBase, withChoice } from '../../src/api/calibration/header';
 import { readOpenedRun } from '../../src/api/calibration/openedRun';
-import { changeRunForm, hasRoomFor, withoutRun, withRun } from '../../src/api/calibration/runForm';
+import {
+  changeRunForm,
+  chooseInRun,
+  hasRoomFor,
+  withoutRun,
+  withRun,
+} from '../../src/api/calibration/runForm';
 import { calibrationToVersion3 } from '../../src/state/migrations/calibrations';
 import { upgradeCalibration } from '../../src/state/persistence/version1/calibration';
 import { calibrationsVersion1 } from '../../src/state/persistence/version1/formats';
-import { HEADER, RESULTS, SUMMARY } from '../reference/proving';
+import { HEADER, RESULTS, RUNS, SUMMARY } from '../reference/proving';
 import { storedCalibration } from '../support/calibrations';
 import { fieldsOf, FREE, FULL_ACCESS, problemsOf, typed } from '../support/forms';
+import { i18nIn } from '../support/sampleReports';
 import { calibrationRecord } from '../support/stored';
 
 const COMMA = { mark: ',', fullAccess: false };
@@ -180,12 +188,69 @@ describe('a run', () => {
     });
   });
 
+  test('starts at zero after one that did, and otherwise where the last one ended', () => {
+    expect([1, 2].map((count) => opened(draft({}, count)).numbers.meterStart.value)).toEqual([0, 2000.2]);
+  });
+
+  test.each([
+    [typed('30.5', 'C'), '30.5'],
+    [undefined, '25'],
+  ])('saved with a shell of %j has %s once its liquid is corrected from 30.5 to 25', (shellTemp, text) => {
+    const saved = withRun(draft(), edited({ shellTemp }).readings, 1);
+    const corrected = opened(changeRunForm(saved, 1, { liquidTemp: typed(25, 'C') }), 1);
+    expect(fieldsOf(corrected).shellTemp.text).toBe(text);
+  });
+
+  test('gives its units to the header only when it is saved', () => {
+    const choices = [{ neckUnit: 'mL' }, { pressureUnit: 'bar' }];
+    const chosen = choices.reduce((content, choice) => chooseInRun(content, 1, choice), draft());
+    expect([chosen.header, fieldsOf(opened(chosen)).proverReading.text]).toEqual([draft().header, '500']);
+    expect(withRun(chosen, opened(chosen).readings, 1).header).toMatchObject({
+      neckUnit: 'mL',
+      pressureUnit: 'bar',
+    });
+    expect(chooseInRun(chosen, 1, { neckUnit: undefined, pressureUnit: 'kPa' }).runForm).toBeUndefined();
+  });
+
   test('whose saved self was deleted is added, and a 21st has no room', () => {
     const { readings } = opened(draft(), 3);
     expect(withRun(withoutRun(draft(), 2), readings, 2).runs.map(({ id }) => id)).toEqual([1, 3, 4]);
     const { runs } = draft({}, 20);
     expect([hasRoomFor(runs, 1), hasRoomFor(runs)]).toEqual([true, false]);
   });
+});
+
+test('one that version 2 failed on its own limit and pooled rates stays so, until it is reopened', () => {
+  const { runs, ...record } = draft({ tolerance: typed(0.3, 'pct') }, 2);
+  const slow = { ...runs[0], id: 2, proverReading: [1002, 'L'], flowRate: [100, 'L/min'] };
+  const names = [
+    'meterToBase',
+    'ctlProver',
+    'ctsProver',
+    'meterCorrected',
+    'proverCorrected',
+    'meterFactor',
+    'errorPct',
+  ];
+  const shown = [RESULTS[0], [...RESULTS[0].slice(0, 4), '989.497', '1.00237', '-0.236']];
+  const figures = {
+    runs: shown.map((values) => Object.fromEntries(names.map((name, i) => [name, values[i]]))),
+    summary: { meterFactor: '1.00162', errorPct: '-0.161', repeatabilityPct: '0.150' },
+  };
+  const old = calibrationSchema.parse(
+    calibrationToVersion3({
+      ...record,
+      status: 'finished',
+      runs: [{ ...runs[0], flowRate: [500, 'L/min'] }, slow],
+      figures,
+    }),
+  );
+  expect(read(old).figures).toMatchObject({ ...figures, verdict: { passed: false } });
+  expect(verdictReasons(i18nIn('en'), read(old).figures).join()).toMatch(
+    /^Repeatability of 0\.150.% is above 0\.05.%\.$/,
+  );
+  const { basis, groups, verdict } = finishingCalibration(old, FREE).figures;
+  expect([basis.repeatabilityLimit, groups.length, verdict.passed]).toEqual([undefined, 2, true]);
 });
 
 describe('from version 1', () => {
@@ -200,6 +265,12 @@ describe('from version 1', () => {
     const { runs, summary, basis } = read(upgraded({ status }), COMMA).figures;
     expect([runs.map(Object.values), Object.values(summary).filter(Boolean)]).toEqual([RESULTS, SUMMARY]);
     expect(basis).toMatchObject({ register: 'gross', volumeUnit: 'L', certifiedTemp: [15, 'C'] });
+  });
+
+  test('a small prover keeps its three decimals', () => {
+    const runs = [Object.values({ ...RUNS[0], meterEnd: 20, proverReading: 20.01 })];
+    const { figures } = upgraded({ status: 'finished', header: { ...HEADER, proverNominalL: 20 }, runs });
+    expect(figures.runs[0].meterCorrected).toBe('19.743'); // 20 × 0.98716
   });
 
   test('on a base of 60 °F it is still in litres and °C, with its density at 15 °C', () => {

@@ -1,6 +1,7 @@
 import { calibrations } from '../../src/state/calibrations';
 import { HEADER, RESULTS, RUNS, SUMMARY } from '../reference/proving';
 import { storedCalibration } from '../support/calibrations';
+import { typed } from '../support/forms';
 import { PREMIUM, storedToday } from '../support/stored';
 import { driver, expect, test } from './app';
 
@@ -72,6 +73,32 @@ for (const status of ['draft', 'finished'])
     for (const testID of ['verdict', 'summary', 'header', 'chart', 'run-1', 'run-5'])
       await expect(app.at(testID)).toBeInViewport({ ratio: 1 });
   });
+
+test('Finish asks about what the header made implausible, and Correct it goes to the field', async ({
+  app,
+}) => {
+  await openStored(app, holding(draft(1)));
+  await app.tap('header');
+  await app.fill({ proverNominalL: 100 });
+  await app.tap('finish', 'correct-run');
+  await expect(app.at('proverReading')).toBeFocused();
+  await app.fill({ proverReading: 100, meterEnd: 10 });
+  await app.tap('save-run', 'correct-run');
+  await expect(app.at('meterEnd')).toBeFocused();
+  await app.tap('discard-run', 'confirm-delete', 'finish', 'finish-anyway');
+  await expect(app.at('run-1')).toContainText('Implausible');
+  await expect(app.at('reopen')).toBeVisible();
+});
+
+test('at 320 × 568 a run shows under the verdict, and a new one’s readings fit', async ({ app, page }) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  const header = { multiplier: typed(1, 'ratio'), kFactor: typed(50, 'ratio') };
+  await openStored(app, holding(storedCalibration(0, 3, { header })));
+  await expect(app.at('run-1')).toBeInViewport({ ratio: 1 });
+  await app.tap('reopen', 'add-run');
+  for (const testID of ['meterStart', 'meterEnd', 'meterTempC', 'proverReading', 'proverLiquidTempC'])
+    await expect(app.at(testID)).toBeInViewport({ ratio: 1 });
+});
 
 test('a refused Save run scrolls up to a fault in the header', async ({ app }) => {
   await app.open();

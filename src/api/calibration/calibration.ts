@@ -31,10 +31,23 @@ const headerSchema = z.strictObject({
   ...formShape(HEADER_FIELDS),
 });
 
-const runSchema = measuresSchema(RUN_FIELDS, { id: z.int() });
+const runWarningSchema = z.enum(['reading', 'error', 'temperatures']);
 
-/** `runId` is that of the run that is being edited. A new one has none. */
-const runFormSchema = z.strictObject({ runId: z.optional(z.int()), ...formShape(RUN_FIELDS) });
+const runSchema = measuresSchema(RUN_FIELDS, {
+  id: z.int(),
+  /** No shell temperature was typed, so it follows a correction of the liquid's. */
+  shellFollows: z.optional(z.literal(true)),
+  /** What it was saved in spite of. */
+  confirmed: z.optional(z.array(runWarningSchema)),
+});
+
+const runFormSchema = z.strictObject({
+  /** That of the run that is being edited. A new one has none. */
+  runId: z.optional(z.int()),
+  /** Chosen in this run. They become the header's once it is saved. */
+  units: z.optional(z.pick(headerSchema, { neckUnit: true, pressureUnit: true })),
+  ...formShape(RUN_FIELDS),
+});
 
 /** All that the figures depend on, with every default and constant that was used. */
 const basisSchema = measuresSchema(HEADER_FIELDS, {
@@ -42,8 +55,15 @@ const basisSchema = measuresSchema(HEADER_FIELDS, {
   register: headerSchema.shape.register.def.innerType,
   volumeUnit: z.enum(TRADE_VOLUME_UNITS),
   coefficient: z.tuple([z.number(), z.enum(COEFFICIENT_UNITS)]),
-  /** A run beyond these is implausible. */
-  plausible: z.strictObject({ offNominalPct: z.number(), errorPct: z.number(), spreadF: z.number() }),
+  volumeDecimals: z.int(),
+  /** Beyond these there is a warning. The first two releases had only the first three. */
+  plausible: z.strictObject({
+    offNominalPct: z.number(),
+    errorPct: z.number(),
+    spreadF: z.number(),
+    repeatabilityPct: z.optional(z.number()),
+    coefficientPerC: z.optional(z.strictObject({ min: z.number(), max: z.number() })),
+  }),
 });
 
 /** As they are shown. The volumes are in the calibration's volume unit. */
@@ -55,13 +75,29 @@ const runFiguresSchema = z.strictObject({
   proverCorrected: decimalText,
   meterFactor: decimalText,
   errorPct: decimalText,
+  /** In the unit of the run's neck reading, if that is a volume. */
+  neckError: z.optional(decimalText),
 });
 
-const summarySchema = z.strictObject({
+const averagesShape = {
   meterFactor: decimalText,
   errorPct: decimalText,
   /** One run has none. */
   repeatabilityPct: z.optional(decimalText),
+};
+
+/** Runs at about one flow rate. */
+const groupSchema = z.strictObject({
+  /** Counted from 1. */
+  runs: z.array(z.int()),
+  /** The average, in the unit that goes with the volume unit. */
+  flowRate: decimalText,
+  ...averagesShape,
+});
+
+/** Of the fastest group. */
+const summarySchema = z.strictObject({
+  ...averagesShape,
   newMultiplier: z.optional(decimalText),
   newKFactor: z.optional(decimalText),
 });
@@ -71,6 +107,7 @@ const verdictSchema = z.strictObject({
   passed: z.optional(z.boolean()),
   /** The runs beyond the tolerance, counted from 1. */
   outside: z.array(z.int()),
+  /** In any group. It fails the meter only where the basis has a limit. */
   poorRepeatability: z.boolean(),
 });
 
@@ -78,6 +115,8 @@ const figuresSchema = z.strictObject({
   basis: basisSchema,
   runs: z.array(runFiguresSchema).check(z.minLength(1)),
   summary: summarySchema,
+  /** Fastest first. None unless there are several. */
+  groups: z.optional(z.array(groupSchema).check(z.minLength(2))),
   verdict: verdictSchema,
 });
 
@@ -98,6 +137,8 @@ export type Header = Calibration['header'];
 export type Run = z.infer<typeof runSchema>;
 export type RunForm = z.infer<typeof runFormSchema>;
 export type RunFigures = z.infer<typeof runFiguresSchema>;
+export type RunWarning = z.infer<typeof runWarningSchema>;
+export type Group = z.infer<typeof groupSchema>;
 export type Summary = z.infer<typeof summarySchema>;
 
 export type Basis = z.infer<typeof basisSchema>;

@@ -1,11 +1,19 @@
 // What a calibration comes to: the same for the list, the editor and the report.
 import type { ReadContext } from '../form/readField';
 import type { Finishing } from '../records/draft';
-import type { Basis, CalibrationContent, CalibrationFigures, Header, Run, RunFigures } from './calibration';
+import type {
+  Basis,
+  CalibrationContent,
+  CalibrationFigures,
+  Header,
+  Run,
+  RunFigures,
+  RunWarning,
+} from './calibration';
 import { readHeader, type ReadHeader } from './header';
 import { prove } from './prove';
 import { verdictOf } from './verdict';
-import { warningsOf, type RunWarning } from './warnings';
+import { warningsOf } from './warnings';
 
 export interface ComputedCalibration {
   header: ReadHeader;
@@ -28,10 +36,9 @@ export function computeCalibration(
   const header = readHeader(typed, context);
   const basis = finished?.basis ?? header.basis;
   if (!basis) return { header, runs: runs.map(() => undefined), warnings: runs.map(() => []) };
-  const { runs: proved, summary } = finished ?? prove(basis, runs);
-  const all = proved as RunFigures[];
-  const figures =
-    finished ?? (summary && { basis, runs: all, summary, verdict: verdictOf(basis, all, summary) });
+  const { runs: proved, summary, groups } = finished ?? prove(basis, runs);
+  const results = summary && { basis, runs: proved as RunFigures[], summary, groups };
+  const figures = finished ?? (results && { ...results, verdict: verdictOf(results) });
   return {
     header,
     basis,

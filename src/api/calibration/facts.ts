@@ -4,9 +4,17 @@ import { numberFieldOf, type Measures } from '../form/fields';
 import { amountIn, type Measure } from '../form/typedNumber';
 import { applicable, valueText, type Fact, type Figure } from '../language/facts';
 import { baseName, commodityName, tableName, type I18n } from '../language/labels';
-import type { Unit } from '../measure/units';
+import { FLOW_UNITS, type Unit } from '../measure/units';
 import { findTable } from '../petroleum';
-import type { Basis, Header, RunFigures, RunReadings, Summary } from './calibration';
+import type {
+  Basis,
+  CalibrationFigures,
+  Group,
+  Header,
+  RunFigures,
+  RunReadings,
+  Summary,
+} from './calibration';
 import { HEADER_FIELDS, RUN_FIELDS, type CalibrationSetup } from './fields';
 import { calibrationSetup, readHeader } from './header';
 import { meaningOf } from './measures';
@@ -25,6 +33,13 @@ export function percentText(i18n: I18n, percent: string | number): string {
   return valueText(i18n, shownFigure(String(percent), 'pct'));
 }
 
+/** By their numbers, counted from 1. */
+export function runsName({ t }: I18n, numbers: number[]): string {
+  return numbers.length > 1
+    ? `${t('calibration.runs')} ${numbers.join(', ')}`
+    : t('calibration.run', { number: numbers[0] });
+}
+
 /** Enough for the sixth decimal of CTS. */
 const COEFFICIENT_DIGITS = 6;
 
@@ -38,7 +53,11 @@ export function readingText(i18n: I18n, name: RunNumber, [amount, unit]: Measure
 }
 
 export function readingFacts(i18n: I18n, run: RunReadings): Fact[] {
-  return measureFacts(i18n, RUN_FIELDS, run, ANY_SETUP);
+  const facts = measureFacts(i18n, RUN_FIELDS, run, ANY_SETUP);
+  return interleave(
+    facts.filter(({ before }) => before),
+    facts.filter(({ before }) => !before),
+  );
 }
 
 /** A density at one base, corrected to another, gives factors that are in no table. */
@@ -94,13 +113,21 @@ export function meterFactorName(register: Basis['register'], runs: readonly RunR
   return runs.some(hasPressure) ? 'ctplMeter' : 'ctlMeter';
 }
 
+export function neckErrorFigure(
+  { proverReading }: RunReadings,
+  { neckError }: RunFigures,
+): Figure | undefined {
+  return neckError ? shownFigure(neckError, proverReading[1] as Unit) : undefined;
+}
+
 export function resultFacts(
   { t }: I18n,
+  run: RunReadings,
   figures: RunFigures,
   toBase: MeterFactorName,
   volumeUnit: Unit,
 ): Fact[] {
-  const fact = (name: Exclude<keyof RunFigures, 'meterToBase'>, unit?: Unit): Fact => ({
+  const fact = (name: Exclude<keyof RunFigures, 'meterToBase' | 'neckError'>, unit?: Unit): Fact => ({
     name,
     label: t(`calibration.${name}`),
     value: shownFigure(figures[name], unit),
@@ -113,6 +140,7 @@ export function resultFacts(
     fact('proverCorrected', volumeUnit),
     fact('meterFactor'),
     fact('errorPct', 'pct'),
+    { name: 'neckError', label: t('calibration.neckError'), value: neckErrorFigure(run, figures) ?? '' },
   ];
 }
 
@@ -136,6 +164,26 @@ export function averageFacts(i18n: I18n, summary: Summary | undefined): (Fact & 
     summaryFact(i18n, 'averageFactor', summary?.meterFactor),
     summaryFact(i18n, 'averageError', summary?.errorPct, 'pct'),
     summaryFact(i18n, 'repeatability', summary?.repeatabilityPct, 'pct'),
+  ];
+}
+
+export function groupFacts(i18n: I18n, group: Group, { volumeUnit }: Basis): Fact[] {
+  const { t } = i18n;
+  return [
+    {
+      name: 'flowRate',
+      label: t('calibration.flowRate'),
+      value: shownFigure(group.flowRate, FLOW_UNITS[volumeUnit]),
+    },
+    ...averageFacts(i18n, group),
+  ];
+}
+
+/** What must be known to use the averages and the new settings. */
+export function summaryNotes({ t }: I18n, { summary, groups }: CalibrationFigures): string[] {
+  return [
+    ...(groups ? [t('calibration.ofFastest', { runs: groups[0].runs.join(', ') })] : []),
+    ...(summary.newMultiplier && summary.newKFactor ? [t('calibration.setOnlyOne')] : []),
   ];
 }
 

@@ -5,7 +5,13 @@ import { ABOVE_ZERO, isPressurised, PERCENT, PRESSURE, RATIO, VOLUME } from '../
 import { needsTemperature, REGISTER, registerFields, type Register } from '../form/register';
 import { DENSITY_SCALE_UNITS, measureOf, typedAs, type Measure, type TypedNumber } from '../form/typedNumber';
 import { DENSITY_BASES, type DensityBasis } from '../measure/density';
-import { COEFFICIENT_UNITS, FLOW_UNITS, TEMPERATURE_UNITS, type TradeVolumeUnit } from '../measure/units';
+import {
+  COEFFICIENT_UNITS,
+  FLOW_UNITS,
+  TEMPERATURE_UNITS,
+  type CoefficientUnit,
+  type TradeVolumeUnit,
+} from '../measure/units';
 import {
   BASES,
   DECIMALS,
@@ -39,7 +45,7 @@ export interface CalibrationSetup {
   volumeUnit: TradeVolumeUnit;
   temperatureUnit: TemperatureUnit;
   pressureUnit: PressureUnit;
-  coefficientUnit: (typeof COEFFICIENT_UNITS)[number];
+  coefficientUnit: CoefficientUnit;
   neckUnit?: NeckUnit;
   /** For a run, once it is sound. */
   nominalVolume?: Measure;
@@ -61,6 +67,7 @@ const TEMPERATURE = {
 } satisfies Quantity;
 const LIMIT_PCT = { ...PERCENT, range: { min: 0.001, max: 10 } };
 const SETTING = { ...RATIO, range: ABOVE_ZERO, optional: true, more: true } as const;
+const MAX_COEFFICIENTS = { perC: 0.001, perF: 0.00055, alphaC: 1000, alphaF: 550 };
 const NAME = { kind: 'text', maxLength: 40, optional: true } as const;
 
 export function baseTemperature(base: Base): TypedNumber {
@@ -107,17 +114,19 @@ export const HEADER_FIELDS = {
     label: 'calibration.coefficient',
     units: COEFFICIENT_UNITS,
     unit: ({ coefficientUnit }) => coefficientUnit,
-    range: (unit) => ({ min: 0, max: unit === 'perC' ? 0.001 : 0.00055 }),
+    range: (unit) => ({ min: 0, max: MAX_COEFFICIENTS[unit as CoefficientUnit] }),
     shown: ({ setup }) => setup.proverMaterial === 'custom',
     before: 'convertedCoefficient',
   },
   tolerance: { ...LIMIT_PCT, label: 'calibration.tolerance', optional: true },
-  repeatabilityLimit: {
+  slowTolerance: {
     ...LIMIT_PCT,
-    label: 'calibration.repeatabilityLimit',
-    preset: () => typedAs(0.05, 'pct'),
+    label: 'calibration.slowTolerance',
+    optional: true,
+    shown: ({ values }) => !!values.tolerance,
     more: true,
   },
+  repeatabilityLimit: { ...LIMIT_PCT, label: 'calibration.repeatabilityLimit', optional: true, more: true },
   multiplier: { ...SETTING, label: 'calibration.multiplier' },
   kFactor: { ...SETTING, label: 'calibration.kFactor' },
   serialNumber: { ...NAME, label: 'calibration.serialNumber', more: true },
@@ -145,7 +154,6 @@ export const RUN_FIELDS = {
     label: 'calibration.meterTemp',
     optional: (form) => !needsTemperature(form.setup.register, isPressurised(form)),
   },
-  pressure: { ...PRESSURE, label: 'calibration.pressure' },
   proverReading: {
     kind: 'number',
     label: (_, unit) => (isNeck(unit!) ? 'calibration.neckReading' : 'calibration.proverReading'),
@@ -172,4 +180,5 @@ export const RUN_FIELDS = {
     range: ABOVE_ZERO,
     optional: true,
   },
+  pressure: { ...PRESSURE, label: 'calibration.pressure', before: 'proverReading' },
 } satisfies Specs;

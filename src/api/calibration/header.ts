@@ -1,11 +1,14 @@
 // The rules of a calibration's header. It is stored as typed, and the list, the editor and the report all
 // read it here, so they cannot disagree.
+import omit from 'lodash/omit';
 import { withSetup } from '../form/changeSetup';
 import type { ReadContext } from '../form/readField';
 import { measuresOf, readForm, type ReadForm } from '../form/readForm';
-import { measureOf } from '../form/typedNumber';
+import { amountIn, measureOf, type Measure } from '../form/typedNumber';
+import type { I18n } from '../language/labels';
+import { QUANTITY_DECIMALS, type TradeVolumeUnit } from '../measure/units';
 import { BASES, USUAL_INPUT, USUAL_PRESSURE_UNIT, type Base } from '../petroleum';
-import type { Basis, CalibrationContent, Header } from './calibration';
+import type { Basis, CalibrationContent, Header, RunForm } from './calibration';
 import { baseTemperature, HEADER_FIELDS, RUN_FIELDS, type CalibrationSetup } from './fields';
 
 /** Cubical. They have not been checked against a published table. */
@@ -16,8 +19,20 @@ const COEFFICIENTS_PER_C = {
   aluminium: 6.9e-5,
 };
 
-/** 18 °F is 10 °C. A temperature converts to °F without a remainder. */
-const PLAUSIBLE = { offNominalPct: 5, errorPct: 5, spreadF: 18 };
+export const PLAUSIBLE = {
+  offNominalPct: 5,
+  errorPct: 5,
+  // 10 °C. A temperature converts to °F without a remainder.
+  spreadF: 18,
+  repeatabilityPct: 0.05,
+  // Round every preset, and narrow enough to catch a zero too many or too few, or steel's linear coefficient.
+  coefficientPerC: { min: 2e-5, max: 1e-4 },
+};
+
+/** So many that rounding moves a volume by a millionth at most, and the printed ones give the meter factor. */
+function volumeDecimalsOf(nominalVolume: Measure, unit: TradeVolumeUnit): number {
+  return Math.max(QUANTITY_DECIMALS, 6 - amountIn(nominalVolume, unit).times(2).e);
+}
 
 export function calibrationSetup(header: Header): CalibrationSetup {
   const { tableGroup, baseTemp, proverMaterial, register, neckUnit } = header;
@@ -34,6 +49,12 @@ export function calibrationSetup(header: Header): CalibrationSetup {
     pressureUnit: header.pressureUnit ?? USUAL_PRESSURE_UNIT[temperatureUnit],
     coefficientUnit: header.coefficientUnit ?? `per${temperatureUnit}`,
   };
+}
+
+/** The header as it will be once this run is saved. */
+export function withRunUnits(header: Header, runForm: RunForm | undefined): Header {
+  const units = runForm?.units;
+  return units ? { ...header, neckUnit: units.neckUnit, pressureUnit: units.pressureUnit } : header;
 }
 
 export interface ReadHeader extends ReadForm<typeof HEADER_FIELDS> {
@@ -62,6 +83,7 @@ export function readHeader(header: Header, context: ReadContext): ReadHeader {
       tableGroup,
       baseTemp,
       volumeUnit: setup.volumeUnit,
+      volumeDecimals: volumeDecimalsOf(measures.nominalVolume, setup.volumeUnit),
       coefficient,
       plausible: PLAUSIBLE,
     },
@@ -70,8 +92,8 @@ export function readHeader(header: Header, context: ReadContext): ReadHeader {
 
 export function withChoice(content: CalibrationContent, choice: Partial<Header>): CalibrationContent {
   const header = { ...content.header, ...choice };
-  const [from, to] = [content.header, header].map(calibrationSetup);
   const { runForm } = content;
+  const [from, to] = [content.header, header].map((each) => calibrationSetup(withRunUnits(each, runForm)));
   return {
     ...content,
     header: withSetup(HEADER_FIELDS, header, from, to),
@@ -94,7 +116,15 @@ export function withBase(content: CalibrationContent, baseTemp: Base): Calibrati
   });
 }
 
-/** Without the setting in use: the last proving may well have changed it, and the next would build on the old one. */
+/** The last proving may well have changed the setting in use, and broken the seals to do so. */
+const NOT_CARRIED = ['multiplier', 'kFactor', 'sealNumbers'] as const;
+
 export function nextCalibration({ header }: CalibrationContent): CalibrationContent {
-  return { header: { ...header, multiplier: undefined, kFactor: undefined }, runs: [] };
+  return { header: omit(header, NOT_CARRIED), runs: [] };
+}
+
+/** What `nextCalibration` leaves out of this header, if anything. */
+export function leftOutText({ t }: I18n, header: Header): string | undefined {
+  const labels = NOT_CARRIED.filter((name) => header[name]).map((name) => t(`calibration.${name}`));
+  return labels.length > 0 ? t('calibration.leftOut', { fields: labels.join(', ') }) : undefined;
 }

@@ -15,6 +15,11 @@ export function isNeck(unit: FieldUnit): unit is NeckUnit {
   return NECK_UNITS.includes(unit as NeckUnit);
 }
 
+/** A neck in per cent has the error's own unit already. */
+export function isNeckVolume(unit: FieldUnit): unit is Exclude<NeckUnit, 'pct'> {
+  return isNeck(unit) && unit !== 'pct';
+}
+
 export function scaleOf(kind: DensityUnit | 'kgL', base: Base): FieldUnit {
   if (kind === 'api' || kind === 'rd') return kind;
   return `${kind === 'kgL' ? kind : 'kgM3'}At${base === '20C' ? base : '15C'}`;

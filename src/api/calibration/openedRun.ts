@@ -1,15 +1,17 @@
 // A run that is open in the editor: what it comes to so far, and whether it may be saved.
 import type { ReadContext } from '../form/readField';
 import { measuresOf, readForm, type ReadForm } from '../form/readForm';
-import type { CalibrationContent, Run, RunFigures, RunForm, RunReadings } from './calibration';
-import { RUN_FIELDS } from './fields';
-import type { ReadHeader } from './header';
+import type { CalibrationContent, Run, RunFigures, RunForm, RunReadings, RunWarning } from './calibration';
+import { RUN_FIELDS, type CalibrationSetup } from './fields';
+import { calibrationSetup, withRunUnits, type ReadHeader } from './header';
 import { prove } from './prove';
 import { openRunForm } from './runForm';
-import { warningsOf, type RunWarning } from './warnings';
+import { warningsOf } from './warnings';
 
 export interface OpenedRun extends ReadForm<typeof RUN_FIELDS> {
   form: RunForm;
+  /** The header's, with the units that were chosen in this run. */
+  setup: CalibrationSetup;
   /** Counted from 1. */
   number: number;
   /** None for a new run. */
@@ -27,18 +29,24 @@ export interface OpenedRun extends ReadForm<typeof RUN_FIELDS> {
 export function readOpenedRun(
   content: CalibrationContent,
   runId: number | undefined,
-  { setup, basis }: ReadHeader,
+  { setup: { nominalVolume }, basis }: ReadHeader,
   context: ReadContext,
 ): OpenedRun {
   const { runs, runForm } = content;
   const form = runForm ?? openRunForm(content, runId);
   const index = runs.findIndex(({ id }) => id === form.runId);
+  const setup = { ...calibrationSetup(withRunUnits(content.header, form)), nominalVolume };
   const read = readForm(RUN_FIELDS, form, setup, context);
-  const readings = measuresOf(read);
+  const measures = measuresOf(read);
+  const readings: RunReadings | undefined = measures && {
+    ...measures,
+    shellFollows: form.shellTemp ? undefined : true,
+  };
   const figures = basis && readings && prove(basis, [readings]).runs[0];
   return {
     ...read,
     form,
+    setup,
     number: (index < 0 ? runs.length : index) + 1,
     saved: runs[index],
     isChanged: runForm !== undefined,

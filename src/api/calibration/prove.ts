@@ -4,7 +4,7 @@ import { Big } from 'big.js';
 import { factorToBase, indicatedVolume, needsTemperature } from '../form/register';
 import { amountIn, type Measure } from '../form/typedNumber';
 import { decimalsToShow, formatNumber } from '../language/numberFormat';
-import { QUANTITY_DECIMALS } from '../measure/units';
+import { convertExactly, FLOW_UNITS } from '../measure/units';
 import {
   D1250,
   evaluate,
@@ -16,12 +16,15 @@ import {
   type PressureUnit,
   type TemperatureUnit,
 } from '../petroleum';
-import type { Basis, Run, RunFigures, RunReadings, Summary } from './calibration';
-import { meaningOf, proverVolume } from './measures';
+import type { Basis, Group, Run, RunFigures, RunReadings, Summary } from './calibration';
+import { groupsByFlowRate, repeatabilityLimitOf } from './groups';
+import { isNeckVolume, meaningOf, proverVolume } from './measures';
 
 const FACTOR_DECIMALS = 5;
 const CTS_DECIMALS = 6;
 const PERCENT_DECIMALS = 3;
+const NECK_DECIMALS = 1;
+const FLOW_DIGITS = 4;
 /** Far below the shown digits, so that a division's last digit cannot tip a figure over its limit. */
 const JUDGED_DECIMALS = 12;
 
@@ -30,6 +33,7 @@ export interface Results {
   runs: (RunFigures | undefined)[];
   /** None unless there are runs, and all have figures. */
   summary?: Summary;
+  groups?: Group[];
 }
 
 export function hasPressure({ pressure }: Pick<Run, 'pressure'>): boolean {
@@ -58,12 +62,13 @@ function meterToBaseOf(basis: Basis, liquid: Liquid, run: RunReadings): number |
   return atMeter && factorToBase(basis.register, atMeter, D1250);
 }
 
-function ctsOf({ coefficient: [perDegree, per], certifiedTemp }: Basis, shellTemp: Measure): Big {
-  const degrees = per === 'perF' ? 'F' : 'C';
+function ctsOf({ coefficient, certifiedTemp }: Basis, shellTemp: Measure): Big {
+  const degrees = coefficient[1].endsWith('F') ? 'F' : 'C';
+  const perDegree = amountIn(coefficient, `per${degrees}`);
   return amountIn(shellTemp, degrees).minus(amountIn(certifiedTemp, degrees)).times(perDegree).plus(1);
 }
 
-type Unrounded = Record<keyof RunFigures, Big>;
+type Unrounded = Record<Exclude<keyof RunFigures, 'neckError'>, Big>;
 
 function proveRun(basis: Basis, liquid: Liquid, run: RunReadings): Unrounded | undefined {
   const meterToBase = meterToBaseOf(basis, liquid, run);
@@ -87,24 +92,33 @@ export function exceeds(percent: Big | string, limitPct: number | undefined): bo
   return limitPct !== undefined && Big(percent).abs().gt(limitPct);
 }
 
-/** With as many more digits as it takes to stand on the right side of its limit: 0.0504, not 0.050. */
-function shownPercent(exact: Big, limitPct: number | undefined): string {
-  const isBeyond = exceeds(exact.round(JUDGED_DECIMALS), limitPct);
+/** With as many more digits as it takes to stand on the right side of its limits: 0.0504, not 0.050. */
+function shownPercent(exact: Big, ...limitsPct: (number | undefined)[]): string {
+  const judged = exact.round(JUDGED_DECIMALS);
   for (let decimals = PERCENT_DECIMALS; ; decimals++) {
     const shown = formatNumber(exact, '.', decimals);
-    if (exceeds(shown, limitPct) === isBeyond || decimals === JUDGED_DECIMALS) return shown;
+    const isFair = limitsPct.every((limit) => exceeds(shown, limit) === exceeds(judged, limit));
+    if (isFair || decimals === JUDGED_DECIMALS) return shown;
   }
 }
 
-function shownRun(run: Unrounded, { tolerance }: Basis): RunFigures {
+function shownError(errorPct: Big, { tolerance, slowTolerance }: Basis): string {
+  return shownPercent(errorPct, tolerance?.[0], slowTolerance?.[0]);
+}
+
+function shownRun(run: Unrounded, { proverReading: [, unit] }: RunReadings, basis: Basis): RunFigures {
+  const { meterCorrected, proverCorrected } = run;
+  const neckError =
+    isNeckVolume(unit) && convertExactly(meterCorrected.minus(proverCorrected), basis.volumeUnit, unit);
   return {
     meterToBase: formatNumber(run.meterToBase, '.', FACTOR_DECIMALS),
     ctlProver: formatNumber(run.ctlProver, '.', FACTOR_DECIMALS),
     ctsProver: formatNumber(run.ctsProver, '.', CTS_DECIMALS),
-    meterCorrected: formatNumber(run.meterCorrected, '.', QUANTITY_DECIMALS),
-    proverCorrected: formatNumber(run.proverCorrected, '.', QUANTITY_DECIMALS),
+    meterCorrected: formatNumber(meterCorrected, '.', basis.volumeDecimals),
+    proverCorrected: formatNumber(proverCorrected, '.', basis.volumeDecimals),
     meterFactor: formatNumber(run.meterFactor, '.', FACTOR_DECIMALS),
-    errorPct: shownPercent(run.errorPct, tolerance?.[0]),
+    errorPct: shownError(run.errorPct, basis),
+    ...(neckError && { neckError: formatNumber(neckError, '.', NECK_DECIMALS) }),
   };
 }
 
@@ -117,32 +131,59 @@ function mean(values: Big[]): Big {
   return values.reduce((sum, value) => sum.plus(value)).div(values.length);
 }
 
-function summarise(runs: Unrounded[], basis: Basis): Summary {
-  const [multiplier, kFactor] = [basis.multiplier?.[0], basis.kFactor?.[0]];
+type Averages = Omit<Group, 'runs' | 'flowRate'>;
+
+function averagesOf(runs: Unrounded[], basis: Basis): Averages {
   const factors = runs.map((run) => run.meterFactor).sort((a, b) => a.cmp(b));
   const [lowest, highest] = [factors[0], factors[factors.length - 1]];
   const spreadPct = highest.minus(lowest).times(100).div(lowest);
-  const meterFactor = formatNumber(mean(factors), '.', FACTOR_DECIMALS);
-  // The new settings follow from the factor as shown, so that they can be checked from the certificate.
-  const canAdjust = Number(meterFactor) > 0;
   return {
-    meterFactor,
-    errorPct: shownPercent(mean(runs.map((run) => run.errorPct)), basis.tolerance?.[0]),
-    repeatabilityPct: runs.length > 1 ? shownPercent(spreadPct, basis.repeatabilityLimit[0]) : undefined,
-    newMultiplier:
-      canAdjust && multiplier
-        ? shownSetting(Big(multiplier).times(meterFactor), multiplier, 5, 5)
-        : undefined,
-    newKFactor: canAdjust && kFactor ? shownSetting(Big(kFactor).div(meterFactor), kFactor, 3, 6) : undefined,
+    meterFactor: formatNumber(mean(factors), '.', FACTOR_DECIMALS),
+    errorPct: shownError(mean(runs.map((run) => run.errorPct)), basis),
+    repeatabilityPct: runs.length > 1 ? shownPercent(spreadPct, repeatabilityLimitOf(basis)) : undefined,
   };
+}
+
+/** They follow from the factor as shown, so that they can be checked from the certificate. */
+function newSettings(meterFactor: string, basis: Basis): Pick<Summary, 'newMultiplier' | 'newKFactor'> {
+  if (Number(meterFactor) <= 0) return {};
+  const [multiplier, kFactor] = [basis.multiplier?.[0], basis.kFactor?.[0]];
+  return {
+    newMultiplier: multiplier
+      ? shownSetting(Big(multiplier).times(meterFactor), multiplier, 5, 5)
+      : undefined,
+    newKFactor: kFactor ? shownSetting(Big(kFactor).div(meterFactor), kFactor, 3, 6) : undefined,
+  };
+}
+
+function shownFlowRate(runs: RunReadings[], { volumeUnit }: Basis): string {
+  const rate = mean(
+    runs.flatMap(({ flowRate }) => (flowRate ? amountIn(flowRate, FLOW_UNITS[volumeUnit]) : [])),
+  );
+  return formatNumber(rate.prec(Math.max(FLOW_DIGITS, rate.e + 1), Big.roundHalfEven), '.');
 }
 
 export function prove(basis: Basis, runs: readonly RunReadings[]): Results {
   const made = liquidAtBase(meaningOf(basis.density[1], basis.tableGroup), basis.density[0]);
   const unrounded = runs.map((run) => (made.ok ? proveRun(basis, made.liquid, run) : undefined));
-  const proved = unrounded.filter((run) => run !== undefined);
-  return {
-    runs: unrounded.map((run) => run && shownRun(run, basis)),
-    summary: runs.length > 0 && proved.length === runs.length ? summarise(proved, basis) : undefined,
-  };
+  const shown = unrounded.map((run, i) => run && shownRun(run, runs[i], basis));
+  if (runs.length === 0 || unrounded.includes(undefined)) return { runs: shown };
+  const members = groupsByFlowRate(runs);
+  const averages = members.map((indices) =>
+    averagesOf(
+      indices.map((i) => unrounded[i]!),
+      basis,
+    ),
+  );
+  const summary = { ...averages[0], ...newSettings(averages[0].meterFactor, basis) };
+  if (members.length === 1) return { runs: shown, summary };
+  const groups = members.map((indices, group) => ({
+    runs: indices.map((i) => i + 1),
+    flowRate: shownFlowRate(
+      indices.map((i) => runs[i]),
+      basis,
+    ),
+    ...averages[group],
+  }));
+  return { runs: shown, summary, groups };
 }

@@ -1,19 +1,30 @@
 // A calibration's certificate.
 import type { ReadContext } from '../form/readField';
-import { asTyped, type Fact } from '../language/facts';
-import { withUnit, type I18n } from '../language/labels';
+import type { Fact } from '../language/facts';
+import type { I18n } from '../language/labels';
 import { D1250 } from '../petroleum';
-import type { Block, ChartBlock, Report, TableBlock } from '../reports/report';
+import type { Block, Report, TableBlock } from '../reports/report';
 import { tableOf } from '../reports/table';
-import type { Calibration, CalibrationFigures, Run } from './calibration';
+import type { Calibration, CalibrationFigures, Run, RunWarning } from './calibration';
 import { finishingCalibration } from './compute';
-import { averageFacts, headerFacts, meterFactorName, readingFacts, resultFacts, settingFacts } from './facts';
+import { errorChart } from './errorChart';
+import {
+  averageFacts,
+  groupFacts,
+  headerFacts,
+  meterFactorName,
+  readingFacts,
+  resultFacts,
+  runsName,
+  settingFacts,
+  summaryNotes,
+} from './facts';
 import { formulaLines } from './formulas';
-import { verdictReasons, verdictText } from './verdict';
-import { warningsOf, warningTexts, type RunWarning } from './warnings';
+import { repeatabilityWarning, verdictReasons, verdictText } from './verdict';
+import { coefficientWarning, warningsOf, warningTexts } from './warnings';
 
 /** What a chat message has room for. */
-const MAIN_COLUMNS = ['run', 'meterFactor', 'errorPct'];
+const MAIN_COLUMNS = ['run', 'meterFactor', 'errorPct', 'neckError'];
 
 function runsTable(
   i18n: I18n,
@@ -27,7 +38,7 @@ function runsTable(
     [
       { name: 'run', label: t('report.run'), value: String(i + 1) },
       ...readingFacts(i18n, run),
-      ...resultFacts(i18n, proved[i], toBase, basis.volumeUnit),
+      ...resultFacts(i18n, run, proved[i], toBase, basis.volumeUnit),
       {
         name: 'remark',
         label: t('calibration.remark'),
@@ -41,23 +52,23 @@ function runsTable(
 function verdictBlock(i18n: I18n, figures: CalibrationFigures): Block {
   const { passed } = figures.verdict;
   const [label, text] = [i18n.t('calibration.verdict.label'), verdictText(i18n, passed)];
-  const reasons = verdictReasons(i18n, figures);
+  const warning = repeatabilityWarning(i18n, figures);
+  const reasons = [
+    ...verdictReasons(i18n, figures),
+    ...(warning ? [warning] : []),
+    ...summaryNotes(i18n, figures),
+  ];
   if (passed === undefined) return { kind: 'notes', title: text, lines: reasons };
   return { kind: 'verdict', label, passed, text, reasons };
 }
 
-function chartBlock(i18n: I18n, { runs, verdict, basis: { tolerance } }: CalibrationFigures): ChartBlock {
-  return {
-    kind: 'chart',
-    xLabel: i18n.t('report.run'),
-    yLabel: withUnit(i18n, i18n.t('calibration.errorPct'), 'pct'),
-    points: runs.map((run, i) => ({
-      label: String(i + 1),
-      value: Number(run.errorPct),
-      outside: verdict.outside.includes(i + 1),
-    })),
-    tolerance: tolerance && asTyped(tolerance[0], 0, 'pct'),
-  };
+function groupBlocks(i18n: I18n, { groups, basis }: CalibrationFigures): Block[] {
+  const label = i18n.t('calibration.runs');
+  const rows = groups?.map((group) => [
+    { name: 'runs', label, value: runsName(i18n, group.runs) },
+    ...groupFacts(i18n, group, basis),
+  ]);
+  return rows ? [tableOf(rows)] : [];
 }
 
 function warningBlocks(
@@ -73,6 +84,9 @@ function warningBlocks(
       return `${t('calibration.run', { number: i + 1 })}: ${finding}`;
     }),
   );
+  const { coefficient, plausible } = figures.basis;
+  const ofCoefficient = coefficientWarning(i18n, coefficient, plausible.coefficientPerC);
+  if (ofCoefficient) lines.unshift(ofCoefficient[0]);
   return lines.length > 0 ? [{ kind: 'notes', title: t('calibration.hasImplausible'), lines }] : [];
 }
 
@@ -106,6 +120,7 @@ export function calibrationReport(
       { kind: 'facts', facts: [...dates, ...headerFacts(i18n, header, basis)] },
       verdictBlock(i18n, figures),
       { kind: 'facts', facts: results, prominent: true },
+      ...groupBlocks(i18n, figures),
       runsTable(i18n, figures, runs, warnings),
       ...warningBlocks(i18n, figures, runs, warnings),
       {
@@ -116,11 +131,11 @@ export function calibrationReport(
         ],
       },
       // These come last, so that the page which is signed is the one with the figures.
-      chartBlock(i18n, figures),
+      errorChart(i18n, figures, runs),
       {
         kind: 'notes',
         title: t('report.formulas'),
-        lines: formulaLines(i18n, basis, runs),
+        lines: formulaLines(i18n, figures, runs),
         filesOnly: true,
       },
     ],

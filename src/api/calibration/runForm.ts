@@ -1,23 +1,35 @@
 // The rules of the form in which a run is typed.
 import pickBy from 'lodash/pickBy';
 import isEqual from 'react-fast-compare';
+import { withSetup } from '../form/changeSetup';
 import { valuesOf } from '../form/readForm';
+import { isZero, type Measure } from '../form/typedNumber';
 import { MAX_RUNS, type CalibrationContent, type Run, type RunForm, type RunReadings } from './calibration';
 import { RUN_FIELDS } from './fields';
-import { calibrationSetup } from './header';
+import { calibrationSetup, withRunUnits } from './header';
 
-/** The form as it opens: a saved run's readings, or a new run that starts where the last one ended. */
+/** A register that started the last run at zero is taken to be reset for each. Any other reads on. */
+function nextStart(last: Run | undefined): Measure | undefined {
+  return last?.meterStart[0] === 0 ? last.meterStart : last?.meterEnd;
+}
+
+/** The form as it opens: a saved run's readings, or a new run's start. */
 export function openRunForm({ header, runs }: CalibrationContent, runId?: number): RunForm {
   const saved = runs.find(({ id }) => id === runId);
   const form = valuesOf(
     RUN_FIELDS,
-    saved ?? { meterStart: runs[runs.length - 1]?.meterEnd },
+    saved ?? { meterStart: nextStart(runs[runs.length - 1]) },
     calibrationSetup(header),
   );
   if (!saved) return form;
-  // A shell that was the liquid's follows a correction of it.
-  const shellTemp = isEqual(form.shellTemp, form.liquidTemp) ? undefined : form.shellTemp;
+  const shellTemp = saved.shellFollows ? undefined : form.shellTemp;
   return { ...form, runId, rolledOver: saved.rolloverAt && true, shellTemp };
+}
+
+/** One run from zero may as well be a new totaliser's, so the second is offered where that one ended. */
+export function offeredStart(runs: readonly Run[], form: RunForm): Measure | undefined {
+  const isUndecided = runs.length === 1 && runs[0].meterStart[0] === 0 && !form.runId;
+  return isUndecided && isZero(form.meterStart) ? runs[0].meterEnd : undefined;
 }
 
 /** The form is stored once it differs from how it opened, so one that was only opened leaves nothing behind. */
@@ -31,6 +43,22 @@ export function changeRunForm(
   return { ...content, runForm: isUntouched ? undefined : runForm };
 }
 
+/** The choice stays with the form until the run is saved, so that Discard takes it back. */
+export function chooseInRun(
+  content: CalibrationContent,
+  runId: number | undefined,
+  choice: RunForm['units'],
+): CalibrationContent {
+  const form = content.runForm ?? openRunForm(content, runId);
+  const before = withRunUnits(content.header, form);
+  const after = { ...before, ...choice };
+  const [saved, from, to] = [content.header, before, after].map(calibrationSetup);
+  const units = isEqual(to, saved)
+    ? undefined
+    : { neckUnit: after.neckUnit, pressureUnit: after.pressureUnit };
+  return changeRunForm(content, runId, { ...withSetup(RUN_FIELDS, form, from, to), units });
+}
+
 export function hasRoomFor(runs: readonly Run[], runId?: number): boolean {
   return runs.length < MAX_RUNS || runs.some(({ id }) => id === runId);
 }
@@ -41,7 +69,8 @@ export function withRun(
   readings: RunReadings,
   runId?: number,
 ): CalibrationContent {
-  const { header, runs } = content;
+  const { runs } = content;
+  const header = withRunUnits(content.header, content.runForm);
   const isSaved = runs.some(({ id }) => id === runId);
   const run = { id: isSaved ? runId! : Math.max(0, ...runs.map(({ id }) => id)) + 1, ...readings };
   return { header, runs: isSaved ? runs.map((old) => (old.id === runId ? run : old)) : [...runs, run] };

@@ -1,15 +1,15 @@
-// What makes a run implausible, and what probably went wrong.
+// What makes a run or a coefficient implausible, and what probably went wrong.
 import { Big } from 'big.js';
 import { amountIn, type Measure } from '../form/typedNumber';
 import { asTyped, valueText } from '../language/facts';
-import type { I18n } from '../language/labels';
+import { rangeText, type I18n } from '../language/labels';
 import type { Unit } from '../measure/units';
-import type { Basis, RunFigures, RunReadings } from './calibration';
-import { percentText, readingText } from './facts';
+import { within, type Range } from '../petroleum';
+import type { Basis, CalibrationFigures, Run, RunFigures, RunReadings, RunWarning } from './calibration';
+import { percentText, readingText, runsName } from './facts';
+import { HEADER_FIELDS, RUN_FIELDS } from './fields';
 import { isNeck, proverVolume } from './measures';
 import { exceeds } from './prove';
-
-export type RunWarning = 'reading' | 'error' | 'temperatures';
 
 function coldestAndWarmest({
   meterTemp,
@@ -78,5 +78,67 @@ export function warningTexts(
   return [
     t('calibration.warning.temperatures', { coldest, warmest, limit: valueText(i18n, limit) }),
     t('calibration.cause.temperatures'),
+  ];
+}
+
+/** The testID of the field that is most likely to be wrong. */
+export function suspectField(warning: RunWarning, run: RunReadings): string {
+  if (warning !== 'temperatures') return warning === 'reading' ? 'proverReading' : 'meterEnd';
+  const names = (['meterTemp', 'liquidTemp', 'shellTemp'] as const).filter(
+    (name) => run[name] && !(name === 'shellTemp' && run.shellFollows),
+  );
+  const degreesF = names.map((name) => amountIn(run[name]!, 'F').toNumber());
+  const distances = degreesF.map((one) => degreesF.reduce((sum, other) => sum + Math.abs(one - other), 0));
+  return RUN_FIELDS[names[distances.indexOf(Math.max(...distances))]].testID;
+}
+
+/** For a coefficient far from any prover metal's: that, and its likely cause. */
+export function coefficientWarning(
+  i18n: I18n,
+  coefficient: Measure,
+  metals: Range | undefined,
+): [finding: string, cause: string] | undefined {
+  if (!metals || within(amountIn(coefficient, 'perC').toNumber(), metals)) return undefined;
+  const [amount, unit] = coefficient;
+  const [min, max] = [metals.min, metals.max].map((end) => amountIn([end, 'perC'], unit).prec(2).toNumber());
+  const finding = i18n.t('calibration.warning.coefficient', {
+    value: valueText(i18n, asTyped(amount, 0, unit as Unit)),
+    range: rangeText(i18n, { min, max }, unit as Unit),
+  });
+  return [finding, i18n.t('calibration.cause.coefficient')];
+}
+
+/** Something implausible, and the field in which to correct it. */
+export interface Question {
+  texts: [finding: string, cause: string];
+  testID: string;
+  /** None for a field of the header. */
+  runId?: number;
+}
+
+/** What Finish asks about: the coefficient, and whatever a run was not saved in spite of. */
+export function finishingQuestions(
+  i18n: I18n,
+  { basis, runs: proved }: CalibrationFigures,
+  runs: readonly Run[],
+): Question[] {
+  const ofCoefficient = coefficientWarning(i18n, basis.coefficient, basis.plausible.coefficientPerC);
+  const ofRuns = runs.flatMap((run, i) =>
+    warningsOf(basis, run, proved[i])
+      .filter((warning) => !run.confirmed?.includes(warning))
+      .map((warning): Question => {
+        const [finding, cause] = warningTexts(i18n, warning, basis, run, proved[i]);
+        const texts: Question['texts'] = [`${runsName(i18n, [i + 1])}: ${finding}`, cause];
+        return { texts, testID: suspectField(warning, run), runId: run.id };
+      }),
+  );
+  // Several readings that are all far from nominal point to the nominal volume.
+  const isNominal =
+    runs.length > 1 && ofRuns.filter(({ testID }) => testID === 'proverReading').length === runs.length;
+  return [
+    ...(ofCoefficient ? [{ texts: ofCoefficient, testID: HEADER_FIELDS.coefficient.testID }] : []),
+    ...(isNominal
+      ? ofRuns.map(({ texts }) => ({ texts, testID: HEADER_FIELDS.nominalVolume.testID }))
+      : ofRuns),
   ];
 }

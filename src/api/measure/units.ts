@@ -24,8 +24,8 @@ export const WEIGHT_UNITS = ['t', 'kg', 'lb', 'longTon', 'shortTon'] as const;
 /** Every density is computed in the first, kg/m³. The second is only a way to type and show it. */
 export const METRIC_DENSITY_UNITS = ['density', 'kgL'] as const;
 export const TEMPERATURE_UNITS = ['C', 'F'] as const;
-/** Of a metal's expansion. */
-export const COEFFICIENT_UNITS = ['perC', 'perF'] as const;
+/** Of a metal's expansion: as it is, or in millionths. */
+export const COEFFICIENT_UNITS = ['perC', 'perF', 'alphaC', 'alphaF'] as const;
 /** The one that goes with each volume unit. */
 export const FLOW_UNITS = {
   L: 'L/min',
@@ -38,11 +38,12 @@ export const FLOW_UNITS = {
 export type MetricDensityUnit = (typeof METRIC_DENSITY_UNITS)[number];
 export type FlowUnit = (typeof FLOW_UNITS)[TradeVolumeUnit];
 export type LengthUnit = 'mm' | 'cm' | 'm' | 'in' | 'ft' | 'ftIn';
+export type CoefficientUnit = (typeof COEFFICIENT_UNITS)[number];
 export type VolumeUnit = (typeof VOLUME_UNITS)[number];
 export type TradeVolumeUnit = (typeof TRADE_VOLUME_UNITS)[number];
 export type WeightUnit = (typeof WEIGHT_UNITS)[number];
 
-type ScaledUnit = VolumeUnit | 'mL' | WeightUnit | PressureUnit | FlowUnit | 'perC' | 'perF';
+type ScaledUnit = VolumeUnit | 'mL' | WeightUnit | PressureUnit | FlowUnit | CoefficientUnit;
 /** Those that a user picks from a list, and that have a name beside their symbol. */
 export type NamedUnit = MetricDensityUnit | VolumeUnit | WeightUnit | PressureUnit | TemperatureUnit;
 export type Unit = StandardUnit | ScaledUnit | LengthUnit | 'pct';
@@ -79,6 +80,8 @@ const SIZES: Record<ScaledUnit, string> = {
   'impGal/min': '272.7654',
   perC: '1',
   perF: '1.8',
+  alphaC: '0.000001',
+  alphaF: '0.0000018',
 };
 
 export type Convertible = ScaledUnit | TemperatureUnit;

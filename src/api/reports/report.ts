@@ -74,8 +74,11 @@ export interface ChartBlock extends Titled {
   kind: 'chart';
   xLabel: string;
   yLabel: string;
-  points: { label: string; value: number; outside?: boolean }[];
+  /** With `x` they stand on a scale from zero, and otherwise evenly, over their labels. */
+  points: { label: string; value: number; x?: number; outside?: boolean }[];
   tolerance?: Figure;
+  /** Another tolerance, at the low end of that scale. */
+  lowBand?: { upToX: number; tolerance: Figure };
 }
 
 /** In the PDF only. */

@@ -1,5 +1,10 @@
 import { useMemo, useRef, useState, type ReactNode } from 'react';
-import { blankCalibration, MAX_RUNS, type Calibration } from '../../api/calibration/calibration';
+import {
+  blankCalibration,
+  MAX_RUNS,
+  type Calibration,
+  type CalibrationFigures,
+} from '../../api/calibration/calibration';
 import {
   computeCalibration,
   finishingCalibration,
@@ -7,10 +12,11 @@ import {
 } from '../../api/calibration/compute';
 import { calibrationTitle } from '../../api/calibration/facts';
 import { HEADER_FIELDS, RUN_FIELDS } from '../../api/calibration/fields';
-import { nextCalibration } from '../../api/calibration/header';
+import { leftOutText, nextCalibration } from '../../api/calibration/header';
 import { readOpenedRun } from '../../api/calibration/openedRun';
 import { calibrationReport } from '../../api/calibration/report';
 import { hasRoomFor } from '../../api/calibration/runForm';
+import { finishingQuestions, type Question } from '../../api/calibration/warnings';
 import { nextOrder } from '../../api/form/fields';
 import { calibrations } from '../../state/calibrations';
 import { Button } from '../shared/controls/buttons';
@@ -23,8 +29,10 @@ import { useDraft, useRecordContext, type Change } from '../shared/records/useDr
 import type { ScreenProps } from '../shared/routes';
 import { RunDisplay, VerdictDisplay } from './displays';
 import { ErrorChart } from './ErrorChart';
+import { Findings } from './Findings';
 import { HeaderPart } from './HeaderPart';
 import { OpenRun } from './OpenRun';
+import { Questions } from './Questions';
 import { RunActions } from './RunActions';
 import { RunList } from './RunList';
 
@@ -54,6 +62,7 @@ function Editor({ id }: { id: string }): ReactNode {
   // Each run gets a fresh form, which has refused nothing yet.
   const [closings, setClosings] = useState(0);
   const [unfolded, setUnfolded] = useState(!isFinished && runs.length > 0 && !!read.header.problem);
+  const [asking, setAsking] = useState<{ questions: Question[]; finish: () => void }>();
   const showsHeader = unfolded || runs.length === 0;
   const run =
     !isFinished && (runForm || opened)
@@ -78,6 +87,16 @@ function Editor({ id }: { id: string }): ReactNode {
     setOpened({});
   };
   const openRun = (savedId: number): void => setOpened({ runId: savedId });
+  const correct = (question: Question): void => {
+    if (question.runId) openRun(question.runId);
+    if (!run) setUnfolded(!question.runId);
+    fieldset.current?.enter(question.testID);
+  };
+  const confirmFinish = (finished: CalibrationFigures, finish: () => void): void => {
+    const questions = finishingQuestions(i18n, finished, latest().calibration.runs);
+    if (questions.length > 0) setAsking({ questions, finish });
+    else finish();
+  };
   const runId = run?.form.runId;
   // A resumed run must not close when its typing is taken back.
   const changeRun: Change<Calibration> = (update) => {
@@ -102,6 +121,7 @@ function Editor({ id }: { id: string }): ReactNode {
       isFull={!hasRoomFor(runs, runId)}
       change={change}
       onProblem={showFormProblems}
+      onCorrect={correct}
       onClosed={closeRun}
     />
   );
@@ -111,7 +131,7 @@ function Editor({ id }: { id: string }): ReactNode {
       id={id}
       kindName={t('calibration.title')}
       name={calibrationTitle(i18n, header)}
-      display={run ? <RunDisplay figures={run.figures} /> : <VerdictDisplay read={read} />}
+      display={run ? <RunDisplay run={run} /> : <VerdictDisplay read={read} />}
       action={action}
       footer={footer}
       report={report}
@@ -119,8 +139,14 @@ function Editor({ id }: { id: string }): ReactNode {
       latest={() => latest().calibration}
       finishing={(content) => finishingCalibration(content, context)}
       onProblem={showProblem}
+      confirm={confirmFinish}
       onFinished={closeRun}
-      next={{ testID: 'prove-again', label: t('calibration.proveAgain'), content: nextCalibration }}
+      next={{
+        testID: 'prove-again',
+        label: t('calibration.proveAgain'),
+        told: isFinished ? leftOutText(i18n, header) : undefined,
+        content: nextCalibration,
+      }}
     >
       <Form key={closings} ref={fieldset} order={run ? ORDER_WITH_RUN : HEADER_ORDER}>
         <HeaderPart
@@ -132,15 +158,27 @@ function Editor({ id }: { id: string }): ReactNode {
           onFold={setUnfolded}
           change={change}
         />
-        {run && <OpenRun header={read.header} run={run} change={changeRun} onDeleted={closeRun} />}
+        {run && (
+          <OpenRun header={read.header} run={run} runs={runs} change={changeRun} onDeleted={closeRun} />
+        )}
         {!run && !showsRuns && runs.length > 0 && (
           <Button testID="show-runs" icon="chevron-up" onPress={() => setUnfolded(false)}>
             {t('calibration.showRuns')}
           </Button>
         )}
-        {showsRuns && read.figures && <ErrorChart figures={read.figures} />}
+        {showsRuns && read.figures && <ErrorChart figures={read.figures} runs={runs} />}
         {showsRuns && <RunList runs={runs} read={read} onEdit={isFinished ? undefined : openRun} />}
+        {showsRuns && read.figures && <Findings figures={read.figures} runs={runs} />}
       </Form>
+      {asking && (
+        <Questions
+          title={t('calibration.hasImplausible')}
+          questions={asking.questions}
+          anyway={{ testID: 'finish-anyway', label: t('calibration.finishAnyway'), onPress: asking.finish }}
+          onCorrect={correct}
+          onClose={() => setAsking(undefined)}
+        />
+      )}
     </DraftScreen>
   );
 }

@@ -35,7 +35,9 @@ function CalibrationRow({ record }: { record: Calibration }): ReactNode {
       title={calibrationTitle(i18n, header)}
       detail={details.filter(Boolean).join(' · ')}
       figure={verdict?.passed === undefined ? undefined : verdictText(i18n, verdict.passed)}
-      figureDetail={summary && percentText(i18n, summary.errorPct)}
+      figureDetail={
+        summary && `${t('calibration.short.averageError')} ${percentText(i18n, summary.errorPct)}`
+      }
       warning={warnings.filter(Boolean).join(' · ')}
       onPress={() => navigation.navigate('calibration', { id })}
     />

@@ -1,9 +1,12 @@
 import type { ReactNode } from 'react';
 import { DENSITY_KINDS, MATERIALS, type Calibration, type Header } from '../../api/calibration/calibration';
+import { percentText } from '../../api/calibration/facts';
 import { COMMON_TOLERANCES_PCT } from '../../api/calibration/fields';
-import { withBase, withChoice, type ReadHeader } from '../../api/calibration/header';
+import { GROUP_SHARE } from '../../api/calibration/groups';
+import { PLAUSIBLE, withBase, withChoice, type ReadHeader } from '../../api/calibration/header';
+import { coefficientWarning } from '../../api/calibration/warnings';
 import type { FieldValue } from '../../api/form/fields';
-import { typedAs } from '../../api/form/typedNumber';
+import { amountIn, measureOf, typedAs, type Measure } from '../../api/form/typedNumber';
 import { commodityName, unitSymbol } from '../../api/language/labels';
 import { formatNumber } from '../../api/language/numberFormat';
 import { DENSITY_GROUPS } from '../../api/measure/density';
@@ -14,7 +17,11 @@ import { UnitPicker } from '../shared/controls/UnitPicker';
 import { Fields, type Extras } from '../shared/form/Fields';
 import { DensityUnitContext } from '../shared/form/NumberInput';
 import { useI18n } from '../shared/hooks/context';
+import { usePause } from '../shared/hooks/usePause';
+import { Warning } from '../shared/layout/messages';
 import type { Change } from '../shared/records/useDraft';
+
+const EXAMPLE_COEFFICIENT: Measure = [4.77e-5, 'perC'];
 
 interface UnitChoiceProps<Value> {
   testID: string;
@@ -27,6 +34,13 @@ interface UnitChoiceProps<Value> {
 function UnitChoice<Value extends Unit>({ units, ...choice }: UnitChoiceProps<Value>): ReactNode {
   const i18n = useI18n();
   return <Choice {...choice} options={units.map((value) => ({ value, label: unitSymbol(i18n, value) }))} />;
+}
+
+/** Every coefficient is too small until its last digits are typed, so this waits for a pause. */
+function CoefficientWarning({ coefficient }: { coefficient: Measure }): ReactNode {
+  const texts = coefficientWarning(useI18n(), coefficient, PLAUSIBLE.coefficientPerC);
+  const hasPaused = usePause(coefficient.join());
+  return texts && hasPaused && <Warning testID="coefficient-warning" text={texts.join(' ')} />;
 }
 
 /** The meter, the liquid and the prover. A choice stands above the numbers whose meaning it sets. */
@@ -99,8 +113,11 @@ export function HeaderFields({ read, change }: { read: ReadHeader; change: Chang
       ),
     },
     coefficient: {
+      below: read.numbers.coefficient && (
+        <CoefficientWarning coefficient={measureOf(read.numbers.coefficient)} />
+      ),
       hint: t('calibration.coefficientHint', {
-        example: formatNumber(coefficientUnit === 'perF' ? 2.65e-5 : 4.77e-5, mark),
+        example: formatNumber(amountIn(EXAMPLE_COEFFICIENT, coefficientUnit), mark),
       }),
       above: (
         <UnitChoice
@@ -111,6 +128,10 @@ export function HeaderFields({ read, change }: { read: ReadHeader; change: Chang
           onChange={(unit) => choose({ coefficientUnit: unit })}
         />
       ),
+    },
+    slowTolerance: { hint: t('calibration.slowHint', { share: percentText(i18n, GROUP_SHARE * 100) }) },
+    repeatabilityLimit: {
+      hint: t('calibration.limitHint', { limit: percentText(i18n, PLAUSIBLE.repeatabilityPct) }),
     },
     tolerance: {
       below: (

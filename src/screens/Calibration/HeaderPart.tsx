@@ -4,10 +4,12 @@ import type { ComputedCalibration } from '../../api/calibration/compute';
 import { calibrationTitle, headerFacts } from '../../api/calibration/facts';
 import { HEADER_FIELDS, type CalibrationSetup } from '../../api/calibration/fields';
 import { calibrationSetup } from '../../api/calibration/header';
+import { coefficientWarning } from '../../api/calibration/warnings';
 import { amountText } from '../../api/form/facts';
 import { numberFieldOf } from '../../api/form/fields';
 import type { I18n } from '../../api/language/labels';
 import { useI18n } from '../shared/hooks/context';
+import { Warning } from '../shared/layout/messages';
 import { Facts } from '../shared/layout/Section';
 import { FoldRow } from '../shared/records/FoldRow';
 import type { Change } from '../shared/records/useDraft';
@@ -42,9 +44,11 @@ export function HeaderPart({ header, read, isFinished, folds, open, onFold, chan
   const { basis } = read;
   const title = open ? i18n.t('calibration.header') : calibrationTitle(i18n, header);
   const detail = open ? undefined : basis ? digest(i18n, header, basis) : i18n.t('calibration.needsHeader');
+  const warning = basis && coefficientWarning(i18n, basis.coefficient, basis.plausible.coefficientPerC);
   return (
     <>
       {folds && <FoldRow testID="header" title={title} detail={detail} open={open} onFold={onFold} />}
+      {warning && (!open || isFinished) && <Warning testID="coefficient-warning" text={warning[0]} />}
       {open && !isFinished && <HeaderFields read={read.header} change={change} />}
       {open && isFinished && <Facts facts={headerFacts(i18n, header, basis!)} />}
     </>

@@ -1,14 +1,16 @@
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import type { Calibration } from '../../api/calibration/calibration';
+import type { Calibration, Run } from '../../api/calibration/calibration';
 import { meterFactorName, resultFacts } from '../../api/calibration/facts';
 import type { ReadHeader } from '../../api/calibration/header';
 import type { OpenedRun } from '../../api/calibration/openedRun';
-import { withoutRun } from '../../api/calibration/runForm';
+import { offeredStart, withoutRun } from '../../api/calibration/runForm';
+import { applicable } from '../../api/language/facts';
 import { IconButton } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';
 import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
+import { useShort } from '../shared/layout/Screen';
 import { Facts } from '../shared/layout/Section';
 import { Confirm } from '../shared/layout/Sheet';
 import type { Change } from '../shared/records/useDraft';
@@ -18,14 +20,16 @@ import { RunFields } from './RunFields';
 interface Props {
   header: ReadHeader;
   run: OpenedRun;
+  runs: Run[];
   change: Change<Calibration>;
   onDeleted: () => void;
 }
 
 /** A run's fields, and under them the figures that they give so far. */
-export function OpenRun({ header: { setup, basis }, run, change, onDeleted }: Props): ReactNode {
+export function OpenRun({ header: { basis }, run, runs, change, onDeleted }: Props): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
+  const short = useShort();
   const [asking, setAsking] = useState(false);
   const { number, saved, readings, figures } = run;
   const deleteLabel = t('calibration.deleteRun', { number });
@@ -33,24 +37,34 @@ export function OpenRun({ header: { setup, basis }, run, change, onDeleted }: Pr
     if (change((old) => withoutRun(old, saved!.id))) onDeleted();
   };
   return (
-    <InViewAtFirst testID="run-editor" style={styles.column}>
-      <View style={styles.heading}>
-        <Text variant="titleMedium" role="heading" style={styles.title}>
-          {t('calibration.run', { number })}
-        </Text>
-        {saved && (
-          <IconButton
-            testID="delete-run"
-            icon="delete-outline"
-            label={deleteLabel}
-            onPress={() => setAsking(true)}
-          />
-        )}
-      </View>
-      <RunFields setup={setup} run={run} change={change} />
+    <InViewAtFirst testID="run-editor" style={short ? styles.tight : styles.column}>
+      {(saved || !short) && (
+        <View style={styles.heading}>
+          <Text variant="titleMedium" role="heading" style={styles.title}>
+            {t('calibration.run', { number })}
+          </Text>
+          {saved && (
+            <IconButton
+              testID="delete-run"
+              icon="delete-outline"
+              label={deleteLabel}
+              onPress={() => setAsking(true)}
+            />
+          )}
+        </View>
+      )}
+      <RunFields run={run} otherStart={offeredStart(runs, run.form)} change={change} />
       {basis && readings && figures && (
         <Facts
-          facts={resultFacts(i18n, figures, meterFactorName(basis.register, [readings]), basis.volumeUnit)}
+          facts={applicable(
+            resultFacts(
+              i18n,
+              readings,
+              figures,
+              meterFactorName(basis.register, [readings]),
+              basis.volumeUnit,
+            ),
+          )}
         />
       )}
       {asking && saved && (
@@ -62,6 +76,7 @@ export function OpenRun({ header: { setup, basis }, run, change, onDeleted }: Pr
 
 const styles = StyleSheet.create({
   column: { gap: SPACE.m },
+  tight: { gap: SPACE.s },
   heading: { flexDirection: 'row', alignItems: 'center' },
   title: { flex: 1, minWidth: 0 },
 });

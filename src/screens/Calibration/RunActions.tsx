@@ -1,18 +1,16 @@
 import { useState, type ReactNode } from 'react';
-import { View } from 'react-native';
-import { Text } from 'react-native-paper';
 import { MAX_RUNS, type Calibration } from '../../api/calibration/calibration';
 import type { ReadHeader } from '../../api/calibration/header';
 import type { OpenedRun } from '../../api/calibration/openedRun';
 import { withRun } from '../../api/calibration/runForm';
-import { warningTexts } from '../../api/calibration/warnings';
+import { suspectField, warningTexts, type Question } from '../../api/calibration/warnings';
 import { Button, ButtonRow } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';
 import { useLockNotice } from '../shared/layout/LockNotice';
-import { Hint } from '../shared/layout/messages';
-import { Confirm, Sheet } from '../shared/layout/Sheet';
+import { Confirm } from '../shared/layout/Sheet';
 import { useToast } from '../shared/layout/Toast';
 import type { Change } from '../shared/records/useDraft';
+import { Questions } from './Questions';
 
 interface Props {
   run: OpenedRun;
@@ -21,11 +19,20 @@ interface Props {
   change: Change<Calibration>;
   /** A field has a problem. */
   onProblem: () => void;
+  onCorrect: (question: Question) => void;
   onClosed: () => void;
 }
 
 /** Save and Discard, with their questions. */
-export function RunActions({ run, header, isFull, change, onProblem, onClosed }: Props): ReactNode {
+export function RunActions({
+  run,
+  header,
+  isFull,
+  change,
+  onProblem,
+  onCorrect,
+  onClosed,
+}: Props): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const toast = useToast();
@@ -35,8 +42,8 @@ export function RunActions({ run, header, isFull, change, onProblem, onClosed }:
   const dismiss = (): void => setQuestion(undefined);
 
   const store = (): void => {
-    dismiss();
-    if (change((old) => withRun(old, readings!, saved?.id))) onClosed();
+    const confirmed = warnings.length > 0 ? warnings : undefined;
+    if (change((old) => withRun(old, { ...readings!, confirmed }, saved?.id))) onClosed();
   };
   const save = (): void => {
     if (saved && !isChanged && figures) onClosed();
@@ -69,25 +76,16 @@ export function RunActions({ run, header, isFull, change, onProblem, onClosed }:
         />
       )}
       {question === 'warnings' && figures && (
-        <Sheet testID="implausible" title={t('calibration.warningTitle')} onClose={dismiss}>
-          {warnings.map((warning) => {
-            const [finding, cause] = warningTexts(i18n, warning, header.basis!, readings!, figures);
-            return (
-              <View key={warning}>
-                <Text variant="bodyLarge">{finding}</Text>
-                <Hint>{cause}</Hint>
-              </View>
-            );
-          })}
-          <ButtonRow>
-            <Button testID="save-anyway" onPress={store}>
-              {t('calibration.saveAnyway')}
-            </Button>
-            <Button testID="correct-run" mode="contained" onPress={dismiss}>
-              {t('calibration.correct')}
-            </Button>
-          </ButtonRow>
-        </Sheet>
+        <Questions
+          title={t('calibration.warningTitle')}
+          questions={warnings.map((warning) => ({
+            texts: warningTexts(i18n, warning, header.basis!, readings!, figures),
+            testID: suspectField(warning, readings!),
+          }))}
+          anyway={{ testID: 'save-anyway', label: t('calibration.saveAnyway'), onPress: store }}
+          onCorrect={onCorrect}
+          onClose={dismiss}
+        />
       )}
     </>
   );

@@ -1,35 +1,39 @@
 import type { ReactNode } from 'react';
-import type { Calibration, Header } from '../../api/calibration/calibration';
-import type { CalibrationSetup } from '../../api/calibration/fields';
-import { withChoice } from '../../api/calibration/header';
+import { StyleSheet, View } from 'react-native';
+import type { Calibration, RunForm } from '../../api/calibration/calibration';
+import { readingText } from '../../api/calibration/facts';
 import { NECK_UNITS } from '../../api/calibration/measures';
 import type { OpenedRun } from '../../api/calibration/openedRun';
-import { changeRunForm } from '../../api/calibration/runForm';
+import { changeRunForm, chooseInRun } from '../../api/calibration/runForm';
 import type { FieldValue } from '../../api/form/fields';
+import { typedAs, type Measure } from '../../api/form/typedNumber';
 import { unitSymbol } from '../../api/language/labels';
+import { Button } from '../shared/controls/buttons';
 import { Choice } from '../shared/controls/choices';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
 import { Fields, useRolloverExtras, type Extras } from '../shared/form/Fields';
 import { useI18n } from '../shared/hooks/context';
+import { useShort } from '../shared/layout/Screen';
 import type { Change } from '../shared/records/useDraft';
+import { SPACE } from '../shared/theme';
 
 interface Props {
-  setup: CalibrationSetup;
   run: OpenedRun;
+  /** Where the last run ended, if this one may start there instead. */
+  otherStart?: Measure;
   change: Change<Calibration>;
 }
 
-export function RunFields({
-  setup: { volumeUnit, pressureUnit, neckUnit },
-  run: { form, fields },
-  change,
-}: Props): ReactNode {
+/** The required readings come first, and close enough together to fit a small screen. */
+export function RunFields({ run: { form, fields, setup }, otherStart, change }: Props): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
+  const { volumeUnit, pressureUnit, neckUnit } = setup;
   const { runId } = form;
+  const short = useShort();
   const type = (name: string, value: FieldValue): void =>
     void change((old) => changeRunForm(old, runId, { [name]: value }));
-  const choose = (choice: Partial<Header>): void => void change((old) => withChoice(old, choice));
+  const choose = (choice: RunForm['units']): void => void change((old) => chooseInRun(old, runId, choice));
   const ways = [
     { value: 'volume' as const, label: unitSymbol(i18n, volumeUnit) },
     ...NECK_UNITS.map((value) => ({ value, label: `± ${unitSymbol(i18n, value)}` })),
@@ -39,6 +43,8 @@ export function RunFields({
     meterStart: { autoFocus: !runId && !form.meterStart },
     meterEnd: { autoFocus: !runId && !!form.meterStart && !form.meterEnd },
     rolledOver: useRolloverExtras(form),
+    meterTemp: NO_HINT,
+    liquidTemp: NO_HINT,
     pressure: {
       button: <PressureUnitPicker value={pressureUnit} onChange={(unit) => choose({ pressureUnit: unit })} />,
     },
@@ -46,6 +52,7 @@ export function RunFields({
       above: (
         <Choice
           testID="readAs"
+          unlabelled={short}
           label={t('calibration.readAs')}
           options={ways}
           value={neckUnit ?? 'volume'}
@@ -55,5 +62,30 @@ export function RunFields({
     },
     shellTemp: { hint: form.shellTemp ? undefined : t('calibration.shellHint') },
   };
-  return <Fields fields={fields} extras={extras} onChange={type} />;
+  const [start, end, ...others] = fields;
+  return (
+    <>
+      <View style={styles.pair}>
+        {[start, end].map((read) => (
+          <View key={read.field.name} style={styles.half}>
+            <Fields fields={[read]} extras={extras} onChange={type} />
+          </View>
+        ))}
+      </View>
+      {otherStart && (
+        <Button testID="read-on" onPress={() => type('meterStart', typedAs(...otherStart, 1))}>
+          {t('calibration.readOn', { value: readingText(i18n, 'meterStart', otherStart) })}
+        </Button>
+      )}
+      <Fields fields={others} extras={extras} onChange={type} />
+    </>
+  );
 }
+
+/** A temperature outside the standard's range is told that range anyway. */
+const NO_HINT = { hint: '' };
+
+const styles = StyleSheet.create({
+  pair: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.s },
+  half: { flexGrow: 1, flexShrink: 1, flexBasis: 136, minWidth: 0 },
+});

@@ -4,7 +4,7 @@ import type { Run, RunFigures } from '../../api/calibration/calibration';
 import type { ComputedCalibration } from '../../api/calibration/compute';
 import {
   meterFactorName,
-  percentText,
+  neckErrorFigure,
   readingFacts,
   readingText,
   resultFacts,
@@ -44,6 +44,11 @@ function RunRow({
   const detail = (['proverReading', 'liquidTemp', 'flowRate'] as const)
     .flatMap((name) => (run[name] ? readingText(i18n, name, run[name]) : []))
     .join(' · ');
+  const errors = figures
+    ? [neckErrorFigure(run, figures), shownFigure(figures.errorPct, 'pct')].flatMap((each) =>
+        each ? valueText(i18n, each) : [],
+      )
+    : [];
   const warnings = [
     isIncomplete && t('calibration.runIncomplete'),
     isOutside && t('calibration.outside'),
@@ -54,7 +59,7 @@ function RunRow({
       testID={`run-${number}`}
       title={t('calibration.run', { number })}
       detail={detail}
-      figure={figures ? percentText(i18n, figures.errorPct) : NO_VALUE}
+      figure={figures ? errors.join(' · ') : NO_VALUE}
       figureDetail={figures && valueText(i18n, shownFigure(figures.meterFactor))}
       warning={warnings.filter(Boolean).join(' · ')}
       onPress={() => onOpen(run.id)}
@@ -67,7 +72,7 @@ function RunDetails({ run, index, read }: { run: Run; index: number; read: Compu
   const { basis } = read;
   const figures = read.runs[index];
   if (!basis || !figures) return null;
-  const results = resultFacts(i18n, figures, meterFactorName(basis.register, [run]), basis.volumeUnit);
+  const results = resultFacts(i18n, run, figures, meterFactorName(basis.register, [run]), basis.volumeUnit);
   return (
     <View testID="run-details" style={styles.details}>
       {read.warnings[index].map((warning) => (
@@ -77,7 +82,7 @@ function RunDetails({ run, index, read }: { run: Run; index: number; read: Compu
           text={warningTexts(i18n, warning, basis, run, figures)[0]}
         />
       ))}
-      <Facts facts={[...applicable(readingFacts(i18n, run)), ...results]} />
+      <Facts facts={applicable([...readingFacts(i18n, run), ...results])} />
     </View>
   );
 }

@@ -1,10 +1,18 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from 'react-native-paper';
-import type { RunFigures } from '../../api/calibration/calibration';
+import type { CalibrationFigures } from '../../api/calibration/calibration';
 import type { ComputedCalibration } from '../../api/calibration/compute';
-import { averageFacts, percentText, settingFacts, shownFigure } from '../../api/calibration/facts';
-import { verdictReasons, verdictText } from '../../api/calibration/verdict';
+import {
+  averageFacts,
+  neckErrorFigure,
+  percentText,
+  settingFacts,
+  shownFigure,
+  summaryNotes,
+} from '../../api/calibration/facts';
+import type { OpenedRun } from '../../api/calibration/openedRun';
+import { repeatabilityWarning, verdictReasons, verdictText } from '../../api/calibration/verdict';
 import { valueText } from '../../api/language/facts';
 import { NO_VALUE } from '../../api/language/labels';
 import { useI18n } from '../shared/hooks/context';
@@ -16,19 +24,23 @@ import {
   DisplayText,
 } from '../shared/layout/Display';
 import { LiveRegion } from '../shared/layout/LiveRegion';
-import { useCramped } from '../shared/layout/Screen';
+import { useCramped, useShort } from '../shared/layout/Screen';
 import { PANEL, SPACE, THEMES } from '../shared/theme';
 
 /** The display is dark in both themes. */
 const FAILED_COLOR = THEMES.dark.paper.colors.error;
 
-function Headline({ passed, reasons }: { passed: boolean | undefined; reasons: string }): ReactNode {
-  const cramped = useCramped();
-  const word = verdictText(useI18n(), passed);
+function Headline({ figures }: { figures: CalibrationFigures }): ReactNode {
+  const i18n = useI18n();
+  const { passed, poorRepeatability } = figures.verdict;
+  const reasons = verdictReasons(i18n, figures).join(' ');
+  const warning = repeatabilityWarning(i18n, figures);
+  const short = useShort();
+  const word = verdictText(i18n, passed);
   const color = passed === false ? FAILED_COLOR : PANEL.text;
-  const isLarge = passed !== undefined && !cramped;
+  const isLarge = passed !== undefined && !short;
   return (
-    <LiveRegion testID="verdict" text={`${word}. ${reasons}`} style={styles.headline}>
+    <LiveRegion testID="verdict" text={`${word}. ${reasons} ${warning ?? ''}`.trim()} style={styles.headline}>
       <View style={styles.word}>
         {passed !== undefined && (
           <Icon source={passed ? 'check-circle' : 'close-circle'} size={isLarge ? 32 : 20} color={color} />
@@ -37,10 +49,18 @@ function Headline({ passed, reasons }: { passed: boolean | undefined; reasons: s
           {word}
         </DisplayText>
       </View>
-      {!cramped && (
+      {!short && (
         <DisplayText variant="bodySmall" style={styles.reasons}>
           {reasons}
         </DisplayText>
+      )}
+      {(warning || (poorRepeatability && (short || passed === undefined))) && (
+        <View testID="repeatability-warning" style={styles.word}>
+          <Icon source="alert" size={20} color={PANEL.accent} />
+          <DisplayText variant="bodySmall" style={[styles.shrinks, styles.warning]}>
+            {(!short && warning) || i18n.t('calibration.poorRepeatability')}
+          </DisplayText>
+        </View>
       )}
     </LiveRegion>
   );
@@ -66,10 +86,11 @@ function Figure({ testID, label, fullLabel = label, text }: FigureProps): ReactN
 }
 
 /** While a run is open, its own figures: the verdict does not count it yet. */
-export function RunDisplay({ figures }: { figures: RunFigures | undefined }): ReactNode {
+export function RunDisplay({ run: { readings, figures } }: { run: OpenedRun }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const factor = valueText(i18n, figures ? shownFigure(figures.meterFactor) : null);
+  const atNeck = readings && figures && neckErrorFigure(readings, figures);
   const error = figures ? percentText(i18n, figures.errorPct) : NO_VALUE;
   return (
     <LiveRegion
@@ -77,16 +98,20 @@ export function RunDisplay({ figures }: { figures: RunFigures | undefined }): Re
       style={[DISPLAY_PADDING, styles.figures]}
     >
       <Figure testID="run-factor" label={t('calibration.meterFactor')} text={factor} />
+      {atNeck && (
+        <Figure testID="run-neckError" label={t('calibration.neckError')} text={valueText(i18n, atNeck)} />
+      )}
       <Figure testID="run-error" label={t('calibration.errorPct')} text={error} />
     </LiveRegion>
   );
 }
 
-/** The verdict and the averages, pinned in view. */
+/** The verdict and the averages, pinned in view. On a short screen the rest stands under the runs. */
 export function VerdictDisplay({ read }: { read: ComputedCalibration }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const cramped = useCramped();
+  const short = useShort();
   const { figures, basis, runs, header } = read;
   const summary = figures?.summary;
   if (runs.length > 0 && !basis && header.problem?.kind === 'locked')
@@ -99,10 +124,14 @@ export function VerdictDisplay({ read }: { read: ComputedCalibration }): ReactNo
   return (
     <View style={[DISPLAY_PADDING, styles.column]}>
       {figures ? (
-        <Headline passed={figures.verdict.passed} reasons={verdictReasons(i18n, figures).join(' ')} />
+        <Headline figures={figures} />
       ) : (
         !cramped && (
-          <DisplayText testID="prompt" variant="bodyMedium" style={runs.length > 0 && styles.inVerdictsPlace}>
+          <DisplayText
+            testID="prompt"
+            variant="bodyMedium"
+            style={runs.length > 0 && !short && styles.inVerdictsPlace}
+          >
             {t(`calibration.${missing}`)}
           </DisplayText>
         )
@@ -120,9 +149,16 @@ export function VerdictDisplay({ read }: { read: ComputedCalibration }): ReactNo
           ))}
         </View>
       )}
-      {!cramped &&
+      {!short &&
         settingFacts(i18n, summary).map(({ name, label, value }) => (
           <DisplayLine key={name} testID={`shown-${name}`} label={label} text={valueText(i18n, value)} />
+        ))}
+      {!short &&
+        figures &&
+        summaryNotes(i18n, figures).map((note) => (
+          <DisplayText key={note} variant="bodySmall">
+            {note}
+          </DisplayText>
         ))}
     </View>
   );
@@ -134,6 +170,7 @@ const styles = StyleSheet.create({
   word: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s, maxWidth: '100%' },
   // So that the form does not jump while a number is half typed.
   inVerdictsPlace: { minHeight: 40 },
+  warning: { color: PANEL.accent },
   shrinks: { flexShrink: 1, minWidth: 0 },
   reasons: { flexGrow: 1, flexShrink: 1, flexBasis: 170, minWidth: 0 },
   figures: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', columnGap: SPACE.s },

@@ -66,6 +66,7 @@ export function basisOfVersion2(header: Version2Header): Basis {
     ...pickBy(Object.fromEntries(NUMBERS.map((name) => [name, measureIn(header, name)]))),
     ...(proverMaterial !== 'custom' && { coefficient: [COEFFICIENTS_PER_C[proverMaterial], 'perC'] }),
     ...{ tableGroup, baseTemp, register, volumeUnit },
+    volumeDecimals: 3,
     plausible: { offNominalPct: 5, errorPct: 5, spreadF: 18 },
   } as Basis;
 }

@@ -89,7 +89,13 @@ export function OptionButtons<Value extends string>(
   ));
 }
 
-export function Choice<Value extends string>(props: Props<Value> & { required?: boolean }): ReactNode {
+interface ChoiceProps<Value> extends Props<Value> {
+  required?: boolean;
+  /** The label is for screen readers only. */
+  unlabelled?: boolean;
+}
+
+export function Choice<Value extends string>(props: ChoiceProps<Value>): ReactNode {
   const { t } = useI18n();
   const { reveal } = useRevealer();
   const frame = useRef<View>(null);
@@ -101,7 +107,7 @@ export function Choice<Value extends string>(props: Props<Value> & { required?: 
     <FieldFrame
       ref={frame}
       testID={props.testID}
-      label={props.label}
+      label={props.unlabelled ? undefined : props.label}
       hint={props.hint}
       error={missing && showsProblems ? t('problem.notChosen') : undefined}
     >

@@ -16,6 +16,8 @@ export interface FormHandle {
   showProblems(): void;
   /** For the next entry: the first field takes the keyboard. */
   restart(): void;
+  /** The field with this testID takes the keyboard, also if it is only about to be shown. */
+  enter(testID: string): void;
 }
 
 interface Member {
@@ -43,7 +45,9 @@ export function Form({ order, ref, children }: Props): ReactNode {
   const [members] = useState(() => new Map<string, Member>());
   const [requests, setRequests] = useState(0);
   const handled = useRef(0);
+  const [wanted, setWanted] = useState<{ testID: string }>();
   useImperativeHandle(ref, () => ({
+    enter: (testID) => setWanted({ testID }),
     showProblems: () => setRequests((count) => count + 1),
     restart() {
       handled.current = 0;
@@ -58,6 +62,9 @@ export function Form({ order, ref, children }: Props): ReactNode {
     const all = [...order, ...members.keys()].map((name) => members.get(name));
     all.find((member) => member?.hasProblem)?.enter();
   }, [members, order, requests]);
+  useEffect(() => {
+    if (wanted) members.get(wanted.testID)?.enter();
+  }, [members, wanted]);
   return <FormContext value={{ order, showsProblems: requests > 0, members }}>{children}</FormContext>;
 }
 

@@ -2,6 +2,7 @@ import { useState } from 'react';
 import { acceptedText } from '../../../api/form/readField';
 import { reportCsv } from '../../../api/reports/csv';
 import type { TextFile } from '../../../api/reports/exporter';
+import { withGallonsNamed } from '../../../api/reports/gallons';
 import { reportHtml } from '../../../api/reports/html';
 import type { Report } from '../../../api/reports/report';
 import { runExport, type Prepare } from '../../../api/reports/run';
@@ -65,8 +66,9 @@ export function useExport({ report, text = 'free' }: ExportSource): Exports {
     if (isLocked(format)) return navigation.navigate('premium', { reason: 'export' });
     run(format, async (exporter) => {
       if (format !== 'text' || options?.afterDialog) await settled();
-      const made = report(format);
-      if ('problem' in made) return void toast(made.problem);
+      const given = report(format);
+      if ('problem' in given) return void toast(given.problem);
+      const made = withGallonsNamed(i18n, given);
       if (format === 'text') return () => exporter.shareText(reportText(i18n, made));
       if (format === 'csv') return () => exporter.shareFile(reportCsv(i18n, made));
       return exporter.makePdf(

@@ -32,6 +32,8 @@ interface Props<Item extends Draft, Problem> extends Pick<ExportSource, 'report'
   finishing: (content: Content<Item>) => Finishing<Item['figures'], Problem>;
   /** Leads to what stops it from being finished. */
   onProblem: (problem: Problem) => void;
+  /** Calls `finish` at once, or after a question. */
+  confirm?: (figures: NonNullable<Item['figures']>, finish: () => void) => void;
   onFinished?: () => void;
   /** As it is on screen. */
   latest: () => Content<Item>;
@@ -66,12 +68,16 @@ export function DraftScreen<Item extends Draft, Problem>(props: Props<Item, Prob
   const status = useAppSelector((state) => list.selectOne(state, id)?.status ?? 'draft');
   const isFinished = status === 'finished';
   const dismissToast = useDismissToast();
+  const store = (): void => {
+    if (tell(dispatch(list.finish(id, (stored) => finishing(stored).figures)))) onFinished?.();
+  };
   const finish = (): void => {
     // It may offer an Undo, which a finished record would refuse.
     dismissToast();
     const { figures, problem } = finishing(latest());
     if (!figures) onProblem(problem!);
-    else if (tell(dispatch(list.finish(id, (stored) => finishing(stored).figures)))) onFinished?.();
+    else if (props.confirm) props.confirm(figures, store);
+    else store();
   };
   const startNext = (): void => {
     const nextId = newId();
