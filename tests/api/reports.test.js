@@ -12,6 +12,9 @@ import { i18nIn, IMPRINT, sampleReport, TAG } from '../support/sampleReports';
 const english = i18nIn('en');
 const german = i18nIn('de');
 const linesOf = ({ content }) => content.slice(1).split('\r\n').slice(0, -1);
+const messageOf = (report) =>
+  reportText(english, report).replaceAll('\u202f', '_').replaceAll('\u00a0', ' ').split('\n');
+const pagesOf = (report) => reportHtml(english, report, IMPRINT).html.split('<div class="sheet">').slice(1);
 
 describe('a generated table', () => {
   const REQUEST = {
@@ -112,20 +115,11 @@ describe('a report with every kind of block', () => {
     ],
   };
 
-  test('as text has grouped figures with their units, and a paragraph a row', () => {
-    expect(
-      reportText(english, REPORT).replaceAll('\u202f', '_').replaceAll('\u00a0', ' ').split('\n'),
-    ).toEqual([
-      ...[
-        'Ticket: <b>&=1+1',
-        'Standard: ASTM D1250-08 (IP 200/08)',
-        'Status: Draft',
-        'Gap: -12_345.500 L',
-        '',
-      ],
-      ...['Verdict: Fail', 'Too far', ''],
-      ...['— Opening —', '▸ 1P', 'Volume: 98_848.000 L', '', '▸ 007', 'Volume: 0.000 L', ''],
-      ...['▸ Total', 'Volume: 98_848.000 L'],
+  test('as text leads with its result, and has grouped figures with their units and a line a row', () => {
+    expect(messageOf(REPORT)).toEqual([
+      ...['Ticket: <b>&=1+1', 'Status: Draft', 'Verdict: Fail', 'Too far', ''],
+      ...['Standard: ASTM D1250-08 (IP 200/08)', 'Gap: -12_345.500 L', ''],
+      ...['— Opening —', 'Tank: Volume', '1P: 98_848.000 L', '007: 0.000 L', 'Total: 98_848.000 L'],
     ]);
   });
 
@@ -152,6 +146,67 @@ describe('a report with every kind of block', () => {
       />-0\.1<.*>0\.1<.*<circle cx="[\d.]+" cy="[\d.]+"/,
     );
   });
+});
+
+describe('an opening and its closing', () => {
+  const LABELS = ['Tank', 'Total', 'Water', 'Observed', 'Roof', 'CTL', 'CTS', 'Gross', 'Net'];
+  const columns = LABELS.map((label) => ({ label, main: ['Observed', 'Net'].includes(label) }));
+  const m3 = (amount, decimals) => ({ amount, decimals, unit: 'm3' });
+  const row = (name, total, water = 0) => [
+    ...[{ typed: name }, m3(total), water ? m3(water) : '', m3(total - water, 1), null],
+    ...[{ amount: 1 }, { amount: 1 }, m3(total - water, 1), m3(total - water, 1)],
+  ];
+  const reportOf = (opening, closing) => ({
+    title: 'Ticket',
+    fileName: ['ticket'],
+    blocks: [
+      { kind: 'table', title: 'Opening', columns, rows: opening },
+      { kind: 'table', title: 'Closing', columns, rows: closing, isLater: true },
+    ],
+  });
+  const headings = (page) =>
+    page.match(/<thead>.*?<\/thead>/gs).map((head) => head.match(/(?<=">)\w+/g).join(' '));
+
+  test('line up, and keep a column that either needs', () => {
+    const [page] = pagesOf(reportOf([row('1P', 5)], [row('A much longer name', 1234567, 2)]));
+    expect(headings(page)).toEqual(Array(2).fill('Tank Total Water Observed CTL CTS Net'));
+    const [opening, closing] = page.match(/<table.*?<thead>/g);
+    expect(opening).toBe(closing);
+  });
+
+  test('leave out what is empty or repeats, and say so, but the CSV has it', () => {
+    const report = reportOf([row('1P', 5)], [row('1P', 7)]);
+    const [page] = pagesOf(report);
+    expect(headings(page)).toEqual(Array(2).fill('Tank Observed CTL CTS Net'));
+    expect(page.match(/\w+: same as \w+/g)).toEqual(['Total: same as Observed', 'Gross: same as Net']);
+    expect(linesOf(reportCsv(english, report))).toContain('1P,7,,7.0,,1,1,7.0,7.0');
+  });
+
+  test('are a line a tank in a message, or a line a figure for one tank', () => {
+    expect(
+      messageOf(reportOf([row('1P', 5), row('1S', 3)], [row('1P', 7, 1), row('1S', 3)])).slice(2),
+    ).toEqual([
+      ...['— Opening → Closing —', 'Tank: Observed · Net'],
+      ...['1P: 5.0 → 6.0 m³ · 5.0 → 6.0 m³', '1S: 3.0 m³ · 3.0 m³'],
+    ]);
+    expect(messageOf(reportOf([row('1P', 5)], [row('1P', 7, 1)])).slice(3)).toEqual([
+      ...['▸ 1P', 'Total: 5 → 7 m³', 'Water: — → 1 m³', 'Observed: 5.0 → 6.0 m³'],
+      ...['CTL: 1', 'CTS: 1', 'Net: 5.0 → 6.0 m³'],
+    ]);
+  });
+});
+
+test('at any length, the last page has the result once, then the signatures, then the small print', () => {
+  const lengths = new Set();
+  for (let rowCount = 1; rowCount <= 60; rowCount += 1) {
+    const pages = pagesOf(sampleReport('en', { rowCount, columnCount: 6 }));
+    lengths.add(pages.length);
+    const marks = pages.map((page) => page.match(/(?<=class=")(verdict|signer|small)|prominent/g)?.join(' '));
+    const result = 'verdict prominent prominent';
+    expect(marks.pop()).toBe(`${result} signer signer small small`);
+    expect(marks.filter(Boolean)).toEqual(pages.length > 1 ? [result] : []);
+  }
+  expect([...lengths].slice(0, 3)).toEqual([1, 2, 4]);
 });
 
 test('a list is a plain table, with a column for a unit that changes from row to row', () => {

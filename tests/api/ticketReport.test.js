@@ -21,7 +21,7 @@ test('a message leads with the movement and the gap, and leaves out what repeats
   expect(text).toContain('Standard: ASTM D1250-80 (IP 200/80)');
   expect(text).toContain('— Received —\nNet standard volume: 551.827 m³\nWeight in air: 544.566 t');
   expect(text).toContain(
-    'Other party’s weight in air: 546.000 t\nGap in weight: -1.434 t\nGap in weight: -0.263 %',
+    'Other party’s weight in air: 546.000 t\nGap in weight: -1.434 t · -0.263 %',
   );
   expect(text).not.toMatch(/Gross|Formulas|Draft/);
 });

@@ -38,6 +38,8 @@ async function expectSoundPages(page, { html }) {
 const SIZES = [
   { rowCount: 60, columnCount: 13 },
   { rowCount: 20, columnCount: 16 },
+  // Set as closely as can be.
+  { rowCount: 9, columnCount: 12 },
   { rowCount: 60, columnCount: 13, scale: 1e9 },
 ];
 

@@ -6,11 +6,12 @@ import { formatNumber } from '../language/numberFormat';
 import { gridHeadings, gridRows, UTC_OFFSET } from './cells';
 import type { TextFile } from './exporter';
 import {
-  columnsWithUnits,
   fileNameOf,
   leadingFacts,
+  listOf,
   rowsWithTotals,
   type Block,
+  type Column,
   type Report,
   type TableBlock,
 } from './report';
@@ -53,6 +54,19 @@ function cellText({ mark }: I18n, value: Value): Cell {
 
 function factRow(i18n: I18n, { label, value }: Fact): Cell[] {
   return [withUnit(i18n, label, isFigure(value) ? value.unit : undefined), cellText(i18n, value)];
+}
+
+/** The columns, each with the unit that its cells really have, so that no figure loses its own. */
+function columnsWithUnits(table: TableBlock): Column[] {
+  const rows = rowsWithTotals(table);
+  return table.columns.map((column, col) => {
+    const units = new Set([
+      column.unit,
+      ...rows.map(({ [col]: cell }) => (isFigure(cell) ? cell.unit : undefined)),
+    ]);
+    units.delete(undefined);
+    return { ...column, unit: units.size > 1 ? 'perRow' : [...units][0] };
+  });
 }
 
 /** A figure stays a number, so a unit that changes from row to row gets a column of its own. */
@@ -98,8 +112,9 @@ function blockLines(i18n: I18n, block: Block): string {
 function reportLines(i18n: I18n, report: Report): string {
   const { title, subject, blocks } = report;
   const [first] = blocks;
+  const list = listOf(report);
   // Nothing above its headings, so that a list can be sorted and filtered as it opens.
-  if (blocks.length === 1 && first.kind === 'table') return linesOf(i18n, tableRows(i18n, first));
+  if (list) return linesOf(i18n, tableRows(i18n, list));
   const head = linesOf(i18n, [
     subject ? [title, cellText(i18n, subject)] : [title],
     ...leadingFacts(i18n, report).map((fact) => factRow(i18n, fact)),

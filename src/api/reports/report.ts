@@ -1,6 +1,6 @@
 // A report is a document of facts and tables with raw values. CSV, text and HTML only render it.
 import dayjs from 'dayjs';
-import { isFigure, type Fact, type Figure, type Value } from '../language/facts';
+import type { Fact, Figure, Value } from '../language/facts';
 import type { I18n } from '../language/labels';
 import type { Unit } from '../measure/units';
 import type { Axis } from '../petroleum';
@@ -10,7 +10,7 @@ export interface Report {
   title: string;
   /** Which one: its name or tag. */
   subject?: Value;
-  /** Left out only by a list whose rows name their own. */
+  /** A list gives those of all its rows. */
   standard?: string;
   draft?: boolean;
   /** The parts of the file's name. An instant becomes its local date. */
@@ -26,8 +26,8 @@ interface Titled {
 
 export interface FactsBlock extends Titled {
   kind: 'facts';
-  facts: Fact[];
-  /** The figures that the paper is about. */
+  facts: (Fact & Pick<Titled, 'filesOnly'>)[];
+  /** The figures that the paper is about. With any verdict, they are its result. */
   prominent?: boolean;
 }
 
@@ -36,6 +36,9 @@ export interface Column {
   /** Taken from the cells if left out. With `perRow`, or where they differ, each cell keeps its own. */
   unit?: Unit | 'perRow';
   filesOnly?: boolean;
+  csvOnly?: boolean;
+  /** If any are, a message gives only these of a table with several rows. */
+  main?: boolean;
 }
 
 /** The first column names the row. An empty string is a cell that does not apply. */
@@ -44,6 +47,8 @@ export interface TableBlock extends Titled {
   columns: Column[];
   rows: Value[][];
   totals?: Value[];
+  /** Its rows and columns are those of the block before it, later on. A message gives the two as one. */
+  isLater?: boolean;
 }
 
 /** Bare numbers, already rounded, by the ten thousand. */
@@ -63,7 +68,7 @@ export interface VerdictBlock extends Titled {
   reasons: string[];
 }
 
-/** Formulas, assumptions or remarks, a paragraph each. */
+/** Formulas, assumptions or remarks, a paragraph each. Those that are `filesOnly` are small print. */
 export interface NotesBlock extends Titled {
   kind: 'notes';
   lines: Value[];
@@ -98,21 +103,28 @@ export function leadingFacts({ t }: I18n, { standard, draft }: Report): Fact[] {
   ];
 }
 
-export function rowsWithTotals({ rows, totals }: TableBlock): Value[][] {
-  return totals ? [...rows, totals] : rows;
+export function isSigned({ blocks }: Report): boolean {
+  return blocks.some(({ kind }) => kind === 'signatures');
 }
 
-/** The columns, each with the unit that its cells really have, so that no figure loses its own. */
-export function columnsWithUnits(table: TableBlock): Column[] {
-  const rows = rowsWithTotals(table);
-  return table.columns.map((column, col) => {
-    const units = new Set([
-      column.unit,
-      ...rows.map(({ [col]: cell }) => (isFigure(cell) ? cell.unit : undefined)),
-    ]);
-    units.delete(undefined);
-    return { ...column, unit: units.size > 1 ? 'perRow' : [...units][0] };
-  });
+/** What the signatures are put under. */
+export function resultOf(report: Report): Block[] {
+  const isResult = (block: Block): boolean =>
+    block.kind === 'verdict' || (block.kind === 'facts' && !!block.prominent);
+  return isSigned(report) ? report.blocks.filter(isResult) : [];
+}
+
+export function isSmallPrint({ kind, filesOnly }: Block): boolean {
+  return kind === 'notes' && !!filesOnly;
+}
+
+/** The table of a report that is nothing else. */
+export function listOf({ blocks: [first, second] }: Report): TableBlock | undefined {
+  return first.kind === 'table' && !second ? first : undefined;
+}
+
+export function rowsWithTotals({ rows, totals }: TableBlock): Value[][] {
+  return totals ? [...rows, totals] : rows;
 }
 
 /** Of 255 bytes, at up to three a character, and with room for the other parts. */

@@ -22,7 +22,13 @@ export function tableOf(rows: Cell[][], columns = columnsOf(rows)): TableBlock {
     row.find(({ name, label }) => name === column.name && label === column.label)?.value ?? '';
   return {
     kind: 'table',
-    columns: columns.map(({ label, unit, filesOnly }) => ({ label, unit, filesOnly })),
+    columns: columns.map(({ label, unit, filesOnly, csvOnly, main }) => ({
+      label,
+      unit,
+      filesOnly,
+      csvOnly,
+      main,
+    })),
     rows: rows.map((row) => columns.map((column) => valueIn(row, column))),
   };
 }

@@ -1,9 +1,7 @@
 // Sizes on paper, in points. No script runs in a phone's print engine, so text is measured here, generously.
 import sum from 'lodash/sum';
 
-export const MARGIN_PT = 36;
-export const BODY_FONT_PT = 9;
-export const LINE_HEIGHT = 1.35;
+export const LINE_HEIGHT = 1.25;
 
 /** Enough for Roboto, Helvetica, Arial and Noto Sans, bold too. */
 function widthEm(character: string): number {
@@ -15,9 +13,11 @@ function widthEm(character: string): number {
   return character === character.toLowerCase() ? 0.62 : 0.76;
 }
 
+const known: Record<string, number> = {};
+
 export function widthPt(text: string, fontPt: number): number {
   let em = 0;
-  for (const character of text) em += widthEm(character);
+  for (const character of text) em += known[character] ??= widthEm(character);
   return em * fontPt;
 }
 

@@ -1,5 +1,5 @@
 // WebKit, which prints on iOS, does not repeat a table's headings, so the pages are broken here.
-import sum from 'lodash/sum';
+import sumBy from 'lodash/sumBy';
 
 /** What is never split between pages. */
 export interface Piece {
@@ -12,15 +12,17 @@ export interface Flow {
   open: Piece;
   pieces: Piece[];
   close: string;
+  /** After its last piece. */
+  footnote?: Piece;
   startsPage?: boolean;
+  /** On one page with the next flow, if a page can hold them. */
+  keepsWithNext?: boolean;
 }
-
-export const FLOW_GAP_PT = 12;
 
 export function joined(pieces: Piece[]): Piece {
   return {
     html: pieces.map(({ html }) => html).join(''),
-    heightPt: sum(pieces.map(({ heightPt }) => heightPt)),
+    heightPt: sumBy(pieces, 'heightPt'),
   };
 }
 
@@ -30,7 +32,7 @@ const KEPT_WHOLE = 0.25;
 const LEAST_PIECES = 3;
 
 /** The HTML of each page's body. */
-export function paginate(flows: Flow[], roomPt: { first: number; later: number }): string[] {
+export function paginate(flows: Flow[], roomPt: { first: number; later: number }, gapPt: number): string[] {
   const pages = [''];
   let leftPt = roomPt.first;
   const write = ({ html, heightPt }: Piece): void => {
@@ -41,24 +43,28 @@ export function paginate(flows: Flow[], roomPt: { first: number; later: number }
     pages.push('');
     leftPt = roomPt.later;
   };
-  for (const { open, pieces, close, startsPage } of flows) {
-    if (pieces.length === 0) continue;
-    const start = { html: `<section>${open.html}`, heightPt: FLOW_GAP_PT + open.heightPt };
-    const end = { html: `${close}</section>`, heightPt: 0 };
-    const wholePt = sum(pieces.map(({ heightPt }) => heightPt));
-    const firstPt =
-      wholePt <= roomPt.later * KEPT_WHOLE ? wholePt : joined(pieces.slice(0, LEAST_PIECES)).heightPt;
-    if (pages[pages.length - 1] && (startsPage || start.heightPt + firstPt > leftPt)) turnPage();
+  const filled = flows.filter(({ pieces }) => pieces.length > 0);
+  const wholePt = ({ open, pieces, footnote }: Flow): number =>
+    gapPt + open.heightPt + sumBy(pieces, 'heightPt') + (footnote?.heightPt ?? 0);
+  const keptPt = (at: number): number =>
+    at < filled.length ? wholePt(filled[at]) + (filled[at].keepsWithNext ? keptPt(at + 1) : 0) : 0;
+
+  filled.forEach(({ open, pieces, close, footnote = joined([]), startsPage, keepsWithNext }, at) => {
+    const start = { html: `<section>${open.html}`, heightPt: gapPt + open.heightPt };
+    const isKept = keptPt(at) <= roomPt.later * (keepsWithNext ? 1 : KEPT_WHOLE);
+    const firstPt = isKept ? keptPt(at) : joined([start, ...pieces.slice(0, LEAST_PIECES)]).heightPt;
+    if (pages[pages.length - 1] && (startsPage || firstPt > leftPt)) turnPage();
     write(start);
     pieces.forEach((piece, index) => {
-      if (index > 0 && piece.heightPt > leftPt) {
-        write(end);
+      const belowPt = index === pieces.length - 1 ? footnote.heightPt : 0;
+      if (index > 0 && piece.heightPt + belowPt > leftPt) {
+        write({ html: `${close}</section>`, heightPt: 0 });
         turnPage();
         write(start);
       }
       write(piece);
     });
-    write(end);
-  }
+    write({ html: `${close}${footnote.html}</section>`, heightPt: footnote.heightPt });
+  });
   return pages;
 }

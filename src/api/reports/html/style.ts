@@ -1,9 +1,9 @@
 import type { PageSize } from '../exporter';
-import { FACT, PAIR_GAP_PT, PARAGRAPH_GAP_PT, SIGNING_ROOM_PT, VERDICT_PADDING_PT } from './blocks';
+import { FACT } from './blocks';
 import { BOOK } from './grid';
-import { BODY_FONT_PT, LINE_HEIGHT, MARGIN_PT } from './measure';
-import { FLOW_GAP_PT } from './pages';
-import { CELL_PADDING_PT } from './tables';
+import { COLUMN_GAP_PT, MARGIN_PT, type Spacing } from './layout';
+import { LINE_HEIGHT } from './measure';
+import { CELL_SIDE_PT } from './tables';
 
 /** A sheet that was a hair taller than the paper would add a blank page. */
 export const SHEET_SLACK_PT = 8;
@@ -15,47 +15,47 @@ const [INK, FAINT, RULE, ACCENT, ERROR] = ['#15181b', '#4a5057', '#c4c8cc', '#ad
  * The sheet is as wide as the paper, so that WebKit scales it as Chromium does.
  * `font-size-adjust` gives a wider font the digits that were measured.
  */
-export function styleSheet({ widthPt, heightPt }: PageSize): string {
+export function styleSheet({ widthPt, heightPt }: PageSize, spacing: Spacing): string {
+  const { fontPt, gapPt, paddingPt, signingRoomPt } = spacing;
   return `
 @page { size: ${widthPt}pt ${heightPt}pt; margin: 0 }
 * { box-sizing: border-box; margin: 0; padding: 0 }
 html { -webkit-text-size-adjust: none; -webkit-print-color-adjust: exact }
-body { color: ${INK}; background: white; font: ${BODY_FONT_PT}pt/${LINE_HEIGHT} Roboto, "Helvetica Neue", Arial, sans-serif; font-size-adjust: ch-width 0.56; font-variant-numeric: tabular-nums; overflow-wrap: break-word }
+body { color: ${INK}; background: white; font: ${fontPt}pt/${LINE_HEIGHT} Roboto, "Helvetica Neue", Arial, sans-serif; font-size-adjust: ch-width 0.56; font-variant-numeric: tabular-nums; overflow-wrap: break-word }
 .sheet { position: relative; width: ${widthPt}pt; min-height: ${heightPt - SHEET_SLACK_PT}pt; padding: ${MARGIN_PT}pt }
 .sheet + .sheet { page-break-before: always }
 header { border-bottom: 1.5pt solid ${ACCENT}; padding-bottom: 3pt }
-header p, footer, .fact span, .signer p { color: ${FAINT} }
+header p, footer, .fact span, .signer p, .small, table + p { color: ${FAINT} }
 footer { position: absolute; left: ${MARGIN_PT}pt; right: ${MARGIN_PT}pt; bottom: 18pt; display: flex; justify-content: space-between; font-size: 7.5pt }
 .draft { float: right; margin-left: 8pt; padding: 0 6pt; border: 1.5pt solid ${ERROR}; color: ${ERROR}; font-size: 11pt; text-transform: uppercase }
-section { padding-top: ${FLOW_GAP_PT}pt }
-h1, h2, h3, p { padding-bottom: ${PARAGRAPH_GAP_PT}pt }
+section { padding-top: ${gapPt}pt }
+h1, h2, h3, p { padding-bottom: ${paddingPt}pt }
 p, th, .words { white-space: pre-line }
 .figure { text-align: right }
 td.figure, b.figure { white-space: nowrap }
-.pair { display: flex; justify-content: space-between }
-.pair > * { width: calc(50% - ${PAIR_GAP_PT / 2}pt) }
-.pair > .wide { width: 100% }
-.fact { display: flex; align-items: baseline; padding: ${FACT.paddingPt}pt 0; border-bottom: 0.5pt solid ${RULE} }
+.line { display: grid; column-gap: ${COLUMN_GAP_PT}pt }
+.wide { grid-column: 1 / -1 }
+.fact { display: flex; align-items: baseline; padding: ${paddingPt}pt 0; border-bottom: 0.5pt solid ${RULE} }
 .fact span { flex: 1; min-width: 0; margin-right: ${FACT.gapPt}pt }
 .fact b { max-width: ${100 * FACT.valueShare}%; font-weight: normal; text-align: right }
 .wide b { text-align: left }
-.prominent b { font-size: ${FACT.prominentFontPt}pt; font-weight: bold }
+.prominent b { font-size: ${FACT.prominentScale}em; font-weight: bold }
 table { table-layout: fixed; border-collapse: collapse; width: 100% }
-tr, .pair, .verdict { page-break-inside: avoid }
-thead th { padding: ${CELL_PADDING_PT.y}pt ${CELL_PADDING_PT.x}pt; vertical-align: bottom }
+tr, .line, .verdict { page-break-inside: avoid }
+thead th { padding: ${paddingPt}pt ${CELL_SIDE_PT}pt; vertical-align: bottom }
 thead th, h4 { background: #f1f2f3; border: solid ${INK}; border-width: 0.75pt 0 }
-.list .words { text-align: left }
-.list .figure + .words { text-align: center }
-.list td { padding: ${CELL_PADDING_PT.y}pt ${CELL_PADDING_PT.x}pt; vertical-align: top; border-bottom: 0.5pt solid ${RULE} }
+table .words { text-align: left }
+table .figure + .words { text-align: center }
+td { padding: ${paddingPt}pt ${CELL_SIDE_PT}pt; vertical-align: top; border-bottom: 0.5pt solid ${RULE} }
 .totals td { font-weight: bold; border: solid ${INK}; border-width: 0.75pt 0 }
 .book { position: relative; white-space: pre; font-size: ${BOOK.fontPt}pt; line-height: ${BOOK.linePt}pt; font-kerning: none }
 .book h4 { padding: ${BOOK.headPaddingPt}pt 0 ${BOOK.headPaddingPt}pt var(--overhang) }
 .book span { position: absolute; left: 2pt; font-weight: normal }
 .book div { padding: ${BOOK.groupGapPt}pt 0 0 var(--overhang) }
-.verdict { padding: ${VERDICT_PADDING_PT}pt; border: 1.5pt solid ${INK} }
+.verdict { padding: ${gapPt / 2}pt; border: 1.5pt solid ${INK} }
 .failed { border-color: ${ERROR} }
 .failed h3 { color: ${ERROR} }
-.signer { margin-top: ${SIGNING_ROOM_PT}pt; padding-top: 3pt; border-top: 0.75pt solid ${INK} }
+.signer { margin-top: ${signingRoomPt}pt; padding-top: ${paddingPt}pt; border-top: 0.75pt solid ${INK} }
 svg { display: block; font-size: 8px; fill: ${INK} }
 .band { fill: #ffefe3; stroke: ${ACCENT}; stroke-width: 0.6; stroke-dasharray: 3 2 }
 .rule { stroke: ${RULE}; stroke-width: 0.4 }

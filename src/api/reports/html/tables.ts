@@ -1,79 +1,107 @@
 // Tables that fit the page: the type shrinks a little, and what is still too wide goes on below.
 import escape from 'escape-html';
 import chunk from 'lodash/chunk';
+import max from 'lodash/max';
 import sum from 'lodash/sum';
 import { isFigure } from '../../language/facts';
 import { unitSymbol, type I18n } from '../../language/labels';
 import { readerText } from '../cells';
-import { columnsWithUnits, rowsWithTotals, type TableBlock } from '../report';
+import { shownColumns, type ShownColumn } from '../columns';
+import { rowsWithTotals, type TableBlock } from '../report';
+import { RULE_PT, type Layout } from './layout';
 import { heightPt, pt, widthPt, wordsOf } from './measure';
 import { joined, type Flow, type Piece } from './pages';
+import { paragraph } from './paragraph';
 
 const FONTS_PT = [8.5, 8, 7.5, 7, 6.5];
-export const CELL_PADDING_PT = { x: 2.5, y: 2 };
-export const RULE_PT = 0.75;
-/** Longer words than this wrap in their cell. A figure never does. */
-const MAX_WORDS_EM = 8;
+export const CELL_SIDE_PT = 2.25;
+/** Where room is short, a longer text wraps in its cell, and a longer word is broken. A figure never is. */
+const UNBROKEN_EM = { text: 7, word: 11 };
 
 interface PrintedColumn {
   heading: string;
   cells: string[];
   isFigures: boolean;
-  /** The least that its heading and cells need, in ems. */
-  widthEm: number;
+  /** What its heading and cells need, and what would keep each cell on one line. */
+  leastEm: number;
+  fullEm: number;
 }
 
-function printedColumns(i18n: I18n, table: TableBlock): PrintedColumn[] {
-  const rows = rowsWithTotals(table);
-  const columns = columnsWithUnits(table);
+/** Tables that are alike are measured together, so that their columns line up. */
+function printedColumns(
+  i18n: I18n,
+  table: TableBlock,
+  alike: TableBlock[],
+  columns: ShownColumn[],
+): PrintedColumn[] {
   const symbols = columns.map(({ unit }) => (unit && unit !== 'perRow' ? unitSymbol(i18n, unit) : ''));
-  return columns.map(({ label, unit }, col) => {
-    const values = rows.map((row) => row[col]);
-    const cells = values.map((value) =>
-      readerText(i18n, isFigure(value) && unit !== 'perRow' ? { ...value, unit: undefined } : value),
+  return columns.map(({ label, unit, index }, col) => {
+    const values = alike.map((each) => rowsWithTotals(each).map((row) => row[index]));
+    const texts = values.map((cells) =>
+      cells.map((cell) =>
+        readerText(i18n, isFigure(cell) && unit !== 'perRow' ? { ...cell, unit: undefined } : cell),
+      ),
     );
     // The units have a line to themselves, all the way across.
     const heading = symbols.some(Boolean) ? `${label}\n${symbols[col] || '\u00a0'}` : label;
-    const widthEm = Math.max(
-      ...wordsOf(heading).map((word) => widthPt(word, 1)),
-      ...cells.map((cell, row) =>
-        Math.min(widthPt(cell, 1), isFigure(values[row]) ? Infinity : MAX_WORDS_EM),
-      ),
-    );
-    return { heading, cells, isFigures: col > 0 && values.some(isFigure), widthEm };
+    const hasFigures = values.flat().some(isFigure);
+    const widestEm = (some: string[]): number => max(some.map((text) => widthPt(text, 1))) ?? 0;
+    const fullEm = widestEm(texts.flat());
+    const cellEm = hasFigures
+      ? fullEm
+      : Math.max(
+          Math.min(fullEm, UNBROKEN_EM.text),
+          Math.min(widestEm(texts.flat().flatMap(wordsOf)), UNBROKEN_EM.word),
+        );
+    const leastEm = Math.max(widestEm(wordsOf(heading)), cellEm);
+    return { heading, cells: texts[alike.indexOf(table)], isFigures: col > 0 && hasFigures, leastEm, fullEm };
   });
 }
 
-export function columnPt(widthEm: number, fontPt: number): number {
-  return widthEm * fontPt + 2 * CELL_PADDING_PT.x;
+function leastPt({ leastEm }: PrintedColumn, fontPt: number): number {
+  return leastEm * fontPt + 2 * CELL_SIDE_PT;
 }
 
 /** As few parts as fit, with equally many columns, each led by the column that names the rows. */
 function partsOf(
   [names, ...rest]: PrintedColumn[],
-  roomPt: number,
+  { roomPt, tableFontPt }: Layout,
 ): { parts: PrintedColumn[][]; fontPt: number } {
   for (let count = 1; count <= rest.length; count++) {
     const parts = chunk(rest, Math.ceil(rest.length / count)).map((part) => [names, ...part]);
-    const fontPt = FONTS_PT.find((size) =>
-      parts.every((part) => sum(part.map(({ widthEm }) => columnPt(widthEm, size))) <= roomPt),
+    const fontPt = FONTS_PT.find(
+      (size) =>
+        size <= tableFontPt &&
+        parts.every((part) => sum(part.map((column) => leastPt(column, size))) <= roomPt),
     );
     if (fontPt) return { parts, fontPt };
   }
-  return { parts: [[names, ...rest]], fontPt: FONTS_PT[0] };
+  return { parts: [[names, ...rest]], fontPt: tableFontPt };
 }
 
-function partFlow(part: PrintedColumn[], fontPt: number, roomPt: number, hasTotals: boolean): Flow {
-  const leastPt = part.map(({ widthEm }) => columnPt(widthEm, fontPt));
-  const widthsPt = leastPt.map((least) => least + (roomPt - sum(leastPt)) / part.length);
+/** Spare room goes first to the columns whose words would wrap. */
+function widthsOf(part: PrintedColumn[], fontPt: number, roomPt: number): number[] {
+  const least = part.map((column) => leastPt(column, fontPt));
+  const wanted = part.map(({ leastEm, fullEm }) => Math.max(0, fullEm - leastEm) * fontPt);
+  const sparePt = roomPt - sum(least);
+  const granted = Math.min(1, sparePt / (sum(wanted) || 1));
+  return least.map(
+    (each, col) => each + granted * wanted[col] + (sparePt - granted * sum(wanted)) / part.length,
+  );
+}
+
+function partFlow(part: PrintedColumn[], fontPt: number, layout: Layout, hasTotals: boolean): Flow {
+  const widthsPt = widthsOf(part, fontPt, layout.roomPt);
   const row = (tag: 'th' | 'td', texts: string[], className = ''): Piece => {
     const cells = texts.map((text, col) => {
       return `<${tag} class="${part[col].isFigures ? 'figure' : 'words'}">${escape(text)}</${tag}>`;
     });
-    const textPt = texts.map((text, col) => heightPt(text, fontPt, widthsPt[col] - 2 * CELL_PADDING_PT.x));
+    const textPt = texts.map((text, col) =>
+      tag === 'td' && part[col].isFigures ? 0 : heightPt(text, fontPt, widthsPt[col] - 2 * CELL_SIDE_PT),
+    );
     return {
       html: `<tr class="${className}">${cells.join('')}</tr>`,
-      heightPt: Math.max(...textPt) + 2 * CELL_PADDING_PT.y + RULE_PT,
+      heightPt: Math.max(...textPt) + 2 * layout.paddingPt + RULE_PT,
     };
   };
   const last = part[0].cells.length - 1;
@@ -91,11 +119,19 @@ function partFlow(part: PrintedColumn[], fontPt: number, roomPt: number, hasTota
     part.map(({ heading }) => heading),
   );
   const cols = widthsPt.map((width) => `<col style="width:${pt(width)}">`).join('');
-  const html = `<table class="list" style="font-size:${pt(fontPt)}">${cols}<thead>${head.html}</thead><tbody>`;
+  const html = `<table style="font-size:${pt(fontPt)}">${cols}<thead>${head.html}</thead><tbody>`;
   return { open: { html, heightPt: head.heightPt + RULE_PT }, pieces, close: '</tbody></table>' };
 }
 
-export function tableFlows(i18n: I18n, table: TableBlock, roomPt: number): Flow[] {
-  const { parts, fontPt } = partsOf(printedColumns(i18n, table), roomPt);
-  return parts.map((part) => partFlow(part, fontPt, roomPt, table.totals !== undefined));
+export function tableFlows(i18n: I18n, table: TableBlock, alike: TableBlock[], layout: Layout): Flow[] {
+  const columns = shownColumns(alike);
+  const { parts, fontPt } = partsOf(printedColumns(i18n, table, alike, columns), layout);
+  const flows = parts.map((part) => partFlow(part, fontPt, layout, table.totals !== undefined));
+  // Whoever checks the page must still find every figure that a formula names.
+  const repeats = columns.flatMap(({ label: other, repeatedBy }) =>
+    repeatedBy.map((label) => i18n.t('report.sameAs', { label, other })),
+  );
+  if (repeats.length > 0 && table === alike[alike.length - 1])
+    flows[flows.length - 1].footnote = paragraph(repeats.join(' '), layout.smallFontPt, layout);
+  return flows;
 }
