@@ -15,10 +15,12 @@ import { standardVolumeOf, weightOf } from '../../src/api/measure/weight';
 import { limitOf, TABLE_BY_ID, TABLES } from '../../src/api/petroleum';
 import { search } from '../../src/api/records/search';
 import { reportCsv } from '../../src/api/reports/csv';
+import { reportHtml } from '../../src/api/reports/html';
 import { reportText } from '../../src/api/reports/text';
 import { tableLimitFacts } from '../../src/api/settings/limits';
 import { PUBLISHED_PRESSURE } from '../reference/rows';
 import { fieldsOf, FREE, typedIn } from '../support/forms';
+import { IMPRINT } from '../support/sampleReports';
 
 const FORM = { table: '54B', value: '835', temperature: '30', note: '', weightUnit: 't', weighing: 'air' };
 const formWith = (change) =>
@@ -357,10 +359,36 @@ test('History as CSV has one row a record, ungrouped, with units, and notes as t
   );
   expect(heading).toMatch(/^\ufeffSaved,Note,Table,Standard,/);
   expect(first).toMatch(
-    /,"?'=1\+1"?,54B · Refined products,.*,835\.0,kg\/m³,30\.0,°C,.*,0\.98716,,,125000,L,123395\.000,L,102\.899,t,,$/,
+    /,"?'=1\+1"?,54B · Refined products,.*,835\.0,kg\/m³,30\.0,°C,.*,0\.98716,,,125000,L,123395\.000,L,102\.899,t,,,835\.0,/,
   );
   expect(second).toMatch(/,35\.0,°API,32\.7,°API,90\.0,°F,.*,0\.98614,/);
   expect(end).toBe('');
+});
+
+test('History is a lab’s sheet: oldest first, with each density that its method knows', () => {
+  const saved = (minute, change) => ({
+    ...read(change, true).calculation,
+    createdAt: `2027-01-05T09:${minute}:00.000Z`,
+  });
+  const report = historyReport(
+    english,
+    [
+      saved(30, { table: '54C', value: '1000' }),
+      saved(10, { table: '6A', value: '35.0', temperature: '76' }),
+      saved(20, { table: '54B-1980', value: '991' }),
+    ],
+    0,
+  );
+  const rows = reportCsv(english, report).content.trim().split('\r\n');
+  // 141.5 / 166.5 × 999.016 is 849.0; the other two are from a 40-digit implementation.
+  expect(rows.map((row) => row.split(',').slice(-4).join())).toEqual([
+    'Density at 15 °C in vacuum (kg/m³),Density at 20 °C in vacuum (kg/m³),Density at 60 °F in vacuum (kg/m³),API gravity at 60 °F (°API)',
+    ...['849.4,845.8,849.0,35.0', '991.0,,,', ',,,'],
+  ]);
+  const { html, page } = reportHtml(english, report, IMPRINT);
+  expect(page).toEqual({ widthPt: 842, heightPt: 595 });
+  expect(html).toMatch(/D1250-08.*D1250-80.*6A.*849\.4.*845\.8.*849\.0.*54B-1980.*54C.*1000\.0/s);
+  expect(html).not.toMatch(/pressure|Weight/);
 });
 
 test('a search takes words in any order, case, accent or width', () => {

@@ -38,17 +38,17 @@ test('the search and the filter narrow the list, and the export follows them', a
   type({ search: '53b' });
   expect(items()).toHaveLength(6);
   type({ search: '1' });
-  await tap('filter-vcf', 'export-csv');
+  await tap('filter-vcf', 'export', 'export-pdf');
   await wait(200);
   expect(items()).toHaveLength(1);
-  expect(exporter.files[0].content.match(/(Tank|Sample) \d+/g)).toEqual(['Tank 10']);
+  expect(exporter.pdfs[0].html.match(/(Tank|Sample) \d+/g)).toEqual(['Tank 10']);
   type({ search: 'none such' });
   expect(at('empty-state')).toHaveTextContent(/Nothing matches/);
 });
 
 test('the export is Premium', async () => {
   await openHistory(1);
-  await tap('export-csv');
+  await tap('export', 'export-csv');
   expect(at('premium-reason')).toHaveTextContent(/export is part of Premium/);
 });
 
@@ -107,7 +107,7 @@ test('a tank’s number or letter is not taken for part of its table, and the be
   expect(found('53')).toEqual(['Lab 53', ...notes.slice(0, -1)]);
   expect([found('truck 53b'), found('truck refined'), found('3b')]).toEqual([['Truck 4'], ['Truck 4'], []]);
   expect(found('Tank 3')).toEqual(['Tank 3', 'Tank 30']);
-  await tap('export-csv');
+  await tap('export', 'export-csv');
   await wait(200);
   expect(exporter.files[0].content.match(/Tank \w+/g)).toEqual(['Tank 3', 'Tank 30']);
 });

@@ -1,14 +1,24 @@
 // One calculation as a message, and History as a list.
 import keyBy from 'lodash/keyBy';
+import sortBy from 'lodash/sortBy';
+import uniq from 'lodash/uniq';
 import type { Fact, Value } from '../language/facts';
-import { baseName, tableName, type I18n } from '../language/labels';
+import { atBaseName, baseName, tableName, type I18n } from '../language/labels';
+import { decimalsToShow } from '../language/numberFormat';
 import { WEIGHINGS } from '../measure/weight';
-import { TABLE_BY_ID } from '../petroleum';
+import {
+  DECIMALS,
+  DENSITY_SCALES,
+  roundHalfEven,
+  TABLE_BY_ID,
+  type Base,
+  type DensityUnit,
+} from '../petroleum';
 import type { Block, Report } from '../reports/report';
 import { tableOf, type Cell } from '../reports/table';
 import type { Calculation, CalculatorResult } from './calculation';
 import { inputFacts, resultFacts } from './facts';
-import { stepsOf } from './steps';
+import { evaluationOf, stepsOf } from './steps';
 
 function tableFact(i18n: I18n, { table }: Pick<Calculation, 'table'>): Fact {
   return { name: 'table', label: i18n.t('quantity.table'), value: tableName(i18n, TABLE_BY_ID[table]) };
@@ -48,6 +58,19 @@ export function stepsReport(i18n: I18n, calculation: CalculatorResult): Report {
   return { ...report, blocks: [...report.blocks, ...steps] };
 }
 
+/** The liquid on every base and as API gravity, as far as its table's method knows it. */
+function densityCells(i18n: I18n, record: Calculation): Cell[] {
+  const evaluation = evaluationOf(record);
+  const known = (evaluation.ok && evaluation.densityKgM3) || {};
+  const cell = (unit: DensityUnit, base: Base): Cell => {
+    const [label, densityKgM3] = [atBaseName(i18n, unit, base), known[base]];
+    const decimals = DECIMALS[unit];
+    const amount = densityKgM3 && roundHalfEven(DENSITY_SCALES[unit].fromKgM3(densityKgM3), 10 ** decimals);
+    return { name: label, label, unit, value: amount === undefined ? '' : { amount, decimals, unit } };
+  };
+  return [cell('density', '15C'), cell('density', '20C'), cell('density', '60F'), cell('api', '60F')];
+}
+
 /** A typed quantity and a computed one share a column, so that it can be summed. */
 function listRow(i18n: I18n, record: Calculation): Cell[] {
   const { t } = i18n;
@@ -63,36 +86,51 @@ function listRow(i18n: I18n, record: Calculation): Cell[] {
     ...plain(label, fact ? fact.value : ''),
     unit: 'perRow',
   });
+  const csvOnly = (cell: Cell): Cell => ({ ...cell, csvOnly: true });
   return [
     savedAtFact(i18n, createdAt),
     plain(t('calculator.note'), note && { typed: note }),
     tableFact(i18n, record),
-    plain(t('report.standard'), table.method.standard),
-    plain(t('quantity.baseTemperature'), baseName(i18n, table.base)),
+    csvOnly(plain(t('report.standard'), table.method.standard)),
+    csvOnly(plain(t('quantity.baseTemperature'), baseName(i18n, table.base))),
     figure(t('history.column.observed'), result.base === undefined ? facts.observedValue : facts.value),
     figure(t('history.column.atBase'), facts.base ?? facts.value),
     figure(t('quantity.temperature'), facts.temperature),
     figure(t('ticket.field.sampleTemperature'), facts.sampleTemperature),
     plain(t('quantity.glass'), facts.glass?.value),
     figure(t('quantity.pressure'), facts.pressure),
-    figure(t('history.column.specialDensity'), facts.density),
+    csvOnly(figure(t('history.column.specialDensity'), facts.density)),
     plain(`${t('history.vcf')} / CTPL`, facts.vcf.value),
-    plain('CTL', facts.ctl?.value),
-    plain('CPL', facts.cpl?.value),
+    csvOnly(plain('CTL', facts.ctl?.value)),
+    csvOnly(plain('CPL', facts.cpl?.value)),
     figure(t('quantity.grossVolume'), facts.volume ?? facts.observedVolume),
     figure(t('quantity.standardVolume'), facts.standardVolume),
     ...WEIGHINGS.map((weighing) =>
       figure(t(`quantity.weight.${weighing}`), units?.weighing === weighing && facts.weight),
     ),
+    ...densityCells(i18n, record),
   ];
 }
 
-/** Its columns are the same whatever the records hold, so that lists can be joined. */
+/** Oldest first, as a lab keeps its book. Its columns are the same whatever the records hold, so that lists can be joined. */
 export function historyReport(i18n: I18n, records: readonly Calculation[], nowMs: number): Report {
-  const rows = records.map((record) => listRow(i18n, record));
+  const rows = sortBy(records, ({ createdAt }) => Date.parse(createdAt)).map((record) =>
+    listRow(i18n, record),
+  );
+  // On paper, the value at base is needed only where the densities do not give it.
+  const isGiven = records.every(({ table, inputs, result, units }) => {
+    const [{ input }, value] = [TABLE_BY_ID[table], result.base ?? inputs.value];
+    return (
+      ['density', 'api'].includes(input) && !units?.density && decimalsToShow(value, 0) <= DECIMALS[input]
+    );
+  });
+  const columns = rows[0]?.map((column) =>
+    column.label === i18n.t('history.column.atBase') ? { ...column, csvOnly: isGiven } : column,
+  );
   return {
     title: i18n.t('tabs.history'),
+    standard: uniq(records.map(({ table }) => TABLE_BY_ID[table].method.standard)).join(' · '),
     fileName: ['history', { instant: new Date(nowMs).toISOString() }],
-    blocks: [tableOf(rows, rows[0])],
+    blocks: [tableOf(rows, columns)],
   };
 }

@@ -22,6 +22,8 @@ import {
   WORKING_DECIMALS,
   type Base,
   type MethodStep,
+  type Outcome,
+  type TableEvaluation,
   type Translate,
 } from '../petroleum';
 import type { CalculatorResult } from './calculation';
@@ -163,12 +165,12 @@ function sampleStep(i18n: I18n, calculation: CalculatorResult): Step[] {
   ];
 }
 
+export function evaluationOf({ table, inputs, units }: CalculatorResult): Outcome<TableEvaluation> {
+  return evaluateTable(table, inputs.value, inputs.temperature, { ...inputs, pressureUnit: units?.pressure });
+}
+
 export function stepsOf(i18n: I18n, calculation: CalculatorResult): Step[] {
-  const { table, inputs, units } = calculation;
-  const evaluation = evaluateTable(table, inputs.value, inputs.temperature, {
-    ...inputs,
-    pressureUnit: units?.pressure,
-  });
+  const evaluation = evaluationOf(calculation);
   if (!evaluation.ok) return [];
   const densities: Densities = evaluation.densityKgM3 ?? {};
   const { method, base } = evaluation.table;

@@ -53,12 +53,13 @@ export function History(): ReactNode {
     ({ table }) => tables[table],
   );
 
+  const noMatch = shown.length === 0 && t('records.noMatch');
   const actions = hasAny && (
     <>
       <ExportActions
         inHeader
-        formats={['csv']}
-        disabled={{ csv: shown.length === 0 && t('records.noMatch') }}
+        formats={['csv', 'pdf']}
+        disabled={{ csv: noMatch, pdf: noMatch }}
         report={() => historyReport(i18n, shown, nowMs())}
       />
       <IconButton
