@@ -43,7 +43,7 @@ export function Inputs({ kind, ref, onSaved }: Props): ReactNode {
   const density = {
     button:
       table.input === 'density' ? <DensityUnitPicker beside table={table} unit={densityUnit} /> : undefined,
-    besideLabel: isShown(read, 'isObserved') ? (
+    besideLabel: read.setup.correctionTable ? (
       <DensityKind base={table.base} isObserved={!!form.isObserved} onChange={change} />
     ) : undefined,
   };

@@ -72,7 +72,8 @@ export interface NumberInputProps {
 export const NumberInput = memo(function NumberInput(props: NumberInputProps): ReactNode {
   const { read, onChange } = props;
   const { field, text: value, problem, typed: own } = read;
-  const { name, testID = name } = field;
+  const { name, typedUnit } = field;
+  const testID = field.testID ?? name;
   const i18n = useI18n();
   const { pastedText } = useServices();
   const lock = useLockNotice();
@@ -84,7 +85,7 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
   const flipped = useRef<{ text: string; owesMinus: boolean }>(undefined);
   const paused = usePause(value) && (showsProblems || !isBeginning(value));
 
-  const put = (text: string, unit = field.typedUnit): void =>
+  const put = (text: string, unit = typedUnit): void =>
     onChange(name, text === '' && !field.hasPreset ? undefined : { text, unit, mark: i18n.mark });
   const take = (text: string): void => {
     // Refused whole: cutting a pasted number short would make it another number.

@@ -45,10 +45,12 @@ export function useDraft<Item extends Draft>(
     const before = stored();
     if (!apply(update)) return false;
     const after = stored();
-    const undo = (): unknown =>
-      stored()?.updatedAt === after?.updatedAt
-        ? apply(() => (before ? contentOf(before) : blank))
-        : toast(t('records.changedElsewhere'));
+    const changedAt = after?.updatedAt;
+    const undo = (): void => {
+      const now = stored()?.updatedAt;
+      if (now === changedAt) apply(() => (before ? contentOf(before) : blank));
+      else toast(t('records.changedElsewhere'));
+    };
     if (told && after !== before) toast(told, undo);
     return true;
   };
