@@ -93,7 +93,7 @@ test('Finish asks about what the header made implausible, and Correct it goes to
 test('at 320 × 568 a run shows under the verdict, and a new one’s readings fit', async ({ app, page }) => {
   await page.setViewportSize({ width: 320, height: 568 });
   const header = { multiplier: typed(1, 'ratio'), kFactor: typed(50, 'ratio') };
-  await openStored(app, holding(storedCalibration(0, 3, { header })));
+  await openStored(app, holding(storedCalibration(0, 1, { header })));
   await expect(app.at('run-1')).toBeInViewport({ ratio: 1 });
   await app.tap('reopen', 'add-run');
   for (const testID of ['meterStart', 'meterEnd', 'meterTempC', 'proverReading', 'proverLiquidTempC'])

@@ -162,7 +162,7 @@ test('Prove again starts a draft with the same header, and asks anew for the fac
     header: { multiplier: typed(0.9985, 'ratio'), kFactor: typed(50, 'ratio'), sealNumbers: 'S-1' },
   });
   expect(at('shown-newMultiplier')).toHaveTextContent('0.99935');
-  expect(screen.getByText(/^Set only one of the two/)).toBeOnTheScreen();
+  expect(screen.getByText(/^Set only one, multiplier or K-factor/)).toBeOnTheScreen();
   await tap('prove-again');
   expect(at('toast')).toHaveTextContent('Left out: Multiplier in use, K-factor in use, Seal numbers');
   await tap('more');

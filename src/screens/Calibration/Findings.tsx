@@ -1,4 +1,5 @@
 import { useState, type ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 import { Text } from 'react-native-paper';
 import type { CalibrationFigures, Run } from '../../api/calibration/calibration';
 import { groupFacts, runsName, settingFacts, summaryNotes } from '../../api/calibration/facts';
@@ -6,9 +7,11 @@ import { formulaLines } from '../../api/calibration/formulas';
 import { repeatabilityWarning, verdictReasons, verdictText } from '../../api/calibration/verdict';
 import { Disclosure } from '../shared/controls/Disclosure';
 import { useI18n } from '../shared/hooks/context';
+import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
 import { Hint } from '../shared/layout/messages';
 import { useShort } from '../shared/layout/Screen';
 import { Facts, Section } from '../shared/layout/Section';
+import { SPACE } from '../shared/theme';
 
 interface Props {
   figures: CalibrationFigures;
@@ -44,7 +47,15 @@ export function Findings({ figures, runs }: Props): ReactNode {
         open={showsFormulas}
         onChange={setShowsFormulas}
       />
-      {showsFormulas && formulaLines(i18n, figures, runs).map((line) => <Hint key={line}>{line}</Hint>)}
+      {showsFormulas && (
+        <InViewAtFirst style={styles.lines}>
+          {formulaLines(i18n, figures, runs).map((line) => (
+            <Hint key={line}>{line}</Hint>
+          ))}
+        </InViewAtFirst>
+      )}
     </>
   );
 }
+
+const styles = StyleSheet.create({ lines: { gap: SPACE.s } });

@@ -18,6 +18,7 @@ import { Fields, type Extras } from '../shared/form/Fields';
 import { DensityUnitContext } from '../shared/form/NumberInput';
 import { useI18n } from '../shared/hooks/context';
 import { usePause } from '../shared/hooks/usePause';
+import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
 import { Warning } from '../shared/layout/messages';
 import type { Change } from '../shared/records/useDraft';
 
@@ -40,7 +41,14 @@ function UnitChoice<Value extends Unit>({ units, ...choice }: UnitChoiceProps<Va
 function CoefficientWarning({ coefficient }: { coefficient: Measure }): ReactNode {
   const texts = coefficientWarning(useI18n(), coefficient, PLAUSIBLE.coefficientPerC);
   const hasPaused = usePause(coefficient.join());
-  return texts && hasPaused && <Warning testID="coefficient-warning" text={texts.join(' ')} />;
+  return (
+    texts &&
+    hasPaused && (
+      <InViewAtFirst>
+        <Warning testID="coefficient-warning" text={texts.join(' ')} />
+      </InViewAtFirst>
+    )
+  );
 }
 
 /** The meter, the liquid and the prover. A choice stands above the numbers whose meaning it sets. */

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
-import { Text } from 'react-native-paper';
 import { View } from 'react-native';
+import { Text } from 'react-native-paper';
 import type { Question } from '../../api/calibration/warnings';
 import { Button, ButtonRow } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';

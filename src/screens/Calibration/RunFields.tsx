@@ -38,13 +38,18 @@ export function RunFields({ run: { form, fields, setup }, otherStart, change }: 
     { value: 'volume' as const, label: unitSymbol(i18n, volumeUnit) },
     ...NECK_UNITS.map((value) => ({ value, label: `± ${unitSymbol(i18n, value)}` })),
   ];
+  const readOn = otherStart && (
+    <Button testID="read-on" onPress={() => type('meterStart', typedAs(...otherStart, 1))}>
+      {t('calibration.readOn', { value: readingText(i18n, 'meterStart', otherStart) })}
+    </Button>
+  );
   const extras: Record<string, Extras> = {
     // The keyboard opens, and the screen scrolls, at the first field that is still to be typed.
     meterStart: { autoFocus: !runId && !form.meterStart },
     meterEnd: { autoFocus: !runId && !!form.meterStart && !form.meterEnd },
     rolledOver: useRolloverExtras(form),
     meterTemp: NO_HINT,
-    liquidTemp: NO_HINT,
+    liquidTemp: { ...NO_HINT, below: short && readOn },
     pressure: {
       button: <PressureUnitPicker value={pressureUnit} onChange={(unit) => choose({ pressureUnit: unit })} />,
     },
@@ -72,11 +77,7 @@ export function RunFields({ run: { form, fields, setup }, otherStart, change }: 
           </View>
         ))}
       </View>
-      {otherStart && (
-        <Button testID="read-on" onPress={() => type('meterStart', typedAs(...otherStart, 1))}>
-          {t('calibration.readOn', { value: readingText(i18n, 'meterStart', otherStart) })}
-        </Button>
-      )}
+      {!short && readOn}
       <Fields fields={others} extras={extras} onChange={type} />
     </>
   );
