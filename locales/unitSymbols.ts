@@ -14,6 +14,7 @@ export const UNIT_SYMBOLS = {
   perF: '/\u2060°F',
   perC: '/\u2060°C',
   pct: '%',
+  deg: '°',
   L: 'L',
   m3: 'm³',
   bbl: 'bbl',

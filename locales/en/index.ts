@@ -8,6 +8,7 @@ import calibration from './calibration.json';
 import records from './records.json';
 import reports from './reports.json';
 import storage from './storage.json';
+import tank from './tank.json';
 import ticket from './ticket.json';
 
 export const en = {
@@ -20,6 +21,7 @@ export const en = {
   ...records,
   ...reports,
   ...storage,
+  ...tank,
   ...ticket,
   unit: UNIT_SYMBOLS,
 };

@@ -9,6 +9,7 @@ import calibration from './calibration.json';
 import records from './records.json';
 import reports from './reports.json';
 import storage from './storage.json';
+import tank from './tank.json';
 import ticket from './ticket.json';
 
 export const id: Translation = {
@@ -21,6 +22,7 @@ export const id: Translation = {
   ...records,
   ...reports,
   ...storage,
+  ...tank,
   ...ticket,
   unit: UNIT_SYMBOLS,
 };

@@ -4,6 +4,7 @@ import { asTyped, valueText, type Fact, type Value } from '../language/facts';
 import { baseName, phraseText, unitSymbol, type I18n } from '../language/labels';
 import { shownAmount } from '../measure/units';
 import { numberFieldOf, numberSpecs, type Field, type FieldSpecs, type NumberField } from './fields';
+import { formatLevel } from './levelText';
 import type { ReadField } from './readForm';
 import type { Measure } from './typedNumber';
 
@@ -15,6 +16,8 @@ function factOf(i18n: I18n, { name, label, before }: Field, value: Value): Field
 }
 
 export function numberFact(i18n: I18n, field: NumberField, amount: BigSource | undefined): FieldFact {
+  if (amount !== undefined && field.unit === 'ftIn')
+    return factOf(i18n, field, formatLevel(amount, i18n.mark, 'ftIn'));
   return factOf(
     i18n,
     field,

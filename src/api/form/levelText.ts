@@ -41,9 +41,16 @@ export function parseFeetAndInches(text: string, mark: DecimalMark): Big | undef
 
 /** As `parseNumber`. In `in` and `ftIn` it also takes feet and fractions, and its value counts inches. */
 export function parseLevel(text: string, mark: DecimalMark, unit: LengthUnit): Parsed {
-  if (unit !== 'in' && unit !== 'ftIn') return parseNumber(text, mark, unit);
-  const inches = parseFeetAndInches(text, mark);
-  if (inches) return { ok: true, value: inches.toNumber(), digits: inches.toFixed() };
+  if (unit !== 'in' && unit !== 'ftIn') {
+    const parsed = parseNumber(text, mark, unit);
+    const isInFeet = !parsed.ok && parsed.problem.kind === 'notANumber' && parseFeetAndInches(text, mark);
+    return isInFeet ? { ok: false, problem: { kind: 'otherUnit', text: text.trim() } } : parsed;
+  }
+  const isNegative = plain(text, mark).startsWith('-');
+  const inches = parseFeetAndInches(isNegative ? text.trim().slice(1) : text, mark)?.times(
+    isNegative ? -1 : 1,
+  );
+  if (inches) return { ok: true, value: inches.toNumber() + 0, digits: inches.toFixed() };
   // Here an apostrophe means feet, and never groups digits.
   return plain(text, mark).includes("'")
     ? { ok: false, problem: { kind: 'notANumber', text: text.trim() } }
@@ -71,4 +78,25 @@ export function formatLevel(
   const inches = total.mod(INCHES_PER_FOOT);
   const feet = total.minus(inches).div(INCHES_PER_FOOT).toFixed();
   return `${exact.lt(0) && total.gt(0) ? '-' : ''}${feet}' ${inchesText(inches, mark)}"`;
+}
+
+/** As they are typed on a number pad. */
+export type LevelParts = Record<'feet' | 'inches' | 'eighths', string>;
+
+export function joinLevel({ feet, inches, eighths }: LevelParts): string {
+  const small = [inches, eighths && `${eighths}/8`].filter(Boolean).join(' ');
+  return [feet && `${feet}'`, small && `${small}"`].filter(Boolean).join(' ');
+}
+
+/** What is finer than eighths stays with the inches, as decimals. */
+export function splitLevel(text: string, mark: DecimalMark): LevelParts {
+  const parsed = parseLevel(text, mark, 'ftIn');
+  if (!parsed.ok || parsed.value < 0) return { feet: '', inches: '', eighths: '' };
+  const inches = Exact(parsed.digits).mod(INCHES_PER_FOOT);
+  const fraction = inches.times(8).mod(1).eq(0) ? inches.mod(1) : Exact(0);
+  return {
+    feet: Exact(parsed.digits).minus(inches).div(INCHES_PER_FOOT).toFixed(),
+    inches: formatNumber(inches.minus(fraction), mark),
+    eighths: fraction.eq(0) ? '' : fraction.times(8).toFixed(),
+  };
 }

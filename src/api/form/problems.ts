@@ -32,7 +32,7 @@ export function looksLikeLpg(unit: Unit | undefined, value: number): boolean {
 
 function sentences(i18n: I18n, problem: FieldProblem, field?: NumberField): (string | false | undefined)[] {
   const { t } = i18n;
-  const range = field && rangeText(i18n, field.range, field.unit);
+  const range = field && rangeText(i18n, field.range, field.unit === 'ftIn' ? 'in' : field.unit);
   const validRange = range && t('problem.validRange', { range });
   switch (problem.kind) {
     case 'empty':

@@ -1,11 +1,13 @@
 // What the tools' fields are made of: a quantity has its units and its limit.
 import { inputPhrase } from '../language/labels';
+import { LENGTH_UNITS } from '../measure/levels';
 import {
   METRIC_DENSITY_UNITS,
   QUANTITY_RANGE,
   TEMPERATURE_UNITS,
   TRADE_VOLUME_UNITS,
   WEIGHT_UNITS,
+  type LengthUnit,
   type MetricDensityUnit,
   type TradeVolumeUnit,
   type Unit,
@@ -41,6 +43,29 @@ export const WEIGHT = {
   units: WEIGHT_UNITS,
   unit: ({ weightUnit }) => weightUnit,
 } satisfies Quantity<{ weightUnit: WeightUnit }>;
+
+/** Beyond the tallest tank, the widest and the longest. */
+const MAX_LENGTHS: Record<LengthUnit, number> = {
+  mm: 200_000,
+  cm: 20_000,
+  m: 200,
+  in: 7800,
+  ftIn: 7800,
+  ft: 650,
+};
+
+/** A level, or any other length. In `ftIn` it counts inches. */
+export const LEVEL = {
+  kind: 'number',
+  units: LENGTH_UNITS,
+  unit: ({ levelUnit }) => levelUnit,
+  range: (unit) => ({ min: 0, max: MAX_LENGTHS[unit as LengthUnit] }),
+} satisfies Quantity<{ levelUnit: LengthUnit }>;
+
+export const LEVEL_CORRECTION = {
+  ...LEVEL,
+  range: (unit) => ({ min: -LEVEL.range(unit).max, max: LEVEL.range(unit).max }),
+} satisfies Quantity<{ levelUnit: LengthUnit }>;
 
 export const PERCENT = { kind: 'number', units: ['pct'], unit: () => 'pct' } satisfies Quantity<unknown>;
 

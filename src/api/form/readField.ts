@@ -1,10 +1,12 @@
 // From what is typed in one field to its number or its problem.
 import { Big } from 'big.js';
 import { decimalsToShow, formatNumber, type DecimalMark } from '../language/numberFormat';
+import { isLengthUnit } from '../measure/levels';
 import { isDensityUnit, shownAmount, type MetricDensityUnit, type Unit } from '../measure/units';
 import { within } from '../petroleum';
 import { numberFieldOf, type NumberField, type NumberSpec, type TextField } from './fields';
 import { isLocked } from './freeRange';
+import { formatLevel, parseLevel } from './levelText';
 import { parseNumber, underMark, type Parsed, type ParsedNumber } from './numberText';
 import type { FieldProblem } from './problems';
 import { amountIn, readingUnit, type Reading, type TypedNumber } from './typedNumber';
@@ -42,6 +44,7 @@ function timesTenTo(exponent: number, digits: string): ParsedNumber {
 
 /** A density is in the unit that follows it, or else in its field's, and comes out in kg/m³. */
 function parseInField(text: string, mark: DecimalMark, unit: Unit | undefined): Parsed {
+  if (unit && isLengthUnit(unit)) return parseLevel(text, mark, unit);
   const inOwn = parseNumber(text, mark, unit);
   const other = unit && !inOwn.ok && inOwn.problem.kind === 'otherUnit' && OTHER_DENSITY_UNIT[unit];
   const inOther = other && parseNumber(text, mark, other);
@@ -85,6 +88,7 @@ function convertedText(
   isExact: boolean,
   mark: DecimalMark,
 ): string {
+  if (unit === 'ftIn') return formatLevel(amount, mark, unit, 3);
   // Between kg/L and kg/m³ only the mark moves, so no digit is lost.
   const shown = shownAmount(amount, unit);
   if (isDensityUnit(unit))

@@ -14,6 +14,7 @@ const SPELLINGS: Record<Unit, string[]> = {
   perF: ['/f'],
   perC: ['/c'],
   pct: ['%'],
+  deg: ['deg', ''],
   L: ['l', 'lt', 'ltr', 'litre', 'litres', 'liter', 'liters', 'л'],
   m3: ['m3', 'cbm', 'м3'],
   bbl: ['bbl', 'bbls'],

@@ -51,7 +51,7 @@ export function perUnit(i18n: I18n, unit: Unit, per: Unit): string {
 
 /** A number and its unit, which stay on one line. */
 export function numberWithUnit(i18n: I18n, number: string | number, unit: Unit): string {
-  return `${number}\u00a0${unitSymbol(i18n, unit)}`;
+  return `${number}${unit === 'deg' ? '' : '\u00a0'}${unitSymbol(i18n, unit)}`;
 }
 
 export function unitName(i18n: I18n, unit: NamedUnit): string {

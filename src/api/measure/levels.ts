@@ -1,6 +1,6 @@
 // Lengths as a tape gives them, and exact conversion between their units.
 import type { Big, BigSource } from 'big.js';
-import { Exact, type LengthUnit } from './units';
+import { convertExactly, Exact, type LengthUnit } from './units';
 
 /** A number in `ftIn` counts inches: only its text has feet. */
 export const LEVEL_UNITS = ['mm', 'cm', 'm', 'in', 'ftIn'] as const;
@@ -14,22 +14,12 @@ export type LevelKind = (typeof LEVEL_KINDS)[number];
 
 export const INCHES_PER_FOOT = 12;
 
-const MILLIMETRES: Record<LengthUnit, string> = {
-  mm: '1',
-  cm: '10',
-  m: '1000',
-  in: '25.4',
-  ftIn: '25.4',
-  ft: '304.8',
-};
-
 export function isLengthUnit(unit: string): unit is LengthUnit {
   return (LENGTH_UNITS as readonly string[]).includes(unit);
 }
 
 export function convertLength(value: BigSource, from: LengthUnit, to: LengthUnit): Big {
-  const [fromMm, toMm] = [MILLIMETRES[from], MILLIMETRES[to]];
-  return fromMm === toMm ? Exact(value) : Exact(value).times(fromMm).div(toMm);
+  return convertExactly(value, from, to);
 }
 
 /** In inches, from the three numbers that a number pad can type. */

@@ -43,17 +43,24 @@ export type VolumeUnit = (typeof VOLUME_UNITS)[number];
 export type TradeVolumeUnit = (typeof TRADE_VOLUME_UNITS)[number];
 export type WeightUnit = (typeof WEIGHT_UNITS)[number];
 
-type ScaledUnit = VolumeUnit | 'mL' | WeightUnit | PressureUnit | FlowUnit | CoefficientUnit;
+type ScaledUnit = LengthUnit | VolumeUnit | 'mL' | WeightUnit | PressureUnit | FlowUnit | CoefficientUnit;
 /** Those that a user picks from a list, and that have a name beside their symbol. */
-export type NamedUnit = MetricDensityUnit | VolumeUnit | WeightUnit | PressureUnit | TemperatureUnit;
-export type Unit = StandardUnit | ScaledUnit | LengthUnit | 'pct';
+export type NamedUnit =
+  MetricDensityUnit | LengthUnit | VolumeUnit | WeightUnit | PressureUnit | TemperatureUnit;
+export type Unit = StandardUnit | ScaledUnit | 'pct' | 'deg';
 
 /** For a volume or a weight, in any unit. */
 export const QUANTITY_RANGE: Range = { min: 0, max: 1e12 };
 export const QUANTITY_DECIMALS = 3;
 
-/** In litres, kilograms, kilopascals, litres an hour or per °C. All are exact by definition: the standard's own psi is too short to convert with. */
+/** In millimetres, litres, kilograms, kilopascals, litres an hour or per °C. All are exact by definition: the standard's own psi is too short to convert with. */
 const SIZES: Record<ScaledUnit, string> = {
+  mm: '1',
+  cm: '10',
+  m: '1000',
+  in: '25.4',
+  ftIn: '25.4',
+  ft: '304.8',
   bbl: '158.987294928',
   m3: '1000',
   L: '1',

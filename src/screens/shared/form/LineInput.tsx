@@ -43,6 +43,8 @@ interface Props {
   selects?: boolean;
   /** Beside the input. */
   buttons?: ReactNode;
+  /** Between the input and its message. */
+  under?: ReactNode;
   /** The buttons drop below, rather than leave too little room for a long number. */
   wraps?: boolean;
 }
@@ -145,6 +147,7 @@ export function LineInput({ ref, ...props }: Props): ReactNode {
         />
         {props.buttons}
       </View>
+      {props.under}
     </FieldFrame>
   );
 }

@@ -21,6 +21,7 @@ import { useI18n, useServices } from '../hooks/context';
 import { useLatest } from '../hooks/useLatest';
 import { usePause } from '../hooks/usePause';
 import { LockLine, useLockNotice } from '../layout/LockNotice';
+import { FeetAndInches } from './FeetAndInches';
 import { useShowsProblems } from './Form';
 import { LineInput, type LineHandle } from './LineInput';
 import { MeantAs } from './MeantAs';
@@ -99,7 +100,8 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
     const owesMinus = replaces && flipped.current?.text === value && flipped.current.owesMinus;
     const text = owesMinus && typed !== '' && !hasSign(typed) ? `-${typed}` : typed;
     flipped.current = undefined;
-    if (!mayHideCellBreak(value, text)) return take(text);
+    const hasFeet = field.unit === 'ftIn' && /['′’]/.test(text);
+    if (hasFeet || !mayHideCellBreak(value, text)) return take(text);
     void pastedText()
       .catch(() => '')
       .then((pasted) => take(withCellBreaks(text, pasted)));
@@ -159,6 +161,10 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
       onChange={change}
       onLeave={leave}
       wraps={!!props.button}
+      under={
+        field.unit === 'ftIn' &&
+        field.range.min >= 0 && <FeetAndInches testID={testID} label={label} text={value} onChange={take} />
+      }
       buttons={
         <>
           {field.range.min < 0 && <SignButton name={testID} label={label} latestPress={changeSign} />}

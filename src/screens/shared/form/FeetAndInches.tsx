@@ -1,0 +1,52 @@
+import { useState, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Text } from 'react-native-paper';
+import { joinLevel, splitLevel, type LevelParts } from '../../../api/form/levelText';
+import { useI18n } from '../hooks/context';
+import { SPACE } from '../theme';
+import { LineInput } from './LineInput';
+
+interface FeetAndInchesProps {
+  testID: string;
+  label: string;
+  /** As the field shows it. */
+  text: string;
+  onChange: (text: string) => void;
+}
+
+const PART_SIGNS = { feet: '′', inches: '″', eighths: '/8' };
+
+/** A number pad has no sign for feet or inches, so they can be typed apart. They write the field's own text. */
+export function FeetAndInches({ testID, label, text, onChange }: FeetAndInchesProps): ReactNode {
+  const { t, mark } = useI18n();
+  const [typed, setTyped] = useState<LevelParts>();
+  const parts = typed && joinLevel(typed) === text ? typed : splitLevel(text, mark);
+  return (
+    <View style={styles.parts}>
+      {(['feet', 'inches', 'eighths'] as const).map((part) => (
+        <View key={part} style={styles.part}>
+          <LineInput
+            numeric
+            unlabelled
+            selects
+            testID={`${testID}-${part}`}
+            label={`${label}: ${t(`tank.${part}`)}`}
+            value={parts[part]}
+            hasProblem={false}
+            buttons={<Text variant="titleMedium">{PART_SIGNS[part]}</Text>}
+            onChange={(digits) => {
+              const changed = { ...parts, [part]: digits };
+              setTyped(changed);
+              onChange(joinLevel(changed));
+            }}
+          />
+        </View>
+      ))}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  parts: { flexDirection: 'row', gap: SPACE.m },
+  part: { flex: 1, minWidth: 0 },
+});
