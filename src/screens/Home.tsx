@@ -16,7 +16,7 @@ interface TileProps {
   icon: string;
   title: string;
   hint: string;
-  route: TableKind | 'tickets' | 'generator' | 'calibrations' | 'converter' | 'premium';
+  route: TableKind | 'tickets' | 'sites' | 'generator' | 'calibrations' | 'converter' | 'premium';
 }
 
 const TOOLS = [
@@ -34,6 +34,13 @@ const TOOLS = [
     icon: 'clipboard-text-outline',
     title: 'ticket.list',
     hint: 'home.ticketHint',
+  },
+  {
+    testID: 'open-tanks',
+    route: 'sites',
+    icon: 'storage-tank-outline',
+    title: 'tank.title',
+    hint: 'tank.hint',
   },
   {
     testID: 'open-generator',

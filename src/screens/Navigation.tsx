@@ -23,6 +23,11 @@ import { useColors } from './shared/theme';
 import { Steps } from './Steps';
 import { GeneratorForm } from './TableGenerator/GeneratorForm';
 import { TableScreen } from './TableGenerator/TableScreen';
+import { TankImport } from './Tanks/Import/TankImport';
+import { SiteList } from './Tanks/SiteList';
+import { SiteScreen } from './Tanks/SiteScreen';
+import { TankScreen } from './Tanks/TankScreen';
+import { TankSetup } from './Tanks/TankSetup';
 import { TicketEditor } from './Ticket/TicketEditor';
 import { TicketList } from './Ticket/TicketList';
 
@@ -100,6 +105,11 @@ export function Navigation({ theme }: { theme: Theme }): ReactNode {
         <Stack.Screen name="table" getComponent={() => TableScreen} />
         <Stack.Screen name="calibrations" getComponent={() => CalibrationList} />
         <Stack.Screen name="calibration" getComponent={() => CalibrationEditor} />
+        <Stack.Screen name="sites" getComponent={() => SiteList} />
+        <Stack.Screen name="site" getComponent={() => SiteScreen} />
+        <Stack.Screen name="tank" getComponent={() => TankScreen} />
+        <Stack.Screen name="tankSetup" getComponent={() => TankSetup} />
+        <Stack.Screen name="tankImport" getComponent={() => TankImport} />
         <Stack.Screen name="converter" getComponent={() => Converter} />
         <Stack.Screen name="premium" getComponent={() => Premium} />
       </Stack.Navigator>

@@ -2,6 +2,8 @@
 import { storedCalibration } from '../support/calibrations';
 import { tickets } from '../../src/state/tickets';
 import { calibrations } from '../../src/state/calibrations';
+import { sites } from '../../src/state/sites';
+import { SHORE_TANK, siteRecord } from '../support/sites';
 import { calculationRecord, entriesOf, recordEntries, storedToday } from '../support/stored';
 import { ticketRecord } from '../support/tickets';
 
@@ -12,6 +14,7 @@ const FREE = {
   ...recordEntries('history', [calculationRecord(0), { ...calculationRecord(1), note: LONG_WORD.repeat(2) }]),
   ...storedToday(calibrations, [storedCalibration(0, 5, { header: { meterTag: LONG_WORD } })]),
   ...storedToday(tickets, [{ ...ticketRecord(0, 3), ticketName: LONG_WORD }]),
+  ...storedToday(sites, [{ ...siteRecord('a', [SHORE_TANK]), siteName: LONG_WORD }]),
 };
 const PREMIUM = { ...FREE, ...entriesOf('entitlement', [['current', { status: 'premium' }]]) };
 const DAMAGED = { ...FREE, 'history/cut': '{"version":2,"da' };
@@ -24,6 +27,7 @@ const fill = (fields) => (app) => app.fill(fields);
 const see = (testID) => (app) => app.at(testID).first().scrollIntoViewIfNeeded();
 const leave = (testID) => (app) => app.at(testID).blur();
 
+const PASTED_TABLE = 'Level\tVolume\n0\t0\n1\t20\n2\t4\n3\t60\n4\t80';
 const RUN = { meterStart: 0, meterEnd: 1000, meterTempC: 30, proverReading: 10005, proverLiquidTempC: 30.5 };
 
 /** Each walk starts on Home, with its store. Each of its stops has a name, and the steps from the last stop. */
@@ -116,6 +120,17 @@ export const WALKS = [
         fill(RUN),
       ],
       'run-doubted': [tap('save-run'), see('implausible')],
+    },
+  ],
+  [
+    FREE,
+    {
+      sites: [tap('open-tanks'), see('site-item')],
+      site: [tap('site-item')],
+      tank: [tap('site-tank'), fill({ level: 174.25 })],
+      'tank-setup': [tap('edit-tank')],
+      'tank-import': [tap('back', 'back', 'import-tables', 'paste-cells'), fill({ pasted: PASTED_TABLE })],
+      'tank-review': [tap('read-table', 'suspect')],
     },
   ],
   [

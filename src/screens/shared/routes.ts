@@ -16,6 +16,11 @@ export type Routes = {
   table: ShownRequest;
   calibrations: undefined;
   calibration: { id: string };
+  sites: undefined;
+  site: { id: string };
+  tank: { siteId: string; tankId: string };
+  tankSetup: Routes['tank'];
+  tankImport: { siteId: string; tankId?: string };
   converter: undefined;
   premium: { reason: 'range' | 'export' } | undefined;
 };

@@ -3,6 +3,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
 import { calibrations } from '../../../state/calibrations';
 import { history } from '../../../state/history';
+import { sites } from '../../../state/sites';
 import type { StoredList } from '../../../state/storedList';
 import { tickets } from '../../../state/tickets';
 import { Button, ButtonRow } from '../controls/buttons';
@@ -15,7 +16,7 @@ import { EmptyState } from './messages';
 import { Screen } from './Screen';
 
 /** A record whose screen fails can still be deleted. */
-const RECORD_ROUTES = { calculation: history, calibration: calibrations, ticket: tickets };
+const RECORD_ROUTES = { calculation: history, calibration: calibrations, ticket: tickets, site: sites };
 
 function Crash({ resetErrorBoundary }: FallbackProps): ReactNode {
   const { t } = useI18n();

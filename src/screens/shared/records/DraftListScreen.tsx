@@ -14,7 +14,7 @@ import { useRecords } from './useRecords';
 
 interface Props<Item extends Draft> {
   /** Its editor's route. The button's testID is `new-` and this. */
-  editor: 'ticket' | 'calibration';
+  editor: 'ticket' | 'calibration' | 'site';
   list: DraftList<Item>;
   title: string;
   newLabel: string;
@@ -25,7 +25,7 @@ interface Props<Item extends Draft> {
   row: (record: Item) => ReactNode;
 }
 
-/** The list of tickets or of calibrations. */
+/** The list of tickets, of calibrations, or of ships and sites. */
 export function DraftListScreen<Item extends Draft>({
   editor,
   list,

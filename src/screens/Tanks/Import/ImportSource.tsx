@@ -1,0 +1,142 @@
+import { useState, type ReactNode } from 'react';
+import { StyleSheet, TextInput } from 'react-native';
+import type { I18n } from '../../../api/language/labels';
+import { groupDigits } from '../../../api/language/numberFormat';
+import type { PickedFile } from '../../../api/services';
+import { sheetOfRows } from '../../../api/tank/import/fields';
+import {
+  findTables,
+  tablesIn,
+  tablesInText,
+  type FindOptions,
+  type Found,
+} from '../../../api/tank/import/findTables';
+import type { Answers } from '../../../api/tank/import/found';
+import { refuse, TABLE_LIMITS, type ImportProblem } from '../../../api/tank/problems';
+import { Button, ButtonRow } from '../../shared/controls/buttons';
+import { BOXED } from '../../shared/controls/choices';
+import { FieldFrame } from '../../shared/form/FieldFrame';
+import { useI18n, useServices } from '../../shared/hooks/context';
+import { Body } from '../../shared/layout/Body';
+import { Hint, Warning } from '../../shared/layout/messages';
+import { Screen } from '../../shared/layout/Screen';
+import { REGULAR, SPACE, TABULAR, useColors } from '../../shared/theme';
+import { JobProgress, useLongJob } from './Progress';
+import { TypedRows, useTypedTable } from './TypedRows';
+
+export type SourceProblem = ImportProblem | { kind: 'notOpened' };
+
+interface ImportSourceProps {
+  siteId: string;
+  problem?: SourceProblem;
+  /** None until pasting is chosen. */
+  pasted?: string;
+  onPaste: (text: string | undefined) => void;
+  onFound: (result: Found | { ok: false; problem: SourceProblem }, answers?: Answers) => void;
+}
+
+function sourceProblemText({ t }: I18n, problem: SourceProblem): string {
+  if (problem.kind === 'unsupportedFile') return t(`tank.import.file.${problem.file}`);
+  const limit = 'limit' in problem ? problem.limit : 0;
+  return t(`tank.import.problem.${problem.kind}`, {
+    limit: problem.kind === 'fileTooLarge' ? limit / 2 ** 20 : groupDigits(String(limit)),
+  });
+}
+
+async function tablesInPicked(file: PickedFile, options: FindOptions): Promise<Found> {
+  const limit = TABLE_LIMITS.fileBytes;
+  if ((file.sizeBytes ?? 0) > limit) return refuse({ kind: 'fileTooLarge', limit });
+  return findTables({ name: file.name, bytes: await file.bytes() }, options);
+}
+
+export function ImportSource({ siteId, problem, pasted, onPaste, onFound }: ImportSourceProps): ReactNode {
+  const i18n = useI18n();
+  const { t } = i18n;
+  const colors = useColors();
+  const { pickFile: pick } = useServices();
+  const job = useLongJob();
+  const [typed, setTyped] = useTypedTable(siteId);
+  const [isTyping, setTyping] = useState(typed.rows.length > 0 && pasted === undefined);
+  const notOpened = (): void => onFound(refuse({ kind: 'notOpened' }));
+  // Busy only once a file is picked: some browsers never tell that the picker was closed.
+  const chooseFile = (): Promise<void> =>
+    pick()
+      .then(
+        (file) =>
+          file &&
+          job.run(async (options) => {
+            const result = await tablesInPicked(file, options);
+            if (!options.signal.aborted) onFound(result);
+          }),
+      )
+      .catch(notOpened);
+  if (job.progress) return <JobProgress job={job} />;
+
+  const read = (): void =>
+    isTyping
+      ? onFound(tablesIn([sheetOfRows(typed.rows)]), { ...typed.units, columns: true })
+      : onFound(tablesInText(pasted!));
+  const show = (typing: boolean): void => {
+    setTyping(typing);
+    onPaste(typing ? pasted : (pasted ?? ''));
+  };
+  const footer = (isTyping || pasted !== undefined) && (
+    <Button testID="read-table" mode="contained" onPress={read}>
+      {t('common.next')}
+    </Button>
+  );
+  return (
+    <Screen title={t('tank.import.title')} footer={footer}>
+      <Body>
+        {problem && <Warning testID="import-problem" text={sourceProblemText(i18n, problem)} />}
+        <Hint>{t('tank.import.hint')}</Hint>
+        <Button
+          testID="choose-file"
+          mode={footer ? 'outlined' : 'contained'}
+          icon="file-table-outline"
+          onPress={chooseFile}
+        >
+          {t('tank.import.chooseFile')}
+        </Button>
+        <ButtonRow>
+          <Button testID="paste-cells" icon="content-paste" onPress={() => show(false)}>
+            {t('tank.import.paste')}
+          </Button>
+          <Button testID="type-rows" icon="keyboard-outline" onPress={() => show(true)}>
+            {t('tank.import.type')}
+          </Button>
+        </ButtonRow>
+        {isTyping && <TypedRows typed={typed} onChange={setTyped} />}
+        {!isTyping && pasted !== undefined && (
+          <FieldFrame testID="pasted" label={t('tank.import.paste')} hint={t('tank.import.pasteHint')}>
+            <TextInput
+              testID="pasted"
+              aria-label={t('tank.import.paste')}
+              multiline
+              autoFocus
+              autoCorrect={false}
+              value={pasted}
+              onChangeText={onPaste}
+              style={[
+                styles.pasted,
+                { color: colors.onSurface, backgroundColor: colors.surface, borderColor: colors.outline },
+              ]}
+            />
+          </FieldFrame>
+        )}
+      </Body>
+    </Screen>
+  );
+}
+
+const styles = StyleSheet.create({
+  pasted: {
+    ...BOXED,
+    ...REGULAR,
+    ...TABULAR,
+    height: 160,
+    padding: SPACE.s,
+    fontSize: 16,
+    textAlignVertical: 'top',
+  },
+});

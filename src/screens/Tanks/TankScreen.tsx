@@ -1,0 +1,217 @@
+import { memo, useDeferredValue, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { nextOrder, type FieldValue, type FormValues } from '../../api/form/fields';
+import { formProblemText, readForm } from '../../api/form/readForm';
+import { valueText } from '../../api/language/facts';
+import { convertExactly, TRADE_VOLUME_UNITS } from '../../api/measure/units';
+import {
+  ATTITUDE_FIELDS,
+  attitudeNeeds,
+  attitudeOf,
+  usualTrimUnit,
+  type AttitudeSetup,
+  type AttitudeValues,
+} from '../../api/tank/attitude';
+import { levelProblemText, siteTankTitle, workedValue } from '../../api/tank/facts';
+import type { SiteTankSetup } from '../../api/tank/fields';
+import type { LevelVolume } from '../../api/tank/model';
+import { withSiteTank } from '../../api/tank/site';
+import {
+  sound,
+  SOUNDING_FIELDS,
+  SOUNDING_INPUTS,
+  type Sounding,
+  type SoundingSetup,
+} from '../../api/tank/sounding';
+import { IconButton } from '../shared/controls/buttons';
+import { Choice } from '../shared/controls/choices';
+import { UnitPicker } from '../shared/controls/UnitPicker';
+import { Fields } from '../shared/form/Fields';
+import { Form } from '../shared/form/Form';
+import { LevelKindChoice, LevelUnitPicker, UsedRows, useTrimExtras } from '../shared/form/levelControls';
+import { useI18n, useReadContext } from '../shared/hooks/context';
+import { useLatest } from '../shared/hooks/useLatest';
+import { usePause } from '../shared/hooks/usePause';
+import { useTyping } from '../shared/hooks/useTyping';
+import { Body } from '../shared/layout/Body';
+import {
+  DISPLAY_PADDING,
+  DisplayFigure,
+  DisplayLine,
+  DisplayText,
+  WithDisplay,
+} from '../shared/layout/Display';
+import { useAnnouncement } from '../shared/layout/LiveRegion';
+import { Hint } from '../shared/layout/messages';
+import { Screen, useShort } from '../shared/layout/Screen';
+import { useAppNavigation, type ScreenProps } from '../shared/routes';
+import { PANEL } from '../shared/theme';
+import { OfTank, type OpenTank } from './OfTank';
+import { useCalibrated } from './useSite';
+
+type SoundingValues = FormValues<typeof SOUNDING_FIELDS> & Partial<Pick<SoundingSetup, 'given'>>;
+type ShipValues = AttitudeValues & Partial<Pick<AttitudeSetup, 'trimUnit'>>;
+
+interface SoundingDisplayProps {
+  setup: SoundingSetup;
+  answer?: Extract<Sounding, { ok: true }>;
+  message: string;
+}
+
+function SoundingDisplay({ setup, answer, message }: SoundingDisplayProps): ReactNode {
+  const i18n = useI18n();
+  const { t } = i18n;
+  const short = useShort();
+  const { given, levelKind, volumeUnit } = setup;
+  const { level, found } = answer ?? {};
+  const volume = valueText(
+    i18n,
+    found ? workedValue(i18n, convertExactly(found.volume, found.unit, volumeUnit), volumeUnit) : null,
+  );
+  const percent = valueText(
+    i18n,
+    found?.percentFull ? { amount: found.percentFull, decimals: 1, unit: 'pct' } : null,
+  );
+  const isBack = given !== 'level';
+  const label = isBack ? t('tank.stopAt', { level: t(`tank.${levelKind}`) }) : t('tank.volume');
+  const main = level && (isBack ? valueText(i18n, workedValue(i18n, level.value, level.unit)) : volume);
+  useAnnouncement(main && `${label}: ${main}`);
+  return (
+    <View style={DISPLAY_PADDING}>
+      <DisplayText variant="labelLarge" style={styles.label}>
+        {label}
+      </DisplayText>
+      <View style={short ? styles.shortMain : styles.main}>
+        {main ? (
+          <DisplayFigure
+            testID={isBack ? 'result-level' : 'result-volume'}
+            style={short || main.length > LONG_RESULT ? styles.shortFigure : styles.figure}
+          >
+            {main}
+          </DisplayFigure>
+        ) : (
+          <DisplayText testID="no-result">{message}</DisplayText>
+        )}
+      </View>
+      {given === 'percent' ? (
+        <DisplayLine testID="result-volume" label={t('tank.volume')} text={volume} />
+      ) : (
+        <DisplayLine testID="result-percent" label={t('tank.percent')} text={percent} />
+      )}
+    </View>
+  );
+}
+
+/** It follows the result, which a keystroke must not wait for. */
+const HowFound = memo(function HowFound({ found }: { found: LevelVolume }): ReactNode {
+  const { t } = useI18n();
+  if (found.source === 'shape') return <Hint>{t('tank.byDimensions')}</Hint>;
+  return (
+    <>
+      {!found.correctedForTrim && <Hint>{t('tank.notTrimmed')}</Hint>}
+      <UsedRows found={found} />
+    </>
+  );
+});
+
+function TankSounding({ siteId, tank, change }: OpenTank): ReactNode {
+  const i18n = useI18n();
+  const { t } = i18n;
+  const context = useReadContext();
+  const navigation = useAppNavigation();
+  const { id, levelKind, levelUnit, volumeUnit } = tank;
+  // A dip that was typed is no ullage, so each kind has its own form. The trim is the ship's.
+  const [values = NOTHING_TYPED, setValues] = useTyping<SoundingValues>(`tank ${id} ${levelKind}`);
+  const [ship = NOTHING_TYPED, setShip] = useTyping<ShipValues>(`site ${siteId}`);
+  const latest = useLatest({ values, setValues });
+  const setup = { given: values.given ?? 'level', levelKind, levelUnit, volumeUnit };
+  const shipSetup = { ...attitudeNeeds(tank), trimUnit: ship.trimUnit ?? usualTrimUnit(levelUnit) };
+  const read = readForm(SOUNDING_FIELDS, values, setup, context);
+  const lie = readForm(ATTITUDE_FIELDS, ship, shipSetup, context);
+  const ready = useCalibrated(tank);
+  const answer = ready.ok ? sound(ready.geometry, read.numbers, setup, attitudeOf(ship, lie.numbers)) : ready;
+  const found = useDeferredValue(answer?.ok ? answer.found : undefined);
+  const hasPaused = usePause(values);
+  const formProblem = ready.ok && (read.problem ?? lie.problem);
+  const message = formProblem
+    ? formProblemText(i18n, formProblem)
+    : answer && !answer.ok && (hasPaused || !ready.ok)
+      ? levelProblemText(i18n, answer.problem)
+      : '';
+
+  const put = (name: string, value: FieldValue): void =>
+    latest().setValues({ ...latest().values, [name]: value });
+  const choose = (choice: Partial<SiteTankSetup>): boolean =>
+    change((site) => withSiteTank(site, id, (old) => ({ ...old, ...choice })));
+  const trimExtras = useTrimExtras(shipSetup.trimUnit, (trimUnit) => setShip({ ...ship, trimUnit }));
+  const extras = {
+    level: { button: <LevelUnitPicker value={levelUnit} onChange={(unit) => choose({ levelUnit: unit })} /> },
+    volume: {
+      button: (
+        <UnitPicker
+          beside
+          testID="volume-unit"
+          label={t('quantity.volumeUnit')}
+          units={TRADE_VOLUME_UNITS}
+          value={volumeUnit}
+          onChange={(unit) => choose({ volumeUnit: unit })}
+        />
+      ),
+    },
+  };
+  const actions = (
+    <IconButton
+      onPanel
+      testID="edit-tank"
+      icon="pencil"
+      label={t('tank.setup')}
+      onPress={() => navigation.navigate('tankSetup', { siteId, tankId: id })}
+    />
+  );
+  return (
+    <Screen title={siteTankTitle(i18n, tank)} actions={actions}>
+      <WithDisplay
+        display={<SoundingDisplay setup={setup} answer={answer?.ok ? answer : undefined} message={message} />}
+      >
+        <Body>
+          <Choice
+            testID="given"
+            options={SOUNDING_INPUTS.map((value) => ({ value, label: t(`tank.${value}`) }))}
+            value={setup.given}
+            onChange={(given) => put('given', given)}
+          />
+          <Form order={ORDER}>
+            <Fields fields={read.fields} onChange={put} extras={extras} />
+            <Fields
+              fields={lie.fields}
+              onChange={(name, value) => setShip({ ...ship, [name]: value })}
+              extras={trimExtras}
+            />
+          </Form>
+          {tank.referenceHeight && (
+            <LevelKindChoice value={levelKind} onChange={(kind) => choose({ levelKind: kind })} />
+          )}
+          {(tank.hasShell || tank.hasRoof) && <Hint>{t('tank.shoreInTicket')}</Hint>}
+          {answer?.ok && found && <HowFound found={found} />}
+        </Body>
+      </WithDisplay>
+    </Screen>
+  );
+}
+
+export function TankScreen({ route }: ScreenProps<'tank'>): ReactNode {
+  return <OfTank params={route.params} screen={TankSounding} />;
+}
+
+const NOTHING_TYPED: SoundingValues & ShipValues = {};
+const ORDER = nextOrder(SOUNDING_FIELDS, ATTITUDE_FIELDS);
+/** More characters than fit the narrowest display at full size. */
+const LONG_RESULT = 10;
+
+const styles = StyleSheet.create({
+  label: { color: PANEL.accent },
+  main: { minHeight: 62, justifyContent: 'center' },
+  shortMain: { minHeight: 38, justifyContent: 'center' },
+  figure: { fontSize: 56, lineHeight: 62 },
+  shortFigure: { fontSize: 34, lineHeight: 38 },
+});

@@ -1,0 +1,87 @@
+import { screen } from '@testing-library/react-native';
+import { sites } from '../../src/state/sites';
+import { at, renderApp, tap, type, wait } from '../support/renderApp';
+import { fakeStorage } from '../support/standIns';
+import { printedPages, range, workbookOf } from '../support/tankFiles';
+
+jest.useFakeTimers();
+
+const loaded = ({ store }) => Object.values(store.getState().attachments).filter(Boolean);
+const stored = ({ store }) => sites.selectAll(store.getState());
+
+async function pick({ picker }, { name, bytes }) {
+  Object.assign(picker, { name, file: bytes });
+  await tap('choose-file');
+}
+
+test('a workbook becomes a tank only when answered and stored, and a backup brings it to an empty install', async () => {
+  const app = await renderApp();
+  const { attachments } = app.storage;
+  await tap('open-tanks', 'new-site', 'import-tables');
+  await pick(app, { name: 'scan.pdf', bytes: '%PDF-1.4' });
+  expect(at('import-problem')).toHaveTextContent(/A PDF cannot be read/);
+  await pick(app, workbookOf(range(60, (n) => [`T${n}`, printedPages()])));
+  expect(at('import-progress')).toHaveTextContent(/\d+ \/ 60/);
+  await tap('cancel-import');
+  expect(at('choose-file')).toBeOnTheScreen();
+
+  await pick(app, workbookOf([['Sheet1', printedPages()]]));
+  await tap('levelKind-dip', 'heelCorrectionUnit-m3', 'save-import');
+  expect(at('positiveTrim-error')).toBeOnTheScreen();
+  attachments.beforeWrite.mockRejectedValueOnce(new Error('full'));
+  await tap('positiveTrim-stern', 'save-import');
+  expect(at('import-problem')).toHaveTextContent(/could not be stored/);
+  expect(stored(app)).toEqual([]);
+  await tap('save-import');
+  expect(loaded(app)).toEqual([]);
+
+  await tap('site-tank');
+  type({ level: 51, trim: 0.4, list: 0.7 });
+  expect(at('result-volume')).toBeNull();
+  await tap('trimBy-stern', 'listTo-port');
+  // 10 + 51 / 2 − 0.4 − 0.7 × 2.3
+  expect(at('result-volume')).toHaveTextContent(/^33\.490/);
+  await tap('given-volume');
+  type({ volume: 33.49 });
+  expect(at('result-level')).toHaveTextContent(/^51\scm/);
+  await tap('back');
+  expect(loaded(app)).toEqual([]);
+  await tap('back', 'back', 'tab-settings', 'backup');
+  await wait(200);
+
+  attachments.files.clear();
+  await tap('tab-home', 'open-tanks', 'site-item', 'site-tank');
+  expect(at('no-result')).toHaveTextContent(/table cannot be read/);
+
+  screen.unmount();
+  const empty = await renderApp({ storage: fakeStorage() });
+  empty.picker.file = app.exporter.files[0].content;
+  await tap(
+    'tab-settings',
+    'restore-backup',
+    'close-dialog',
+    'tab-home',
+    'open-tanks',
+    'site-item',
+    'site-tank',
+  );
+  type({ level: 51, trim: 0, list: 0 });
+  expect(at('result-volume')).toHaveTextContent(/^35\.500/);
+});
+
+test('typed rows make a table whose slip is corrected, and feet are typed on a number pad', async () => {
+  await renderApp({ locale: { regionCode: 'US' } });
+  await tap('open-tanks', 'new-site', 'import-tables', 'type-rows');
+  for (const [feet, rowVolume] of [0, 20, 4, 60, 80].entries()) {
+    type({ 'rowLevel-feet': feet, rowVolume });
+    await tap('add-row');
+  }
+  await tap('read-table', 'suspect');
+  type({ cell: 40 });
+  await tap('apply-edit', 'levelKind-ullage', 'save-import');
+  expect(at('import-problem')).toHaveTextContent(/do the opposite/);
+  await tap('levelKind-dip', 'save-import', 'site-tank');
+  for (const [part, digits] of Object.entries({ feet: 2, inches: 1, eighths: 4 }))
+    type({ [`level-${part}`]: digits });
+  expect(at('result-volume')).toHaveTextContent(/^42\.500\sbbl/);
+});
