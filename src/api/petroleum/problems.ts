@@ -7,6 +7,8 @@ export type ProblemField = Input | 'pressure' | 'density';
 export type Problem =
   | { kind: 'unknownTable' }
   | { kind: 'noSolution' }
+  /** No liquid there. `max` is its critical temperature, which an observed density does not tell. */
+  | { kind: 'aboveCritical'; field: 'temperature'; max?: number }
   /** Group C under pressure. */
   | { kind: 'densityNeeded'; field: 'density' }
   /** A table without a pressure term, under pressure. */

@@ -1,7 +1,9 @@
 // Every table is a row that points to its method.
+import { BITUMEN } from './bitumen/method';
 import { D1250 } from './d1250/method';
 import { D1250_OF_1980 } from './d1250of1980/method';
 import type { Input, Limit } from './limits';
+import { LPG } from './lpg/method';
 import type { Method, TableKind, TableRow } from './method';
 import { DENSITY_SCALES, type Base, type DensityUnit } from './quantities';
 
@@ -47,6 +49,18 @@ const ROWS = [
   ]),
   ...tablesOf(D1250_OF_1980, [
     { id: '54B-1980', kind: 'vcf', commodity: 'B', input: 'density', base: '15C' },
+  ]),
+  ...tablesOf(LPG, [
+    { id: '24E', kind: 'vcf', commodity: 'E', input: 'rd', base: '60F' },
+    { id: '54E', kind: 'vcf', commodity: 'E', input: 'density', base: '15C' },
+    { id: '60E', kind: 'vcf', commodity: 'E', input: 'density', base: '20C' },
+    { id: '23E', kind: 'correction', commodity: 'E', input: 'rd', base: '60F' },
+    { id: '53E', kind: 'correction', commodity: 'E', input: 'density', base: '15C' },
+    { id: '59E', kind: 'correction', commodity: 'E', input: 'density', base: '20C' },
+  ]),
+  ...tablesOf(BITUMEN, [
+    { id: 'D4311-60F', kind: 'vcf', commodity: 'bitumen', input: 'rd', base: '60F' },
+    { id: 'D4311-15C', kind: 'vcf', commodity: 'bitumen', input: 'density', base: '15C' },
   ]),
 ];
 
