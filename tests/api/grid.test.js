@@ -40,9 +40,10 @@ describe.each(TABLES)('table $id', (table) => {
   );
 
   test.each(['temperature', 'value'])(
-    'its first ranges give a free user a whole table, with %s down',
+    'its first ranges give a whole table, free but for LPG and bitumen, with %s down',
     (rows) => {
-      const { request } = readGridForm({ ...firstGridForm(table.id, ','), rows }, { ...FREE, mark: ',' });
+      const fullAccess = ['E', 'bitumen'].includes(table.commodity);
+      const { request } = readGridForm({ ...firstGridForm(table.id, ','), rows }, { fullAccess, mark: ',' });
       expect(generateTable(request).cells.flat()).not.toContain(null);
     },
   );

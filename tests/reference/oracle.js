@@ -1,5 +1,6 @@
 // The standard's formulas as printed, in 30-digit decimals. It shares no code or shortcut with src/.
 import { Decimal } from 'decimal.js';
+import { bitumenOracle, lpgOracle } from './oracleLiquids';
 
 const D = Decimal.clone({ precision: 30, rounding: Decimal.ROUND_HALF_EVEN });
 const DELTA = D('0.01374979547');
@@ -112,7 +113,9 @@ function oracle1980(rho, celsius) {
 
 /** What `calculate` must give, but for the cause of a refusal. All that it knows of a table is its name. */
 export function oracle(id, value, temperature, { glass, pressure = 0, density } = {}) {
-  const [number, group] = [parseInt(id, 10), id.match(/[A-D]/)[0]];
+  const [number, group] = [parseInt(id, 10), id.match(/[A-E]/)[0]];
+  if (id.startsWith('D4311')) return pressure > 0 ? REFUSED : bitumenOracle(id, value, temperature);
+  if (group === 'E') return pressure > 0 ? REFUSED : lpgOracle(number, value, temperature);
   const metric = number > 50;
   const fahrenheit = metric ? D(temperature).times(1.8).plus(32) : D(temperature);
   const psi = D.max(pressure, 0).div(metric ? '6.894757' : 1);

@@ -5,6 +5,7 @@ import {
   PUBLISHED_1980,
   PUBLISHED_CELLS,
   PUBLISHED_EXAMPLES,
+  PUBLISHED_LIQUIDS,
   PUBLISHED_PRESSURE,
 } from './rows';
 
@@ -35,6 +36,28 @@ const publishedCells = [...PUBLISHED_CELLS, ...PUBLISHED_1980].flatMap((row) => 
         row[output],
       ),
     ),
+  ];
+});
+
+/** Alone in its table, since many examples lie on a limit. A refusal is of the table, or of the cell. */
+function generatedAlone({ table, value, temperature }) {
+  const ranges = { rowFrom: temperature, rowTo: temperature, colFrom: value, colTo: value };
+  return generateTable({ table, ...ranges, rowStep: 1, colStep: 1 }).cells?.[0][0] ?? 'none';
+}
+
+const liquids = [
+  ...PUBLISHED_LIQUIDS,
+  // Computed: each of bitumen's other lines, and propane.
+  { table: 'D4311-15C', value: 1015, temperature: 135, expected: 0.9266, source: 'computed' },
+  { table: 'D4311-15C', value: 960, temperature: 135, expected: 0.9171, source: 'computed' },
+  { table: 'D4311-60F', value: 1.02, temperature: 325, expected: 0.9105, source: 'computed' },
+  { table: '54E', value: 500, temperature: -30, expected: 1.12103, source: 'computed' },
+].flatMap((row) => {
+  const name = `${row.source}: ${nameOf(row)}`;
+  const printed = ({ base, vcf }) => base ?? vcf ?? 'none';
+  return [
+    check(name, () => printed(answerTo(row)), row.expected),
+    check(`${name}, generated`, () => generatedAlone(row), row.expected),
   ];
 });
 
@@ -127,6 +150,7 @@ export const STANDARD_CHECKS = [
   publishedCells,
   publishedExamples,
   publishedPressure,
+  liquids,
   computedCases,
   glass,
   ties,

@@ -2,10 +2,19 @@
 // value is in range must have an answer, and no other may.
 import { DECIMALS, DENSITY_SCALES, generateTable, limitOf, TABLES } from '../../src/api/petroleum';
 import { observedDensity } from '../reference/oracle';
+import { lpgDensities } from '../reference/oracleLiquids';
 
 const TEMPERATURE_STEPS = { F: 0.1, C: 0.05 };
 /** The solver's own tolerance: nearer to a limit than this, either outcome is right. */
 const MARGIN_KG_M3 = 1e-6;
+
+/** What the lightest and the densest liquid would read, by the independent implementation. */
+function readingsAt({ commodity }, t, unit) {
+  if (commodity === 'E') return lpgDensities(t, unit === 'C');
+  return [commodity === 'D' ? 800.9 : 610.6, 1163.5].map((end) =>
+    observedDensity(commodity, end, unit === 'C' ? t * 1.8 + 32 : t),
+  );
+}
 
 let faults = 0;
 for (const table of TABLES.filter(({ kind }) => kind === 'correction')) {
@@ -32,12 +41,7 @@ for (const table of TABLES.filter(({ kind }) => kind === 'correction')) {
         colStep: colStepExact,
       };
       const { cells, axes } = generateTable(request);
-      // What the lightest and the densest liquid would read, by the independent implementation.
-      limits ??= axes.col.values.map((t) =>
-        [table.commodity === 'D' ? 800.9 : 610.6, 1163.5].map((end) =>
-          observedDensity(table.commodity, end, temperatures.unit === 'C' ? t * 1.8 + 32 : t),
-        ),
-      );
+      limits ??= axes.col.values.map((t) => readingsAt(table, t, temperatures.unit));
       cells.forEach((line, row) => {
         const observed = DENSITY_SCALES[table.input].toKgM3(axes.row.values[row]);
         line.forEach((cell, col) => {

@@ -3,7 +3,6 @@ import { isUnderPressure } from './conditions';
 import { printedFactors, type Evaluation, type TableOptions } from './method';
 import { checkField, checkPressure, fail, type Outcome } from './problems';
 import { BASES, DECIMALS } from './quantities';
-import { roundHalfEven } from './rounding';
 import { limitOf, tableNamed, type Table, type TableId } from './tables';
 
 export type TableEvaluation = Evaluation & { table: Table };
@@ -41,7 +40,7 @@ export function printedAnswer(evaluation: TableEvaluation): Answer {
   const { table, valueAtBase } = evaluation;
   const vcf = printedFactors(evaluation, table.method).ctpl;
   if (valueAtBase === undefined) return { vcf };
-  return { vcf, base: roundHalfEven(valueAtBase, 10 ** DECIMALS[table.input]) };
+  return { vcf, base: table.method.round(valueAtBase, 10 ** DECIMALS[table.input]) };
 }
 
 /** `evaluateTable`, rounded as printed. */

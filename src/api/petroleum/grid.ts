@@ -8,8 +8,8 @@ import {
   type AxisRange,
 } from './axis';
 import type { Input } from './limits';
+import type { Method } from './method';
 import { BASES, DECIMALS } from './quantities';
-import { roundHalfEven } from './rounding';
 import { limitOf, tableNamed, type Table, type TableId } from './tables';
 
 export type Side = 'row' | 'col';
@@ -57,6 +57,7 @@ function fillCells<At>(
   temperatures: At[],
   rows: Input,
   decimals: number,
+  round: Method['round'],
 ): Cell[][] {
   const scale = 10 ** decimals;
   const byTemperature = rows === 'temperature';
@@ -69,7 +70,7 @@ function fillCells<At>(
     const cellAt = values[row];
     for (let col = 0; col < colCount; col++) {
       const exact = byTemperature ? values[col](at) : cellAt(temperatures[col]);
-      if (exact !== null) line[col] = roundHalfEven(exact, scale);
+      if (exact !== null) line[col] = round(exact, scale);
     }
     return line;
   });
@@ -99,6 +100,6 @@ export function generateTable(
   );
   const values = axes[byTemperature ? 'col' : 'row'].values.map((value) => method.prepareValue(table, value));
   const cellDecimals = table.kind === 'vcf' ? method.vcfDecimals : DECIMALS[table.input];
-  const cells = fillCells(values, temperatures, inputs.row, cellDecimals);
+  const cells = fillCells(values, temperatures, inputs.row, cellDecimals, method.round);
   return { ok: true, table, inputs, axes, cells, cellDecimals };
 }

@@ -5,7 +5,6 @@ import type { Conditions } from './conditions';
 import type { Input, Limit } from './limits';
 import type { Outcome } from './problems';
 import type { Base, CoefficientUnit, DensityUnit, TemperatureUnit, Unit } from './quantities';
-import { roundHalfEven } from './rounding';
 
 /** A VCF table takes a value at base, and a correction table an observed one. */
 export type TableKind = 'vcf' | 'correction';
@@ -71,8 +70,14 @@ export interface Method<Row extends TableRow = TableRow, At = any, Own extends E
   vcfDecimals: number;
   hasPressure: boolean;
   hasGlass: boolean;
-  /** Where it says how to round, and a note on which text its sections are of. */
-  sections?: { rounding: string; note: ParseKeys };
+  /** The vapour above the liquid holds product too, which no figure counts. */
+  liquidOnly?: true;
+  /** Its tables are offered, in these words, when this input is beyond another table. */
+  offered?: { for: Input; words: ParseKeys };
+  /** Where it says how to round and to change the base, and a note on which text its sections are of. */
+  sections?: { rounding?: string; otherBases?: string; note: ParseKeys };
+  /** A result, to 1/`scale`. Standards differ on halves. */
+  round(value: number, scale: number): number;
   /** Where the generator starts: small enough to share as text, and within 20 columns when swapped. */
   usualRange(unit: Row['input'] | TemperatureUnit): AxisRange;
   limits(table: Row): Record<Input, Limit>;
@@ -86,8 +91,8 @@ export interface Method<Row extends TableRow = TableRow, At = any, Own extends E
 /** 11.1.5.4: each is rounded from its unrounded figure, so CTL times CPL need not give CTPL. */
 export function printedFactors(
   { ctl, cpl, ctpl }: Factors,
-  { vcfDecimals }: Pick<Method, 'vcfDecimals'>,
+  { vcfDecimals, round }: Pick<Method, 'vcfDecimals' | 'round'>,
 ): Factors {
   const scale = 10 ** vcfDecimals;
-  return { ctl: roundHalfEven(ctl, scale), cpl: roundHalfEven(cpl, scale), ctpl: roundHalfEven(ctpl, scale) };
+  return { ctl: round(ctl, scale), cpl: round(cpl, scale), ctpl: round(ctpl, scale) };
 }

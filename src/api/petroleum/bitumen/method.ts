@@ -3,6 +3,7 @@ import { FACTOR_DECIMALS } from '../d1250/steps';
 import { rangeLimit } from '../limits';
 import type { Evaluation, Method, TableRow } from '../method';
 import { BASES, DENSITY_SCALES, type Range } from '../quantities';
+import { roundHalfAway } from '../rounding';
 
 type Row = TableRow & { kind: 'vcf'; commodity: 'bitumen' } & (
     { input: 'rd'; base: '60F' } | { input: 'density'; base: '15C' }
@@ -64,6 +65,8 @@ export const BITUMEN: Method<Row, number, Evaluation & { line: Line }> = {
   vcfDecimals: 4,
   hasPressure: false,
   hasGlass: false,
+  offered: { for: 'temperature', words: 'method.bitumenOffer' },
+  round: roundHalfAway,
   usualRange: (unit) => USUAL_RANGES[unit],
   limits: ({ input, base }) => ({
     value: rangeLimit(input, CONSTANTS[base].values),
@@ -75,7 +78,8 @@ export const BITUMEN: Method<Row, number, Evaluation & { line: Line }> = {
     const line = lineOf(table, value);
     const ctl = ctlOf(line)(temperature);
     const kgM3 = DENSITY_SCALES[table.input].toKgM3(value);
-    const densityKgM3 = { atConditions: kgM3 * ctl, [table.base]: kgM3 };
+    const atConditions = temperature === BASES[table.base].degrees ? kgM3 : kgM3 * ctl;
+    const densityKgM3 = { atConditions, [table.base]: kgM3 };
     return { ok: true, line, ctl, cpl: 1, ctpl: ctl, densityKgM3 };
   },
   steps: ({ base }, { line, ctl }, translate) => [

@@ -3,6 +3,7 @@ import { isUnderPressure } from '../conditions';
 import { checkLimit } from '../limits';
 import type { Method, TableRow } from '../method';
 import { BASES, DENSITY_SCALES } from '../quantities';
+import { roundHalfEven } from '../rounding';
 import { GROUPS } from './bands';
 import { prepareTemperature, type PreparedConditions } from './conditions';
 import { evaluate, liquidAtBase, liquidObserved, type D1250Evaluation } from './evaluate';
@@ -30,7 +31,8 @@ export const D1250: Method<D1250Row, PreparedConditions, D1250Evaluation> = {
   vcfDecimals: 5,
   hasPressure: true,
   hasGlass: true,
-  sections: { rounding: '11.1.5.4', note: 'steps.sections' },
+  sections: { rounding: '11.1.5.4', otherBases: '11.1.7', note: 'steps.sections' },
+  round: roundHalfEven,
   usualRange: (unit) => USUAL_RANGES[unit],
   limits: (table) => ({
     value: table.kind === 'vcf' ? limitAtBase(table) : observedLimit(table),

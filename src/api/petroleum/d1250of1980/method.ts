@@ -54,6 +54,7 @@ export const D1250_OF_1980: Method<Row, number, Evaluation & Liquid1980> = {
   vcfDecimals: 4,
   hasPressure: false,
   hasGlass: false,
+  round: roundHalfEven,
   usualRange: D1250.usualRange,
   limits: () => ({ value: rangeLimit('density', RANGE_KG_M3), temperature: TEMPERATURE_LIMITS.C }),
   prepareTemperature: (celsius) => celsius,

@@ -96,6 +96,10 @@ export const LPG: Method<Row, PreparedTemperature, LpgEvaluation> = {
   vcfDecimals: 5,
   hasPressure: false,
   hasGlass: false,
+  liquidOnly: true,
+  offered: { for: 'value', words: 'method.lpgOffer' },
+  sections: { note: 'method.lpgNote' },
+  round: roundHalfAway,
   usualRange: (unit) => USUAL_RANGES[unit],
   limits: ({ kind, input, base }) => ({
     value: limitOnRounded(input, kind === 'vcf' ? AT_BASE[base] : OBSERVED[input]),
