@@ -5,6 +5,7 @@ import {
   converterUnitSymbol,
   FIRST_CHOICES,
   inMetricUnit,
+  offeredProduct,
   OTHER_END,
   readConverter,
   type ConverterChoices,
@@ -14,11 +15,12 @@ import {
 import { CATEGORIES, CONVERTER_UNITS, type Category } from '../api/converter/units';
 import type { TypedNumber } from '../api/form/typedNumber';
 import { commodityName } from '../api/language/labels';
-import { DENSITY_GROUPS } from '../api/measure/density';
+import { DENSITY_COMMODITIES } from '../api/measure/density';
 import { settingsChanged } from '../state/settings';
 import { useAppDispatch } from '../state/store';
 import { IconButton } from './shared/controls/buttons';
 import { Choice, Picker } from './shared/controls/choices';
+import { OfferedTable } from './shared/controls/OfferedTable';
 import { DensityUnitContext, NumberInput } from './shared/form/NumberInput';
 import { useI18n, useReadContext, useSetting } from './shared/hooks/context';
 import { useTyping } from './shared/hooks/useTyping';
@@ -40,6 +42,7 @@ export function Converter(): ReactNode {
   const pair = choices[category];
   const typed = typing?.[category] ?? NOTHING_TYPED;
   const read = readConverter(choices, typed, useReadContext());
+  const offer = offeredProduct(choices, typed.end, read[typed.end]);
   const units = CONVERTER_UNITS[category].map((value) => ({
     value,
     label: converterUnitSymbol(i18n, value),
@@ -96,7 +99,7 @@ export function Converter(): ReactNode {
           <Picker
             testID="commodity"
             label={t('converter.commodity')}
-            options={DENSITY_GROUPS.map((value) => ({ value, label: commodityName(i18n, value) }))}
+            options={DENSITY_COMMODITIES.map((value) => ({ value, label: commodityName(i18n, value) }))}
             value={choices.commodity}
             onChange={(commodity) => choose({ commodity })}
           />
@@ -110,6 +113,13 @@ export function Converter(): ReactNode {
           {field('from')}
           {field('to')}
         </InViewTogether>
+        {offer && (
+          <OfferedTable
+            offer={offer}
+            label={commodityName(i18n, offer.table.commodity)}
+            onChoose={() => choose({ commodity: offer.table.commodity })}
+          />
+        )}
         {category === 'volume' && <Hint>{t('converter.sameTemperature')}</Hint>}
       </Body>
     </Screen>

@@ -87,7 +87,10 @@ test('an observed density with no base in range says why', async () => {
   await tap('open-correction');
   type({ value: 600, temperature: 15 });
   await wait(1000);
-  expect(at('no-solution')).toHaveTextContent(/^No solution in range.*611\.2 to 1163\.8 kg\/m³.*LPG/);
+  expect(at('no-solution')).toHaveTextContent(/^No solution in range.*611\.2 to 1163\.8 kg\/m³/);
+  await tap('offered-table');
+  expect(at('readout-label')).toHaveTextContent(/53E/);
+  expect(at('result-base')).toHaveTextContent('600.0');
 });
 
 test('a US phone starts on the 60 °F tables, and the setting changes that', async () => {
@@ -200,7 +203,7 @@ test('the readout names what is missing or wrong, and does not flash the lock at
   expect(at('prompt')).toHaveTextContent('Check: Observed temperature');
   type({ value: 120, temperature: 60 });
   leave('value');
-  expect(at('value-error')).toHaveTextContent(/LPG need another standard/);
+  expect(at('offered-table')).toHaveTextContent(/Use in table 24E/);
 });
 
 test('the note goes with its Save, and the next sample needs only its numbers', async () => {

@@ -2,7 +2,7 @@
 import { measureFacts } from '../form/facts';
 import { chosenUnit, GLASS } from '../form/quantities';
 import { applicable, type Fact } from '../language/facts';
-import { atBaseName, baseName, type I18n } from '../language/labels';
+import { atBaseName, baseName, quantityName, type I18n } from '../language/labels';
 import { QUANTITY_DECIMALS, shownAmount, type Unit } from '../measure/units';
 import { DECIMALS, TABLE_BY_ID } from '../petroleum';
 import type { CalculatorResult } from './calculation';
@@ -37,6 +37,8 @@ export function resultFact(
     label,
     value: amount === undefined ? null : { amount, decimals, unit },
   });
+  const quantity = (label: string, unit?: Unit): Fact =>
+    fact(quantityName(i18n, table, label), QUANTITY_DECIMALS, unit);
   switch (name) {
     case 'vcf': {
       // A correction table's factor is the sample's, and must not be taken for the tank's.
@@ -53,11 +55,11 @@ export function resultFact(
       return { name, label: atBaseName(i18n, table.input, table.base), value };
     }
     case 'standardVolume':
-      return fact(t('quantity.standardVolume'), QUANTITY_DECIMALS, units.volume);
+      return quantity(t('quantity.standardVolume'), units.volume);
     case 'observedVolume':
-      return fact(t('quantity.grossVolume'), QUANTITY_DECIMALS, units.volume);
+      return quantity(t('quantity.grossVolume'), units.volume);
     case 'weight':
-      return fact(t(`quantity.weight.${units.weighing ?? 'air'}`), QUANTITY_DECIMALS, units.weight);
+      return quantity(t(`quantity.weight.${units.weighing ?? 'air'}`), units.weight);
   }
 }
 

@@ -2,18 +2,22 @@
 import type { BigSource } from 'big.js';
 import mapValues from 'lodash/mapValues';
 import type { FieldSpecs, TextField } from '../form/fields';
+import { ruleProblem } from '../form/problems';
 import { GLASS, PRESSURE_FIELDS, tableInput, VOLUME, WEIGHT } from '../form/quantities';
 import type { FieldUnit, TypedNumber } from '../form/typedNumber';
+import { numberWithUnit, type I18n } from '../language/labels';
 import type { TradeVolumeUnit, WeightUnit } from '../measure/units';
-import type { Weighing } from '../measure/weight';
+import { LIGHTEST_IN_AIR_KG_M3, weighingFor, type Weighing } from '../measure/weight';
 import { isByDensity, partnerOf, TABLE_BY_ID, type PressureUnit, type TableId } from '../petroleum';
 import { MAX_NOTE_LENGTH, type Calculation, type CalculatorResult } from './calculation';
 import {
   IS_OBSERVED,
   isObserved,
+  LIQUID_TEMPERATURE,
   OBSERVED_VALUE,
   SAMPLE_GLASS,
   SAMPLE_TEMPERATURE,
+  valueIn,
   type SampleSetup,
 } from './sample';
 
@@ -29,11 +33,30 @@ export function tablesFor(id: TableId): SampleSetup {
   return { table, correctionTable: table.kind === 'vcf' ? partnerOf(table) : undefined };
 }
 
+/** The one that is chosen, unless a liquid of this density at base has no such weight. */
+export function weighingUnder(
+  { table, weighing }: Pick<CalculatorSetup, 'table' | 'weighing'>,
+  value: number | undefined,
+): Weighing {
+  if (value === undefined || !isByDensity(table)) return weighing;
+  return weighingFor({ value, unit: table.input, base: table.base }, weighing);
+}
+
+export function noWeightInAirText(i18n: I18n): string {
+  return i18n.t('problem.noWeightInAir', { min: numberWithUnit(i18n, LIGHTEST_IN_AIR_KG_M3, 'density') });
+}
+
+/** A weight that was typed as one in air is not taken for one in vacuum. */
+export const NO_WEIGHT_IN_AIR = ruleProblem(
+  'noWeightInAir',
+  (i18n) => `${noWeightInAirText(i18n)} ${i18n.t('problem.chooseVacuum')}`,
+);
+
 export const CALCULATOR_FIELDS = {
   isObserved: IS_OBSERVED,
   observedValue: { ...OBSERVED_VALUE },
   value: { ...tableInput<CalculatorSetup>('value'), shown: (form) => !isObserved(form) },
-  temperature: { ...tableInput<CalculatorSetup>('temperature') },
+  temperature: LIQUID_TEMPERATURE,
   volume: {
     ...VOLUME,
     label: 'quantity.grossVolume',
@@ -45,6 +68,7 @@ export const CALCULATOR_FIELDS = {
     label: ({ weighing }) => `quantity.weight.${weighing}`,
     optional: true,
     shown: ({ setup: { table, volumeUnit } }) => table.kind === 'vcf' && !!volumeUnit && isByDensity(table),
+    check: (_, form) => weighingUnder(form.setup, valueIn(form)) !== form.setup.weighing && NO_WEIGHT_IN_AIR,
   },
   sampleTemperature: {
     ...SAMPLE_TEMPERATURE,

@@ -4,7 +4,7 @@ import { firstProblem, isShown, readForm, type FormProblem, type ReadForm } from
 import { quantityText } from '../measure/units';
 import { evaluateTable, isUnderPressure, printedAnswer, printedFactors } from '../petroleum';
 import type { Calculation, CalculatorResult } from './calculation';
-import { CALCULATOR_FIELDS, type CalculatorSetup } from './fields';
+import { CALCULATOR_FIELDS, weighingUnder, type CalculatorSetup } from './fields';
 import { calculatorSetup, type CalculatorForm } from './form';
 import { quantitiesOf } from './quantities';
 import { valueAtBase } from './sample';
@@ -17,7 +17,7 @@ export interface ReadCalculator extends ReadForm<typeof CALCULATOR_FIELDS> {
   calculation?: CalculatorResult;
 }
 
-/** The figures of sound inputs, or none if an observed value has no solution. */
+/** The figures of sound inputs, or none where the table has no answer. */
 export function resultOf({
   table,
   inputs,
@@ -65,7 +65,7 @@ export function readCalculator(form: CalculatorForm, context: ReadContext): Read
     pressure: pressure?.unit,
     volume: quantity && setup.volumeUnit,
     weight: isWeighed ? setup.weightUnit : undefined,
-    weighing: isWeighed ? setup.weighing : undefined,
+    weighing: isWeighed ? weighingUnder(setup, inputs.value) : undefined,
     typed: quantity?.unit === (volume ? setup.volumeUnit : setup.weightUnit) ? undefined : quantity?.unit,
   } as Calculation['units'];
   return {

@@ -1,11 +1,11 @@
 // A density as it is read from a sample, in the VCF calculator and on a ticket alike.
 import type { FormView, NumberSpec, SwitchSpec } from '../form/fields';
-import { looksLikeLpg, ruleProblem, type FieldProblem } from '../form/problems';
+import { ruleProblem, type FieldProblem } from '../form/problems';
 import { GLASS, tableInput, type TableSetup } from '../form/quantities';
 import type { ReadForm } from '../form/readForm';
 import type { Reading } from '../form/typedNumber';
-import { baseName, rangeText, type I18n } from '../language/labels';
-import { calculate, limitOf, partnerOf, type CorrectionTable, type Table } from '../petroleum';
+import { calculate, limitOf, type CorrectionTable, type Problem, type Table } from '../petroleum';
+import { noAnswerText } from './noAnswer';
 
 export interface SampleSetup extends TableSetup {
   /** The one that brings an observed density to the base of a VCF table. */
@@ -20,19 +20,14 @@ export function sampleAtBase(
   glass: boolean,
 ): { atBase?: number; problem?: FieldProblem } {
   const answer = calculate(correctionTable!.id, value, temperature.value, { glass });
-  const limit = limitOf(table, 'value');
-  if (answer.ok && limit.accepts(answer.base!)) return { atBase: answer.base };
+  if (answer.ok && limitOf(table, 'value').accepts(answer.base!)) return { atBase: answer.base };
+  if (!answer.ok) return { problem: noAnswerProblem(correctionTable!, answer.problem) };
   // The 1980 table's range is narrower than that of the table which corrects its sample.
-  const reason = (i18n: I18n): string =>
-    answer.ok
-      ? i18n.t('problem.noSolutionReason', {
-          base: baseName(i18n, table.base),
-          range: rangeText(i18n, limit.range, limit.unit),
-        })
-      : noSolutionReason(i18n, correctionTable!, value);
-  return {
-    problem: ruleProblem('noSolution', (i18n) => `${i18n.t('problem.noSolution')}. ${reason(i18n)}`),
-  };
+  return { problem: noAnswerProblem(table, { kind: 'noSolution' }) };
+}
+
+function noAnswerProblem(table: Table, problem: Problem): FieldProblem {
+  return ruleProblem(problem.kind, (i18n) => noAnswerText(i18n, table, problem));
 }
 
 const tableOf = ({ correctionTable, table }: SampleSetup): Table => correctionTable ?? table;
@@ -68,6 +63,29 @@ export const SAMPLE_GLASS = {
   shown: (form) => isObserved(form) && form.setup.correctionTable!.method.hasGlass,
 } satisfies SwitchSpec<SampleSetup>;
 
+/** The table's own input, as far as the form gives it yet. */
+export function valueIn(form: FormView<SampleSetup>): number | undefined {
+  if (!isObserved(form)) return form.number('value')?.value;
+  const [observed, temperature] = [form.number('observedValue'), form.number('sampleTemperature')];
+  return (
+    observed && temperature && sampleAtBase(form.setup, observed, temperature, form.isOn('glass')).atBase
+  );
+}
+
+/** One within the table's limits can still be too hot for this liquid. */
+export const LIQUID_TEMPERATURE = {
+  ...tableInput<SampleSetup>('temperature'),
+  check(temperature, form) {
+    const [{ table }, value] = [form.setup, valueIn(form)];
+    const answer = value === undefined ? undefined : calculate(table.id, value, temperature.value);
+    return (
+      answer?.ok === false &&
+      answer.problem.kind === 'aboveCritical' &&
+      noAnswerProblem(table, answer.problem)
+    );
+  },
+} satisfies NumberSpec<SampleSetup>;
+
 /** Of a sound form: as typed, or else its sample's. */
 export function valueAtBase(
   setup: SampleSetup,
@@ -75,11 +93,4 @@ export function valueAtBase(
   { value, observedValue, sampleTemperature }: ReadForm['numbers'],
 ): number {
   return value?.value ?? sampleAtBase(setup, observedValue!, sampleTemperature!, !!glass).atBase!;
-}
-
-/** Why an observed value has no solution. */
-export function noSolutionReason(i18n: I18n, table: CorrectionTable, value: number): string {
-  const range = rangeText(i18n, limitOf(partnerOf(table), 'value').range, table.input);
-  const reason = i18n.t('problem.noSolutionReason', { base: baseName(i18n, table.base), range });
-  return looksLikeLpg(table.input, value) ? `${reason} ${i18n.t('problem.lpg')}` : reason;
 }

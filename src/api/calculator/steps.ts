@@ -24,6 +24,7 @@ import {
   type MethodStep,
   type Outcome,
   type TableEvaluation,
+  type Table,
   type Translate,
 } from '../petroleum';
 import type { CalculatorResult } from './calculation';
@@ -122,7 +123,7 @@ function weightStep(i18n: I18n, calculation: CalculatorResult): Step[] {
 function otherBasesStep(
   i18n: I18n,
   { units }: CalculatorResult,
-  from: Base,
+  { base: from, method }: Table,
   volume: Big | undefined,
   densities: Densities,
 ): Step {
@@ -147,7 +148,7 @@ function otherBasesStep(
         : []),
     ];
   });
-  return { title: i18n.t('steps.otherBases'), section: '11.1.7', facts };
+  return { title: i18n.t('steps.otherBases'), section: method.sections?.otherBases, facts };
 }
 
 function sampleStep(i18n: I18n, calculation: CalculatorResult): Step[] {
@@ -173,7 +174,7 @@ export function stepsOf(i18n: I18n, calculation: CalculatorResult): Step[] {
   const evaluation = evaluationOf(calculation);
   if (!evaluation.ok) return [];
   const densities: Densities = evaluation.densityKgM3 ?? {};
-  const { method, base } = evaluation.table;
+  const { method } = evaluation.table;
   const translate: Translate = (key, at) => phraseText(i18n, [key, at]);
   const steps = [
     ...sampleStep(i18n, calculation),
@@ -187,7 +188,7 @@ export function stepsOf(i18n: I18n, calculation: CalculatorResult): Step[] {
     },
     ...weightStep(i18n, calculation),
     densityStep(i18n, densities),
-    otherBasesStep(i18n, calculation, base, quantitiesOf(calculation).standardVolume, densities),
+    otherBasesStep(i18n, calculation, evaluation.table, quantitiesOf(calculation).standardVolume, densities),
   ];
   return steps.filter(({ facts }) => facts.length > 0);
 }

@@ -1,13 +1,21 @@
 // The converter's form: what it remembers, its two fields, and what each shows.
 import * as z from 'zod/mini';
+import { offeredTable, type TableOffer } from '../calculator/noAnswer';
 import { inKgL, standardField, type NumberField } from '../form/fields';
+import { ruleProblem } from '../form/problems';
 import { readNumber, type ReadContext, type ReadNumber } from '../form/readField';
 import { readingUnit, type Reading, type TypedNumber } from '../form/typedNumber';
-import { atBaseName, baseName, unitSymbol, type I18n } from '../language/labels';
+import { atBaseName, baseName, unitSymbol, type I18n, type Phrase } from '../language/labels';
 import { formatNumber } from '../language/numberFormat';
-import { DENSITY_BASES, DENSITY_GROUPS, type DensityBasis } from '../measure/density';
+import {
+  DENSITY_BASES,
+  DENSITY_COMMODITIES,
+  limitOnBasis,
+  tableOnBasis,
+  type DensityBasis,
+} from '../measure/density';
 import { isTemperature, QUANTITY_RANGE, shownAmount, type MetricDensityUnit } from '../measure/units';
-import { limitAtBase, type Range, type TemperatureUnit } from '../petroleum';
+import { inScale, type Range, type TemperatureUnit } from '../petroleum';
 import { convert, convertDensity } from './convert';
 import {
   CATEGORIES,
@@ -27,7 +35,7 @@ function pairOf<Unit extends string>(units: readonly Unit[]): z.ZodMiniType<Reco
 
 export const converterChoicesSchema = z.strictObject({
   category: z.enum(CATEGORIES),
-  commodity: z.enum(DENSITY_GROUPS),
+  commodity: z.enum(DENSITY_COMMODITIES),
   volume: pairOf(CONVERTER_UNITS.volume),
   weight: pairOf(CONVERTER_UNITS.weight),
   density: pairOf(CONVERTER_UNITS.density),
@@ -86,30 +94,45 @@ function converterField(choices: ConverterChoices, end: End): NumberField {
   if (!isDensity(unit))
     return { ...field, label: `converter.${category}`, unit, range: plainRange(category, unit), decimals: 0 };
   const { input, base } = DENSITY_BASES[basisOf(unit)];
-  const inStandardUnit = standardField(
-    { ...field, label: [`quantity.atBase.${input}`, base] },
-    limitAtBase({ input, base, commodity }),
-  );
+  const named = { ...field, label: [`quantity.atBase.${input}`, base] as Phrase };
+  const limit = limitOnBasis(basisOf(unit), commodity);
+  const inStandardUnit = limit
+    ? standardField(named, limit)
+    : { ...named, unit: input, range: QUANTITY_RANGE, decimals: 0 };
   return basisOf(unit) === unit ? inStandardUnit : inKgL(inStandardUnit);
 }
+
+const NO_CONVERSION = ruleProblem('noConversion', ({ t }) => t('converter.noConversion'));
 
 export function readConverter(
   choices: ConverterChoices,
   { end, number: typed }: Typed,
   context: ReadContext,
 ): Record<End, ReadNumber> {
-  const given = readNumber(converterField(choices, end), typed, context);
+  const read = readNumber(converterField(choices, end), typed, context);
   const field = converterField(choices, OTHER_END[end]);
   const { [end]: from, [OTHER_END[end]]: to } = choices[choices.category];
-  const resultOf = ({ value, digits }: Reading): string =>
-    isDensity(from)
-      ? formatNumber(
-          shownAmount(convertDensity(value, basisOf(from), basisOf(to), choices.commodity)!, field.unit),
-          context.mark,
-          field.decimals,
-        )
-      : formatNumber(convert(digits, from, to as PlainUnit), context.mark);
-  const text = given.number ? resultOf(given.number) : '';
+  const resultOf = ({ value, digits }: Reading): string => {
+    if (!isDensity(from)) return formatNumber(convert(digits, from, to as PlainUnit), context.mark);
+    const density = convertDensity(value, basisOf(from), basisOf(to), choices.commodity);
+    return density === undefined
+      ? ''
+      : formatNumber(shownAmount(density, field.unit), context.mark, field.decimals);
+  };
+  const text = read.number ? resultOf(read.number) : '';
+  const given = read.number && !text ? { ...read, problem: NO_CONVERSION } : read;
   const result: ReadNumber = { kind: 'number', field, text, typed: { field, text } };
   return end === 'from' ? { from: given, to: result } : { from: result, to: given };
+}
+
+/** The table of another product, if the density is beyond this one's and fits that. */
+export function offeredProduct(
+  { category, commodity, density }: ConverterChoices,
+  end: End,
+  { typed }: ReadNumber,
+): TableOffer | undefined {
+  const basis = basisOf(density[end]);
+  const table = category === 'density' && tableOnBasis(basis, commodity);
+  if (!table) return undefined;
+  return offeredTable(table, inScale(Number(typed.digits), DENSITY_BASES[basis].input, table.input), NaN);
 }

@@ -2,8 +2,7 @@
 import { Big } from 'big.js';
 import { rangeText, unitSymbol, type I18n } from '../language/labels';
 import { formatNumber } from '../language/numberFormat';
-import type { MetricDensityUnit, Unit } from '../measure/units';
-import { DENSITY_SCALES, within, type DensityUnit } from '../petroleum';
+import type { MetricDensityUnit } from '../measure/units';
 import type { NumberField } from './fields';
 import { freeRangeOf } from './freeRange';
 import { MAX_NUMBER_LENGTH, type TextProblem } from './numberText';
@@ -19,15 +18,6 @@ export type FieldProblem =
 
 export function ruleProblem(rule: string, text: (i18n: I18n) => string): FieldProblem {
   return { kind: 'rule', rule, text };
-}
-
-/** Up to the lightest liquid in the standard's tables. Far less is a slip of the finger. */
-const LPG_KG_M3 = { min: 100, max: 612 };
-
-export function looksLikeLpg(unit: Unit | undefined, value: number): boolean {
-  return (
-    !!unit && unit in DENSITY_SCALES && within(DENSITY_SCALES[unit as DensityUnit].toKgM3(value), LPG_KG_M3)
-  );
 }
 
 function sentences(i18n: I18n, problem: FieldProblem, field?: NumberField): (string | false | undefined)[] {
@@ -56,7 +46,6 @@ function sentences(i18n: I18n, problem: FieldProblem, field?: NumberField): (str
       return [
         t(field?.standard ? 'problem.outsideStandard' : 'problem.outOfRange', { range }),
         asKgM3 && t('problem.looksLikeKgL', { value: asKgM3 }),
-        looksLikeLpg(field?.standard?.unit, problem.value) && t('problem.lpg'),
       ];
     }
     case 'locked': {

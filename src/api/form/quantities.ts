@@ -28,7 +28,7 @@ import {
   type Table,
 } from '../petroleum';
 import type { FieldSpecs, FormView, NumberSpec, SwitchSpec } from './fields';
-import { ruleProblem } from './problems';
+import { ruleProblem, type FieldProblem } from './problems';
 
 type Quantity<Setup> = Omit<NumberSpec<Setup>, 'label'>;
 
@@ -130,7 +130,11 @@ export function onSameBase(from: { table: Table }, to: { table: Table }): boolea
   return from.table.base === to.table.base;
 }
 
-const NO_PRESSURE_TERM = ruleProblem('pressureNotCovered', ({ t }) => t('problem.pressureNotCovered'));
+function noPressureTerm({ id, method }: Table): FieldProblem {
+  return ruleProblem('pressureNotCovered', ({ t }) =>
+    t((method.aboutPressure ?? 'problem.noPressure') as 'problem.noPressure', { table: id }),
+  );
+}
 
 /** A pressure under a table, and the density that a table of coefficients then needs. */
 export const PRESSURE_FIELDS = {
@@ -138,7 +142,7 @@ export const PRESSURE_FIELDS = {
     ...PRESSURE,
     shown: ({ setup, values }) => setup.table.method.hasPressure || !!values.pressure,
     check: ({ value }, { setup }) =>
-      isUnderPressure({ pressure: value }) && !setup.table.method.hasPressure && NO_PRESSURE_TERM,
+      isUnderPressure({ pressure: value }) && !setup.table.method.hasPressure && noPressureTerm(setup.table),
   },
   // By its range, not as the standard's input: such a table has only the free range's limit on temperature.
   density: {

@@ -3,6 +3,7 @@ import mapValues from 'lodash/mapValues';
 import isEqual from 'react-fast-compare';
 import * as z from 'zod/mini';
 import { tableId } from '../calculator/calculation';
+import { offeredTable, type TableOffer } from '../calculator/noAnswer';
 import { withSetup } from '../form/changeSetup';
 import { formShape, type FieldSpecs } from '../form/fields';
 import { ruleProblem, type FieldProblem } from '../form/problems';
@@ -173,6 +174,19 @@ function readRange(side: Side, form: GridForm, context: ReadContext): ReadRange 
     fields,
     count: axisProblems.every(({ kind }) => kind === 'tooMany') ? countAxis(range) : undefined,
   };
+}
+
+/** Another table, if an end of a range is beyond this one and fits that. */
+export function offeredForGrid(
+  { table, rows }: GridForm,
+  sides: ReadGridForm['sides'],
+): TableOffer | undefined {
+  const [values, temperatures] = rows === 'value' ? [sides.row, sides.col] : [sides.col, sides.row];
+  if (![...values.fields, ...temperatures.fields].some(({ problem }) => problem?.kind === 'outOfRange'))
+    return undefined;
+  const offerAt = (value: number): TableOffer | undefined =>
+    offeredTable(TABLE_BY_ID[table], value, temperatures.range.to);
+  return offerAt(values.range.from) ?? offerAt(values.range.to);
 }
 
 export interface ReadGridForm {

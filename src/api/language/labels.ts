@@ -63,11 +63,18 @@ export function withUnit(i18n: I18n, label: string, unit: Unit | undefined): str
 }
 
 export function commodityName({ t }: I18n, commodity: Table['commodity']): string {
-  return `${commodity} · ${t(`commodity.${commodity}`)}`;
+  const name = t(`commodity.${commodity}`);
+  // A group's letter is in the names of its tables.
+  return commodity.length === 1 ? `${commodity} · ${name}` : name;
 }
 
 export function tableName({ t }: I18n, table: Table): string {
   return `${table.id} · ${t(`commodity.${table.commodity}`)}`;
+}
+
+/** The name of a volume or weight, which says so where it leaves out the vapour. */
+export function quantityName({ t }: I18n, { method }: Table, name: string): string {
+  return method.liquidOnly ? t('quantity.ofLiquid', { name }) : name;
 }
 
 export function baseName(i18n: I18n, base: Base): string {

@@ -32,6 +32,14 @@ function inVacuumKgM3({ value, unit }: BaseDensity): Big {
   return unit === 'rd' ? waterKgM3.times(value) : waterKgM3.times(141.5).div(Exact(value).plus(131.5));
 }
 
+/** Those corrections are known from this density up. */
+export const LIGHTEST_IN_AIR_KG_M3 = 500;
+
+/** Vacuum, whatever was chosen, for a liquid that has no weight in air. */
+export function weighingFor(density: BaseDensity, chosen: Weighing): Weighing {
+  return DENSITY_SCALES[density.unit].toKgM3(density.value) < LIGHTEST_IN_AIR_KG_M3 ? 'vacuum' : chosen;
+}
+
 export function weighedDensityKgM3(density: BaseDensity, weighing: Weighing): Big {
   const inVacuum = inVacuumKgM3(density);
   const { slope, offsetKgM3 } = BUOYANCY[BASES[density.base].unit];

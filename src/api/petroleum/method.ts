@@ -69,6 +69,8 @@ export interface Method<Row extends TableRow = TableRow, At = any, Own extends E
   olderEdition?: number;
   vcfDecimals: number;
   hasPressure: boolean;
+  /** Without one: what to do about a pressure, where there is more to say than to clear it. */
+  aboutPressure?: ParseKeys;
   hasGlass: boolean;
   /** The vapour above the liquid holds product too, which no figure counts. */
   liquidOnly?: true;

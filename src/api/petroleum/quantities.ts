@@ -55,6 +55,10 @@ export const DENSITY_SCALES: Record<DensityUnit, DensityScale> = {
   density: { toKgM3: (densityKgM3) => densityKgM3, fromKgM3: (densityKgM3) => densityKgM3 },
 };
 
+export function inScale(value: number, from: DensityUnit, to: DensityUnit): number {
+  return from === to ? value : DENSITY_SCALES[to].fromKgM3(DENSITY_SCALES[from].toKgM3(value));
+}
+
 /** 11.1.6.1: group C's coefficient and its limits, in millionths per degree. */
 export const COEFFICIENT_SCALES: Record<CoefficientUnit, { range: Range; fahrenheitPerDegree: number }> = {
   alphaF: { range: { min: 230, max: 930 }, fahrenheitPerDegree: 1 },

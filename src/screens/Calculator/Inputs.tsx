@@ -1,10 +1,12 @@
 import type { ReactNode, Ref } from 'react';
-import { CALCULATOR_FIELDS, NOTE_FIELD } from '../../api/calculator/fields';
+import { CALCULATOR_FIELDS, NOTE_FIELD, noWeightInAirText, weighingUnder } from '../../api/calculator/fields';
+import { offeredFor } from '../../api/calculator/noAnswer';
 import { nextOrder } from '../../api/form/fields';
 import { isShown } from '../../api/form/readForm';
 import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
-import { isByDensity, type Table, type TableId, type TableKind } from '../../api/petroleum';
+import { isByDensity, type Input, type Table, type TableId, type TableKind } from '../../api/petroleum';
 import { DensityUnitPicker } from '../shared/controls/DensityUnitPicker';
+import { OfferedTable } from '../shared/controls/OfferedTable';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
 import { TablePicker } from '../shared/controls/TablePicker';
 import { UnitPicker } from '../shared/controls/UnitPicker';
@@ -33,14 +35,19 @@ interface Props {
 export function Inputs({ kind, ref, onSaved }: Props): ReactNode {
   const { table, form, read, change, type } = useCalculator();
   const { volumeUnit, weightUnit, weighing, pressureUnit, densityUnit } = read.setup;
-  const { t } = useI18n();
+  const i18n = useI18n();
+  const { t } = i18n;
   const undoably = useUndoable();
   const chooseTable = (id: TableId): void =>
     undoably(t('calculator.clearedFor', { table: id }), () => change({ table: id }));
   const clearPressure = (): void =>
     undoably(t('calculator.pressureCleared'), () => change({ pressure: undefined }));
   const offers = (each: Table): boolean => each.kind === kind;
+  const offer = offeredFor(table, read.fields);
+  const offered = (input: Input): ReactNode =>
+    offer?.for === input && <OfferedTable offer={offer} onChoose={chooseTable} />;
   const density = {
+    below: offered('value'),
     button:
       table.input === 'density' ? <DensityUnitPicker beside table={table} unit={densityUnit} /> : undefined,
     besideLabel: read.setup.correctionTable ? (
@@ -51,6 +58,7 @@ export function Inputs({ kind, ref, onSaved }: Props): ReactNode {
     isObserved: { hidden: true },
     value: density,
     observedValue: density,
+    temperature: { below: offered('temperature') },
     sampleTemperature: { hint: form.sampleTemperature ? undefined : t('calculator.sampleHint') },
     volume: {
       hint: volumeUnit || !isByDensity(table) ? undefined : t('calculator.volumeHint'),
@@ -68,6 +76,10 @@ export function Inputs({ kind, ref, onSaved }: Props): ReactNode {
     },
     weight: {
       placeholder: t('calculator.orWeight'),
+      hint:
+        weighingUnder(read.setup, read.calculation?.inputs.value) === weighing
+          ? undefined
+          : noWeightInAirText(i18n),
       button: <WeightUnitPicker beside unit={weightUnit} weighing={weighing} onChange={change} />,
     },
     pressure: {

@@ -1,10 +1,9 @@
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
+import { noSolutionReason } from '../../api/calculator/noAnswer';
 import type { ReadCalculator } from '../../api/calculator/read';
-import { noSolutionReason } from '../../api/calculator/sample';
 import { formProblemText } from '../../api/form/readForm';
 import { NO_VALUE } from '../../api/language/labels';
-import type { CorrectionTable } from '../../api/petroleum';
 import { useI18n } from '../shared/hooks/context';
 import { DisplayLock, DisplayText } from '../shared/layout/Display';
 import { LiveRegion } from '../shared/layout/LiveRegion';
@@ -31,7 +30,7 @@ export function NoResult({ read, paused }: { read: ReadCalculator; paused: boole
         {formProblemText(i18n, problem)}
       </DisplayText>
     );
-  const reason = noSolutionReason(i18n, setup.table as CorrectionTable, numbers.value!.value);
+  const reason = noSolutionReason(i18n, setup.table);
   return (
     <LiveRegion testID="no-solution" text={`${t('problem.noSolution')}. ${reason}`} style={styles.fill}>
       <DisplayText variant="titleMedium" style={styles.bright}>

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Icon } from 'react-native-paper';
 import { resultFact, type ResultName, type ResultOutline } from '../../api/calculator/facts';
-import { CALCULATOR_FIELDS } from '../../api/calculator/fields';
+import { CALCULATOR_FIELDS, weighingUnder } from '../../api/calculator/fields';
 import type { CalculatorForm } from '../../api/calculator/form';
 import type { ReadCalculator } from '../../api/calculator/read';
 import { numberFact } from '../../api/form/facts';
@@ -124,7 +124,7 @@ function Results(): ReactNode {
     pressure,
     volume: setup.volumeUnit,
     weight: setup.weightUnit,
-    weighing: setup.weighing,
+    weighing: weighingUnder(setup, read.calculation?.inputs.value),
   };
   const line = (name: ResultName): Line => lineOf(i18n, { table: table.id, units, result }, name);
   const main = line(isCorrection ? 'base' : 'vcf');

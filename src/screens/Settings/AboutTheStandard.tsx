@@ -1,5 +1,7 @@
 import type { ReactNode } from 'react';
 import { Text } from 'react-native-paper';
+import { commodityName } from '../../api/language/labels';
+import { TABLES } from '../../api/petroleum';
 import { conditionLimitFacts, tableLimitFacts } from '../../api/settings/limits';
 import { useI18n } from '../shared/hooks/context';
 import { Facts } from '../shared/layout/Section';
@@ -13,13 +15,13 @@ export function AboutTheStandard(): ReactNode {
       <Text>{t('about.edition')}</Text>
       <Text variant="titleSmall">{t('about.limits')}</Text>
       <Facts facts={[...tableLimitFacts(i18n, 'vcf'), ...conditionLimitFacts(i18n)]} />
-      <Text>{t('problem.lpg')}</Text>
       <Text variant="titleSmall">{t('about.observed')}</Text>
       <Facts facts={tableLimitFacts(i18n, 'correction')} />
       <Text variant="titleSmall">{t('about.groups')}</Text>
-      {(['A', 'B', 'C', 'D'] as const).map((group) => (
+      {[...new Set(TABLES.map(({ commodity }) => commodity))].map((group) => (
         <Text key={group}>
-          <Text style={STRONG}>{group}</Text> · {t(`about.group.${group}`)}
+          <Text style={STRONG}>{commodityName(i18n, group)}</Text>
+          {`\n${t(`about.group.${group}`)}`}
         </Text>
       ))}
       <Text variant="titleSmall">{t('about.olderBooks')}</Text>

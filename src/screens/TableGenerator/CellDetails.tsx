@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { inputFacts, resultFacts } from '../../api/calculator/facts';
+import { noAnswerText } from '../../api/calculator/noAnswer';
 import { resultOf } from '../../api/calculator/read';
-import { noSolutionReason } from '../../api/calculator/sample';
 import type { ShownGrid } from '../../api/generator/grid';
 import { valueText } from '../../api/language/facts';
-import type { CorrectionTable, Input } from '../../api/petroleum';
+import { calculate, type Input } from '../../api/petroleum';
 import { StepList } from '../shared/calculation/StepList';
 import { useOpenInCalculator } from '../shared/calculation/useOpenInCalculator';
 import { Button, IconButton } from '../shared/controls/buttons';
@@ -39,9 +39,8 @@ export function CellDetails({
   const calculation = resultOf(cell);
   const given = inputFacts(i18n, cell);
   const results = calculation ? resultFacts(i18n, calculation) : [];
-  const unsolved =
-    !calculation &&
-    `${t('problem.noSolution')}. ${noSolutionReason(i18n, table as CorrectionTable, inputs.value)}`;
+  const answer = calculate(table.id, inputs.value, inputs.temperature);
+  const unsolved = !answer.ok && noAnswerText(i18n, table, answer.problem);
   const spoken = [...given, ...results].map(({ label, value }) => `${label}: ${valueText(i18n, value)}`);
   return (
     <View style={styles.details}>

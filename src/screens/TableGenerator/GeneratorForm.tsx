@@ -2,7 +2,13 @@ import { useRef, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import type { TypedNumber } from '../../api/form/typedNumber';
-import { firstGridForm, readGridForm, withGridChoices, type GridForm } from '../../api/generator/form';
+import {
+  firstGridForm,
+  offeredForGrid,
+  readGridForm,
+  withGridChoices,
+  type GridForm,
+} from '../../api/generator/form';
 import { NO_VALUE } from '../../api/language/labels';
 import {
   AXIS_PARTS,
@@ -19,6 +25,7 @@ import { settingsChanged } from '../../state/settings';
 import { useAppDispatch } from '../../state/store';
 import { Button } from '../shared/controls/buttons';
 import { DensityUnitPicker } from '../shared/controls/DensityUnitPicker';
+import { OfferedTable } from '../shared/controls/OfferedTable';
 import { TablePicker } from '../shared/controls/TablePicker';
 import { Form, type FormHandle } from '../shared/form/Form';
 import { DensityUnitContext } from '../shared/form/NumberInput';
@@ -63,14 +70,18 @@ export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNo
     else fieldset.current?.showProblems();
   };
 
+  const offer = offeredForGrid(form, sides);
   const rangeFields = (side: Side): ReactNode => (
-    <RangeFields
-      table={TABLE_BY_ID[form.table]}
-      side={side}
-      input={inputs[side]}
-      fields={sides[side].fields}
-      onType={type}
-    />
+    <>
+      <RangeFields
+        table={TABLE_BY_ID[form.table]}
+        side={side}
+        input={inputs[side]}
+        fields={sides[side].fields}
+        onType={type}
+      />
+      {offer?.for === inputs[side] && <OfferedTable offer={offer} onChoose={chooseTable} />}
+    </>
   );
   const size = SIDES.map((side) => {
     const { count } = sides[side];

@@ -53,6 +53,7 @@ export const D1250_OF_1980: Method<Row, number, Evaluation & Liquid1980> = {
   olderEdition: 1980,
   vcfDecimals: 4,
   hasPressure: false,
+  aboutPressure: 'problem.pressureNotCovered',
   hasGlass: false,
   round: roundHalfEven,
   usualRange: D1250.usualRange,

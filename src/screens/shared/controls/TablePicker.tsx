@@ -1,10 +1,19 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View, type TextStyle, type ViewStyle } from 'react-native';
-import { Text, useTheme } from 'react-native-paper';
+import { StyleSheet, Text, View, type TextStyle, type ViewStyle } from 'react-native';
+import { useTheme } from 'react-native-paper';
 import type { MD3Theme } from 'react-native-paper/lib/typescript/types';
 import { layOutTables } from '../../../api/calculator/tableLayout';
-import { baseName, commodityName, inputName, tableName, unitSymbol } from '../../../api/language/labels';
-import { TABLE_BY_ID, type Table, type TableId } from '../../../api/petroleum';
+import {
+  baseName,
+  commodityName,
+  inputName,
+  phraseText,
+  remembering,
+  tableName,
+  unitSymbol,
+  type Phrase,
+} from '../../../api/language/labels';
+import { TABLE_BY_ID, type Commodity, type Table, type TableId } from '../../../api/petroleum';
 import { FieldFrame } from '../form/FieldFrame';
 import { useI18n } from '../hooks/context';
 import { Hint } from '../layout/messages';
@@ -19,9 +28,17 @@ interface Props {
   onChange: (table: TableId) => void;
 }
 
+/** What each product is, in plain words. */
+const NOTES: Partial<Record<Commodity, Phrase>> = {
+  B: 'picker.examples',
+  C: 'picker.byCoefficient',
+  E: 'picker.lpg',
+  bitumen: 'picker.bitumen',
+};
+
 const ALL = (): boolean => true;
 
-type Looks = Record<'box' | 'shaded' | 'checked', ViewStyle> & { text: TextStyle };
+type Looks = Record<'box' | 'shaded' | 'checked', ViewStyle> & Record<'text' | 'title' | 'note', TextStyle>;
 
 /** As a style sheet, which a browser gets as classes, and not once for each button. */
 function buttonLooks({ colors, fonts }: MD3Theme): Looks {
@@ -36,18 +53,19 @@ function buttonLooks({ colors, fonts }: MD3Theme): Looks {
     shaded: { backgroundColor: colors.surfaceVariant },
     checked: { backgroundColor: colors.primaryContainer, borderColor: colors.primary },
     text: { ...fonts.bodyLarge, textAlign: 'center', color: colors.onSurface },
+    title: { ...fonts.titleSmall, color: colors.onSurface },
+    note: { ...fonts.bodySmall, ...REGULAR, color: colors.onSurfaceVariant },
   });
 }
 
 /** Product against base and scale: "diesel, 20 °C" and "60B" lead to the same button. */
 export function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode {
-  const i18n = useI18n();
+  const i18n = remembering(useI18n());
   const { t } = i18n;
   const theme = useTheme();
   const { colors } = theme;
   const { columns, products } = layOutTables(offers);
   const hasBothKinds = products[0].rows.length > 1;
-  const notes: Record<string, string | undefined> = { B: t('picker.examples'), C: t('picker.byCoefficient') };
   const looks = buttonLooks(theme);
   const fullLabel = (table: Table): string =>
     `${tableName(i18n, table)}, ${inputName(i18n, table, 'value')}, ${baseName(i18n, table.base)}`;
@@ -81,9 +99,8 @@ export function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode
         {columns.map(({ input, base }) => (
           <Text
             key={input + base}
-            variant="titleSmall"
             maxFontSizeMultiplier={MAX_FONT_SCALE}
-            style={[styles.cell, styles.heading]}
+            style={[looks.title, styles.cell, styles.heading]}
           >
             {`${unitSymbol(i18n, input)}\n${baseName(i18n, base)}`}
           </Text>
@@ -91,14 +108,9 @@ export function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode
       </View>
       {products.map(({ commodity, rows, olderEditions }) => (
         <View key={commodity} style={styles.matrix}>
-          <Text variant="titleSmall">
+          <Text style={looks.title}>
             {commodityName(i18n, commodity)}
-            {notes[commodity] && (
-              <Text
-                variant="bodySmall"
-                style={[REGULAR, { color: colors.onSurfaceVariant }]}
-              >{`  ${notes[commodity]}`}</Text>
-            )}
+            {NOTES[commodity] && <Text style={looks.note}>{`  ${phraseText(i18n, NOTES[commodity])}`}</Text>}
           </Text>
           {rows.map((row, i) => (
             <View key={i} style={styles.row}>
