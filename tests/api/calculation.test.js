@@ -17,7 +17,7 @@ import { search } from '../../src/api/records/search';
 import { reportCsv } from '../../src/api/reports/csv';
 import { reportHtml } from '../../src/api/reports/html';
 import { reportText } from '../../src/api/reports/text';
-import { tableLimitFacts } from '../../src/api/settings/limits';
+import { conditionLimitFacts, tableLimitFacts } from '../../src/api/settings/limits';
 import { PUBLISHED_PRESSURE } from '../reference/rows';
 import { fieldsOf, FREE, typedIn } from '../support/forms';
 import { IMPRINT } from '../support/sampleReports';
@@ -268,22 +268,26 @@ test('a value at base goes to its own base’s table, and stays in the 1980 edit
 
 test.each(TABLES)('a calculation in $id passes its schema, and opens again as itself', (table) => {
   const { min, max } = limitOf(table, 'value').range;
-  const value =
-    table.commodity === 'C' ? (min + max) / 2 : { api: 30.25, rd: 0.875, density: 875.25 }[table.input];
-  const pressure = table.id === '54B-1980' ? '' : '3.5';
+  const value = ['C', 'E'].includes(table.commodity)
+    ? (min + max) / 2
+    : { api: 30.25, rd: 0.875, density: 875.25 }[table.input];
+  const pressure = table.method.hasPressure ? '3.5' : '';
   for (const quantity of [
     { volume: '1234.5678' },
     { weight: '12', volumeUnit: 'bbl', weightUnit: 'lb', weighing: 'vacuum' },
   ]) {
-    const { calculation } = read({
-      table: table.id,
-      value: String(value),
-      glass: true,
-      pressure,
-      pressureUnit: 'bar',
-      density: '900',
-      ...quantity,
-    });
+    const { calculation } = read(
+      {
+        table: table.id,
+        value: String(value),
+        glass: true,
+        pressure,
+        pressureUnit: 'bar',
+        density: '900',
+        ...quantity,
+      },
+      true,
+    );
     expect(calculationSchema.parse({ ...STAMPS, ...calculation })).toMatchObject(calculation);
     const form = formOf(calculation, formWith({ volumeUnit: 'L', pressureUnit: 'psi' }));
     expect(readCalculator(form, { mark: ',', fullAccess: true }).calculation).toEqual(calculation);
@@ -307,7 +311,7 @@ test.each(PUBLISHED_PRESSURE)('the steps of example $example show its published 
 
 test('the picker has a place for every table, under its own base and scale', () => {
   const { columns, products } = layOutTables(() => true);
-  const ids = (row) => row.map((table) => table.id).join(' ');
+  const ids = (row) => row.map((table) => table?.id ?? '-').join(' ');
   expect(columns.map(({ input, base }) => input + base)).toEqual([
     'api60F',
     'rd60F',
@@ -319,12 +323,16 @@ test('the picker has a place for every table, under its own base and scale', () 
   ).toEqual([
     ...['6A 24A 54A 60A', '5A 23A 53A 59A', '6B 24B 54B 60B', '5B 23B 53B 59B', '54B-1980'],
     ...['6C 24C 54C 60C', '6D 24D 54D 60D', '5D 23D 53D 59D'],
+    ...['- 24E 54E 60E', '- 23E 53E 59E', '- D4311-60F D4311-15C -'],
   ]);
 });
 
 test('Settings gives the limits of every table', () => {
   const facts = ['vcf', 'correction'].flatMap((kind) => tableLimitFacts(english, kind));
-  expect(facts.flatMap(({ label }) => label.split(', '))).toHaveLength(29);
+  expect(facts.flatMap(({ label }) => label.split(', '))).toHaveLength(37);
+  expect(conditionLimitFacts(english)).toContainEqual(
+    expect.objectContaining({ label: 'Observed temperature: Bitumen', value: '-25 to 275\u00a0°C' }),
+  );
   expect(facts).toContainEqual({ name: '54B-1980', label: '54B-1980', value: '653.0 to 1075.0\u00a0kg/m³' });
 });
 

@@ -35,7 +35,7 @@ describe('the calculators', () => {
     expect(lines(resultFacts(english, calculation))).toEqual([
       'VCF to 15 °C: 0.97017',
       'Gross standard volume, liquid: 19 403.400 L',
-      'Weight in air, liquid: 9 835.583 kg',
+      'Weight in air, liquid: 9835.583 kg',
     ]);
     expect(calculationReport(english, calculation).standard).toBe('API MPMS 11.2.4 (GPA TP-27)');
   });

@@ -1,7 +1,7 @@
 // The limits of every table, for Settings.
 import groupBy from 'lodash/groupBy';
 import type { Fact } from '../language/facts';
-import { commodityName, rangeText, type I18n } from '../language/labels';
+import { rangeText, type I18n } from '../language/labels';
 import { limitOf, PRESSURE_LIMITS, TABLES, type Limit, type TableKind } from '../petroleum';
 
 /** Tables with the same range share a line. */
@@ -23,7 +23,7 @@ export function conditionLimitFacts(i18n: I18n): Fact[] {
   const byTemperatures = groupBy(TABLES, (table) => textOf(limitOf(table, 'temperature')));
   const temperatures = Object.entries(byTemperatures).map(([value, tables]) => {
     const groups = [...new Set(tables.map(({ commodity }) => commodity))];
-    const products = groups.length > 1 ? groups.join(', ') : commodityName(i18n, groups[0]);
+    const products = groups.length > 1 ? groups.join(', ') : t(`commodity.${groups[0]}`);
     return { name: `temperature ${tables[0].id}`, label: `${t('quantity.temperature')}: ${products}`, value };
   });
   const pressures = Object.values(PRESSURE_LIMITS).map((limit) => ({

@@ -20,8 +20,8 @@ export function AboutTheStandard(): ReactNode {
       <Text variant="titleSmall">{t('about.groups')}</Text>
       {[...new Set(TABLES.map(({ commodity }) => commodity))].map((group) => (
         <Text key={group}>
-          <Text style={STRONG}>{commodityName(i18n, group)}</Text>
-          {`\n${t(`about.group.${group}`)}`}
+          <Text style={STRONG}>{group.length === 1 ? group : commodityName(i18n, group)}</Text> ·{' '}
+          {t(`about.group.${group}`)}
         </Text>
       ))}
       <Text variant="titleSmall">{t('about.olderBooks')}</Text>
