@@ -51,7 +51,7 @@ function rangeOf(request: GridRequest, side: Side): AxisRange {
   return { from, to, step };
 }
 
-/** On Hermes, `map` or a growing array would cost as much as the VCF, so loops fill copies of a row. */
+/** On Hermes, `map` or a growing row would cost as much as the VCF, so plain loops fill copies of one. */
 function fillCells<At>(
   values: ((at: At) => Cell)[],
   temperatures: At[],
@@ -64,7 +64,8 @@ function fillCells<At>(
   const [down, across] = byTemperature ? [temperatures, values] : [values, temperatures];
   const colCount = across.length;
   const blank: Cell[] = across.map(() => null);
-  return down.map((_, row) => {
+  const cells: Cell[][] = [];
+  for (let row = 0; row < down.length; row++) {
     const line = blank.concat();
     const at = temperatures[row];
     const cellAt = values[row];
@@ -72,8 +73,9 @@ function fillCells<At>(
       const exact = byTemperature ? values[col](at) : cellAt(temperatures[col]);
       if (exact !== null) line[col] = round(exact, scale);
     }
-    return line;
-  });
+    cells[row] = line;
+  }
+  return cells;
 }
 
 /** A table at atmospheric pressure, rounded as printed (11.1.8). */
