@@ -28,6 +28,7 @@ import { SiteList } from './Tanks/SiteList';
 import { SiteScreen } from './Tanks/SiteScreen';
 import { TankScreen } from './Tanks/TankScreen';
 import { TankSetup } from './Tanks/TankSetup';
+import { ProtestLetter } from './Ticket/ProtestLetter';
 import { TicketEditor } from './Ticket/TicketEditor';
 import { TicketList } from './Ticket/TicketList';
 
@@ -101,6 +102,7 @@ export function Navigation({ theme }: { theme: Theme }): ReactNode {
         <Stack.Screen name="calculation" getComponent={() => SavedCalculation} />
         <Stack.Screen name="tickets" getComponent={() => TicketList} />
         <Stack.Screen name="ticket" getComponent={() => TicketEditor} />
+        <Stack.Screen name="protest" getComponent={() => ProtestLetter} />
         <Stack.Screen name="generator" getComponent={() => GeneratorForm} />
         <Stack.Screen name="table" getComponent={() => TableScreen} />
         <Stack.Screen name="calibrations" getComponent={() => CalibrationList} />

@@ -37,7 +37,12 @@ function isSame(one: Record<string, unknown>, other: Record<string, unknown>): b
   );
 }
 
-export function draftList<Item extends Draft>(declared: ListDeclaration<Item>): DraftList<Item> {
+interface DraftDeclaration<Item extends Draft> extends ListDeclaration<Item> {
+  /** What else Reopen changes. */
+  reopened?: (finished: Item) => Partial<Item>;
+}
+
+export function draftList<Item extends Draft>({ reopened, ...declared }: DraftDeclaration<Item>): DraftList<Item> {
   const list = storedList({ ...declared, schema: declared.schema.check(z.refine(hasFiguresOnlyIfFinished)) });
 
   const put =
@@ -97,7 +102,7 @@ export function draftList<Item extends Draft>(declared: ListDeclaration<Item>): 
     reopen: (id) => (dispatch, getState) => {
       const old = list.selectOne(getState(), id);
       if (!old) return 'missing';
-      return old.status === 'draft' ? undefined : dispatch(revise(old, 'draft', old));
+      return old.status === 'draft' ? undefined : dispatch(revise(old, 'draft', { ...old, ...reopened?.(old) }));
     },
   };
 }

@@ -1,12 +1,15 @@
 import isEqual from 'react-fast-compare';
 import type { DeviceLocale } from '../api/language/i18n';
-import { firstChoices } from '../api/ticket/choices';
-import { choicesOf, ticketSchema, type Choices } from '../api/ticket/ticket';
+import { firstChoices, isUntouched } from '../api/ticket/choices';
+import { withSourcesFollowed } from '../api/ticket/links';
+import { numberAfter } from '../api/ticket/next';
+import { withStageTimes } from '../api/ticket/stages';
+import { blankTicket, choicesOf, ticketSchema, type Choices, type TicketContent } from '../api/ticket/ticket';
 import { selectCalculatorForm } from './calculators';
 import { draftList } from './draftList';
 import { ticketToVersion3 } from './migrations/tickets';
 import { settingsChanged } from './settings';
-import type { RootState } from './store';
+import type { AppThunk, RootState } from './store';
 
 const list = draftList({
   name: 'tickets',
@@ -14,15 +17,18 @@ const list = draftList({
   limit: 300,
   titleOf: ({ ticketName }) => ticketName,
   migrations: [ticketToVersion3],
+  reopened: ({ revision = 0 }) => ({ revision: revision + 1 }),
 });
 
-/** A change also leaves the ticket's table and units for the next. */
+/** A change also renews the links, times a stage that it begins, and leaves the table and units for the next ticket. */
 export const tickets: typeof list = {
   ...list,
   change:
-    (id, ...change) =>
-    (dispatch, getState) => {
-      const problem = dispatch(list.change(id, ...change));
+    (id, update, blank) =>
+    (dispatch, getState, { nowMs }) => {
+      const settled = (before: TicketContent): TicketContent =>
+        withStageTimes(before, withSourcesFollowed(update(before)), new Date(nowMs()).toISOString());
+      const problem = dispatch(list.change(id, settled, blank));
       const changed = list.selectOne(getState(), id);
       const ticket = changed && choicesOf(changed);
       if (ticket && !isEqual(ticket, getState().settings.ticket)) dispatch(settingsChanged({ ticket }));
@@ -31,6 +37,31 @@ export const tickets: typeof list = {
 };
 
 /** The table and units of the ticket that was last worked on, or else of the VCF calculator. */
-export function selectLastChoices(state: RootState, locale: DeviceLocale): Choices {
+function selectLastChoices(state: RootState, locale: DeviceLocale): Choices {
   return state.settings.ticket ?? firstChoices(selectCalculatorForm(state, 'vcf', locale));
+}
+
+/** Newest first. */
+export function selectTicketNumbers(state: RootState): string[] {
+  return tickets.selectAll(state).flatMap(({ ticketNumber }) => ticketNumber ?? []);
+}
+
+/** What a new ticket starts from: the last choices, and the number after the newest ticket's. */
+export function selectBlankTicket(state: RootState, locale: DeviceLocale): TicketContent {
+  const numbers = selectTicketNumbers(state);
+  return { ...blankTicket(selectLastChoices(state, locale)), ticketNumber: numberAfter(numbers[0], numbers) };
+}
+
+/** For an editor that is left. */
+export function dropIfUntouched(id: string): AppThunk<void> {
+  return (dispatch, getState) => {
+    const ticket = tickets.selectOne(getState(), id);
+    if (ticket && isUntouched(ticket)) dispatch(tickets.remove(id));
+  };
+}
+
+export function selectIsNumberTaken(state: RootState, id: string | undefined, number = ''): boolean {
+  return tickets
+    .selectAll(state)
+    .some((other) => other.id !== id && other.ticketNumber?.trim() === number.trim());
 }

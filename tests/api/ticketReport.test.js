@@ -16,14 +16,16 @@ const csvOf = (ticket, i18n = english) => reportCsv(i18n, reportOf(ticket, i18n)
 const textOf = (ticket) => reportText(english, reportOf(ticket)).replaceAll('\u00a0', ' ');
 const holding = (...lines) => expect.arrayContaining(lines);
 
-test('a message leads with the movement and the gap, and leaves out what repeats', () => {
+test('a message leads with the movement and the difference, and leaves out what repeats', () => {
   const text = textOf(finished(BUNKERING));
   expect(text).toContain('Standard: ASTM D1250-80 (IP 200/80)');
-  expect(text).toContain('— Received —\nNet standard volume: 551.827 m³\nWeight in air: 544.566 t');
   expect(text).toContain(
-    'Other party’s weight in air: 546.000 t\nGap in weight: -1.434 t · -0.263 %',
+    '— Received —\nWeight in air: 544.566 t\nNet standard volume: 551.827 m³\nGross observed volume: 563.550 m³',
   );
-  expect(text).not.toMatch(/Gross|Formulas|Draft/);
+  expect(text).toContain(
+    'Other party’s weight in air: 546.000 t\nDifference in weight: -1.434 t · -0.263 %',
+  );
+  expect(text).not.toMatch(/Gross standard|Formulas|Draft/);
 });
 
 test('text that is too long for its field is not printed', () => {
@@ -45,7 +47,7 @@ test('a run ticket has every reading, the sample’s too', () => {
     holding(
       'Delivered',
       // 141.5 / 170 × 999.016 kg/m³ is 830.4593 in air, and a barrel 0.158987294928 m³.
-      'Tank 1,385.400,385.400,95.0,38.5,0.98264,378.709,0.40,377.195,0.1320325,49.802',
+      'Tank 1,385.40,385.40,95.0,38.5,0.98264,378.71,0.40,377.19,0.1320325,49.802',
       'Tank 1 · Opening,40.5,83.0,38.5',
       'Delivered = Opening − Closing',
     ),
@@ -56,11 +58,11 @@ test('a meter’s has its registers and the parts of its factor', () => {
   expect(csvOf(METER_TICKET)).toEqual(
     holding(
       'Register type,Gross',
-      'Indicated volume (bbl),5079.300',
+      'Indicated volume (bbl),5079.30',
       'Meter factor,1.0012',
       'Gauge pressure (psi),80.0',
       'CTPL to 60 °F,0.99283',
-      'Net standard volume (bbl),5041.359',
+      'Net standard volume (bbl),5041.36',
       'Gross standard volume = Indicated volume × Meter factor × CTPL to 60 °F',
     ),
   );
@@ -99,12 +101,12 @@ test('a reading stands in the unit that it was typed in, and only readings in on
   expect(csvOf(ticketOf({ tanks: [inGallons] }))).toEqual(
     holding(
       expect.stringMatching(/^Tank,Total observed volume \(gal\),/),
-      expect.stringMatching(/^Total,20736\.500,78\.496,/),
+      expect.stringMatching(/^Total,20736\.50,78\.496,/),
     ),
   );
   expect(csvOf(ticketOf({ tanks: [inGallons, { ...tank, volume: '1' }] }))).toEqual(
     holding(
-      expect.stringMatching(/^Tank 1,20736\.500,gal,78\.496,/),
+      expect.stringMatching(/^Tank 1,20736\.50,gal,78\.496,/),
       expect.stringMatching(/^Total,,,79\.496,/),
     ),
   );
@@ -115,7 +117,7 @@ test('a meter that rolled over says where, in its readings and its formula', () 
   expect(csvOf({ ...METER_TICKET, meter })).toEqual(
     holding(
       'Rolls over at (bbl),1000000',
-      'Indicated volume (bbl),5079.300',
+      'Indicated volume (bbl),5079.30',
       'Indicated volume = Closing register + Rolls over at − Opening register',
     ),
   );
@@ -123,7 +125,7 @@ test('a meter that rolled over says where, in its readings and its formula', () 
 
 test('an unchanged tank is named so, with its opening’s figures', () => {
   expect(csvOf(withUnchanged(BUNKERING, 1, true))).toEqual(
-    holding('1P (Unchanged),42.300,42.300,38.0,991.0,0.9843,41.636,41.636,0.9899,41.215'),
+    holding('1P (Unchanged),42.300,42.300,38.0,991.0,0.9843,41.636,41.636,0.9899,41.215,0.000'),
   );
 });
 

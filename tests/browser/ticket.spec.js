@@ -47,14 +47,14 @@ test('a bunkering, from the gauge to its CSV, across a restart', async ({ app, p
 
   await app.tap('finish');
   const { name, content } = await app.download();
-  expect(name).toMatch(/^ticket_MV-Northern-Star_\d{4}-\d\d-\d\d\.csv$/);
+  expect(name).toMatch(/^ticket_1_MV-Northern-Star_\d{4}-\d\d-\d\d\.csv$/);
   expect(content.split('\r\n')).toEqual(
     expect.arrayContaining([
       'Received',
       'Weight in air (t),544.566',
-      'Gap in weight (%),-0.263',
-      '1S,295.100,295.100,45.0,987.9,0.9794,289.021,289.021,0.9868,285.206',
-      'Total,605.850,605.850,,,,593.463,593.463,,585.781',
+      'Difference in weight (%),-0.263',
+      '1S,295.100,295.100,45.0,987.9,0.9794,289.021,289.021,0.9868,285.206,285.206',
+      'Total,605.850,605.850,,,,593.463,593.463,,585.781,',
     ]),
   );
 });

@@ -41,8 +41,11 @@ async function addTank(fields) {
 
 test('a ticket, a tank or a closing that was merely opened leaves nothing behind', async () => {
   const app = await open();
-  await tap('add-tank', 'close-tank');
+  await tap('volume-unit', 'unit-L', 'add-tank', 'observed', 'back');
+  expect([rows(), !!at('add-tank')]).toEqual([[], true]);
+  await tap('back');
   expect(stored(app)).toEqual([]);
+  await tap('new-ticket');
   await addTank(DIESEL);
   await tap('stage-closing');
   await tap(rows()[0], 'close-tank');
@@ -67,7 +70,7 @@ test('a run ticket with an observed density, typed once', async () => {
   await tap(rows()[0]);
   type({ volume: 200, temperature: 92 });
   expect(at('totals-label')).toHaveTextContent(/Delivered/);
-  expect(at('total-volume')).toHaveTextContent('181.154 bbl');
+  expect(at('total-volume')).toHaveTextContent('181.15 bbl');
   expect(at('total-weight')).toHaveTextContent('23.918 t');
 });
 
@@ -79,14 +82,14 @@ test('a meter has no total until its register is chosen', async () => {
   await tap('finish');
   expect([at('total-volume'), !!at('register-error')]).toEqual([null, true]);
   await tap('register-gross', 'finish');
-  expect(at('total-volume')).toHaveTextContent('5041.359 bbl');
+  expect(at('total-volume')).toHaveTextContent('5041.36 bbl');
   await tap('next-ticket');
   expect([typed('meterStart'), typed('meterEnd')]).toEqual(['153289.7', '']);
 });
 
 test('a wrong gauging is refused on its field, and named in the editor and the list alike', async () => {
   await open(ticketOf({ tanks: [DIESEL] }));
-  await addTank({ tankName: 'Slop', volume: 5, temperature: 20, freeWater: 6 });
+  await addTank({ tankName: 'Slop', volume: 5, temperature: 20, value: 835, freeWater: 6 });
   leave('freeWater');
   await wait(1000);
   expect(at('freeWater-error')).toHaveTextContent(/more than the total volume/);
@@ -105,7 +108,7 @@ test('Finish leads to whatever is missing: a tank, then the name', async () => {
   expect(at('ticketName-error')).toHaveTextContent('Fill in this field.');
   type({ ticketName: 'Bunkers' });
   await tap('finish');
-  expect(stored(app)[0].figures.result.weight).toBe('259.360');
+  expect(stored(app)[0].figures.products[0].result.weight).toBe('259.360');
 });
 
 test('one tap marks a tank unchanged, and the closing can be deleted and brought back', async () => {
@@ -118,9 +121,14 @@ test('one tap marks a tank unchanged, and the closing can be deleted and brought
   expect(at('total-weight')).toHaveTextContent('259.360 t');
 });
 
-test('removing a tank can be undone', async () => {
+test('a closing’s bin spares the opening, and removing a tank can be undone', async () => {
   await open(BUNKERING);
-  await tap(rows()[0], 'remove-tank');
+  await tap(rows()[0], 'remove-gauging');
+  expect([rows().length, at('prompt')]).toEqual([2, expect.anything()]);
+  await tap('undo', 'stage-opening');
+  await tap(rows()[0]);
+  expect(at('delete-record')).toBeNull();
+  await tap('remove-tank');
   expect(at('total-weight')).toHaveTextContent('285.206 t');
   await tap('undo');
   expect(at('total-weight')).toHaveTextContent('544.566 t');
@@ -130,14 +138,14 @@ test('a unit converts and a table clears, each with a word and Undo; the kind lo
   await open(ticketOf({ tanks: [DIESEL] }));
   await tap('ticket-header', 'volume-unit', 'unit-L');
   expect(at('body')).toHaveTextContent(/converted to the new unit: 1/);
-  expect(at('total-volume')).toHaveTextContent('987 160.000 L');
+  expect(at('total-volume')).toHaveTextContent('987 160 L');
   await tap('table-picker', 'table-6B', 'cancel-delete');
-  expect(at('total-volume')).toHaveTextContent('987 160.000 L');
+  expect(at('total-volume')).toHaveTextContent('987 160 L');
   await tap('table-picker', 'table-6B', 'confirm-delete');
   expect(at('toast')).toHaveTextContent(/cleared.*: 2/);
   expect(at('total-volume')).toBeNull();
   await tap('undo', 'kind-meter', 'kind-tanks');
-  expect(at('total-volume')).toHaveTextContent('987 160.000 L');
+  expect(at('total-volume')).toHaveTextContent('987 160 L');
 });
 
 test('Undo is not offered once it would take back a later choice too', async () => {
@@ -212,22 +220,22 @@ test('a draft that was typed during a trial keeps its figures after it', async (
 test('gallons that were typed while the unit said bbl are all taken by one tap, which can be undone', async () => {
   await open(ticketOf({ volumeUnit: 'bbl', tanks: [DIESEL, { ...DIESEL, freeWater: '500' }] }));
   await tap('ticket-header', 'volume-unit', 'unit-gal');
-  expect(at('total-volume')).toHaveTextContent('62 191.080 gal'); // 1500 × 42 × 0.98716
+  expect(at('total-volume')).toHaveTextContent('62 191.08 gal'); // 1500 × 42 × 0.98716
   await tap('volume-unit-meant');
-  expect([at('total-volume').props.children, at('volume-unit-meant')]).toEqual(['1480.740\u00a0gal', null]);
+  expect([at('total-volume').props.children, at('volume-unit-meant')]).toEqual(['1480.74\u00a0gal', null]);
   await tap('undo');
-  expect(at('total-volume')).toHaveTextContent('62 191.080 gal');
+  expect(at('total-volume')).toHaveTextContent('62 191.08 gal');
 });
 
 test('Undo does not take back what another tab has typed since', async () => {
   const app = await open(BUNKERING);
-  await tap(rows()[0], 'remove-tank');
+  await tap(rows()[0], 'remove-gauging');
   act(
     () => void app.store.dispatch(tickets.change(BUNKERING.id, (ticket) => ({ ...ticket, place: 'Ghent' }))),
   );
   await tap('undo');
   expect(at('toast')).toHaveTextContent(/^Not undone/);
-  expect(stored(app)[0]).toMatchObject({ place: 'Ghent', tanks: [{ tankName: '1S' }] });
+  expect(stored(app)[0]).toMatchObject({ place: 'Ghent', closings: [{ id: 2 }] });
 });
 
 test('a meter that rolled over is taken when the user says so', async () => {
@@ -267,11 +275,20 @@ describe('a ticket that cannot be shown', () => {
   });
 });
 
-test('the next ticket opens with this one’s closing, and leaves this one finished', async () => {
+test('the next ticket opens with this one’s closing, and is offered its revision', async () => {
   const app = await open(finished(BUNKERING));
   await tap('next-ticket');
   expect(at('total-weight')).toHaveTextContent('585.781 t');
   expect(stored(app).map(({ status }) => status)).toEqual(['draft', 'finished']);
+  await tap('back');
+  await tap(screen.getAllByTestId('ticket-item')[1], 'reopen');
+  await tap(rows()[0]);
+  type({ volume: '0' });
+  await tap('save-tank', 'finish');
+  expect(at('ticket-name')).toHaveTextContent(/Revision 1/);
+  await tap('back');
+  await tap(screen.getAllByTestId('ticket-item')[0], 'take-new-figures');
+  expect([at('total-weight').props.children, at('previous-changed')]).toEqual(['285.206\u00a0t', null]);
 });
 
 test('a 61st tank is refused with a word', async () => {
@@ -285,7 +302,7 @@ test('the list finds a ticket by a tank’s name, and a deleted one comes back',
   type({ search: 'maas 4' });
   expect(at('ticket-item')).toBeNull();
   type({ search: 'maas 2s 54' });
-  await tap('ticket-item', 'delete-record');
+  await tap('ticket-item', 'delete-record', 'confirm-delete');
   expect(at('ticket-item')).toBeNull();
   await tap('undo');
   expect(at('ticket-item')).toHaveTextContent(/voyage 2/);
@@ -305,7 +322,7 @@ test('after a second unit, the pressure that is offered is still the one that wa
   expect(typed('pressure')).toBe('12');
 });
 
-test('a closing shows the water found at opening, and a gap its sign', async () => {
+test('a closing shows the water found at opening, and a difference its sign', async () => {
   const tanks = [
     { ...DIESEL, volume: '0' },
     { ...DIESEL, freeWater: '6.5' },
@@ -314,7 +331,7 @@ test('a closing shows the water found at opening, and a gap its sign', async () 
   expect(at('gap-volume')).toHaveTextContent(/^\+7\.160 m³ · \+0\.731 %/);
   await tap('stage-closing');
   await tap(rows()[1], 'unchanged');
-  expect(at('body')).toHaveTextContent(/Opening: 6\.500 m³/);
+  expect(at('body')).toHaveTextContent(/Same as at opening: 6\.5/);
 });
 
 test('after a trial, a locked tank still shows its readings', async () => {

@@ -40,17 +40,35 @@ test('a store of version 2 opens whole, gets its checksums, and outlasts a backu
   expect(contents(await start(storage))).toEqual(contents(app));
 });
 
-// The fixture holds the lines with figures that the second release printed of these records.
-test.each(Object.entries(REPORTS_2))('%s of version 2 is reported as it was', async (key, lines) => {
-  const [name, id] = key.split('/');
-  const record = LISTS[name].selectOne((await start(fakeStorage(VERSION_2))).state(), id);
-  const english = i18nIn('en');
-  const report = (name === 'tickets' ? ticketReport : calibrationReport)(english, record, FULL_ACCESS);
-  const text = report.problem ?? reportCsv(english, report).content;
-  expect(text.replace('\ufeff', '').replaceAll('\u00a0', ' ').split('\r\n')).toEqual(
-    expect.arrayContaining(lines),
+const WATER_DRAFT = 'tickets/22222222-0000-4000-8000-000000000001';
+
+test('a draft of version 2 keeps its densities as typed, and is asked for the water that its opening had', async () => {
+  const draft = LISTS.tickets.selectOne(
+    (await start(fakeStorage(VERSION_2))).state(),
+    WATER_DRAFT.split('/')[1],
   );
+  const english = i18nIn('en');
+  expect(ticketReport(english, draft, FULL_ACCESS)).toEqual({ problem: '1P · Closing – Enter: Free water' });
+  const closings = [{ ...draft.closings[0], freeWater: { text: '0' } }];
+  const { content } = reportCsv(english, ticketReport(english, { ...draft, closings }, FULL_ACCESS));
+  expect(content).toContain(REPORTS_2[WATER_DRAFT].at(-1));
+  expect(content).not.toContain('Taken over');
 });
+
+// The fixture holds the lines with figures that the second release printed of these records.
+test.each(Object.entries(REPORTS_2).filter(([key]) => key !== WATER_DRAFT))(
+  '%s of version 2 is reported as it was',
+  async (key, lines) => {
+    const [name, id] = key.split('/');
+    const record = LISTS[name].selectOne((await start(fakeStorage(VERSION_2))).state(), id);
+    const english = i18nIn('en');
+    const report = (name === 'tickets' ? ticketReport : calibrationReport)(english, record, FULL_ACCESS);
+    const text = report.problem ?? reportCsv(english, report).content;
+    expect(text.replace('\ufeff', '').replaceAll('\u00a0', ' ').split('\r\n')).toEqual(
+      expect.arrayContaining(lines.map((line) => line.replace('Gap in', 'Difference in'))),
+    );
+  },
+);
 
 test('one that has no room for its checksums opens whole, and reports no failed write', async () => {
   const storage = fakeStorage(version2Store(300));

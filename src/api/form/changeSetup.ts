@@ -6,7 +6,7 @@ import type { FieldUnit, TypedNumber } from './typedNumber';
 type Values = Record<string, unknown>;
 
 /** The same object if no number changes. */
-function mapNumbers<Setup, Form extends Values>(
+export function mapNumbers<Setup, Form extends Values>(
   specs: FieldSpecs<Setup>,
   values: Form,
   change: (typed: TypedNumber, spec: NumberSpec<Setup>, name: string) => TypedNumber | undefined,
@@ -55,5 +55,7 @@ export function meantIn<Setup, Form extends Values>(
 }
 
 export function typedNumbers(specs: FieldSpecs, values: Values): TypedNumber[] {
-  return numberSpecs(specs).flatMap(([name]) => (values[name] as TypedNumber | undefined) ?? []);
+  return numberSpecs(specs)
+    .flatMap(([name]) => (values[name] as TypedNumber | undefined) ?? [])
+    .filter(({ text }) => text !== '');
 }

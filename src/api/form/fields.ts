@@ -49,7 +49,7 @@ export interface NumberSpec<Setup> extends Spec<Setup> {
   /** For any other. That of a volume or weight, unless given. */
   range?: Range | ((unit: FieldUnit) => Range);
   /** The least that a report shows. */
-  decimals?: number | ((unit: FieldUnit) => number);
+  decimals?: number | ((unit: FieldUnit, setup: Setup) => number);
   /** A report's table totals its column. */
   summed?: true;
   /** Where that takes more than a factor. None if there is no way to that unit. */
@@ -58,6 +58,12 @@ export interface NumberSpec<Setup> extends Spec<Setup> {
   keeps?: (from: Setup, to: Setup, values: Record<string, unknown>) => boolean;
   /** Stands in the field, and counts, until it is typed in. */
   preset?: (form: FormView<Setup>) => TypedNumber | undefined;
+  /** While it is empty it offers what the form's sources hold under its name, and is then not optional. */
+  offers?: {
+    /** Ends the testID of each offer. */
+    id: string;
+    unless?: (form: FormView<Setup>) => boolean;
+  };
   /** A rule beyond its limit, such as "above the start". */
   check?: (reading: Reading, form: FormView<Setup>) => FieldProblem | false | undefined;
 }
@@ -168,7 +174,8 @@ export interface NumberField extends Field {
   decimals: number;
   /** The exact limit, of which `range` is the rounded form. */
   standard?: Limit;
-  hasPreset?: boolean;
+  /** A preset or a link may fill it while it is absent. */
+  fillsItself?: boolean;
 }
 
 export interface TextField extends Field {
@@ -206,7 +213,7 @@ export function numberFieldOf<Setup>(
   const field = {
     ...fieldOf(name, spec, setup, readingUnit(unit)),
     typedUnit: unit,
-    hasPreset: !!spec.preset,
+    fillsItself: !!(spec.preset ?? spec.offers),
   };
   const read = readingUnit(unit)!;
   const inStandardUnit = limit
@@ -215,7 +222,7 @@ export function numberFieldOf<Setup>(
         ...field,
         unit: read === 'ratio' ? undefined : (read as Unit),
         range: typeof range === 'function' ? range(read) : range,
-        decimals: typeof decimals === 'function' ? decimals(read) : decimals,
+        decimals: typeof decimals === 'function' ? decimals(read, setup) : decimals,
       };
   return read === unit ? inStandardUnit : inKgL(inStandardUnit);
 }

@@ -8,6 +8,7 @@ import { numberFieldOf, type NumberField, type NumberSpec, type TextField } from
 import { isLocked } from './freeRange';
 import { formatLevel, parseLevel } from './levelText';
 import { parseNumber, underMark, type Parsed, type ParsedNumber } from './numberText';
+import type { Offer, Source } from './offers';
 import type { FieldProblem } from './problems';
 import { amountIn, readingUnit, type Reading, type TypedNumber } from './typedNumber';
 
@@ -29,6 +30,10 @@ export interface ReadNumber {
   /** It is shown converted, and would be sound in the field's unit too. */
   mayBeMeant?: boolean;
   isPreset?: boolean;
+  /** While it is empty. */
+  offers?: Offer[];
+  /** Where it is from, if it is a link. */
+  source?: Pick<Source, 'id' | 'label'>;
 }
 
 function accepts({ standard, range }: NumberField, value: number): boolean {

@@ -18,6 +18,7 @@ import {
   type TextField,
   type TextSpec,
 } from './fields';
+import { withSources, type Source } from './offers';
 import type { FieldProblem } from './problems';
 import { checkText, readInAnyUnit, type ReadContext, type ReadNumber } from './readField';
 import { measureOf, typedAs, type FieldUnit, type Reading, type TypedNumber } from './typedNumber';
@@ -77,6 +78,7 @@ function readField<Setup>(
   spec: FieldSpec<Setup>,
   form: FormView<Setup>,
   context: ReadContext,
+  sources: Source[],
 ): ReadField {
   const { setup } = form;
   const value = form.values[name];
@@ -86,9 +88,10 @@ function readField<Setup>(
     const preset = value ? undefined : spec.preset?.(form);
     const read = readInAnyUnit(field, spec, setup, preset ?? (value as TypedNumber), context);
     const problem = read.number && spec.check?.(read.number, form);
+    if (!preset) return withSources(problem ? { ...read, problem } : read, spec, form, sources, context);
     if (problem) return { ...read, problem };
     // Nobody typed it. Where it follows another field, that one says what is wrong.
-    return preset ? { ...read, problem: undefined, mayBeMeant: false, isPreset: true } : read;
+    return { ...read, problem: undefined, mayBeMeant: false, isPreset: true };
   }
   const field = { ...spec, ...fieldOf(name, spec, setup), optional };
   if (spec.kind === 'switch') return { kind: 'switch', field, value: !!value };
@@ -103,13 +106,17 @@ export function readForm<Setup, Specs extends FieldSpecs<Setup>>(
   values: FormValues<Specs>,
   setup: Setup,
   context: ReadContext,
+  sources: Source[] = [],
 ): ReadForm<Specs> {
   // A declaration may ask for any other field, so each is read when it is first asked for.
   const known = new Map<string, ReadField | undefined>();
   const get = (name: string): ReadField | undefined => {
     const spec = specs[name];
     if (!known.has(name))
-      known.set(name, spec.shown?.(form) === false ? undefined : readField(name, spec, form, context));
+      known.set(
+        name,
+        spec.shown?.(form) === false ? undefined : readField(name, spec, form, context, sources),
+      );
     return known.get(name);
   };
   const form: FormView<Setup> = {

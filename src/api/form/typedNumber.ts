@@ -25,6 +25,8 @@ export interface TypedNumber {
   text: string;
   unit?: FieldUnit;
   mark?: DecimalMark;
+  /** The id of the source that it was taken from, and follows. Nobody read it here. */
+  link?: string;
 }
 
 /** A typed number that is sound. One in kg/L is read as kg/m³. */
@@ -40,6 +42,7 @@ export function typedNumberSchema(units: readonly FieldUnit[]): z.ZodMiniType<Ty
     text: z.string(),
     unit: z.optional(z.enum(units)),
     mark: z.optional(z.enum(['.', ','])),
+    link: z.optional(z.string()),
   });
 }
 

@@ -113,8 +113,8 @@ export function convertExactly(value: BigSource, from: Convertible, to: Converti
 }
 
 /** A volume or weight as it is shown and stored. A tie goes to the even digit. */
-export function quantityText(exact: Big): string {
-  return exact.round(QUANTITY_DECIMALS, Big.roundHalfEven).toFixed(QUANTITY_DECIMALS);
+export function quantityText(exact: Big, decimals = QUANTITY_DECIMALS): string {
+  return exact.round(decimals, Big.roundHalfEven).toFixed(decimals);
 }
 
 /** An amount in the standard's unit, as it is shown in `unit`. Only kg/L differs. */

@@ -27,6 +27,8 @@ export const settingsSchema = z.partial(
     generator: gridFormSchema,
     converter: converterChoicesSchema,
     ticket: choicesSchema,
+    /** The sentence of a letter of protest, once it has been edited. */
+    reservation: z.string(),
   }),
 );
 

@@ -1,12 +1,29 @@
 // A ticket's table and units, and what changing one does to its numbers.
+import keyBy from 'lodash/keyBy';
 import { calculatorSetup, type CalculatorForm } from '../calculator/form';
 import { meantIn, typedNumbers, withSetup } from '../form/changeSetup';
-import type { FieldSpecs } from '../form/fields';
+import { textsIn, type FieldSpecs } from '../form/fields';
 import { isZero, type TypedNumber } from '../form/typedNumber';
 import type { TradeVolumeUnit } from '../measure/units';
-import { BASES, TABLE_BY_ID, USUAL_PRESSURE_UNIT, type TableId, type TemperatureUnit } from '../petroleum';
-import { GAUGING_FIELDS, METER_FIELDS, THEIR_FIELDS, type TicketSetup } from './fields';
-import { ticketSetup, type Choices, type TicketContent } from './ticket';
+import {
+  BASES,
+  TABLE_BY_ID,
+  TABLES,
+  USUAL_PRESSURE_UNIT,
+  type TableId,
+  type TemperatureUnit,
+} from '../petroleum';
+import {
+  GAUGING_FIELDS,
+  METER_FIELDS,
+  PARCEL_FIELDS,
+  TICKET_HEADER_FIELDS,
+  type TicketSetup,
+} from './fields';
+import { MOVEMENT_FIELDS, THEIR_FIELDS } from './paper';
+import { newProductId, productOf, withNewProduct, withProduct } from './products';
+import { gaugingAt, withGauging, type Place } from './tanks';
+import { ticketSetup, type Choices, type Gauging, type TicketContent } from './ticket';
 
 const USUAL_VOLUME_UNIT: Record<TemperatureUnit, TradeVolumeUnit> = { F: 'bbl', C: 'm3' };
 const degreesOf = (table: TableId): TemperatureUnit => BASES[TABLE_BY_ID[table].base].unit;
@@ -36,15 +53,26 @@ function fittingUnits(ticket: TicketContent, table: TableId): Partial<Choices> {
 
 type Values = Record<string, unknown>;
 
-function mapForms(
-  ticket: TicketContent,
-  change: <Form extends Values>(specs: FieldSpecs<TicketSetup>, values: Form) => Form,
-): TicketContent {
+type ChangeForm = <Form extends Values>(
+  specs: FieldSpecs<TicketSetup>,
+  values: Form,
+  of: { productId?: number },
+) => Form;
+
+const PRODUCT_NUMBERS = { ...PARCEL_FIELDS, ...THEIR_FIELDS };
+
+/** Every form that holds numbers, with what tells its product. */
+function mapForms(ticket: TicketContent, change: ChangeForm): TicketContent {
+  const { tanks, closings, meter, products, movements, previous } = ticket;
+  const tankOf = keyBy(tanks, 'id');
   return {
-    ...change(THEIR_FIELDS, ticket),
-    tanks: ticket.tanks.map((tank) => change(GAUGING_FIELDS, tank)),
-    closings: ticket.closings.map((closing) => change(GAUGING_FIELDS, closing)),
-    meter: ticket.meter && change(METER_FIELDS, ticket.meter),
+    ...change(PRODUCT_NUMBERS, ticket, {}),
+    products: products?.map((product) => change(PRODUCT_NUMBERS, product, product)),
+    movements: movements?.map((movement) => change(MOVEMENT_FIELDS, movement, movement)),
+    tanks: tanks.map((tank) => change(GAUGING_FIELDS, tank, tank)),
+    closings: closings.map((closing) => change(GAUGING_FIELDS, closing, tankOf[closing.id])),
+    meter: meter && change(METER_FIELDS, meter, {}),
+    previous: previous && { ...previous, meter: previous.meter && change(METER_FIELDS, previous.meter, {}) },
   };
 }
 
@@ -55,10 +83,57 @@ export function numbersIn(ticket: TicketContent): TypedNumber[] {
   return numbers;
 }
 
+const setupOf = (ticket: TicketContent, of: { productId?: number }): TicketSetup =>
+  ticketSetup(ticket, productOf(ticket, of).table);
+
+function withNumbersKept(before: TicketContent, after: TicketContent): TicketContent {
+  return mapForms(after, (specs, values, of) =>
+    withSetup(specs, values, setupOf(before, of), setupOf(after, of)),
+  );
+}
+
+/** A product's table on the base of the ticket's. */
+function onBaseOf(ticketTable: TableId, own: TableId): TableId {
+  const [{ base, input }, { commodity, base: ownBase }] = [TABLE_BY_ID[ticketTable], TABLE_BY_ID[own]];
+  if (base === ownBase) return own;
+  const alike = TABLES.filter(
+    (each) => each.kind === 'vcf' && each.base === base && each.commodity === commodity,
+  );
+  return (alike.find((each) => each.input === input) ?? alike[0])?.id ?? ticketTable;
+}
+
 export function withChoices(ticket: TicketContent, change: Partial<Choices>): TicketContent {
   const changed = { ...ticket, ...(change.table && fittingUnits(ticket, change.table)), ...change };
-  const [from, to] = [ticketSetup(ticket), ticketSetup(changed)];
-  return mapForms(changed, (specs, values) => withSetup(specs, values, from, to));
+  const products = changed.products?.map((each) => ({ ...each, table: onBaseOf(changed.table, each.table) }));
+  return withNumbersKept(ticket, { ...changed, products });
+}
+
+export function withProductTable(
+  ticket: TicketContent,
+  { productId }: { productId?: number },
+  table: TableId,
+): TicketContent {
+  if (productId === undefined) return withChoices(ticket, { table });
+  return withNumbersKept(ticket, withProduct(ticket, { productId }, { table }));
+}
+
+/** The tank at `place` as one of another product, whose table may read its densities differently. */
+export function withTankProduct(
+  ticket: TicketContent,
+  place: Place,
+  productId: number | undefined,
+): TicketContent {
+  const moved = withGauging(ticket, place, { productId });
+  const [from, to] = [setupOf(ticket, gaugingAt(ticket, place).tank), setupOf(ticket, { productId })];
+  const kept = <Item extends Gauging>(gauging: Item): Item =>
+    gauging.id === place.id ? withSetup(GAUGING_FIELDS, gauging, from, to) : gauging;
+  return { ...moved, tanks: moved.tanks.map(kept), closings: moved.closings.map(kept) };
+}
+
+/** It holds a table, units and a number at most, which are nothing to keep. */
+export function isUntouched(ticket: TicketContent): boolean {
+  const texts = textsIn(TICKET_HEADER_FIELDS, { ...ticket, ticketNumber: undefined });
+  return texts.length + ticket.tanks.length + (ticket.products?.length ?? 0) + numbersIn(ticket).length === 0;
 }
 
 /** Takes every volume as typed in the ticket's unit. */
@@ -72,4 +147,13 @@ export function convertedVolumeCount(ticket: TicketContent): number {
   const before = numbersIn(ticket);
   return numbersIn(withVolumesMeant(ticket)).filter((typed, i) => typed !== before[i] && !isZero(typed))
     .length;
+}
+
+/** The tank at `place` as the first of a new product, on the table that it was under. */
+export function withTankAsNewProduct(ticket: TicketContent, place: Place): TicketContent {
+  const productId = newProductId(ticket);
+  const { table } = productOf(ticket, gaugingAt(ticket, place).tank);
+  return productId
+    ? withTankProduct(withProduct(withNewProduct(ticket), { productId }, { table }), place, productId)
+    : ticket;
 }

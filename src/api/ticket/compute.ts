@@ -1,25 +1,35 @@
-// A whole ticket: its rows, totals, movement and gaps. The list, the editor and the report all read this.
-import mapValues from 'lodash/mapValues';
+// A whole ticket: its rows, totals, and each product's movement. The list, the editor and the report all read this.
+import compact from 'lodash/compact';
+import once from 'lodash/once';
+import pick from 'lodash/pick';
+import sortBy from 'lodash/sortBy';
 import type { ReadContext } from '../form/readField';
-import { readForm, type FormProblem, type ReadForm } from '../form/readForm';
-import { amountIn } from '../form/typedNumber';
-import { Exact, exactSum, quantityText } from '../measure/units';
+import { readForm, type FormProblem } from '../form/readForm';
 import type { Finishing } from '../records/draft';
+import { balanceOf, differencesOf, movementOf, totalsOf } from './balance';
 import {
   GAUGING_FIELDS,
+  PARCEL_FIELDS,
+  PRODUCT_FIELDS,
+  QUANTITIES,
   TANK_FIELDS,
-  THEIR_FIELDS,
   TICKET_HEADER_FIELDS,
-  type TheirName,
   type TicketSetup,
 } from './fields';
 import { computeGauging, computeMeter, type Computed } from './gauging';
+import { LINKS } from './links';
+import { MOVEMENT_FIELDS, THEIR_FIELDS, THEIR_NAMES } from './paper';
+import { movementsOf, productSetup, productsOf } from './products';
+import { remembered } from './remembered';
+import { askedAfter, meterSources } from './sources';
 import type { Place } from './tanks';
 import {
   hasMovement,
   ticketSetup,
   type Gauging,
   type GaugingFigures,
+  type Product,
+  type ProductFigures,
   type ShownTicket,
   type Stage,
   type Tank,
@@ -32,26 +42,36 @@ import {
 export interface Row extends Computed<GaugingFigures> {
   stage: Stage;
   tank: Tank;
+  /** Under its product's table. */
+  setup: TicketSetup;
   /** The one that counts: the opening, if the tank is unchanged. None until its closing is begun. */
   gauging?: Gauging;
   unchanged: boolean;
 }
 
 const NOT_BEGUN: Gauging = { id: 0 };
+const asComputed = remembered<Computed<GaugingFigures>>();
 
 /** A finished ticket's rows have the figures that it was finished with. */
-export function rowsOf(
-  setup: TicketSetup,
-  { tanks, closings, figures }: Pick<ShownTicket, 'tanks' | 'closings' | 'figures'>,
-  stage: Stage,
-  context: ReadContext,
-): Row[] {
+export function rowsOf(ticket: ShownTicket, stage: Stage, context: ReadContext): Row[] {
+  const { tanks, closings, figures } = ticket;
   const closingOf = new Map(stage === 'closing' ? closings.map((closing) => [closing.id, closing]) : []);
+  const products = new Map(
+    productsOf(ticket).map((product) => {
+      const setup = ticketSetup(ticket, product.table);
+      const parcelProblem = once(() => readForm(PARCEL_FIELDS, product, setup, context).problem);
+      return [
+        product.productId,
+        { setup, parcelProblem, under: [...Object.values(context), ...Object.values(setup)] },
+      ];
+    }),
+  );
   return tanks.map((tank, index): Row => {
+    const { setup, parcelProblem, under } = products.get(tank.productId)!;
     const closing = closingOf.get(tank.id);
     const unchanged = !!closing?.unchanged;
     const gauging = stage === 'opening' || unchanged ? tank : closing;
-    const place = { stage, tank, gauging, unchanged };
+    const place = { stage, tank, setup, gauging, unchanged };
     if (figures)
       return {
         ...place,
@@ -59,86 +79,114 @@ export function rowsOf(
         problem: undefined,
         figures: figures[stage]!.rows[index],
       };
-    return { ...place, ...computeGauging(setup, gauging ?? NOT_BEGUN, context) };
+    const counted = gauging ?? NOT_BEGUN;
+    const opening = gauging === tank ? undefined : gauging && tank;
+    const computed = asComputed(counted, [opening, ...under], () =>
+      computeGauging(setup, counted, context, opening && [askedAfter(opening)]),
+    );
+    const problem = takesParcel(counted) && computed.figures?.atBase !== null && parcelProblem();
+    return { ...place, ...computed, ...(problem && { problem, figures: undefined }) };
   });
 }
 
-/** The sums of the figures as they are shown. */
-function stageFigures(rows: Row[]): NonNullable<TicketFigures['opening']> {
-  const all = rows.map((row) => row.figures!);
-  const sum = (name: keyof Totals): string => quantityText(exactSum(all.map((figures) => figures[name]!)));
-  const totals = {
-    observedVolume: sum('observedVolume'),
-    standardVolume: sum('standardVolume'),
-    netVolume: sum('netVolume'),
-    weight: all[0].weight && sum('weight'),
-  };
-  return { rows: all, totals };
+export function takesParcel({ value, isObserved }: Gauging): boolean {
+  return value?.link === LINKS.mix && !isObserved;
 }
 
-/** The volume names it, so a weight that went the other way is negative. */
-function movementOf(opening: Totals, closing: Totals): TicketFigures['result'] {
-  const sign = Exact(closing.netVolume).cmp(opening.netVolume);
-  const [from, to] = sign < 0 ? [closing, opening] : [opening, closing];
-  return {
-    kind: sign === 0 ? 'unmoved' : sign > 0 ? 'received' : 'delivered',
-    netVolume: quantityText(Exact(to.netVolume).minus(from.netVolume)),
-    weight: to.weight && quantityText(Exact(to.weight).minus(from.weight!)),
-  };
-}
-
-/** With the row that has it, if it is a tank's. With no field, the ticket has no tank yet. */
+/** With the row or the product that has it. With no field, the ticket has no tank yet. */
 export type TicketProblem = Partial<FormProblem> & {
-  part: 'header' | 'tanks' | 'meter' | 'theirs';
+  part: 'header' | 'tanks' | 'meter' | 'movements' | 'theirs';
   row?: Row;
+  product?: Product;
 };
 
-type Measured = { figures?: Omit<TicketFigures, 'gaps'>; problems: TicketProblem[] };
+type Measured = {
+  figures?: Omit<TicketFigures, 'products'> & { products: Omit<ProductFigures, 'differences'>[] };
+  problems: TicketProblem[];
+};
 
-function measureTanks(setup: TicketSetup, ticket: ShownTicket, context: ReadContext): Measured {
+function measureTanks(ticket: ShownTicket, context: ReadContext): Measured {
   if (ticket.tanks.length === 0) return { problems: [{ part: 'tanks' }] };
-  const openingRows = rowsOf(setup, ticket, 'opening', context);
-  const closingRows = hasMovement(ticket) ? rowsOf(setup, ticket, 'closing', context) : [];
+  const openingRows = rowsOf(ticket, 'opening', context);
+  const closingRows = hasMovement(ticket) ? rowsOf(ticket, 'closing', context) : [];
   const problems = [...openingRows, ...closingRows].flatMap((row): TicketProblem[] => {
     const isNameLong =
       row.stage === 'opening' && (row.tank.tankName?.length ?? 0) > TANK_FIELDS.tankName.maxLength;
-    const problem = (isNameLong && readForm(TANK_FIELDS, row.tank, setup, context).problem) || row.problem;
+    const problem =
+      (isNameLong && readForm(TANK_FIELDS, row.tank, row.setup, context).problem) || row.problem;
     return problem ? [{ ...problem, part: 'tanks', row }] : [];
   });
   if (problems.length > 0) return { problems };
-  const opening = stageFigures(openingRows);
-  const { netVolume, weight } = opening.totals;
-  if (closingRows.length === 0)
-    return { problems, figures: { opening, result: { kind: 'stock', netVolume, weight } } };
-  const closing = stageFigures(closingRows);
-  return { problems, figures: { opening, closing, result: movementOf(opening.totals, closing.totals) } };
-}
-
-function measureMeter(setup: TicketSetup, ticket: ShownTicket, context: ReadContext): Measured {
-  const { figures: meter, problem } = computeMeter(setup, ticket.meter ?? {}, context);
-  if (!meter) return { problems: [{ ...problem, part: 'meter' }] };
-  return {
-    problems: [],
-    figures: { meter, result: { kind: 'metered', netVolume: meter.netVolume, weight: meter.weight } },
-  };
-}
-
-function gapsOf(
-  setup: TicketSetup,
-  { result }: Pick<TicketFigures, 'result'>,
-  theirs: ReadForm<typeof THEIR_FIELDS>['numbers'],
-): TicketFigures['gaps'] {
-  const ours = { theirVolume: result.netVolume, theirWeight: result.weight };
-  return mapValues(theirs, (reading, name: TheirName) => {
-    const amount = amountIn(reading!, THEIR_FIELDS[name].unit(setup)!);
-    const gap = Exact(ours[name]!).minus(amount);
-    return { amount: quantityText(gap), pct: quantityText(gap.times(100).div(amount)) };
+  const products = productsOf(ticket).map(({ productId, table }) => {
+    const setup = ticketSetup(ticket, table);
+    const totalled = (rows: Row[]): Totals =>
+      totalsOf(
+        setup,
+        rows.flatMap(({ tank, figures }) => (tank.productId === productId ? figures! : [])),
+      );
+    const opening = totalled(openingRows);
+    if (closingRows.length === 0)
+      return { opening, result: { kind: 'stock' as const, ...pick(opening, QUANTITIES) } };
+    const closing = totalled(closingRows);
+    return { opening, closing, result: movementOf(setup, opening, closing) };
   });
+  // Only stock is totalled across products.
+  const stock = (stage: Stage, rows: Row[]): TicketFigures['opening'] => ({
+    rows: rows.map((row) => row.figures!),
+    totals: totalsOf(
+      ticketSetup(ticket),
+      products.map((product) => product[stage]!),
+    ),
+  });
+  const closing = closingRows.length > 0 ? stock('closing', closingRows) : undefined;
+  return { problems, figures: { opening: stock('opening', openingRows), closing, products } };
+}
+
+function measureMeter(ticket: ShownTicket, context: ReadContext): Measured {
+  const { figures: meter, problem } = computeMeter(
+    ticketSetup(ticket),
+    ticket.meter ?? {},
+    context,
+    meterSources(ticket),
+  );
+  if (!meter) return { problems: [{ ...problem, part: 'meter' }] };
+  const result = { kind: 'metered' as const, netVolume: meter.netVolume, weight: meter.weight };
+  return { problems: [], figures: { meter, products: [{ result }] } };
+}
+
+/** A product's other movements and the other party's figures, and what they make of what was measured. */
+function readPaper(
+  ticket: ShownTicket,
+  product: Product,
+  measured: Omit<ProductFigures, 'differences'> | undefined,
+  context: ReadContext,
+): { figures?: ProductFigures; problems: TicketProblem[] } {
+  const setup = productSetup(ticket, product);
+  const theirs = readForm(THEIR_FIELDS, product, setup, context);
+  const lines = movementsOf(ticket, product).map((movement) => {
+    const { numbers, problem } = readForm(MOVEMENT_FIELDS, movement, setup, context);
+    return { kind: movement.kind, amount: numbers[setup.paper]!, problem };
+  });
+  const ofLine = lines.find(({ problem }) => problem)?.problem;
+  const ofName = readForm(PRODUCT_FIELDS, product, setup, context).problem;
+  const problems = compact<TicketProblem>([
+    ofLine && { ...ofLine, part: 'movements', product },
+    theirs.problem && { ...theirs.problem, part: 'theirs', product },
+    ofName && { ...ofName, part: 'header' },
+  ]);
+  if (!measured || ofLine) return { problems };
+  const hasPaper = !!product[THEIR_NAMES[setup.paper]];
+  const balance = setup.hasMovements
+    ? balanceOf(setup, measured as Record<Stage, Totals>, lines, hasPaper)
+    : undefined;
+  const differences = differencesOf(setup, { ...measured, balance }, theirs.numbers);
+  return { problems, figures: { ...measured, balance, differences } };
 }
 
 export interface ComputedTicket {
+  /** The first product's. */
   setup: TicketSetup;
-  /** None while a tank or the meter has a problem: a sum never leaves one out. */
+  /** None while a tank, the meter or a movement has a problem: a sum never leaves one out. */
   figures?: TicketFigures;
   /** All that keeps it from being finished. Those of the header and the other party's figures come last. */
   problems: TicketProblem[];
@@ -147,18 +195,22 @@ export interface ComputedTicket {
 export function computeTicket(ticket: ShownTicket, context: ReadContext): ComputedTicket {
   const setup = ticketSetup(ticket);
   if (ticket.figures) return { setup, figures: ticket.figures, problems: [] };
-  const { figures, problems } = (ticket.kind === 'meter' ? measureMeter : measureTanks)(
-    setup,
-    ticket,
-    context,
+  const { figures, problems } = (ticket.kind === 'meter' ? measureMeter : measureTanks)(ticket, context);
+  const papers = productsOf(ticket).map((product, i) =>
+    readPaper(ticket, product, figures?.products[i], context),
   );
-  const theirs = readForm(THEIR_FIELDS, hasMovement(ticket) ? ticket : {}, setup, context);
+  problems.push(
+    ...sortBy(
+      papers.flatMap((paper) => paper.problems),
+      ({ part }) => part !== 'movements',
+    ),
+  );
   const header = readForm(TICKET_HEADER_FIELDS, ticket, setup, context);
-  if (theirs.problem) problems.push({ ...theirs.problem, part: 'theirs' });
   if (header.problem) problems.push({ ...header.problem, part: 'header' });
+  const products = papers.flatMap((paper) => paper.figures ?? []);
   return {
     setup,
-    figures: figures && { ...figures, gaps: gapsOf(setup, figures, theirs.numbers) },
+    figures: products.length === papers.length ? { ...figures, products } : undefined,
     problems,
   };
 }

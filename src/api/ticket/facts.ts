@@ -1,31 +1,66 @@
 // A ticket as labelled facts and phrases, the same in its list, its editor and its report.
+import compact from 'lodash/compact';
+import partition from 'lodash/partition';
 import { fieldFacts, interleave, numberFact, type FieldFact } from '../form/facts';
 import { numberFieldOf, textsIn } from '../form/fields';
 import type { ReadContext } from '../form/readField';
 import { formProblemText, readForm } from '../form/readForm';
 import { typedAs } from '../form/typedNumber';
-import { applicable, asTyped, type Fact } from '../language/facts';
+import { applicable, asTyped, type Fact, type Figure } from '../language/facts';
 import { baseName, perUnit, phraseText, tableName, vcfName, type I18n } from '../language/labels';
-import { QUANTITY_DECIMALS, type Unit } from '../measure/units';
+import { Exact, type Unit } from '../measure/units';
 import type { TicketProblem } from './compute';
 import {
+  figureText,
   GAUGING_FIELDS,
   METER_FIELDS,
+  PRODUCT_FIELDS,
   TANK_FIELDS,
-  THEIR_FIELDS,
   TICKET_HEADER_FIELDS,
-  type TheirName,
+  unitOf,
   type TicketSetup,
 } from './fields';
 import type { Computed } from './gauging';
-import type { GaugingFigures, Meter, ShownTicket, Stage, Tank, TicketFigures, Totals } from './ticket';
+import { quantityPhrase } from './paper';
+import { productOf, productSetup, productsOf } from './products';
+import { isBegun } from './stages';
+import {
+  STAGES,
+  type GaugingFigures,
+  type Meter,
+  type Product,
+  type ShownTicket,
+  type Stage,
+  type Tank,
+  type TicketFigures,
+  type Totals,
+} from './ticket';
 
 export function ticketTitle({ t }: I18n, { ticketName }: Pick<ShownTicket, 'ticketName'>): string {
   return ticketName?.trim() || t('ticket.untitled');
 }
 
+/** "No. 12 · Revision 1". */
+export function identityText(
+  { t }: I18n,
+  { ticketNumber, revision }: Pick<ShownTicket, 'ticketNumber' | 'revision'>,
+): string {
+  const number = ticketNumber?.trim();
+  return compact([
+    number && t('ticket.numbered', { number }),
+    revision && `${t('ticket.revision')} ${revision}`,
+  ]).join(' · ');
+}
+
 export function tankTitle({ t }: I18n, { id, tankName }: Pick<Tank, 'id' | 'tankName'>): string {
   return tankName?.trim() || t('ticket.tank', { number: id });
+}
+
+export function productTitle(
+  { t }: I18n,
+  { product, productId = 1 }: Pick<Product, 'product' | 'productId'>,
+): string {
+  return product?.trim() || t('ticket.product', { number: productId });
 }
 
 export function rowTitle(
@@ -36,58 +71,83 @@ export function rowTitle(
 }
 
 /** It names the tank. */
-export function ticketProblemText(i18n: I18n, { kind, field, row }: TicketProblem): string {
+export function ticketProblemText(i18n: I18n, { kind, field, row, part }: TicketProblem): string {
   if (!kind || !field) return i18n.t('ticket.noTanks');
-  return [row && rowTitle(i18n, row), formProblemText(i18n, { kind, field })].filter(Boolean).join(' – ');
+  return [
+    row && rowTitle(i18n, row),
+    part === 'movements' && i18n.t('ticket.movements'),
+    formProblemText(i18n, { kind, field }),
+  ]
+    .filter(Boolean)
+    .join(' – ');
 }
 
 export function searchText(ticket: ShownTicket): string {
   return [
     ...textsIn(TICKET_HEADER_FIELDS, ticket),
+    ...(ticket.products ?? []).flatMap((product) => textsIn(PRODUCT_FIELDS, product)),
     ...ticket.tanks.flatMap((tank) => textsIn(TANK_FIELDS, tank)),
   ].join(' ');
 }
 
 /** For what is only shown again, which no limit holds back. */
-const readAs = ({ mark }: I18n): ReadContext => ({ mark, fullAccess: true });
+export const readAs = ({ mark }: I18n): ReadContext => ({ mark, fullAccess: true });
 
-/** The name heads them, and is not among them. */
+export function stageTimeFacts({ t }: I18n, ticket: ShownTicket): Fact[] {
+  return STAGES.map((stage) => {
+    const at = isBegun(ticket, stage) && ticket.stages?.[stage]?.at;
+    return { name: `${stage}At`, label: t(`ticket.time.${stage}`), value: at ? { instant: at } : '' };
+  });
+}
+
+/** The name heads them, and is not among them. Several products each name their own table. */
 export function ticketHeaderFacts(i18n: I18n, setup: TicketSetup, ticket: ShownTicket): Fact[] {
   const { t } = i18n;
-  const { createdAt, updatedAt, status } = ticket;
-  const { fields } = readForm(
-    TICKET_HEADER_FIELDS,
-    { ...ticket, ticketName: undefined },
-    setup,
-    readAs(i18n),
+  const { createdAt, updatedAt, status, revision } = ticket;
+  const hasOne = productsOf(ticket).length === 1;
+  const particulars = { ...ticket, ticketName: undefined, product: hasOne ? ticket.product : undefined };
+  const [numbers, others] = partition(
+    fieldFacts(i18n, readForm(TICKET_HEADER_FIELDS, particulars, setup, readAs(i18n)).fields),
+    { name: 'ticketNumber' },
   );
+  const times = applicable(stageTimeFacts(i18n, ticket));
   return applicable([
-    { name: 'table', label: t('quantity.table'), value: tableName(i18n, setup.table) },
+    ...numbers,
+    { name: 'revision', label: t('ticket.revision'), value: revision ? { amount: revision } : '' },
+    { name: 'table', label: t('quantity.table'), value: hasOne ? tableName(i18n, setup.table) : '' },
     { name: 'base', label: t('quantity.baseTemperature'), value: baseName(i18n, setup.table.base) },
-    { name: 'createdAt', label: t('report.created'), value: createdAt ? { instant: createdAt } : '' },
+    {
+      name: 'createdAt',
+      label: t('report.created'),
+      value: createdAt && times.length === 0 ? { instant: createdAt } : '',
+    },
+    ...times,
     {
       name: 'updatedAt',
       label: t(status === 'finished' ? 'records.finished' : 'report.updated'),
       value: updatedAt ? { instant: updatedAt } : '',
     },
-    ...fieldFacts(i18n, fields),
+    ...others,
   ]);
 }
 
+/** A figure has the decimals that it was worked out with. */
+export function figureOf(amount: string, unit: Unit): Figure {
+  return { amount, decimals: amount.split('.')[1]?.length ?? 0, unit };
+}
+
 export function quantityFact(
-  { t }: I18n,
+  i18n: I18n,
   setup: TicketSetup,
   figures: Partial<Totals>,
   name: keyof Totals,
 ): Fact {
-  const labels = {
-    observedVolume: 'quantity.grossVolume',
-    standardVolume: 'quantity.standardVolume',
-    netVolume: 'ticket.netVolume',
-    weight: `quantity.weight.${setup.weighing}`,
-  } as const;
-  const [amount, unit] = [figures[name], name === 'weight' ? setup.weightUnit : setup.volumeUnit];
-  return { name, label: t(labels[name]), value: amount ? { amount, decimals: QUANTITY_DECIMALS, unit } : '' };
+  const label = phraseText(
+    i18n,
+    name === 'standardVolume' ? 'quantity.standardVolume' : quantityPhrase(name, setup),
+  );
+  const amount = figures[name];
+  return { name, label, value: amount ? figureOf(amount, unitOf(name, setup)) : '' };
 }
 
 /** The net volume and, if the table gives one, its weight. */
@@ -169,25 +229,19 @@ export function meterFacts(
   );
 }
 
-export function gapFacts(
+/** Closing less opening, in the quantity of its product's paper. */
+export function tankMovementFact(
   i18n: I18n,
-  setup: TicketSetup,
-  ticket: Pick<ShownTicket, TheirName>,
-  { gaps }: TicketFigures,
-): Record<'theirs' | 'amount' | 'pct', Fact>[] {
-  return fieldFacts(i18n, readForm(THEIR_FIELDS, ticket, setup, readAs(i18n)).fields).flatMap((theirs) => {
-    const name = theirs.name as TheirName;
-    const gap = gaps[name];
-    if (!gap) return [];
-    const fact = (suffix: string, amount: string, unit?: Unit): Fact => ({
-      name: name + suffix,
-      label: i18n.t(`ticket.gap.${name}`),
-      value: { amount, decimals: QUANTITY_DECIMALS, unit, signed: true },
-    });
-    return {
-      theirs,
-      amount: fact('Gap', gap.amount, THEIR_FIELDS[name].unit(setup)),
-      pct: fact('GapPct', gap.pct, 'pct'),
-    };
-  });
+  ticket: ShownTicket,
+  tank: Tank,
+  [opening, closing]: Totals[],
+): Fact {
+  const setup = productSetup(ticket, productOf(ticket, tank));
+  const { paper } = setup;
+  const amount = figureText(setup, paper, Exact(closing[paper]!).minus(opening[paper]!));
+  return {
+    name: 'movement',
+    label: i18n.t(`ticket.tankMovement.${paper}`),
+    value: { ...figureOf(amount, unitOf(paper, setup)), signed: true },
+  };
 }

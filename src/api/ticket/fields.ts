@@ -18,13 +18,12 @@ import {
   RATIO,
   tableInput,
   VOLUME,
-  WEIGHT,
 } from '../form/quantities';
 import { needsTemperature, REGISTER, registerFields } from '../form/register';
 import { amountIn, type FieldUnit, type Reading } from '../form/typedNumber';
-import { QUANTITY_DECIMALS, type TradeVolumeUnit, type WeightUnit } from '../measure/units';
+import { QUANTITY_DECIMALS, quantityText, type TradeVolumeUnit, type WeightUnit } from '../measure/units';
 import type { Weighing } from '../measure/weight';
-import { isByDensity, type PressureUnit, type VcfTable } from '../petroleum';
+import type { PressureUnit, VcfTable } from '../petroleum';
 
 /** The table and units on which every number of a ticket depends. */
 export interface TicketSetup extends SampleSetup {
@@ -33,6 +32,30 @@ export interface TicketSetup extends SampleSetup {
   weightUnit: WeightUnit;
   weighing: Weighing;
   pressureUnit: PressureUnit;
+  /** Not if it is turned off, or the table has no density. */
+  hasWeight: boolean;
+  /** For a ticket that was finished with the same number in every unit. */
+  fixedDecimals?: number;
+}
+
+/** As the trade writes them: "412 350,000 L" invites a misreading. */
+const TRADE_DECIMALS: Partial<Record<FieldUnit, number>> = { L: 0, kg: 0, lb: 0, bbl: 2, gal: 2, impGal: 2 };
+
+export function decimalsIn(unit: FieldUnit, { fixedDecimals }: TicketSetup): number {
+  return fixedDecimals ?? TRADE_DECIMALS[unit] ?? QUANTITY_DECIMALS;
+}
+
+/** What a paper may be in. */
+export const QUANTITIES = ['weight', 'netVolume', 'observedVolume'] as const;
+export type Quantity = (typeof QUANTITIES)[number];
+
+export function unitOf(name: string, { weightUnit, volumeUnit }: TicketSetup): WeightUnit | TradeVolumeUnit {
+  return name === 'weight' ? weightUnit : volumeUnit;
+}
+
+/** A figure as it is shown, summed and stored. */
+export function figureText(setup: TicketSetup, name: string, exact: Big): string {
+  return quantityText(exact, decimalsIn(unitOf(name, setup), setup));
 }
 
 type Specs = FieldSpecs<TicketSetup>;
@@ -45,14 +68,29 @@ export const TICKET_HEADER_FIELDS = {
   place: { ...PARTICULAR, label: 'ticket.field.place' },
   product: { ...PARTICULAR, label: 'ticket.field.product' },
   party: { ...PARTICULAR, label: 'ticket.field.party' },
+  ticketNumber: { ...PARTICULAR, label: 'ticket.field.ticketNumber', maxLength: 24 },
+  theirNumber: { ...PARTICULAR, label: 'ticket.field.theirNumber' },
+  sealsOff: { ...PARTICULAR, label: 'ticket.field.sealsOff' },
+  sealsOn: { ...PARTICULAR, label: 'ticket.field.sealsOn' },
+  measuredBy: { ...PARTICULAR, label: 'ticket.measuredBy' },
   remarks: { ...PARTICULAR, label: 'ticket.field.remarks', maxLength: 400 },
+} satisfies Specs;
+
+/** Of a product among several. */
+export const PRODUCT_FIELDS = {
+  product: { kind: 'text', label: 'ticket.field.product', maxLength: PARTICULAR.maxLength, optional: true },
+} satisfies Specs;
+
+/** Of the oil that a product's tanks have received. It is shown, and counts, where a tank takes it. */
+export const PARCEL_FIELDS = {
+  parcel: { ...tableInput<TicketSetup>('value'), label: ({ table }) => ['ticket.field.parcel', table.base] },
 } satisfies Specs;
 
 export const TANK_FIELDS = {
   tankName: { kind: 'text', label: 'ticket.field.tankName', maxLength: 24, optional: true },
 } satisfies Specs;
 
-const TICKET_VOLUME = { ...VOLUME, decimals: QUANTITY_DECIMALS };
+const TICKET_VOLUME = { ...VOLUME, decimals: decimalsIn };
 const TEMPERATURE = { ...tableInput<TicketSetup>('temperature'), before: 'atBase' };
 
 /** Below 0 if there is more water than volume. */
@@ -81,7 +119,12 @@ export const SAMPLE_FIELDS = {
 /** At base, or as observed. Each keeps its own number, so that none is read as what it is not. */
 const DENSITY_FIELDS = {
   isObserved: IS_OBSERVED,
-  value: { ...tableInput<TicketSetup>('value'), shown: (form) => !isObserved(form), optional: holdsNoOil },
+  value: {
+    ...tableInput<TicketSetup>('value'),
+    shown: (form) => !isObserved(form),
+    optional: holdsNoOil,
+    offers: { id: 'density', unless: holdsNoOil },
+  },
   ...SAMPLE_FIELDS,
 } satisfies Specs;
 
@@ -92,6 +135,7 @@ const SEDIMENT = {
   decimals: 2,
   optional: true,
   before: 'netVolume',
+  offers: { id: 'sediment', unless: holdsNoOil },
 } satisfies NumberSpec<TicketSetup>;
 
 const WATER_ABOVE_VOLUME = ruleProblem('waterAboveVolume', ({ t }) => t('ticket.waterAboveVolume'));
@@ -105,6 +149,7 @@ export const GAUGING_FIELDS = {
     label: 'ticket.field.freeWater',
     optional: true,
     summed: true,
+    offers: { id: 'water', unless: (form) => form.number('volume')?.value === 0 },
     check(water, form) {
       const volume = form.number('volume');
       return volume && oilVolume(volume, water, volume.unit!).lt(0) && WATER_ABOVE_VOLUME;
@@ -139,30 +184,8 @@ export const METER_FIELDS = {
     label: 'calibration.meterTemp',
     optional: (form) => !needsTemperature(form.values.register, isPressurised(form)),
   },
-  pressure: { ...PRESSURE_FIELDS.pressure, before: 'atBase' },
-  density: { ...PRESSURE_FIELDS.density, before: 'atBase' },
+  pressure: { ...PRESSURE_FIELDS.pressure, before: 'atBase', offers: { id: 'pressure' } },
+  density: { ...PRESSURE_FIELDS.density, before: 'atBase', offers: { id: 'liquid' } },
   ...DENSITY_FIELDS,
   sedimentPct: SEDIMENT,
 } satisfies Specs;
-
-const NOT_ABOVE_ZERO = ruleProblem('notAboveZero', ({ t }) => t('ticket.notAboveZero'));
-const THEIRS = {
-  decimals: QUANTITY_DECIMALS,
-  optional: true,
-  check: ({ value }: Reading) => value === 0 && NOT_ABOVE_ZERO,
-} as const;
-
-/** The other party's figures. */
-export const THEIR_FIELDS = {
-  theirWeight: {
-    ...WEIGHT,
-    ...THEIRS,
-    label: ({ weighing }) => `ticket.field.theirWeight.${weighing}`,
-    shown: ({ setup }) => isByDensity(setup.table),
-    // From air to vacuum takes their density, which their paper has and this ticket does not.
-    keeps: (from, to) => from.weighing === to.weighing,
-  },
-  theirVolume: { ...VOLUME, ...THEIRS, label: 'ticket.field.theirVolume', keeps: onSameBase },
-} satisfies Specs;
-
-export type TheirName = keyof typeof THEIR_FIELDS;

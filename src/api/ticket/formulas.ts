@@ -1,16 +1,18 @@
 // The formulas that a ticket has used, in the words of its own labels.
+import uniq from 'lodash/uniq';
 import { atBaseName, inputName, vcfName, weighingFormula, withUnit, type I18n } from '../language/labels';
-import { DENSITY_SCALES, isByDensity } from '../petroleum';
+import { DENSITY_SCALES } from '../petroleum';
 import { meterFacts, quantityFact } from './facts';
-import type { TicketSetup } from './fields';
+import { parcelFacts, resultsOf, type ProductResult } from './results';
 import type { ShownTicket, TicketFigures } from './ticket';
 
-export function formulas(
+function formulasOf(
   i18n: I18n,
-  setup: TicketSetup,
   ticket: ShownTicket,
   figures: TicketFigures,
+  product: ProductResult,
 ): string[] {
+  const { setup, figures: own } = product;
   const { t } = i18n;
   const { table, correctionTable } = setup;
   const [observed, standard, net, weight] = (
@@ -24,8 +26,11 @@ export function formulas(
     t('ticket.opening'),
     t('ticket.closing'),
   ];
-  const { kind } = figures.result;
-  const result = t(`ticket.result.${kind}`);
+  const { kind } = own.balance ?? own.result;
+  const [receipts, issues] = [t('ticket.receipts'), t('ticket.issues')];
+  const moved = ['delivered', 'loss'].includes(kind)
+    ? `${opening} − ${closing}${own.balance ? ` + ${receipts} − ${issues}` : ''}`
+    : `${closing} − ${opening}${own.balance ? ` − ${receipts} + ${issues}` : ''}`;
   const oils = figures.meter ? [ticket.meter!] : [...ticket.tanks, ...ticket.closings];
   const ofMeter = figures.meter ? meterFacts(i18n, setup, ticket.meter!, figures.meter) : [];
   const [factor, rollover] = ['vcf', 'rolloverAt'].map(
@@ -55,13 +60,21 @@ export function formulas(
           `${standard} = ${observed} × ${vcfName(i18n, table.base)}`,
         ]),
     `${net} = ${standard} × (1 − ${sediment} / 100)`,
-    isByDensity(table) && `${weight} = ${net} × (${formula})${section ? ` [${section}]` : ''}; ρ: ${density}`,
-    scales[table.input],
-    figures.closing &&
-      `${result} = ${kind === 'delivered' ? `${opening} − ${closing}` : `${closing} − ${opening}`}`,
-    Object.keys(figures.gaps).length > 0 && t('ticket.note.gap'),
-    t('ticket.note.rounding'),
-    !figures.meter && t('ticket.note.tankTables'),
+    setup.hasWeight && `${weight} = ${net} × (${formula})${section ? ` [${section}]` : ''}; ρ: ${density}`,
+    setup.hasWeight && scales[table.input],
+    parcelFacts(i18n, ticket, product).length > 0 && t('ticket.note.mix'),
+    figures.closing && `${product.kindName} = ${moved}`,
+    product.differences.length > 0 && t('ticket.note.difference'),
   ];
   return lines.filter((line) => typeof line === 'string');
+}
+
+export function formulas(i18n: I18n, ticket: ShownTicket, figures: TicketFigures): string[] {
+  return [
+    ...uniq(
+      resultsOf(i18n, ticket, figures).flatMap((product) => formulasOf(i18n, ticket, figures, product)),
+    ),
+    i18n.t('ticket.note.rounding'),
+    ...(figures.meter ? [] : [i18n.t('ticket.note.tankTables')]),
+  ];
 }

@@ -1,10 +1,11 @@
 // From what is typed of a tank or a meter to its figures.
 import type { Big } from 'big.js';
 import { valueAtBase } from '../calculator/sample';
+import type { Source } from '../form/offers';
 import type { ReadContext } from '../form/readField';
 import { readForm, type ReadForm } from '../form/readForm';
 import { factorToBase, indicatedVolume } from '../form/register';
-import { Exact, quantityText } from '../measure/units';
+import { Exact } from '../measure/units';
 import { weightOf } from '../measure/weight';
 import {
   BASES,
@@ -15,12 +16,14 @@ import {
   type PressureUnit,
   type TableEvaluation,
 } from '../petroleum';
-import { GAUGING_FIELDS, METER_FIELDS, oilVolume, type TicketSetup } from './fields';
+import { figureText, GAUGING_FIELDS, METER_FIELDS, oilVolume, type TicketSetup } from './fields';
 import type { Gauging, GaugingFigures, Meter, TicketFigures } from './ticket';
 
 /** It has figures or a problem. */
 export interface Computed<Figures> extends ReadForm {
   figures?: Figures;
+  /** Unrounded. */
+  standardVolume?: Big;
 }
 
 function evaluated(...inputs: Parameters<typeof evaluateTable>): TableEvaluation {
@@ -43,42 +46,49 @@ function quantitiesOf(
   const units = { volume: volumeUnit, weight: weightUnit, weighing };
   const standardVolume = observedVolume.times(factor);
   const netVolume = standardVolume.times(Exact(100).minus(sedimentPct)).times('0.01');
-  const density = isByDensity(table) ? { value: atBase, unit: table.input, base: table.base } : null;
+  const density =
+    setup.hasWeight && isByDensity(table) ? { value: atBase, unit: table.input, base: table.base } : null;
   return {
     weightFactor: density && weightOf(1, density, units).prec(WEIGHT_FACTOR_DIGITS).toNumber(),
-    observedVolume: quantityText(observedVolume),
-    standardVolume: quantityText(standardVolume),
-    netVolume: quantityText(netVolume),
-    weight: density && quantityText(weightOf(netVolume, density, units)),
+    observedVolume: figureText(setup, 'observedVolume', observedVolume),
+    standardVolume: figureText(setup, 'standardVolume', standardVolume),
+    netVolume: figureText(setup, 'netVolume', netVolume),
+    weight: density && figureText(setup, 'weight', weightOf(netVolume, density, units)),
   };
 }
 
-function emptyFigures({ table }: TicketSetup): GaugingFigures {
-  const zero = quantityText(Exact(0));
+function emptyFigures(setup: TicketSetup): GaugingFigures {
+  const zero = figureText(setup, 'netVolume', Exact(0));
   const volumes = { observedVolume: zero, standardVolume: zero, netVolume: zero };
   return {
     atBase: null,
     vcf: null,
     weightFactor: null,
     ...volumes,
-    weight: isByDensity(table) ? zero : null,
+    weight: setup.hasWeight ? figureText(setup, 'weight', Exact(0)) : null,
   };
 }
 
-function computeAnew(setup: TicketSetup, gauging: Gauging, context: ReadContext): Computed<GaugingFigures> {
-  const read = readForm(GAUGING_FIELDS, gauging, setup, context);
+export function computeGauging(
+  setup: TicketSetup,
+  gauging: Gauging,
+  context: ReadContext,
+  sources?: Source[],
+): Computed<GaugingFigures> {
+  const read = readForm(GAUGING_FIELDS, gauging, setup, context, sources);
   const { volume, freeWater, temperature, sedimentPct } = read.numbers;
   const observedVolume = volume && oilVolume(volume, freeWater, setup.volumeUnit);
   const isEmpty = observedVolume?.eq(0);
   // A density that an empty tank started with locks nothing.
   if (isEmpty && read.problem?.kind === 'locked')
-    return computeAnew(setup, gauging, { ...context, fullAccess: true });
+    return computeGauging(setup, gauging, { ...context, fullAccess: true }, sources);
   if (read.problem) return read;
-  if (isEmpty) return { ...read, figures: emptyFigures(setup) };
+  if (isEmpty) return { ...read, figures: emptyFigures(setup), standardVolume: Exact(0) };
   const atBase = valueAtBase(setup, gauging.glass, read.numbers);
   const { vcf } = printedAnswer(evaluated(setup.table.id, atBase, temperature!.value));
   return {
     ...read,
+    standardVolume: observedVolume!.times(vcf),
     figures: {
       atBase,
       vcf,
@@ -87,29 +97,14 @@ function computeAnew(setup: TicketSetup, gauging: Gauging, context: ReadContext)
   };
 }
 
-/** A keystroke makes one gauging a new object, and the others are not computed again. */
-const alreadyComputed = new WeakMap<Gauging, { under: unknown[]; computed: Computed<GaugingFigures> }>();
-
-export function computeGauging(
-  setup: TicketSetup,
-  gauging: Gauging,
-  context: ReadContext,
-): Computed<GaugingFigures> {
-  const under = [context.mark, context.fullAccess, ...Object.values(setup)];
-  const known = alreadyComputed.get(gauging);
-  if (known?.under.every((each, i) => each === under[i])) return known.computed;
-  const computed = computeAnew(setup, gauging, context);
-  alreadyComputed.set(gauging, { under, computed });
-  return computed;
-}
-
 export function computeMeter(
   setup: TicketSetup,
   meter: Meter,
   context: ReadContext,
+  sources?: Source[],
 ): Computed<TicketFigures['meter']> {
   const { table, volumeUnit } = setup;
-  const read = readForm(METER_FIELDS, meter, setup, context);
+  const read = readForm(METER_FIELDS, meter, setup, context, sources);
   if (read.problem) return read;
   const { meterStart, meterEnd, rolloverAt, meterFactor, temperature, pressure, density, sedimentPct } =
     read.numbers;

@@ -1,10 +1,13 @@
 // A ticket as a document: the result first, then every reading and factor, the signatures and the formulas.
+import uniq from 'lodash/uniq';
 import type { ReadContext } from '../form/readField';
 import type { I18n } from '../language/labels';
 import type { Block, Report } from '../reports/report';
 import { computeTicket } from './compute';
-import { gapFacts, meterFacts, netFacts, ticketHeaderFacts, ticketProblemText } from './facts';
+import { meterFacts, ticketHeaderFacts, ticketProblemText } from './facts';
 import { formulas } from './formulas';
+import { linkNotes } from './linkNotes';
+import { productFacts, resultsOf } from './results';
 import { tankTables } from './tankTables';
 import type { ShownTicket } from './ticket';
 
@@ -19,22 +22,20 @@ export function ticketReport(
   const problem = problems.find(({ part, kind }) => part !== 'header' || kind !== 'missing');
   if (problem || !figures) return { problem: ticketProblemText(i18n, problem!) };
 
-  const [name, party, remarks] = [ticket.ticketName, ticket.party, ticket.remarks].map((text = '') =>
-    text.trim(),
-  );
-  const gaps = gapFacts(i18n, setup, ticket, figures).flatMap(({ theirs, amount, pct }) => [
-    theirs,
-    amount,
-    pct,
-  ]);
+  const [name, number, party, measuredBy, remarks] = (
+    ['ticketName', 'ticketNumber', 'party', 'measuredBy', 'remarks'] as const
+  ).map((field) => ticket[field]?.trim() ?? '');
+  const results = resultsOf(i18n, ticket, figures);
+  const links = linkNotes(i18n, ticket, figures);
   const blocks: (Block | false)[] = [
     { kind: 'facts', facts: ticketHeaderFacts(i18n, setup, { ...ticket, remarks: undefined }) },
-    {
-      kind: 'facts',
-      title: t(`ticket.result.${figures.result.kind}`),
-      facts: [...netFacts(i18n, setup, figures.result), ...gaps],
-      prominent: true,
-    },
+    ...results.flatMap((result): (Block | false)[] => {
+      const { main, lesser } = productFacts(i18n, ticket, result);
+      return [
+        { kind: 'facts', title: result.title, facts: main, prominent: true },
+        lesser.length > 0 && { kind: 'facts', facts: lesser },
+      ];
+    }),
     ...(figures.meter
       ? [
           {
@@ -44,25 +45,29 @@ export function ticketReport(
           },
         ]
       : tankTables(i18n, setup, ticket, figures)),
+    links.length > 0 && { kind: 'notes', title: t('ticket.notRead'), lines: links },
     remarks !== '' && { kind: 'notes', title: t('ticket.field.remarks'), lines: [{ typed: remarks }] },
     {
       kind: 'signatures',
-      signers: [{ role: t('ticket.measuredBy') }, { role: t('ticket.field.party'), name: party }],
+      signers: [
+        { role: t('ticket.measuredBy'), name: measuredBy },
+        { role: t('ticket.field.party'), name: party },
+      ],
     },
     // The small print comes last, so that it does not push the signatures onto a page without figures.
     {
       kind: 'notes',
       title: t('report.formulas'),
-      lines: formulas(i18n, setup, ticket, figures),
+      lines: formulas(i18n, ticket, figures),
       filesOnly: true,
     },
   ];
   return {
     title: t('ticket.title'),
     subject: name ? { typed: name } : undefined,
-    standard: setup.table.method.standard,
+    standard: uniq(results.map((result) => result.setup.table.method.standard)).join('; '),
     draft: ticket.status !== 'finished',
-    fileName: ['ticket', name, ...(ticket.createdAt ? [{ instant: ticket.createdAt }] : [])],
+    fileName: ['ticket', number, name, ...(ticket.createdAt ? [{ instant: ticket.createdAt }] : [])],
     blocks: blocks.filter((block) => block !== false),
   };
 }

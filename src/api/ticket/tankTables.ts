@@ -2,12 +2,21 @@
 import { numberSpecs } from '../form/fields';
 import { asTyped, isFigure, type Fact, type Value } from '../language/facts';
 import type { I18n } from '../language/labels';
-import { exactSum, QUANTITY_DECIMALS } from '../measure/units';
+import { exactSum } from '../measure/units';
 import type { TableBlock } from '../reports/report';
 import { columnsOf, tableOf } from '../reports/table';
 import { rowsOf, type Row } from './compute';
-import { gaugingFacts, quantityFact, rowTitle, tankTitle } from './facts';
-import { GAUGING_FIELDS, SAMPLE_FIELDS, type TicketSetup } from './fields';
+import {
+  gaugingFacts,
+  productTitle,
+  quantityFact,
+  readAs,
+  rowTitle,
+  tankMovementFact,
+  tankTitle,
+} from './facts';
+import { decimalsIn, GAUGING_FIELDS, SAMPLE_FIELDS, type TicketSetup } from './fields';
+import { productOf } from './products';
 import { STAGES, type ShownTicket, type Stage, type TicketFigures, type Totals } from './ticket';
 
 /** Without the second, the first repeats its neighbour, which a chat message can do without. */
@@ -21,10 +30,16 @@ const SUMMED = new Set(
 );
 
 /** Of a column of readings, with every digit. Readings in several units have none. */
-function sumOfReadings(readings: Value[]): Value {
+function sumOfReadings(setup: TicketSetup, readings: Value[]): Value {
   const figures = readings.filter(isFigure);
   const [unit, another] = new Set(figures.map((figure) => figure.unit));
-  return another ? '' : asTyped(exactSum(figures.map(({ amount }) => amount)), QUANTITY_DECIMALS, unit);
+  return another
+    ? ''
+    : asTyped(
+        exactSum(figures.map(({ amount }) => amount)),
+        decimalsIn(unit ?? setup.volumeUnit, setup),
+        unit,
+      );
 }
 
 export function tankTables(
@@ -36,8 +51,8 @@ export function tankTables(
   const { t } = i18n;
   const stages = STAGES.filter((stage) => figures[stage]);
   const lines = stages
-    .flatMap((stage) => rowsOf(setup, ticket, stage, { mark: i18n.mark, fullAccess: true }))
-    .map((row) => ({ row, facts: gaugingFacts(i18n, setup, row) }));
+    .flatMap((stage) => rowsOf(ticket, stage, readAs(i18n)))
+    .map((row) => ({ row, facts: gaugingFacts(i18n, row.setup, row) }));
   const named = (title: string, facts: Fact[]): Fact[] => [
     { name: 'tank', label: t('ticket.tankColumn'), value: { typed: title } },
     ...facts,
@@ -45,11 +60,25 @@ export function tankTables(
   const titleOf = ({ tank, unchanged }: Row): string =>
     tankTitle(i18n, tank) + (unchanged ? ` (${t('ticket.unchanged')})` : '');
 
+  const hasProducts = figures.products.length > 1;
+  const productFact = ({ tank }: Row): Fact => ({
+    name: 'product',
+    label: t('ticket.field.product'),
+    value: hasProducts ? { typed: productTitle(i18n, productOf(ticket, tank)) } : '',
+  });
+  // That of an only tank is the ticket's.
+  const hasMovements = !!figures.closing && ticket.tanks.length > 1 && !figures.isFormat2;
+  const movement = ({ stage, tank, figures: closing }: Row): Fact[] =>
+    hasMovements && stage === 'closing'
+      ? [tankMovementFact(i18n, ticket, tank, [figures.opening!.rows[ticket.tanks.indexOf(tank)], closing!])]
+      : [];
+
   const rows = lines.map(({ row, facts }) =>
-    named(
-      titleOf(row),
-      facts.filter(({ name }) => !(name in SAMPLE_FIELDS)),
-    ),
+    named(titleOf(row), [
+      productFact(row),
+      ...facts.filter(({ name }) => !(name in SAMPLE_FIELDS)),
+      ...movement(row),
+    ]),
   );
   // The same for both stages, so that their figures stand under one another.
   const columns = columnsOf(rows).map((column, _, all) => {
@@ -69,7 +98,12 @@ export function tankTables(
     const totalOf = ({ name }: Fact, col: number): Value => {
       if (col === 0) return t('ticket.total');
       if (name in totals) return quantityFact(i18n, setup, totals, name as keyof Totals).value;
-      return SUMMED.has(name) ? sumOfReadings(table.rows.map((row) => row[col])) : '';
+      return SUMMED.has(name)
+        ? sumOfReadings(
+            setup,
+            table.rows.map((row) => row[col]),
+          )
+        : '';
     };
     return {
       ...table,

@@ -1,9 +1,9 @@
 // Changes to a ticket's tanks. Each leaves the other gaugings the same objects.
-import mapValues from 'lodash/mapValues';
 import pick from 'lodash/pick';
 import pickBy from 'lodash/pickBy';
-import { isZero, typedAs } from '../form/typedNumber';
-import { SAMPLE_FIELDS, TANK_FIELDS, THEIR_FIELDS } from './fields';
+import { typedNumbers } from '../form/changeSetup';
+import { typedAs } from '../form/typedNumber';
+import { GAUGING_FIELDS, TANK_FIELDS } from './fields';
 import { MAX_TANKS, type Closing, type Gauging, type Stage, type Tank, type TicketContent } from './ticket';
 
 /** A gauging, which need not exist yet: the first change makes it. */
@@ -21,30 +21,17 @@ function put<Item extends Gauging>(items: Item[], item: Item): Item[] {
   return byId(items, item.id) ? items.map((each) => (each.id === item.id ? item : each)) : [...items, item];
 }
 
-function blankGauging(id: number, densityFrom?: Gauging): Gauging {
-  return {
-    id,
-    ...pick(densityFrom, 'isObserved', ...(densityFrom?.isObserved ? Object.keys(SAMPLE_FIELDS) : ['value'])),
-  };
-}
-
-const lastWithDensity = (gaugings: Gauging[]): Gauging | undefined =>
-  gaugings.filter((each) => (each.isObserved ? each.observedValue : each.value)).pop();
-
-/** It starts from the previous tank's density. One that is first met at closing was empty at opening. */
+/** It is of the last tank's product. One that is first met at closing was empty at opening. */
 function newTank({ tanks, volumeUnit }: TicketContent, { stage, id }: Place): Tank {
   return {
-    ...blankGauging(id, lastWithDensity(tanks)),
+    id,
+    productId: tanks[tanks.length - 1]?.productId,
     ...(stage === 'closing' && { volume: typedAs(0, volumeUnit) }),
   };
 }
 
-/** It starts from the oil that the tank held, or else from the density last gauged. */
-function newClosing({ closings }: TicketContent, tank: Tank): Closing {
-  return isZero(tank.volume)
-    ? blankGauging(tank.id, lastWithDensity([tank, ...closings.filter(({ unchanged }) => !unchanged)]))
-    : { ...blankGauging(tank.id, tank), sedimentPct: tank.sedimentPct };
-}
+/** What is the tank's at either stage. */
+export const OF_TANK = [...Object.keys(TANK_FIELDS), 'productId'];
 
 export function withGauging<Ticket extends TicketContent>(
   ticket: Ticket,
@@ -53,13 +40,13 @@ export function withGauging<Ticket extends TicketContent>(
 ): Ticket {
   const amend = <Item>(item: Item, amendment: object): Item =>
     Object.keys(amendment).length > 0 ? { ...item, ...amendment } : item;
-  const ofTank = place.stage === 'opening' ? change : pick(change, Object.keys(TANK_FIELDS));
+  const ofTank = place.stage === 'opening' ? change : pick(change, OF_TANK);
   const tank = amend(byId(ticket.tanks, place.id) ?? newTank(ticket, place), ofTank);
   const tanks = put(ticket.tanks, tank);
   if (place.stage === 'opening') return { ...ticket, tanks };
   const closing = amend(
-    byId(ticket.closings, place.id) ?? newClosing(ticket, tank),
-    pickBy(change, (_, name) => !(name in TANK_FIELDS)),
+    byId(ticket.closings, place.id) ?? { id: place.id },
+    pickBy(change, (_, name) => !OF_TANK.includes(name)),
   );
   return { ...ticket, tanks, closings: put(ticket.closings, closing) };
 }
@@ -78,10 +65,7 @@ export function gaugingAt(
 /** Taking the mark off a closing that has no readings leaves it not begun. */
 export function withUnchanged(ticket: TicketContent, id: number, unchanged: boolean): TicketContent {
   const marked = withGauging(ticket, { stage: 'closing', id }, { unchanged: unchanged || undefined });
-  const { volume, temperature } = byId(marked.closings, id)!;
-  return unchanged || volume || temperature
-    ? marked
-    : { ...marked, closings: marked.closings.filter((closing) => closing.id !== id) };
+  return withoutUntouched(marked, { stage: 'closing', id });
 }
 
 /** None if the ticket is full. */
@@ -104,28 +88,14 @@ export function withoutTank(ticket: TicketContent, id: number): TicketContent {
   return { ...ticket, tanks: others(ticket.tanks), closings: others(ticket.closings) };
 }
 
-/** It opens as this one closed. Remarks and the other party's figures belong to this transfer, and stay behind. */
-export function nextTicket(ticket: TicketContent): TicketContent {
-  const tanks = ticket.tanks.map((tank) => {
-    const { unchanged, ...closing } = byId(ticket.closings, tank.id) ?? { unchanged: true };
-    return unchanged ? tank : { ...pick(tank, Object.keys(TANK_FIELDS)), ...(closing as Gauging) };
-  });
-  const { meter, kind } = ticket;
-  return {
-    ...ticket,
-    remarks: undefined,
-    tanks: kind === 'tanks' ? tanks : [],
-    closings: [],
-    meter:
-      kind === 'meter' && meter
-        ? {
-            ...meter,
-            meterStart: meter.meterEnd,
-            meterEnd: undefined,
-            rolledOver: undefined,
-            temperature: undefined,
-          }
-        : undefined,
-    ...mapValues(THEIR_FIELDS, () => undefined),
-  };
+export function withoutClosing(ticket: TicketContent, id: number): TicketContent {
+  return { ...ticket, closings: ticket.closings.filter((closing) => closing.id !== id) };
+}
+
+/** Without the gauging at `place`, if nothing is typed in it. A new tank goes with it. */
+export function withoutUntouched(ticket: TicketContent, place: Place, isNewTank?: boolean): TicketContent {
+  const { tank, gauging, unchanged } = gaugingAt(ticket, place);
+  if (unchanged || typedNumbers(GAUGING_FIELDS, gauging).length > 0) return ticket;
+  if (isNewTank) return tank.tankName?.trim() ? ticket : withoutTank(ticket, place.id);
+  return place.stage === 'closing' ? withoutClosing(ticket, place.id) : ticket;
 }

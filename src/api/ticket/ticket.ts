@@ -2,54 +2,104 @@
 import pick from 'lodash/pick';
 import * as z from 'zod/mini';
 import { formShape } from '../form/fields';
-import { METRIC_DENSITY_UNITS, TRADE_VOLUME_UNITS, WEIGHT_UNITS } from '../measure/units';
+import { METRIC_DENSITY_UNITS, QUANTITY_DECIMALS, TRADE_VOLUME_UNITS, WEIGHT_UNITS } from '../measure/units';
 import { WEIGHINGS } from '../measure/weight';
-import { partnerOf, PRESSURE_UNITS, TABLE_BY_ID, TABLES, type VcfTable } from '../petroleum';
+import { isByDensity, partnerOf, PRESSURE_UNITS, TABLE_BY_ID, TABLES, type VcfTable } from '../petroleum';
 import { draftStamps, type Content } from '../records/draft';
-import { decimalText } from '../records/record';
+import { decimalText, instant } from '../records/record';
 import {
   GAUGING_FIELDS,
   METER_FIELDS,
+  PARCEL_FIELDS,
+  PRODUCT_FIELDS,
+  QUANTITIES,
   TANK_FIELDS,
-  THEIR_FIELDS,
   TICKET_HEADER_FIELDS,
   type TicketSetup,
 } from './fields';
+import { MAX_MOVEMENTS, MOVEMENT_FIELDS, MOVEMENT_KINDS, THEIR_FIELDS } from './paper';
 
 export const MAX_TANKS = 60;
+export const MAX_PRODUCTS = 8;
 export const TICKET_KINDS = ['tanks', 'meter'] as const;
 export const STAGES = ['opening', 'closing'] as const;
 export type Stage = (typeof STAGES)[number];
 
 const gauging = { id: z.int(), ...formShape(GAUGING_FIELDS) };
+/** Absent for the first product. */
+const productId = z.optional(z.int());
 /** With its opening gauging. Flat, like the rest, so that lists of them are stored as columns. */
-const tankSchema = z.strictObject({ ...gauging, ...formShape(TANK_FIELDS) });
+const tankSchema = z.strictObject({ ...gauging, ...formShape(TANK_FIELDS), productId });
 /** It has its tank's id. */
 const closingSchema = z.strictObject({ ...gauging, unchanged: z.optional(z.literal(true)) });
 const meterSchema = z.strictObject(formShape(METER_FIELDS));
 
-/** C tables have no weight. */
+/** What is given once for a stage. */
+const stageSchema = z.strictObject({ at: z.optional(instant) });
+const movementSchema = z.strictObject({
+  id: z.int(),
+  productId,
+  kind: z.enum(MOVEMENT_KINDS),
+  ...formShape(MOVEMENT_FIELDS),
+});
+const tableSchema = z.enum(TABLES.filter(({ kind }) => kind === 'vcf').map(({ id }) => id));
+/** The ticket itself holds those of its first product. */
+export const PRODUCT_SHAPE = {
+  table: tableSchema,
+  /** If it was chosen. */
+  paper: z.optional(z.enum(QUANTITIES)),
+  ...formShape({ ...PRODUCT_FIELDS, ...PARCEL_FIELDS, ...THEIR_FIELDS }),
+};
+const productSchema = z.strictObject({ productId: z.int(), ...PRODUCT_SHAPE });
+
+/** There is no weight if it is turned off, or the table has no density. */
 const net = { netVolume: decimalText, weight: z.nullable(decimalText) };
 const totals = { observedVolume: decimalText, standardVolume: decimalText, ...net };
+const totalsSchema = z.strictObject(totals);
 /** An empty tank has none. The weight factor, per unit of volume, is only for showing. */
 const factor = z.nullable(z.number());
 const factors = { atBase: factor, vcf: factor, weightFactor: factor };
 const gaugingFiguresSchema = z.strictObject({ ...factors, ...totals });
 /** A row for each tank, in their order. */
-const stageFiguresSchema = z.strictObject({
-  rows: z.array(gaugingFiguresSchema),
-  totals: z.strictObject(totals),
+const stageFiguresSchema = z.strictObject({ rows: z.array(gaugingFiguresSchema), totals: totalsSchema });
+const differenceSchema = z.optional(z.strictObject({ amount: decimalText, pct: decimalText }));
+
+const productFiguresSchema = z.strictObject({
+  opening: z.optional(totalsSchema),
+  closing: z.optional(totalsSchema),
+  /** What its tanks or the meter show. A delivery's figures are positive too. */
+  result: z.strictObject({
+    kind: z.enum(['stock', 'received', 'delivered', 'unmoved', 'metered']),
+    observedVolume: z.optional(decimalText),
+    ...net,
+  }),
+  /** With other movements: their sums, and what they leave unexplained, in the paper's quantity. */
+  balance: z.optional(
+    z.strictObject({
+      receipts: decimalText,
+      issues: decimalText,
+      kind: z.enum(['received', 'delivered', 'gain', 'loss', 'balanced']),
+      amount: decimalText,
+      /** Of the issues. */
+      pct: z.optional(decimalText),
+    }),
+  ),
+  differences: z.strictObject({
+    theirWeight: differenceSchema,
+    theirVolume: differenceSchema,
+    theirGross: differenceSchema,
+  }),
 });
-const gapSchema = z.strictObject({ amount: decimalText, pct: decimalText });
 
 const figuresSchema = z.strictObject({
   opening: z.optional(stageFiguresSchema),
   closing: z.optional(stageFiguresSchema),
   /** `observedVolume` is what the register indicated, and `vcf` its factor to base. */
   meter: z.optional(z.strictObject({ ...factors, ctl: z.number(), cpl: z.number(), ...totals })),
-  /** A delivery's figures are positive too. */
-  result: z.strictObject({ kind: z.enum(['stock', 'received', 'delivered', 'unmoved', 'metered']), ...net }),
-  gaps: z.strictObject({ theirVolume: z.optional(gapSchema), theirWeight: z.optional(gapSchema) }),
+  /** In their order. */
+  products: z.array(productFiguresSchema),
+  /** It was finished in stored format 2: with 3 decimals in every unit, and no movement for each tank. */
+  isFormat2: z.optional(z.literal(true)),
 });
 
 /** Every keystroke has the whole ticket checked, but gaugings are never altered in place, so each needs it once. */
@@ -62,10 +112,11 @@ function checkedOnce<Item extends object>(schema: z.ZodMiniType<Item>): z.ZodMin
 }
 
 export const choicesSchema = z.strictObject({
-  table: z.enum(TABLES.filter(({ kind }) => kind === 'vcf').map(({ id }) => id)),
+  table: tableSchema,
   volumeUnit: z.enum(TRADE_VOLUME_UNITS),
   weightUnit: z.enum(WEIGHT_UNITS),
   weighing: z.enum(WEIGHINGS),
+  noWeight: z.optional(z.literal(true)),
   pressureUnit: z.enum(PRESSURE_UNITS),
   densityUnit: z.optional(z.enum(METRIC_DENSITY_UNITS)),
 });
@@ -80,31 +131,55 @@ const fieldsSchema = z.strictObject({
   /** Those that have been begun. With none, the ticket is a stock-take. */
   closings: z.array(checkedOnce(closingSchema)),
   meter: z.optional(meterSchema),
-  ...formShape(THEIR_FIELDS),
+  stages: z.optional(z.strictObject({ opening: z.optional(stageSchema), closing: z.optional(stageSchema) })),
+  ...PRODUCT_SHAPE,
+  /** Those after the first. */
+  products: z.optional(z.array(productSchema).check(z.maxLength(MAX_PRODUCTS - 1))),
+  movements: z.optional(z.array(checkedOnce(movementSchema)).check(z.maxLength(MAX_MOVEMENTS))),
+  /** The ticket that it was opened from, with a checksum of what it took and the meter's readings that it offers. */
+  previous: z.optional(
+    z.strictObject({
+      id: z.string(),
+      ticketNumber: z.optional(z.string()),
+      checksum: z.int(),
+      meter: z.optional(meterSchema),
+    }),
+  ),
+  /** The ids of the warnings that the user has answered. */
+  accepted: z.optional(z.array(z.string())),
+  /** How often it has been reopened. */
+  revision: z.optional(z.int()),
   figures: z.optional(figuresSchema),
 });
 
 export type Ticket = z.infer<typeof fieldsSchema>;
 export type Tank = z.infer<typeof tankSchema>;
 export type Closing = z.infer<typeof closingSchema>;
-export type Gauging = Omit<Tank, 'tankName'>;
+export type Gauging = Omit<Tank, keyof typeof TANK_FIELDS | 'productId'>;
 export type Meter = z.infer<typeof meterSchema>;
+export type Movement = z.infer<typeof movementSchema>;
+export type Product = Pick<Ticket, keyof typeof PRODUCT_SHAPE> & { productId?: number };
+export type ProductFigures = z.infer<typeof productFiguresSchema>;
 export type TicketFigures = z.infer<typeof figuresSchema>;
 export type GaugingFigures = z.infer<typeof gaugingFiguresSchema>;
-export type Totals = z.infer<typeof stageFiguresSchema>['totals'];
+export type Totals = z.infer<typeof totalsSchema>;
 export type TicketContent = Content<Ticket>;
 /** A stored ticket, or one that is not stored yet. */
 export type ShownTicket = TicketContent & Partial<Ticket>;
 export type Choices = z.infer<typeof choicesSchema>;
 
-function idsAgree({ tanks, closings }: Ticket): boolean {
+function idsAgree({ tanks, closings, products = [], movements = [] }: Ticket): boolean {
+  const productIds = new Set([undefined, ...products.map((product) => product.productId)]);
+  if (productIds.size <= products.length) return false;
+  if (![...tanks, ...movements].every((each) => productIds.has(each.productId))) return false;
   const unclosed = new Set(tanks.map(({ id }) => id));
   return unclosed.size === tanks.length && closings.every(({ id }) => unclosed.delete(id));
 }
 
 /** Each figure has the readings that it is shown with. */
-function figuresAgree({ figures, meter, tanks, closings }: Ticket): boolean {
+function figuresAgree({ figures, meter, tanks, closings, products = [] }: Ticket): boolean {
   if (!figures) return true;
+  if (figures.products.length !== 1 + (figures.meter ? 0 : products.length)) return false;
   if (figures.meter) return meter?.register !== undefined;
   const counts = [
     figures.opening?.rows.length,
@@ -119,14 +194,9 @@ export function choicesOf(ticket: Choices): Choices {
   return pick(ticket, Object.keys(choicesSchema.shape)) as Choices;
 }
 
-export function ticketSetup({
-  table: id,
-  volumeUnit,
-  weightUnit,
-  weighing,
-  pressureUnit,
-  densityUnit,
-}: Choices): TicketSetup {
+/** Under the table of one of its products: the first, unless given. */
+export function ticketSetup(ticket: Choices & Pick<ShownTicket, 'figures'>, id = ticket.table): TicketSetup {
+  const { volumeUnit, weightUnit, weighing, pressureUnit, densityUnit } = ticket;
   const table = TABLE_BY_ID[id] as VcfTable;
   return {
     table,
@@ -136,6 +206,8 @@ export function ticketSetup({
     weighing,
     pressureUnit,
     densityUnit,
+    hasWeight: isByDensity(table) && !ticket.noWeight,
+    fixedDecimals: ticket.figures?.isFormat2 && QUANTITY_DECIMALS,
   };
 }
 
@@ -143,6 +215,10 @@ export function blankTicket(choices: Choices): TicketContent {
   return { ...choicesOf(choices), kind: 'tanks', tanks: [], closings: [] };
 }
 
-export function hasMovement({ kind, closings }: Pick<Ticket, 'kind' | 'closings'>): boolean {
-  return kind === 'meter' || closings.length > 0;
+export function hasMovement({
+  kind,
+  closings,
+  movements = [],
+}: Pick<Ticket, 'kind' | 'closings' | 'movements'>): boolean {
+  return kind === 'meter' || closings.length > 0 || movements.length > 0;
 }

@@ -5,6 +5,7 @@ import { nextOrder } from '../../api/form/fields';
 import { isShown } from '../../api/form/readForm';
 import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
 import { isByDensity, type Input, type Table, type TableId, type TableKind } from '../../api/petroleum';
+import { DensityKind } from '../shared/controls/DensityKind';
 import { DensityUnitPicker } from '../shared/controls/DensityUnitPicker';
 import { OfferedTable } from '../shared/controls/OfferedTable';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
@@ -18,7 +19,6 @@ import { useI18n } from '../shared/hooks/context';
 import { useUndoable } from '../shared/hooks/useUndoable';
 import { useCalculator } from './CalculatorState';
 import { Carry } from './Carry';
-import { DensityKind } from './DensityKind';
 import { Note } from './SaveResult';
 
 /** Next passes the quantity that is not in use. */

@@ -1,45 +1,45 @@
 import { useState, type ReactNode } from 'react';
-import { applicable } from '../../api/language/facts';
+import { View } from 'react-native';
+import { Text } from 'react-native-paper';
+import { applicable, valueText } from '../../api/language/facts';
 import type { Row } from '../../api/ticket/compute';
 import {
-  gapFacts,
   gaugingFacts,
+  identityText,
   meterFacts,
   netFacts,
   rowTitle,
   ticketHeaderFacts,
   ticketTitle,
 } from '../../api/ticket/facts';
+import { linkNotes } from '../../api/ticket/linkNotes';
+import { disputed } from '../../api/ticket/protest';
+import { productFacts, resultsOf } from '../../api/ticket/results';
 import type { Stage, TicketFigures } from '../../api/ticket/ticket';
+import { Button } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';
+import { Hint } from '../shared/layout/messages';
 import { Facts, Section } from '../shared/layout/Section';
 import { Sheet } from '../shared/layout/Sheet';
+import { useAppNavigation } from '../shared/routes';
 import { useShownTicket } from './shownTicket';
 import { StageChoice, TankList } from './TankList';
 
 function Tanks({ figures }: { figures: TicketFigures }): ReactNode {
   const i18n = useI18n();
-  const { ticket, setup, context } = useShownTicket();
+  const { setup } = useShownTicket();
   const [stage, setStage] = useState<Stage>(figures.closing ? 'closing' : 'opening');
   const [row, setRow] = useState<Row>();
   return (
     <>
       {figures.closing && <StageChoice value={stage} onChange={setStage} />}
-      <TankList
-        setup={setup}
-        context={context}
-        tanks={ticket.tanks}
-        closings={ticket.closings}
-        figures={figures}
-        stage={stage}
-        onOpen={setRow}
-      />
+      <TankList stage={stage} onOpen={setRow} />
       {figures.closing && (
         <Facts testID="stage" strong facts={netFacts(i18n, setup, figures[stage]!.totals)} />
       )}
       {row && (
         <Sheet testID="gauging" title={rowTitle(i18n, row)} onClose={() => setRow(undefined)}>
-          <Facts testID="tank" facts={applicable(gaugingFacts(i18n, setup, row))} />
+          <Facts testID="tank" facts={applicable(gaugingFacts(i18n, row.setup, row))} />
         </Sheet>
       )}
     </>
@@ -51,9 +51,20 @@ export function FinishedTicket(): ReactNode {
   const { ticket, setup } = useShownTicket();
   const figures = ticket.figures!;
   const i18n = useI18n();
-  const theirs = gapFacts(i18n, setup, ticket, figures).map((gap) => gap.theirs);
+  const navigation = useAppNavigation();
+  const results = resultsOf(i18n, ticket, figures);
+  const links = linkNotes(i18n, ticket, figures).map((line) => valueText(i18n, line));
   return (
     <>
+      {disputed(results).length > 0 && (
+        <Button
+          testID="protest"
+          icon="file-alert-outline"
+          onPress={() => navigation.navigate('protest', { id: ticket.id! })}
+        >
+          {i18n.t('ticket.protest.title')}
+        </Button>
+      )}
       {figures.meter ? (
         <Section title={i18n.t('ticket.kind.meter')}>
           <Facts testID="meter" facts={meterFacts(i18n, setup, ticket.meter!, figures.meter)} />
@@ -61,9 +72,35 @@ export function FinishedTicket(): ReactNode {
       ) : (
         <Tanks figures={figures} />
       )}
-      <Section testID="ticket-header" title={ticketTitle(i18n, ticket)}>
-        <Facts facts={[...ticketHeaderFacts(i18n, setup, ticket), ...theirs]} />
+      {results.map((result) => (
+        <Section key={result.product.productId ?? 0} testID="product-result" title={result.title}>
+          <Facts facts={Object.values(productFacts(i18n, ticket, result)).flat()} />
+        </Section>
+      ))}
+      {links.length > 0 && (
+        <Section title={i18n.t('ticket.notRead')}>
+          {links.map((line) => (
+            <Hint key={line}>{line}</Hint>
+          ))}
+        </Section>
+      )}
+      <Section testID="ticket-header" title={i18n.t('ticket.title')}>
+        <Facts facts={ticketHeaderFacts(i18n, setup, ticket)} />
       </Section>
     </>
+  );
+}
+
+export function FinishedHeading(): ReactNode {
+  const i18n = useI18n();
+  const { ticket } = useShownTicket();
+  const identity = identityText(i18n, ticket);
+  return (
+    <View testID="ticket-name">
+      <Text variant="titleLarge" role="heading">
+        {ticketTitle(i18n, ticket)}
+      </Text>
+      {!!identity && <Hint>{identity}</Hint>}
+    </View>
   );
 }

@@ -1,61 +1,96 @@
 import partition from 'lodash/partition';
-import type { ReactNode, Ref } from 'react';
+import { useState, type ReactNode, type Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import { fieldFacts } from '../../api/form/facts';
 import { nextOrder, type FieldSpecs, type FieldValue } from '../../api/form/fields';
 import { readForm, type ReadField } from '../../api/form/readForm';
-import { applicable, valueText, type Fact } from '../../api/language/facts';
+import { applicable, type Fact } from '../../api/language/facts';
+import { withTankAsNewProduct } from '../../api/ticket/choices';
+import { takesParcel } from '../../api/ticket/compute';
 import { gaugingFacts, rowTitle, tankTitle } from '../../api/ticket/facts';
-import { GAUGING_FIELDS, TANK_FIELDS } from '../../api/ticket/fields';
+import { GAUGING_FIELDS, PARCEL_FIELDS, TANK_FIELDS } from '../../api/ticket/fields';
 import { computeGauging } from '../../api/ticket/gauging';
-import { gaugingAt, withGauging, withoutTank } from '../../api/ticket/tanks';
-import type { Ticket } from '../../api/ticket/ticket';
+import { productOf, productsOf, withProduct } from '../../api/ticket/products';
+import { sourcesAt } from '../../api/ticket/sources';
+import { gaugingAt, withGauging, withoutClosing, withoutTank } from '../../api/ticket/tanks';
+import { MAX_PRODUCTS, ticketSetup, type Product, type Ticket } from '../../api/ticket/ticket';
 import { Button, ButtonRow, IconButton } from '../shared/controls/buttons';
 import { SwitchRow } from '../shared/controls/SwitchRow';
 import { Fields } from '../shared/form/Fields';
 import { Form, type FormHandle } from '../shared/form/Form';
 import { useI18n } from '../shared/hooks/context';
+import { InViewTogether } from '../shared/layout/Body';
 import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
 import { Hint } from '../shared/layout/messages';
 import { Facts } from '../shared/layout/Section';
 import type { Change } from '../shared/records/useDraft';
 import { SPACE } from '../shared/theme';
-import { Pair } from './parts';
+import { densityExtras, Pair } from './parts';
+import { AddProduct, TankProduct } from './Products';
 import { useShownTicket } from './shownTicket';
 import type { OpenGauging } from './useEditing';
 
-interface HeadingProps {
+function Heading({
+  open: { stage, id },
+  tankName,
+  onClose,
+}: {
   open: OpenGauging;
   tankName?: string;
-  change: Change<Ticket>;
   onClose: () => void;
-}
-
-function Heading({ open: { stage, id }, tankName, change, onClose }: HeadingProps): ReactNode {
+}): ReactNode {
   const i18n = useI18n();
-  const { t } = i18n;
-  const tank = { id, tankName };
-  const name = tankTitle(i18n, tank);
-  const remove = (): void => {
-    onClose();
-    change((ticket) => withoutTank(ticket, id), t('records.deleted', { name }));
-  };
   return (
     <InViewAtFirst>
       <View style={styles.heading}>
         <Text testID="gauging-title" variant="titleMedium" role="heading" style={styles.title}>
-          {rowTitle(i18n, { tank, stage })}
+          {rowTitle(i18n, { tank: { id, tankName }, stage })}
         </Text>
-        <IconButton
-          testID="remove-tank"
-          icon="delete-outline"
-          label={`${t('common.delete')}: ${name}`}
-          onPress={remove}
-        />
-        <IconButton testID="close-tank" icon="close" label={t('common.close')} onPress={onClose} />
+        <IconButton testID="close-tank" icon="close" label={i18n.t('common.close')} onPress={onClose} />
       </View>
     </InViewAtFirst>
+  );
+}
+
+/** At closing it deletes that gauging only, unless the tank was first met there. */
+function Remove({
+  open: { stage, id, isNewTank },
+  tankName,
+  change,
+  onClose,
+}: Omit<Props, 'ref'> & { tankName?: string }): ReactNode {
+  const i18n = useI18n();
+  const { t } = i18n;
+  const tank = { id, tankName };
+  const isWhole = stage === 'opening' || isNewTank;
+  const remove = (): void => {
+    onClose();
+    const name = isWhole ? tankTitle(i18n, tank) : rowTitle(i18n, { tank, stage });
+    change((ticket) => (isWhole ? withoutTank : withoutClosing)(ticket, id), t('records.deleted', { name }));
+  };
+  return (
+    <Button
+      testID={isWhole ? 'remove-tank' : 'remove-gauging'}
+      mode="text"
+      icon="delete-outline"
+      onPress={remove}
+    >
+      {t(isWhole ? 'ticket.removeTank' : 'ticket.removeGauging', { name: tankTitle(i18n, tank) })}
+    </Button>
+  );
+}
+
+/** The density of the oil that was received, which each of the product's tanks may take. */
+function Parcel({ product, change }: { product: Product; change: Change<Ticket> }): ReactNode {
+  const { t } = useI18n();
+  const { ticket, context } = useShownTicket();
+  const [autoFocus] = useState(!product.parcel);
+  return (
+    <Fields
+      fields={readForm(PARCEL_FIELDS, product, ticketSetup(ticket, product.table), context).fields}
+      extras={{ parcel: { autoFocus, hint: t('ticket.parcelHint') } }}
+      onChange={(name, value) => change((current) => withProduct(current, product, { [name]: value }))}
+    />
   );
 }
 
@@ -74,30 +109,28 @@ const isExtra = ({ field }: ReadField): boolean =>
 
 /** One tank at one stage, in the list's place. */
 export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
-  const { ticket, setup, context } = useShownTicket();
+  const { ticket, context } = useShownTicket();
   const i18n = useI18n();
   const { t } = i18n;
   const { tank, gauging, unchanged } = gaugingAt(ticket, open);
-  const computed = computeGauging(setup, unchanged ? tank : gauging, context);
+  const product = productOf(ticket, tank);
+  const productCount = productsOf(ticket).length;
+  const setup = ticketSetup(ticket, product.table);
+  const computed = unchanged
+    ? computeGauging(setup, tank, context)
+    : computeGauging(setup, gauging, context, sourcesAt(i18n, ticket, open));
   const type = (name: string, value: FieldValue): void =>
     void change((current) => withGauging(current, open, { [name]: value }));
   const isClosing = open.stage === 'closing';
-  // Water is gauged anew, so it is not carried over, but it must not be forgotten either.
-  const waterAtOpening =
-    isClosing &&
-    applicable(fieldFacts(i18n, computeGauging(setup, tank, context).fields)).find(
-      ({ name }) => name === 'freeWater',
-    );
+  const namesTank = !isClosing || open.isNewTank;
   // Someone who left the last tank without a name is not asked for one first.
   const startsAtName =
     !!open.isNewTank && (ticket.tanks.length < 2 || !!ticket.tanks[ticket.tanks.length - 2].tankName);
   const extras = {
     tankName: { hint: isClosing ? t('ticket.wasEmpty') : undefined, autoFocus: startsAtName },
-    volume: { hint: t('ticket.emptyHint'), autoFocus: !startsAtName && !gauging.volume },
+    volume: { placeholder: t('ticket.emptyHint'), autoFocus: !startsAtName && !gauging.volume },
     temperature: { hint: '' },
-    freeWater: {
-      hint: waterAtOpening ? `${t('ticket.opening')}: ${valueText(i18n, waterAtOpening.value)}` : undefined,
-    },
+    ...densityExtras(setup, gauging.isObserved, type),
   };
   const [lesser, main] = partition(unchanged ? [] : computed.fields, isExtra);
   const isResult = ({ name }: Fact): boolean =>
@@ -105,8 +138,8 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
 
   return (
     <Form ref={ref} order={ORDER}>
-      <Heading open={open} tankName={tank.tankName} change={change} onClose={onClose} />
-      {isClosing && !open.isNewTank ? (
+      <Heading open={open} tankName={tank.tankName} onClose={onClose} />
+      {!namesTank ? (
         <SwitchRow
           testID="unchanged"
           label={t('ticket.unchanged')}
@@ -116,7 +149,11 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
       ) : (
         <Fields fields={readForm(TANK_FIELDS, tank, setup, context).fields} extras={extras} onChange={type} />
       )}
-      <Fields fields={main} extras={extras} onChange={type} />
+      {productCount > 1 && namesTank && <TankProduct key={productCount} place={open} change={change} />}
+      <InViewTogether style={styles.required}>
+        <Fields fields={main} extras={extras} onChange={type} />
+      </InViewTogether>
+      {!unchanged && takesParcel(gauging) && <Parcel product={product} change={change} />}
       <Pair>
         {lesser.map((read) => (
           <Fields key={read.field.name} fields={[read]} extras={extras} onChange={type} />
@@ -126,6 +163,10 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
         <Facts testID="tank" facts={applicable(gaugingFacts(i18n, setup, computed)).filter(isResult)} />
       )}
       <Hint>{t('ticket.note.tankTables')}</Hint>
+      {namesTank && ticket.tanks.length > 1 && productCount < MAX_PRODUCTS && (
+        <AddProduct onPress={() => change((current) => withTankAsNewProduct(current, open))} />
+      )}
+      <Remove open={open} tankName={tank.tankName} change={change} onClose={onClose} />
     </Form>
   );
 }
@@ -156,4 +197,5 @@ export function GaugingActions({
 const styles = StyleSheet.create({
   heading: { flexDirection: 'row', alignItems: 'center', marginVertical: -SPACE.s, marginRight: -SPACE.m },
   title: { flex: 1, minWidth: 0 },
+  required: { gap: SPACE.s },
 });

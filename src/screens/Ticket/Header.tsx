@@ -1,12 +1,16 @@
+import compact from 'lodash/compact';
 import { useState, type ReactNode } from 'react';
 import { readForm } from '../../api/form/readForm';
 import { tableName, unitSymbol } from '../../api/language/labels';
 import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
-import { isByDensity, type Table, type TableId } from '../../api/petroleum';
-import { convertedVolumeCount, numbersIn, withChoices, withVolumesMeant } from '../../api/ticket/choices';
-import { ticketTitle } from '../../api/ticket/facts';
+import { isByDensity, TABLE_BY_ID, type Table, type TableId } from '../../api/petroleum';
+import { convertedVolumeCount, withChoices, withVolumesMeant } from '../../api/ticket/choices';
+import { identityText, ticketTitle } from '../../api/ticket/facts';
 import { TICKET_HEADER_FIELDS } from '../../api/ticket/fields';
+import { productsOf, withNewProduct } from '../../api/ticket/products';
 import { TICKET_KINDS, type Choices, type Ticket } from '../../api/ticket/ticket';
+import { useAppSelector } from '../../state/store';
+import { selectIsNumberTaken } from '../../state/tickets';
 import { Choice } from '../shared/controls/choices';
 import { DensityUnitPicker } from '../shared/controls/DensityUnitPicker';
 import { TablePicker } from '../shared/controls/TablePicker';
@@ -15,13 +19,14 @@ import { WeightUnitPicker } from '../shared/controls/WeightUnitPicker';
 import { Fields } from '../shared/form/Fields';
 import { MeantAs } from '../shared/form/MeantAs';
 import { useI18n } from '../shared/hooks/context';
-import { useLatest } from '../shared/hooks/useLatest';
 import { Hint } from '../shared/layout/messages';
 import { Confirm } from '../shared/layout/Sheet';
 import { FoldRow } from '../shared/records/FoldRow';
 import type { Change } from '../shared/records/useDraft';
 import { Pair } from './parts';
+import { AddProduct, Products } from './Products';
 import { useShownTicket } from './shownTicket';
+import { useClearing } from './useClearing';
 
 /** The header, folded. */
 export function HeaderRow({
@@ -34,10 +39,14 @@ export function HeaderRow({
   const i18n = useI18n();
   const {
     ticket,
-    setup: { table, volumeUnit, weightUnit },
+    setup: { table, volumeUnit, weightUnit, hasWeight },
   } = useShownTicket();
-  const shownUnits = isByDensity(table) ? [volumeUnit, weightUnit] : [volumeUnit];
-  const detail = [tableName(i18n, table), ...shownUnits.map((unit) => unitSymbol(i18n, unit))].join(' · ');
+  const shownUnits = hasWeight ? [volumeUnit, weightUnit] : [volumeUnit];
+  const detail = compact([
+    identityText(i18n, ticket),
+    tableName(i18n, table),
+    ...shownUnits.map((unit) => unitSymbol(i18n, unit)),
+  ]).join(' · ');
   return (
     <FoldRow
       testID="ticket-header"
@@ -56,17 +65,12 @@ function TicketChoices({ change }: { change: Change<Ticket> }): ReactNode {
   const { t } = i18n;
   const { ticket, setup } = useShownTicket();
   const { kind, table, volumeUnit, weightUnit, weighing } = ticket;
-  const latest = useLatest(ticket);
   const [asked, setAsked] = useState<TableId>();
+  const clearing = useClearing(change);
   const clearedBy = (choices: Partial<Choices>): number =>
-    numbersIn(latest()).length - numbersIn(withChoices(latest(), choices)).length;
-  const choose = (choices: Partial<Choices>): void => {
-    const amount = clearedBy(choices);
-    change(
-      (current) => withChoices(current, choices),
-      amount > 0 ? t('ticket.cleared', { amount }) : undefined,
-    );
-  };
+    clearing.clearedBy((current) => withChoices(current, choices));
+  const choose = (choices: Partial<Choices>): void =>
+    clearing.choose((current) => withChoices(current, choices));
   const chooseTable = (id: TableId): void =>
     clearedBy({ table: id }) > 0 ? setAsked(id) : choose({ table: id });
   const converted = convertedVolumeCount(ticket);
@@ -96,8 +100,13 @@ function TicketChoices({ change }: { change: Change<Ticket> }): ReactNode {
           value={volumeUnit}
           onChange={(chosen) => choose({ volumeUnit: chosen })}
         />
-        {isByDensity(setup.table) && (
-          <WeightUnitPicker unit={weightUnit} weighing={weighing} onChange={choose} />
+        {productsOf(ticket).some((product) => isByDensity(TABLE_BY_ID[product.table])) && (
+          <WeightUnitPicker
+            unit={ticket.noWeight ? undefined : weightUnit}
+            weighing={weighing}
+            onChange={(chosen) => choose({ ...chosen, noWeight: undefined })}
+            onTurnOff={() => choose({ noWeight: true })}
+          />
         )}
         {setup.table.input === 'density' && (
           <DensityUnitPicker table={setup.table} unit={setup.densityUnit} />
@@ -120,10 +129,28 @@ function TicketChoices({ change }: { change: Change<Ticket> }): ReactNode {
 export function TicketHeaderFields({ change }: { change: Change<Ticket> }): ReactNode {
   const { t } = useI18n();
   const { ticket, setup, context } = useShownTicket();
+  const hasSeveral = productsOf(ticket).length > 1;
+  const isTaken = useAppSelector((state) => selectIsNumberTaken(state, ticket.id, ticket.ticketNumber));
+  const extras = {
+    ticketName: {
+      below: (
+        <>
+          <TicketChoices change={change} />
+          {hasSeveral && <Products change={change} />}
+        </>
+      ),
+    },
+    product: {
+      hidden: hasSeveral,
+      below: !hasSeveral && ticket.kind === 'tanks' && <AddProduct onPress={() => change(withNewProduct)} />,
+    },
+    ticketNumber: { hint: isTaken ? t('ticket.numberTaken') : undefined },
+  };
   return (
     <Fields
       fields={readForm(TICKET_HEADER_FIELDS, ticket, setup, context).fields}
-      extras={{ ticketName: { below: <TicketChoices change={change} /> } }}
+      extras={extras}
+      folded
       moreLabel={t('ticket.more')}
       onChange={(name, value) => change((current) => ({ ...current, [name]: value }))}
     />

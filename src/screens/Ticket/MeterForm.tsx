@@ -4,12 +4,15 @@ import type { PressureUnit } from '../../api/petroleum';
 import { withChoices } from '../../api/ticket/choices';
 import { meterFacts } from '../../api/ticket/facts';
 import { computeMeter } from '../../api/ticket/gauging';
+import { LINKS } from '../../api/ticket/links';
+import { linkText, meterSources } from '../../api/ticket/sources';
 import type { Ticket } from '../../api/ticket/ticket';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
 import { Fields, useRolloverExtras } from '../shared/form/Fields';
 import { useI18n } from '../shared/hooks/context';
 import { Facts } from '../shared/layout/Section';
 import type { Change } from '../shared/records/useDraft';
+import { densityExtras } from './parts';
 import { useShownTicket } from './shownTicket';
 
 const RESULTS = ['observedVolume', 'atBase', 'ctl', 'cpl', 'vcf', 'standardVolume'];
@@ -18,12 +21,14 @@ export function MeterForm({ change }: { change: Change<Ticket> }): ReactNode {
   const i18n = useI18n();
   const { ticket, setup, context } = useShownTicket();
   const { meter = {}, pressureUnit } = ticket;
-  const { fields, figures } = computeMeter(setup, meter, context);
+  const label = linkText(i18n, ticket, LINKS.previous);
+  const { fields, figures } = computeMeter(setup, meter, context, meterSources(ticket, label));
   const type = (name: string, value: FieldValue): void =>
     void change((current) => ({ ...current, meter: { ...current.meter, [name]: value } }));
   const choose = (unit: PressureUnit): void =>
     void change((current) => withChoices(current, { pressureUnit: unit }));
   const extras = {
+    ...densityExtras(setup, meter.isObserved, type),
     rolledOver: useRolloverExtras(meter),
     meterFactor: { placeholder: '1' },
     pressure: { button: <PressureUnitPicker value={pressureUnit} onChange={choose} /> },

@@ -1,18 +1,20 @@
 import type { ReactNode, Ref } from 'react';
-import { nextOrder, type FieldValue } from '../../api/form/fields';
-import { readForm } from '../../api/form/readForm';
-import { METER_FIELDS, THEIR_FIELDS, TICKET_HEADER_FIELDS } from '../../api/ticket/fields';
+import { nextOrder } from '../../api/form/fields';
+import { METER_FIELDS, TICKET_HEADER_FIELDS } from '../../api/ticket/fields';
+import { THEIR_FIELDS } from '../../api/ticket/paper';
 import { withUnchanged } from '../../api/ticket/tanks';
-import type { Ticket } from '../../api/ticket/ticket';
+import { hasMovement, STAGES, type Ticket } from '../../api/ticket/ticket';
 import { Button } from '../shared/controls/buttons';
-import { Fields } from '../shared/form/Fields';
 import { Form, type FormHandle } from '../shared/form/Form';
 import { useI18n } from '../shared/hooks/context';
 import { Hint } from '../shared/layout/messages';
 import type { Change } from '../shared/records/useDraft';
 import { HeaderRow, TicketHeaderFields } from './Header';
 import { MeterForm } from './MeterForm';
+import { Papers } from './Paper';
+import { PreviousChanged } from './PreviousChanged';
 import { useShownTicket } from './shownTicket';
+import { StageTime } from './StageTime';
 import { StageChoice, TankList } from './TankList';
 import type { Editing } from './useEditing';
 
@@ -26,7 +28,7 @@ interface Props {
 
 /** A draft with no gauging open: its header, its tanks or its meter, and the other party's figures. */
 export function Overview({ editing, change, ref }: Props): ReactNode {
-  const { ticket, setup, context } = useShownTicket();
+  const { ticket } = useShownTicket();
   const { t } = useI18n();
   const { kind, tanks, closings } = ticket;
   const { stage, header, lastTank, setStage, setHeader, openRow } = editing;
@@ -35,38 +37,29 @@ export function Overview({ editing, change, ref }: Props): ReactNode {
   const listsClosing = listsTanks && stage === 'closing';
   const mark = (id: number, unchanged: boolean): void =>
     void change((current) => withUnchanged(current, id, unchanged));
-  const type = (name: string, value: FieldValue): void =>
-    void change((current) => ({ ...current, [name]: value }));
   const removeClosing = (): void =>
     void change(
-      (current) => ({ ...current, closings: [] }),
+      (current) => ({ ...current, closings: [], movements: undefined }),
       t('records.deleted', { name: t('ticket.closing') }),
     );
   const toggleHeader = (isOpen: boolean): void => setHeader(isOpen ? 'open' : 'folded');
   return (
     <Form ref={ref} order={ORDER}>
+      <PreviousChanged change={change} />
       {folds && <HeaderRow isOpen={header === 'open'} onToggle={toggleHeader} />}
       {(!folds || header === 'open') && <TicketHeaderFields change={change} />}
       {kind === 'meter' && <MeterForm change={change} />}
       {listsTanks && <StageChoice value={stage} onChange={setStage} />}
-      {listsTanks && (
-        <TankList
-          setup={setup}
-          context={context}
-          tanks={tanks}
-          closings={closings}
-          stage={stage}
-          inView={lastTank}
-          onOpen={openRow}
-          onMark={mark}
-        />
-      )}
+      {listsTanks && <TankList stage={stage} inView={lastTank} onOpen={openRow} onMark={mark} />}
       {listsClosing && closings.length < tanks.length && <Hint>{t('ticket.closingHint')}</Hint>}
-      {(kind === 'meter' || listsClosing) && (
-        <Fields fields={readForm(THEIR_FIELDS, ticket, setup, context).fields} onChange={type} />
+      {(kind === 'meter' ? STAGES : [stage]).map((each) => (
+        <StageTime key={each} stage={each} change={change} />
+      ))}
+      {(kind === 'meter' || listsClosing || (listsTanks && !hasMovement(ticket))) && (
+        <Papers change={change} takesMovements={listsClosing} />
       )}
-      {listsClosing && closings.length > 0 && (
-        <Button testID="remove-closing" mode="text" onPress={removeClosing}>
+      {listsClosing && hasMovement(ticket) && (
+        <Button testID="remove-closing" mode="text" icon="delete-outline" onPress={removeClosing}>
           {t('ticket.removeClosing')}
         </Button>
       )}

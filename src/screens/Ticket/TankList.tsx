@@ -1,13 +1,13 @@
-import type { ReactNode } from 'react';
+import { Fragment, type ReactNode } from 'react';
+import { Text } from 'react-native-paper';
 import { fieldFacts } from '../../api/form/facts';
-import type { ReadContext } from '../../api/form/readField';
 import { formProblemText } from '../../api/form/readForm';
 import { isFigure, valueText, type Figure } from '../../api/language/facts';
 import type { I18n } from '../../api/language/labels';
 import { rowsOf, type Row } from '../../api/ticket/compute';
-import { gaugingFacts, netFacts, tankTitle } from '../../api/ticket/facts';
-import type { TicketSetup } from '../../api/ticket/fields';
-import type { ShownTicket, Stage } from '../../api/ticket/ticket';
+import { gaugingFacts, netFacts, productTitle, tankMovementFact, tankTitle } from '../../api/ticket/facts';
+import { productsOf } from '../../api/ticket/products';
+import type { Stage } from '../../api/ticket/ticket';
 import { IconButton } from '../shared/controls/buttons';
 import { Choice } from '../shared/controls/choices';
 import { useI18n } from '../shared/hooks/context';
@@ -43,8 +43,8 @@ interface RowText {
   warning?: string;
 }
 
-function rowText(i18n: I18n, setup: TicketSetup, row: Row): RowText {
-  const { gauging, unchanged, fields, figures, problem } = row;
+function rowText(i18n: I18n, row: Row): RowText {
+  const { setup, gauging, unchanged, fields, figures, problem } = row;
   const { t } = i18n;
   if (!gauging) return { detail: t('ticket.notGauged') };
   if (!figures) {
@@ -59,7 +59,6 @@ function rowText(i18n: I18n, setup: TicketSetup, row: Row): RowText {
     const value = facts.find((fact) => fact.name === name)?.value;
     return isFigure(value) ? valueText(i18n, { ...value, ...shorter }) : undefined;
   };
-  // The density too, since it was carried over from another gauging unless it was typed.
   const readings = [text('volume', { decimals: undefined }), text('temperature'), text('atBase')];
   const detail = unchanged
     ? t('ticket.unchanged')
@@ -69,9 +68,7 @@ function rowText(i18n: I18n, setup: TicketSetup, row: Row): RowText {
   return { detail, figure: text('netVolume'), figureDetail: text('weight') };
 }
 
-interface Props extends Pick<ShownTicket, 'tanks' | 'closings' | 'figures'> {
-  setup: TicketSetup;
-  context: ReadContext;
+interface Props {
   stage: Stage;
   /** The tank that was open last. */
   inView?: number;
@@ -81,21 +78,15 @@ interface Props extends Pick<ShownTicket, 'tanks' | 'closings' | 'figures'> {
 }
 
 /** A short row for each tank, at one stage. */
-export function TankList({
-  setup,
-  context,
-  tanks,
-  closings,
-  figures,
-  stage,
-  inView,
-  onOpen,
-  onMark,
-}: Props): ReactNode {
+export function TankList({ stage, inView, onOpen, onMark }: Props): ReactNode {
   const i18n = useI18n();
+  const { ticket, context } = useShownTicket();
+  const openingRows = stage === 'closing' ? rowsOf(ticket, 'opening', context) : [];
+  const openings = new Map(openingRows.map(({ tank, figures }) => [tank.id, figures]));
   const shown = (row: Row): ReactNode => {
     const { tank, gauging, unchanged } = row;
     const title = tankTitle(i18n, tank);
+    const before = openings.get(tank.id);
     const mark = onMark && (unchanged || !gauging) && (
       <IconButton
         testID="mark-unchanged"
@@ -110,12 +101,32 @@ export function TankList({
         key={tank.id}
         testID="tank-item"
         title={title}
-        {...rowText(i18n, setup, row)}
+        {...rowText(i18n, row)}
+        aside={
+          before && row.figures && !unchanged
+            ? valueText(i18n, tankMovementFact(i18n, ticket, tank, [before, row.figures]).value)
+            : undefined
+        }
         end={mark}
         onPress={() => onOpen(row)}
       />
     );
     return tank.id === inView ? <InViewAtFirst key={tank.id}>{item}</InViewAtFirst> : item;
   };
-  return <Rows>{rowsOf(setup, { tanks, closings, figures }, stage, context).map(shown)}</Rows>;
+  const [rows, products] = [rowsOf(ticket, stage, context), productsOf(ticket)];
+  return products.map((product) => {
+    const own = rows.filter(({ tank }) => tank.productId === product.productId);
+    return (
+      own.length > 0 && (
+        <Fragment key={product.productId ?? 0}>
+          {products.length > 1 && (
+            <Text variant="titleSmall" role="heading">
+              {productTitle(i18n, product)}
+            </Text>
+          )}
+          <Rows>{own.map(shown)}</Rows>
+        </Fragment>
+      )
+    );
+  });
 }

@@ -1,5 +1,5 @@
-import { useDeferredValue, useEffect, useRef, type ReactNode } from 'react';
-import { shallowEqual } from 'react-redux';
+import { usePreventRemove } from '@react-navigation/native';
+import { useDeferredValue, useEffect, useRef, useState, type ReactNode } from 'react';
 import { withChoices } from '../../api/ticket/choices';
 import {
   computeTicket,
@@ -9,11 +9,13 @@ import {
   type TicketProblem,
 } from '../../api/ticket/compute';
 import { ticketProblemText, ticketTitle } from '../../api/ticket/facts';
+import { nextTicket } from '../../api/ticket/next';
 import { ticketReport } from '../../api/ticket/report';
-import { newTankId, nextTicket, placeAfter, withGauging } from '../../api/ticket/tanks';
-import { blankTicket, MAX_TANKS } from '../../api/ticket/ticket';
-import { useAppSelector } from '../../state/store';
-import { selectLastChoices, tickets } from '../../state/tickets';
+import { newTankId, placeAfter, withGauging, withoutUntouched } from '../../api/ticket/tanks';
+import { hasMovement, MAX_TANKS, type Ticket } from '../../api/ticket/ticket';
+import { warningsOf } from '../../api/ticket/warnings';
+import { useAppDispatch, type RootState } from '../../state/store';
+import { dropIfUntouched, selectBlankTicket, selectTicketNumbers, tickets } from '../../state/tickets';
 import { Button } from '../shared/controls/buttons';
 import type { FormHandle } from '../shared/form/Form';
 import { DensityUnitContext } from '../shared/form/NumberInput';
@@ -23,12 +25,13 @@ import { useToast } from '../shared/layout/Toast';
 import { DraftScreen } from '../shared/records/DraftScreen';
 import { useDraft, useRecordContext } from '../shared/records/useDraft';
 import type { ScreenProps } from '../shared/routes';
-import { FinishedTicket } from './FinishedTicket';
+import { FinishedHeading, FinishedTicket } from './FinishedTicket';
 import { GaugingActions, GaugingForm } from './GaugingForm';
 import { Overview } from './Overview';
 import { ShownTicketContext } from './shownTicket';
 import { Totals } from './Totals';
 import { useEditing } from './useEditing';
+import { WarningQuestion, type Asked } from './WarningQuestion';
 
 function Editor({ id }: { id: string }): ReactNode {
   const i18n = useI18n();
@@ -37,8 +40,14 @@ function Editor({ id }: { id: string }): ReactNode {
   const toast = useToast();
 
   const form = useRef<FormHandle>(null);
-  const choices = useAppSelector((state) => selectLastChoices(state, locale), shallowEqual);
-  const [stored, change] = useDraft(tickets, id, blankTicket(choices));
+  const dispatch = useAppDispatch();
+  const select = <Value,>(selector: (state: RootState) => Value): Value =>
+    dispatch((_, getState) => selector(getState()));
+  const [blank] = useState(() => select((state) => selectBlankTicket(state, locale)));
+  const [stored, change] = useDraft(tickets, id, blank);
+  const [isNew] = useState(!stored.id);
+  useEffect(() => (isNew ? () => dispatch(dropIfUntouched(id)) : undefined), [dispatch, id, isNew]);
+  const [asked, setAsked] = useState<Asked>();
   const context = useRecordContext(stored);
   const editing = useEditing(stored, () => unfinishedPlace(computeTicket(stored, context)));
   const { stage, setStage, setHeader, openGauging, openRow } = editing;
@@ -52,6 +61,17 @@ function Editor({ id }: { id: string }): ReactNode {
   useEffect(() => {
     if (open?.showsProblems) form.current?.showProblems();
   }, [open]);
+
+  const closeGauging = (): void => {
+    openGauging();
+    change((current) => withoutUntouched(current, open!, open!.isNewTank));
+  };
+  usePreventRemove(!!open, closeGauging);
+  const ask = (goOn: () => void): void => {
+    const warnings = warningsOf(latest().ticket, context);
+    if (warnings.length > 0) setAsked({ warnings, goOn });
+    else goOn();
+  };
 
   const addTank = (): void => {
     const tankId = newTankId(latest().ticket);
@@ -69,13 +89,13 @@ function Editor({ id }: { id: string }): ReactNode {
     // An unchanged tank's problem is at its opening.
     if (row && !row.unchanged) return form.current?.showProblems();
     const next = goesOn ? placeAfter(now.ticket, open!) : undefined;
-    openGauging(next && { ...next, isNewTank: next.id === newTankId(now.ticket) });
+    ask(() => openGauging(next && { ...next, isNewTank: next.id === newTankId(now.ticket) }));
   };
   const showProblem = (problem: TicketProblem): void => {
     const { part, row } = problem;
     if (row) return openRow(row.unchanged ? { ...row, stage: 'opening' } : row, !!row.gauging);
     if (part === 'tanks') return toast(ticketProblemText(i18n, problem));
-    if (part === 'theirs') setStage('closing');
+    if (part === 'movements' || (part === 'theirs' && hasMovement(latest().ticket))) setStage('closing');
     if (part === 'header') setHeader('open');
     form.current?.showProblems();
   };
@@ -104,13 +124,15 @@ function Editor({ id }: { id: string }): ReactNode {
             testID: 'next-ticket',
             label: t('ticket.next'),
             told: t('ticket.nextStarted'),
-            content: nextTicket,
+            content: () => nextTicket(latest().ticket as Ticket, select(selectTicketNumbers)),
           }}
           footer={open && <GaugingActions hasNext={hasNext} onSave={saveTank} />}
           isEmpty={isEmpty}
           latest={() => latest().ticket}
           finishing={(content) => finishingTicket(content, context)}
           onProblem={showProblem}
+          confirm={(_, finish) => ask(finish)}
+          heading={<FinishedHeading />}
         >
           {isFinished ? (
             <FinishedTicket />
@@ -120,12 +142,20 @@ function Editor({ id }: { id: string }): ReactNode {
               ref={form}
               open={open}
               change={change}
-              onClose={() => openGauging()}
+              onClose={closeGauging}
             />
           ) : (
             <Overview ref={form} editing={editing} change={change} />
           )}
         </DraftScreen>
+        {asked && (
+          <WarningQuestion
+            asked={asked}
+            change={change}
+            onAsk={setAsked}
+            onOpen={(place) => openGauging({ ...place, isNewTank: open?.id === place.id && open.isNewTank })}
+          />
+        )}
       </DensityUnitContext>
     </ShownTicketContext>
   );

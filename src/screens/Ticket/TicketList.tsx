@@ -3,10 +3,12 @@ import { dateText } from '../../api/language/dates';
 import { valueText } from '../../api/language/facts';
 import { TABLE_BY_ID } from '../../api/petroleum';
 import { computeTicket } from '../../api/ticket/compute';
-import { netFacts, searchText, ticketProblemText, ticketTitle } from '../../api/ticket/facts';
+import { searchText, ticketProblemText, ticketTitle } from '../../api/ticket/facts';
+import { ticketListReport } from '../../api/ticket/listReport';
+import { resultsOf } from '../../api/ticket/results';
 import type { Ticket } from '../../api/ticket/ticket';
 import { tickets } from '../../state/tickets';
-import { useI18n } from '../shared/hooks/context';
+import { useI18n, useReadContext } from '../shared/hooks/context';
 import { EmptyState } from '../shared/layout/messages';
 import { DraftListScreen } from '../shared/records/DraftListScreen';
 import { RecordRow } from '../shared/records/RecordRow';
@@ -18,22 +20,27 @@ function TicketRow({ ticket }: { ticket: Ticket }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const navigation = useAppNavigation();
-  const { id, status, createdAt, table } = ticket;
-  const { setup, figures, problems } = computeTicket(ticket, useRecordContext(ticket));
-  const [volume, weight] = netFacts(i18n, setup, figures?.result);
+  const { id, status, createdAt, table, ticketNumber } = ticket;
+  const { figures, problems } = computeTicket(ticket, useRecordContext(ticket));
+  const results = figures ? resultsOf(i18n, ticket, figures) : [];
+  const [main, lesser] = results.length === 1 ? results[0].amounts : [];
+  const summary = results.map(({ title, amounts }) =>
+    main ? title : `\n${title} ${valueText(i18n, amounts[0].value)}`,
+  );
   const details = [
     dateText(i18n, createdAt, 'time'),
+    ticketNumber && t('ticket.numbered', { number: ticketNumber }),
     status === 'draft' && t('records.draft'),
-    table,
-    figures ? t(`ticket.result.${figures.result.kind}`) : ticketProblemText(i18n, problems[0]),
+    results.length <= 1 && table,
+    figures ? main && summary[0] : ticketProblemText(i18n, problems[0]),
   ];
   return (
     <RecordRow
       testID="ticket-item"
       title={ticketTitle(i18n, ticket)}
-      detail={details.filter(Boolean).join(' · ')}
-      figure={volume && valueText(i18n, volume.value)}
-      figureDetail={weight && valueText(i18n, weight.value)}
+      detail={details.filter(Boolean).join(' · ') + (main ? '' : summary.join(''))}
+      figure={main && valueText(i18n, main.value)}
+      figureDetail={lesser && lesser.name !== 'observedVolume' ? valueText(i18n, lesser.value) : undefined}
       warning={useUnstoredMark(tickets, id)}
       onPress={() => navigation.navigate('ticket', { id })}
     />
@@ -41,7 +48,9 @@ function TicketRow({ ticket }: { ticket: Ticket }): ReactNode {
 }
 
 export function TicketList(): ReactNode {
-  const { t } = useI18n();
+  const i18n = useI18n();
+  const { t } = i18n;
+  const context = useReadContext();
   return (
     <DraftListScreen
       editor="ticket"
@@ -55,6 +64,7 @@ export function TicketList(): ReactNode {
           {t('ticket.noneHint')}
         </EmptyState>
       }
+      report={(shown) => ticketListReport(i18n, shown, context)}
       row={(ticket) => <TicketRow ticket={ticket} />}
     />
   );

@@ -1,10 +1,10 @@
 import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
-import { valueText } from '../../api/language/facts';
 import { NO_VALUE } from '../../api/language/labels';
-import { isByDensity } from '../../api/petroleum';
 import { problemAt, type TicketProblem } from '../../api/ticket/compute';
-import { gapFacts, netFacts, quantityFact, ticketProblemText } from '../../api/ticket/facts';
+import { ticketProblemText } from '../../api/ticket/facts';
+import { productOf, productSetup } from '../../api/ticket/products';
+import { resultsOf } from '../../api/ticket/results';
 import type { Place } from '../../api/ticket/tanks';
 import { hasMovement } from '../../api/ticket/ticket';
 import { useI18n } from '../shared/hooks/context';
@@ -17,8 +17,9 @@ import {
   DisplayText,
 } from '../shared/layout/Display';
 import { LiveRegion } from '../shared/layout/LiveRegion';
-import { useCramped, useLandscape } from '../shared/layout/Screen';
+import { useCramped, useLandscape, useShort } from '../shared/layout/Screen';
 import { MAX_FONT_SCALE, PANEL, SPACE, TOUCH_DP } from '../shared/theme';
+import { blankLines, linesOfProduct, linesOfProducts, type Line } from './displayLines';
 import { useShownTicket } from './shownTicket';
 
 interface NoTotalsProps {
@@ -55,13 +56,13 @@ const FIGURE_DP = { full: 44, least: 20 };
 /** On a lower phone a keyboard, the buttons and the full display would leave no room for a field. */
 const TALL_DP = 720;
 
-function MainFigure({ text }: { text: string }): ReactNode {
+function MainFigure({ testID, text }: Pick<Line, 'testID' | 'text'>): ReactNode {
   const { width, fontScale } = useWindowDimensions();
   const roomDp = (useLandscape() ? LANDSCAPE_SHARE * width : width) - 2 * SPACE.l;
   const fittingDp = Math.floor(roomDp / (text.length * CHARACTER_EM * Math.min(fontScale, MAX_FONT_SCALE)));
   const fontSize = Math.min(FIGURE_DP.full, Math.max(FIGURE_DP.least, fittingDp));
   return (
-    <DisplayFigure testID="total-volume" style={{ fontSize, lineHeight: fontSize + SPACE.xs }}>
+    <DisplayFigure testID={testID} style={{ fontSize, lineHeight: fontSize + SPACE.xs }}>
       {text}
     </DisplayFigure>
   );
@@ -73,12 +74,12 @@ interface Props {
   onProblem: (problem: TicketProblem) => void;
 }
 
-/** The stock or the movement, and the gap to the other party's figure. */
+/** The stock or the movement, in the quantity that the paper is in, and the difference from the paper. */
 export function Totals({ open, onProblem }: Props): ReactNode {
   const shown = useShownTicket();
   const i18n = useI18n();
-  const { ticket, setup, figures, problems } = shown;
-  const isLow = useWindowDimensions().height < TALL_DP;
+  const { ticket, figures, problems } = shown;
+  const isLow = [useWindowDimensions().height < TALL_DP, useShort()].includes(true);
   const cramped = useCramped();
   const isCompact = cramped || (isLow && !ticket.figures && (!!open || hasMovement(ticket)));
   const own = problemAt(shown, open);
@@ -87,47 +88,32 @@ export function Totals({ open, onProblem }: Props): ReactNode {
   const isDue = paused || !own || own.kind === 'missing';
   const noTotals = <NoTotals problem={own ?? problems[0]} isDue={isDue} onPress={onProblem} />;
 
-  const [volume, weight]: (string | undefined)[] = netFacts(i18n, setup, figures?.result).map(({ value }) =>
-    valueText(i18n, value),
+  const tank = open && ticket.tanks.find(({ id }) => id === open.id);
+  const results = (figures ? resultsOf(i18n, ticket, figures) : []).filter(
+    ({ product }) => !tank || product.productId === tank.productId,
   );
-  const resultName = figures ? i18n.t(`ticket.result.${figures.result.kind}`) : '';
-  const heading = [resultName, quantityFact(i18n, setup, {}, 'netVolume').label].filter(Boolean).join(' · ');
-  const weightLine = {
-    testID: weight && 'total-weight',
-    label: quantityFact(i18n, setup, {}, 'weight').label,
-    text: weight ?? NO_VALUE,
-  };
-  const gapLines = (figures && !(isCompact && open) ? gapFacts(i18n, setup, ticket, figures) : []).map(
-    ({ theirs, amount, pct }) => ({
-      testID: theirs.name === 'theirVolume' ? 'gap-volume' : 'gap-weight',
-      label: amount.label,
-      text: `${valueText(i18n, amount.value)} · ${valueText(i18n, pct.value)}`,
-    }),
-  );
-  const lines = [...(isByDensity(setup.table) ? [weightLine] : []), ...gapLines];
-  const spoken =
-    volume &&
-    [{ label: heading, text: volume }, ...lines].map(({ label, text }) => `${label}: ${text}`).join('. ');
-  const lesser = lines.map((line) => <DisplayLine key={line.label} {...line} />);
+  const lines =
+    results.length > 1
+      ? linesOfProducts(i18n, results, isCompact)
+      : results.length > 0
+        ? linesOfProduct(i18n, results[0], { isBrief: isCompact, isGauging: !!open })
+        : blankLines(i18n, productSetup(ticket, productOf(ticket, tank ?? {})));
+  const spoken = figures && lines.map(({ label, text }) => `${label}: ${text}`).join('. ');
+  const plain = lines.map((line, i) => <DisplayLine key={i} {...line} />);
 
-  if (isCompact)
+  if (isCompact || results.length > 1)
     return (
       <LiveRegion testID="totals" text={spoken} style={styles.compact}>
-        {volume ? (
-          <DisplayLine testID="total-volume" label={cramped ? resultName : heading} text={volume} />
-        ) : (
-          noTotals
-        )}
-        {!!volume && lesser}
+        {figures ? plain : noTotals}
       </LiveRegion>
     );
   return (
     <LiveRegion testID="totals" text={spoken} style={DISPLAY_PADDING}>
       <DisplayText testID="totals-label" variant="titleSmall" style={styles.heading}>
-        {heading}
+        {lines[0].label}
       </DisplayText>
-      <View style={styles.main}>{volume ? <MainFigure text={volume} /> : noTotals}</View>
-      {lesser}
+      <View style={styles.main}>{figures ? <MainFigure {...lines[0]} /> : noTotals}</View>
+      {plain.slice(1)}
     </LiveRegion>
   );
 }

@@ -1,6 +1,12 @@
 // Small pieces of layout that the editor's parts share.
 import { Children, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import type { FieldValue } from '../../api/form/fields';
+import type { ReadField } from '../../api/form/readForm';
+import type { Phrase } from '../../api/language/labels';
+import type { TicketSetup } from '../../api/ticket/fields';
+import { DensityKind } from '../shared/controls/DensityKind';
+import type { Extras } from '../shared/form/Fields';
 import { RADIUS_DP, SPACE, useColors } from '../shared/theme';
 
 /** Two short fields side by side, where they have the room. */
@@ -26,3 +32,33 @@ const styles = StyleSheet.create({
   narrow: { flexBasis: 120 },
   rows: { borderWidth: 1, borderBottomWidth: 0, borderRadius: RADIUS_DP, overflow: 'hidden' },
 });
+
+/** For fields that stand more than once on a screen. The first of its kind has no id, and keeps its testID. */
+export function numbered(fields: ReadField[], id: number | undefined, label?: Phrase): ReadField[] {
+  return fields.map((read) => {
+    const { name, testID = name } = read.field;
+    const field = {
+      ...read.field,
+      testID: id ? `${testID}-${id}` : testID,
+      label: label ?? read.field.label,
+    };
+    return { ...read, field } as ReadField;
+  });
+}
+
+/** Whether a density is at base or observed is chosen in its own field's label row. */
+export function densityExtras(
+  { table, correctionTable }: TicketSetup,
+  isObserved: boolean | undefined,
+  type: (name: string, value: FieldValue) => void,
+  own?: Extras,
+): Record<string, Extras> {
+  const besideLabel = correctionTable && (
+    <DensityKind
+      base={table.base}
+      isObserved={!!isObserved}
+      onChange={(chosen) => type('isObserved', chosen.isObserved || undefined)}
+    />
+  );
+  return { isObserved: { hidden: true }, value: { ...own, besideLabel }, observedValue: { besideLabel } };
+}

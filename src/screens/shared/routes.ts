@@ -12,6 +12,7 @@ export type Routes = {
   calculation: { id: string };
   tickets: undefined;
   ticket: { id: string };
+  protest: { id: string };
   generator: undefined;
   table: ShownRequest;
   calibrations: undefined;

@@ -9,12 +9,19 @@ interface Version2 extends Stored {
   tanks: Stored[];
   closings: Stored[];
   meter?: Stored;
+  figures?: Stored & Partial<Record<'opening' | 'closing', Stored>>;
 }
 
 function inputUnit(table: string): string {
   if (/^(6|24)C/.test(table)) return 'alphaF';
   if (table.endsWith('C')) return 'alphaC';
   return /^6\D/.test(table) ? 'api' : table.startsWith('24') ? 'rd' : 'density';
+}
+
+/** There was one product, and every figure had 3 decimals. */
+function figuresToVersion3({ result, gaps, ...stages }: NonNullable<Version2['figures']>): Stored {
+  const totals = pickBy({ opening: stages.opening?.totals, closing: stages.closing?.totals });
+  return { ...stages, products: [{ ...totals, result, differences: gaps }], isFormat2: true };
 }
 
 /** Every number was in the ticket's own units, and written as under a decimal point. What is empty is now absent. */
@@ -48,5 +55,6 @@ export function ticketToVersion3(old: Version2): Stored {
     tanks: old.tanks.map(oil),
     closings: old.closings.map(oil),
     meter: old.meter && oil(old.meter),
+    figures: old.figures && figuresToVersion3(old.figures),
   });
 }

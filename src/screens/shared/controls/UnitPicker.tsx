@@ -15,6 +15,8 @@ interface Props<Unit extends NamedUnit> {
   onChange: (unit: Unit) => void;
   /** Offers "No unit" too. */
   onClear?: () => void;
+  /** In place of those words. */
+  noneLabel?: string;
   /** A small button to stand beside a field, instead of a field of its own. */
   beside?: boolean;
   /** In the dialog, above the units. */
@@ -22,7 +24,7 @@ interface Props<Unit extends NamedUnit> {
 }
 
 export function UnitPicker<Unit extends NamedUnit>(props: Props<Unit>): ReactNode {
-  const { testID, label, units, value, onChange, onClear, beside, children } = props;
+  const { testID, label, units, value, onChange, onClear, noneLabel, beside, children } = props;
   const i18n = useI18n();
   const { t } = i18n;
   const dropdown = (
@@ -30,7 +32,7 @@ export function UnitPicker<Unit extends NamedUnit>(props: Props<Unit>): ReactNod
       testID={testID}
       sheetID={`${testID}-options`}
       label={label}
-      chosen={value ? unitSymbol(i18n, value) : t('common.unit')}
+      chosen={value ? unitSymbol(i18n, value) : (noneLabel ?? t('common.unit'))}
       style={beside && styles.beside}
     >
       {(close) => (
@@ -49,7 +51,7 @@ export function UnitPicker<Unit extends NamedUnit>(props: Props<Unit>): ReactNod
             {onClear && (
               <OptionButton
                 testID="unit-none"
-                label={t('common.noUnit')}
+                label={noneLabel ?? t('common.noUnit')}
                 checked={!value}
                 onPress={() => {
                   close();

@@ -6,14 +6,17 @@ import { Choice } from './choices';
 import { UnitPicker } from './UnitPicker';
 
 interface Props {
-  unit: WeightUnit;
+  /** None while weight is turned off. */
+  unit: WeightUnit | undefined;
   weighing: Weighing;
   beside?: boolean;
   onChange: (change: { weightUnit?: WeightUnit; weighing?: Weighing }) => void;
+  /** Offers "No weight" too. */
+  onTurnOff?: () => void;
 }
 
 /** The unit of weight, and whether it is in air or in vacuum. */
-export function WeightUnitPicker({ unit, weighing, beside, onChange }: Props): ReactNode {
+export function WeightUnitPicker({ unit, weighing, beside, onChange, onTurnOff }: Props): ReactNode {
   const { t } = useI18n();
   return (
     <UnitPicker
@@ -22,6 +25,8 @@ export function WeightUnitPicker({ unit, weighing, beside, onChange }: Props): R
       units={WEIGHT_UNITS}
       value={unit}
       beside={beside}
+      onClear={onTurnOff}
+      noneLabel={t('ticket.noWeight')}
       onChange={(weightUnit) => onChange({ weightUnit })}
     >
       {(close) => (

@@ -18,6 +18,7 @@ export type Extras = Omit<NumberInputProps, 'read' | 'onChange'> & {
   above?: ReactNode;
   below?: ReactNode;
   hidden?: boolean;
+  multiline?: boolean;
 };
 
 type OnChange = (name: string, value: FieldValue) => void;
@@ -52,6 +53,8 @@ interface Props {
   /** By the field's name. */
   extras?: Record<string, Extras | undefined>;
   moreLabel?: string;
+  /** More starts folded, whatever is typed in it. */
+  folded?: boolean;
   /** Clears what must not count unseen. With it, More is open for as long as anything in it is typed. */
   onFold?: () => void;
 }
@@ -61,10 +64,10 @@ function isTyped(read: ReadField): boolean {
 }
 
 /** A form's fields as they are declared. More opens by itself for a problem. */
-export function Fields({ fields, onChange, extras, moreLabel, onFold }: Props): ReactNode {
+export function Fields({ fields, onChange, extras, moreLabel, folded, onFold }: Props): ReactNode {
   const behindMore = fields.filter(({ field }) => field.more);
   const holdsTyping = behindMore.some(isTyped);
-  const [open, setOpen] = useState(holdsTyping);
+  const [open, setOpen] = useState(holdsTyping && !folded);
   if (!open && ((onFold && holdsTyping) || behindMore.some(({ problem }) => problem))) setOpen(true);
   const toggle = (opens: boolean): void => {
     if (!opens) onFold?.();

@@ -21,6 +21,7 @@ interface Props {
   autoFocus?: boolean;
   /** For text that is in use as soon as it is typed: while too long, it stays here, and the text from before the edit holds. */
   withholds?: boolean;
+  multiline?: boolean;
   /** Beside the input. */
   button?: ReactNode;
 }
@@ -33,6 +34,7 @@ export function FreeTextInput({
   hint,
   autoFocus,
   withholds,
+  multiline,
   button,
 }: Props): ReactNode {
   const i18n = useI18n();
@@ -59,7 +61,8 @@ export function FreeTextInput({
   const problem = checkText(field, overflow ?? shown);
   return (
     <LineInput
-      testID={field.name}
+      testID={field.testID ?? field.name}
+      multiline={multiline}
       label={phraseText(i18n, field.label)}
       value={shown}
       hint={hint}

@@ -28,6 +28,10 @@ interface Props {
   /** `replaces` if the old value was selected. */
   onChange: (text: string, replaces: boolean) => void;
   onLeave?: () => void;
+  /** At the keyboard's Next or Done, before that moves on. */
+  onNext?: () => void;
+  /** For a sentence, which wraps. */
+  multiline?: boolean;
   numeric?: boolean;
   /** The label is for screen readers only. */
   unlabelled?: boolean;
@@ -92,6 +96,10 @@ export function LineInput({ ref, ...props }: Props): ReactNode {
     hold(null);
     onLeave?.();
   };
+  const submit = (): void => {
+    props.onNext?.();
+    next?.();
+  };
   const borderColor = error ? colors.error : focused ? colors.primary : colors.outline;
   // A placeholder is words, even in a field for numbers.
   const showsFigures = numeric && value !== '';
@@ -126,8 +134,9 @@ export function LineInput({ ref, ...props }: Props): ReactNode {
           enterKeyHint={next ? 'next' : 'done'}
           // iOS writes the button above a number pad in English otherwise.
           inputAccessoryViewButtonLabel={padLabel}
-          blurOnSubmit={!next}
-          onSubmitEditing={next}
+          multiline={props.multiline}
+          blurOnSubmit={!next || props.multiline}
+          onSubmitEditing={submit}
           {...selection.inputProps}
           onBlur={blur}
           onFocus={focus}
@@ -139,6 +148,7 @@ export function LineInput({ ref, ...props }: Props): ReactNode {
           style={[
             styles.input,
             props.wraps && styles.roomy,
+            props.multiline && styles.tall,
             showsFigures && styles.figures,
             showsFigures && value.length > LONG_NUMBER && styles.longFigures,
             (focused || !!error) && styles.marked,
@@ -170,6 +180,7 @@ const styles = StyleSheet.create({
   // The thicker border must not move the text.
   marked: { borderWidth: 2, paddingHorizontal: SPACE.m - 1 },
   wrapping: { flexWrap: 'wrap' },
+  tall: { minHeight: 3 * TOUCH_DP, paddingVertical: SPACE.s, fontSize: 16, textAlignVertical: 'top' },
   roomy: { minWidth: 136 },
   longFigures: { fontSize: 16 },
   figures: { ...STRONG, ...TABULAR, fontSize: 22 },

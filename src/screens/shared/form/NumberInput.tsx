@@ -1,6 +1,6 @@
 import { createContext, memo, use, useRef, useState, type ReactNode } from 'react';
 import isEqual from 'react-fast-compare';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { amountText } from '../../../api/form/facts';
 import {
   hasSign,
@@ -57,7 +57,7 @@ function SignButton({
 
 export interface NumberInputProps {
   read: ReadNumber;
-  /** An emptied field is as one never typed in, but where that would bring its preset back under the cursor. */
+  /** An emptied field is as one never typed in, but where that would bring a preset or link back under the cursor. */
   onChange: (name: string, typed: TypedNumber | undefined) => void;
   /** The standard's range unless given. */
   hint?: string;
@@ -87,7 +87,7 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
   const paused = usePause(value) && (showsProblems || !isBeginning(value));
 
   const put = (text: string, unit = typedUnit): void =>
-    onChange(name, text === '' && !field.hasPreset ? undefined : { text, unit, mark: i18n.mark });
+    onChange(name, text === '' && !field.fillsItself ? undefined : { text, unit, mark: i18n.mark });
   const take = (text: string): void => {
     // Refused whole: cutting a pasted number short would make it another number.
     const tooLong = text.length > MAX_NUMBER_LENGTH && text.length > value.length;
@@ -128,12 +128,14 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
   const isConverted = own.field.typedUnit !== field.typedUnit;
   const chooseDensityUnit = use(DensityUnitContext);
   const fitsIn = shown?.kind === 'outOfRange' && !isConverted && shown.fitsIn;
-  const offers = fitsIn
+  const meanings = fitsIn
     ? [{ text: numberWithUnit(i18n, value.trim(), fitsIn), take: () => chooseDensityUnit(fitsIn) }]
     : (shown?.kind === 'ambiguous' ? shown.meanings : []).map((text) => ({
         text,
         take: () => put(text, own.field.typedUnit),
       }));
+  const { offers = [], source } = read;
+  const byNext = offers[0]?.takesTap ? undefined : offers[0];
   const label = withUnit(i18n, phraseText(i18n, field.label), field.unit);
   const enteredAs =
     own.digits &&
@@ -155,20 +157,30 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
       hint={
         locked
           ? undefined
-          : enteredAs || (props.hint ?? (field.standard && rangeText(i18n, field.range, field.unit)))
+          : source?.label ||
+            enteredAs ||
+            (props.hint ?? (field.standard && rangeText(i18n, field.range, field.unit)))
       }
       error={locked ? undefined : message}
       onChange={change}
       onLeave={leave}
-      wraps={!!props.button}
       under={
         field.unit === 'ftIn' &&
         field.range.min >= 0 && <FeetAndInches testID={testID} label={label} text={value} onChange={take} />
       }
+      onNext={byNext && (() => onChange(name, byNext.typed))}
+      wraps={!!props.button || offers.length > 0}
       buttons={
         <>
           {field.range.min < 0 && <SignButton name={testID} label={label} latestPress={changeSign} />}
           {props.button}
+          {offers.map((offer) => (
+            <View key={offer.testID} style={styles.offer} {...KEEP_FOCUS}>
+              <Button testID={offer.testID} onPress={() => onChange(name, offer.typed)}>
+                {[offer.label, offer.text].filter(Boolean).join(': ')}
+              </Button>
+            </View>
+          ))}
         </>
       }
       remedy={
@@ -181,9 +193,9 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
             onPress={() => put(own.text)}
           />
         ) : (
-          offers.length > 0 && (
+          meanings.length > 0 && (
             <ButtonRow>
-              {offers.map((offer, i) => (
+              {meanings.map((offer, i) => (
                 <Button key={offer.text} testID={`${testID}-offer-${i}`} onPress={offer.take}>
                   {offer.text}
                 </Button>
@@ -195,3 +207,5 @@ export const NumberInput = memo(function NumberInput(props: NumberInputProps): R
     />
   );
 }, isEqual);
+
+const styles = StyleSheet.create({ offer: { maxWidth: '100%' } });

@@ -2,10 +2,12 @@ import { useDeferredValue, useState, type ReactElement, type ReactNode } from 'r
 import { StyleSheet, View } from 'react-native';
 import type { Draft } from '../../../api/records/draft';
 import { search, type SearchedTable } from '../../../api/records/search';
+import type { Report } from '../../../api/reports/report';
 import type { DraftList } from '../../../state/draftList';
 import { useAppDispatch } from '../../../state/store';
 import { Button } from '../controls/buttons';
-import { useServices, useI18n } from '../hooks/context';
+import { ExportActions } from '../controls/ExportActions';
+import { useI18n, useServices } from '../hooks/context';
 import { Screen } from '../layout/Screen';
 import { useAppNavigation } from '../routes';
 import { RecordList } from './RecordList';
@@ -23,6 +25,8 @@ interface Props<Item extends Draft> {
   tableOf?: (record: Item) => SearchedTable;
   empty: ReactElement;
   row: (record: Item) => ReactNode;
+  /** The records that are shown, for a spreadsheet. */
+  report?: (shown: Item[]) => Report;
 }
 
 /** The list of tickets, of calibrations, or of ships and sites. */
@@ -35,6 +39,7 @@ export function DraftListScreen<Item extends Draft>({
   tableOf,
   empty,
   row,
+  report,
 }: Props<Item>): ReactNode {
   const { t } = useI18n();
   const dispatch = useAppDispatch();
@@ -56,8 +61,11 @@ export function DraftListScreen<Item extends Draft>({
       {newLabel}
     </Button>
   );
+  const actions = report && shown.length > 0 && (
+    <ExportActions inHeader formats={['csv']} report={() => report(shown)} />
+  );
   return (
-    <Screen title={title} footer={footer}>
+    <Screen title={title} actions={actions} footer={footer}>
       <View style={styles.fill}>
         <RecordList
           testID={`${editor}-list`}

@@ -21,6 +21,8 @@ interface Props<Item extends Draft, Problem> extends Pick<ExportSource, 'report'
   kindName: string;
   /** What the toast calls it once it is deleted. */
   name: string;
+  /** Stands first once it is finished. */
+  heading?: ReactNode;
   /** Pinned in view. */
   display: ReactNode;
   /** Beside Finish: Add run, say. */
@@ -66,6 +68,7 @@ export function DraftScreen<Item extends Draft, Problem>(props: Props<Item, Prob
   const dispatch = useAppDispatch();
   const tell = useTellProblem(list);
   const status = useAppSelector((state) => list.selectOne(state, id)?.status ?? 'draft');
+  const isStored = useAppSelector((state) => !!list.selectOne(state, id));
   const isFinished = status === 'finished';
   const dismissToast = useDismissToast();
   const store = (): void => {
@@ -85,12 +88,7 @@ export function DraftScreen<Item extends Draft, Problem>(props: Props<Item, Prob
     navigation.setParams({ id: nextId });
     if (next.told) toast(next.told);
   };
-  const actions = (
-    <>
-      {!isFinished && <ExportActions inHeader report={report} />}
-      <DeleteRecord testID="delete-record" list={list} id={id} name={name} />
-    </>
-  );
+  const actions = !isFinished && <ExportActions inHeader report={report} />;
   const footer = props.footer ?? (
     <ButtonRow>
       {isFinished ? (
@@ -116,8 +114,20 @@ export function DraftScreen<Item extends Draft, Problem>(props: Props<Item, Prob
       <WithDisplay display={display}>
         {/* A finished record opens at its top, where the ways to send it are. */}
         <Body key={status}>
+          {isFinished && props.heading}
           {isFinished && <ExportActions report={report} />}
           {children}
+          {/* Far from Undo, which the header shows, and never beside a run's or a gauging's own bin. */}
+          {!props.footer && isStored && (
+            <DeleteRecord
+              testID="delete-record"
+              list={list}
+              id={id}
+              name={name}
+              label={t(`records.delete.${list.name as 'tickets' | 'calibrations'}`)}
+              question={isFinished ? t('records.deleteFinished', { name }) : undefined}
+            />
+          )}
         </Body>
       </WithDisplay>
     </Screen>

@@ -1,11 +1,13 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon, Text, TouchableRipple } from 'react-native-paper';
-import { SPACE, STRONG, TABULAR, TOUCH_DP, useColors } from '../theme';
+import { REGULAR, SPACE, STRONG, TABULAR, TOUCH_DP, useColors } from '../theme';
 
 interface Props {
   testID: string;
   title: string;
+  /** After the title, and lighter. */
+  aside?: string;
   detail?: string;
   figure?: string;
   /** Under the figure. */
@@ -21,6 +23,7 @@ interface Props {
 export function RecordRow({
   testID,
   title,
+  aside,
   detail,
   figure,
   figureDetail,
@@ -37,6 +40,7 @@ export function RecordRow({
           <View style={styles.line}>
             <Text variant="bodyLarge" style={[styles.words, STRONG]}>
               {title}
+              {!!aside && <Text variant="bodyMedium" style={[REGULAR, TABULAR, muted]}>{`  ${aside}`}</Text>}
             </Text>
             {!!figure && (
               <Text variant="bodyLarge" style={[styles.figure, STRONG]}>

@@ -1,10 +1,10 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { phraseText } from '../../api/language/labels';
-import type { Base } from '../../api/petroleum';
-import { BOXED, OptionButton } from '../shared/controls/choices';
-import { useI18n } from '../shared/hooks/context';
-import { SPACE, TOUCH_DP } from '../shared/theme';
+import { phraseText } from '../../../api/language/labels';
+import type { Base } from '../../../api/petroleum';
+import { useI18n } from '../hooks/context';
+import { SPACE, TOUCH_DP } from '../theme';
+import { BOXED, OptionButton } from './choices';
 
 /** Whether the density is at base, or as it was read. It stands in that field's label row. */
 export function DensityKind({

@@ -1,0 +1,66 @@
+// Oil that is received on top of other oil.
+import { Big } from 'big.js';
+import type { ReadContext } from '../form/readField';
+import { readForm } from '../form/readForm';
+import { typedAs, type TypedNumber } from '../form/typedNumber';
+import { Exact } from '../measure/units';
+import { DECIMALS, DENSITY_SCALES, isByDensity } from '../petroleum';
+import { PARCEL_FIELDS, type TicketSetup } from './fields';
+import { computeGauging } from './gauging';
+import type { Gauging } from './ticket';
+
+/** For what is worked out from typed numbers, each of which its own field holds to the free range. */
+export const UNLIMITED: ReadContext = { mark: '.', fullAccess: true };
+
+export function densityTyped({ table }: TicketSetup, atBase: number): TypedNumber {
+  return typedAs(atBase, table.input, DECIMALS[table.input]);
+}
+
+/** Unrounded. None while the gauging lacks its volume or temperature. */
+function standardVolumeAt(setup: TicketSetup, gauging: Gauging, atBase: number): Big | undefined {
+  const oil = {
+    ...gauging,
+    isObserved: undefined,
+    value: densityTyped(setup, atBase),
+    sedimentPct: undefined,
+  };
+  return computeGauging(setup, oil, UNLIMITED).standardVolume;
+}
+
+/** Whether it holds more at closing, at base temperature. Not known while either gauging lacks a number. */
+export function hasRisen(setup: TicketSetup, opening: Gauging, closing: Gauging): boolean | undefined {
+  const { figures, standardVolume } = computeGauging(setup, opening, UNLIMITED);
+  if (!figures) return undefined;
+  return figures.atBase === null || standardVolumeAt(setup, closing, figures.atBase)?.gt(standardVolume!);
+}
+
+const PASSES = 3;
+
+/**
+ * The mean of the old oil's density and the parcel's, by their gross standard volumes. The closing volume depends
+ * on it through its VCF, hence the passes.
+ */
+export function mixedDensity(
+  setup: TicketSetup,
+  opening: Gauging,
+  closing: Gauging,
+  parcel: TypedNumber | undefined,
+): TypedNumber | undefined {
+  const { table } = setup;
+  const added = readForm(PARCEL_FIELDS, { parcel }, setup, UNLIMITED).numbers.parcel?.value;
+  const { figures, standardVolume: before } = computeGauging(setup, opening, UNLIMITED);
+  if (added === undefined || !figures || !isByDensity(table)) return undefined;
+  if (figures.atBase === null) return parcel;
+  const { toKgM3, fromKgM3 } = DENSITY_SCALES[table.input];
+  let atBase = added;
+  for (let pass = 0; pass < PASSES; pass++) {
+    const after = standardVolumeAt(setup, closing, atBase);
+    if (!after) return undefined;
+    if (after.lte(before!)) return densityTyped(setup, figures.atBase);
+    const massKg = before!.times(toKgM3(figures.atBase)).plus(after.minus(before!).times(toKgM3(added)));
+    atBase = Exact(fromKgM3(massKg.div(after).toNumber()))
+      .round(DECIMALS[table.input], Big.roundHalfEven)
+      .toNumber();
+  }
+  return densityTyped(setup, atBase);
+}

@@ -1,0 +1,95 @@
+// What a gauging or a meter is offered, and the words for where a number is from.
+import compact from 'lodash/compact';
+import pickBy from 'lodash/pickBy';
+import { typedNumbers } from '../form/changeSetup';
+import type { Source } from '../form/offers';
+import { isZero, type TypedNumber } from '../form/typedNumber';
+import type { I18n } from '../language/labels';
+import { isByDensity } from '../petroleum';
+import { tankTitle } from './facts';
+import { GAUGING_FIELDS, type TicketSetup } from './fields';
+import { computeGauging } from './gauging';
+import { linkOf, LINKS, numberIn, placeOf } from './links';
+import { hasRisen, mixedDensity, UNLIMITED } from './mix';
+import { productOf } from './products';
+import { gaugingAt, type Place } from './tanks';
+import { ticketSetup, type Closing, type Gauging, type Tank, type TicketContent } from './ticket';
+
+/** A closing must say what became of the water and S&W that its opening had. */
+export function askedAfter(opening: Gauging): Source {
+  const found = (typed: TypedNumber | undefined): boolean => !!typed?.text.trim() && !isZero(typed);
+  return {
+    id: linkOf({ stage: 'opening', id: opening.id }),
+    values: pickBy({ freeWater: opening.freeWater, sedimentPct: opening.sedimentPct }, found),
+  };
+}
+
+/** To the gauging at `place`, or with no place to the meter. */
+export function linkText(i18n: I18n, ticket: TicketContent, link: string, place?: Place): string {
+  const { t } = i18n;
+  const tankOf = (id?: number): Tank | undefined => ticket.tanks.find((tank) => tank.id === id);
+  if (link === LINKS.mix)
+    return t(isZero(tankOf(place?.id)?.volume) ? 'ticket.source.parcel' : 'ticket.source.mix');
+  if (link === LINKS.previous) {
+    const number = ticket.previous?.ticketNumber?.trim();
+    return number ? t('ticket.source.ticket', { number }) : t('ticket.source.lastTicket');
+  }
+  const source = placeOf(link);
+  if (!source || source.id === place?.id) return t('ticket.source.opening');
+  return t('ticket.source.tank', { name: tankTitle(i18n, tankOf(source.id) ?? source) });
+}
+
+/** The nearest one of its product and stage whose density was read: above it, or else at closing below it. */
+function neighbour(ticket: TicketContent, setup: TicketSetup, { stage, id }: Place): Source | undefined {
+  const at = ticket.tanks.findIndex((tank) => tank.id === id);
+  const others = [
+    ...ticket.tanks.slice(0, at).reverse(),
+    ...(stage === 'closing' ? ticket.tanks.slice(at + 1) : []),
+  ];
+  for (const tank of others.filter(({ productId }) => productId === ticket.tanks[at].productId)) {
+    const gauging: Closing | undefined =
+      stage === 'opening' ? tank : ticket.closings.find((each) => each.id === tank.id);
+    const value = gauging && !gauging.unchanged && numberIn(setup, gauging, 'value');
+    if (value && (!value.link || value.link === LINKS.previous))
+      return { id: linkOf({ stage, id: tank.id }), values: { value } };
+  }
+  return undefined;
+}
+
+function offeredAtClosing(
+  ticket: TicketContent,
+  setup: TicketSetup,
+  place: Place,
+): (Source | false | undefined)[] {
+  const { tank, gauging } = gaugingAt(ticket, place);
+  const { parcel } = productOf(ticket, tank);
+  const [own, other] = [askedAfter(tank), neighbour(ticket, setup, place)];
+  const risen = hasRisen(setup, tank, gauging);
+  const mix = isByDensity(setup.table) && {
+    id: LINKS.mix,
+    testID: 'mix',
+    values: { value: mixedDensity(setup, tank, gauging, parcel) ?? { text: '' } },
+  };
+  if (computeGauging(setup, tank, UNLIMITED).figures?.atBase === null)
+    return [!!parcel?.text && mix, other, own];
+  // With new oil on top, the old density is the likeliest wrong answer.
+  const old = { ...own, values: { value: numberIn(setup, tank, 'value') }, takesTap: risen !== false };
+  return [risen && mix, old, risen && other && { ...other, testID: 'other', takesTap: true }, own];
+}
+
+/** For a gauging that is on the ticket, the likeliest first. They include those that it is linked to. */
+export function sourcesAt(i18n: I18n, ticket: TicketContent, place: Place): Source[] {
+  const { tank, gauging } = gaugingAt(ticket, place);
+  const setup = ticketSetup(ticket, productOf(ticket, tank).table);
+  const offered =
+    place.stage === 'opening' ? [neighbour(ticket, setup, place)] : offeredAtClosing(ticket, setup, place);
+  const linked = typedNumbers(GAUGING_FIELDS, gauging).map(({ link }) => link && { id: link, values: {} });
+  return compact([...offered, ...linked]).map((source) => ({
+    ...source,
+    label: linkText(i18n, ticket, source.id, place),
+  }));
+}
+
+export function meterSources({ previous }: Pick<TicketContent, 'previous'>, label?: string): Source[] {
+  return previous?.meter ? [{ id: LINKS.previous, label, values: previous.meter as Source['values'] }] : [];
+}

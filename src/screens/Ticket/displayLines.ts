@@ -1,0 +1,66 @@
+// What the display says. Its first line is in the quantity that the paper is in.
+import uniq from 'lodash/uniq';
+import { valueText, type Fact } from '../../api/language/facts';
+import { NO_VALUE, type I18n } from '../../api/language/labels';
+import { quantityFact } from '../../api/ticket/facts';
+import type { Quantity } from '../../api/ticket/fields';
+import type { ProductResult } from '../../api/ticket/results';
+
+export interface Line {
+  testID?: string;
+  label: string;
+  text: string;
+}
+
+const TEST_IDS: Record<string, string> = { weight: 'weight', netVolume: 'volume', observedVolume: 'gross' };
+
+function amountLine(i18n: I18n, { name, label, value }: Fact, title?: string): Line {
+  return {
+    testID: `total-${TEST_IDS[name]}`,
+    label: title ? `${title} · ${label}` : label,
+    text: valueText(i18n, value),
+  };
+}
+
+function comparisonLines(i18n: I18n, { share, differences }: ProductResult): Line[] {
+  return [
+    ...(share ? [{ testID: 'share', label: share.label, text: valueText(i18n, share.value) }] : []),
+    ...differences.map(({ quantity, amount, pct }) => ({
+      testID: `gap-${TEST_IDS[quantity]}`,
+      label: amount.label,
+      text: `${valueText(i18n, amount.value)} · ${valueText(i18n, pct.value)}`,
+    })),
+  ];
+}
+
+export function linesOfProduct(
+  i18n: I18n,
+  result: ProductResult,
+  { isBrief, isGauging }: { isBrief: boolean; isGauging: boolean },
+): Line[] {
+  const [main, ...others] = result.amounts;
+  const showsGross = !isBrief && !isGauging && !!result.figures.closing;
+  return [
+    amountLine(i18n, main, result.title),
+    ...others
+      .filter(({ name }) => showsGross || name !== 'observedVolume')
+      .map((fact) => amountLine(i18n, fact)),
+    ...(isBrief && isGauging ? [] : comparisonLines(i18n, result)),
+  ];
+}
+
+/** With more, a line each is all that leaves room for the form. */
+const MAX_COMPARED = 3;
+
+export function linesOfProducts(i18n: I18n, results: ProductResult[], isBrief: boolean): Line[] {
+  return results.flatMap((result) => [
+    amountLine(i18n, result.amounts[0], result.title),
+    ...(isBrief || results.length > MAX_COMPARED ? [] : comparisonLines(i18n, result).slice(0, 1)),
+  ]);
+}
+
+/** They keep the display's height while there are no figures. */
+export function blankLines(i18n: I18n, setup: ProductResult['setup']): Line[] {
+  const names = uniq<Quantity>([setup.paper, 'netVolume', ...(setup.hasWeight ? (['weight'] as const) : [])]);
+  return names.map((name) => ({ label: quantityFact(i18n, setup, {}, name).label, text: NO_VALUE }));
+}
