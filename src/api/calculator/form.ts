@@ -69,7 +69,7 @@ export function firstForm(kind: TableKind, defaultBase: Base, settings: Calculat
 }
 
 export function choicesIn(kind: TableKind, change: Partial<CalculatorForm>): CalculatorSettings {
-  const chosen = Object.entries(pick(change, CHOICE_NAMES));
+  const chosen = Object.entries(change).filter(([name]) => CHOICE_NAMES.includes(name as keyof Choices));
   return Object.fromEntries(chosen.map(([name, value]) => [name === 'table' ? `${kind}Table` : name, value]));
 }
 
@@ -113,7 +113,10 @@ export function changeForm(form: CalculatorForm, change: Partial<CalculatorForm>
     ...(change.weight && { volume: undefined }),
     ...change,
   };
-  const changed = withSetup(CALCULATOR_FIELDS, typed, calculatorSetup(form), calculatorSetup(typed));
+  const isChoice = CHOICE_NAMES.some((name) => name in change);
+  const changed = isChoice
+    ? withSetup(CALCULATOR_FIELDS, typed, calculatorSetup(form), calculatorSetup(typed))
+    : typed;
   if (form.savedId && [...NUMBER_NAMES, ...CHOICE_NAMES].some((name) => !isEqual(changed[name], form[name])))
     changed.savedId = undefined;
   if (!form.own) return changed;

@@ -34,7 +34,8 @@ export const NO_VALUE = '—';
 export function remembering(i18n: I18n): I18n {
   const phrases: Record<string, string> = {};
   const translate = i18n.t as unknown as (...args: unknown[]) => string;
-  const t = (...args: unknown[]): string => (phrases[JSON.stringify(args)] ??= translate(...args));
+  const t = (...args: unknown[]): string =>
+    (phrases[args.length > 1 ? JSON.stringify(args) : String(args[0])] ??= translate(...args));
   return { ...i18n, t: t as unknown as TFunction };
 }
 
@@ -86,7 +87,8 @@ export type Phrase = ParseKeys | [key: ParseKeys, base: Base | undefined];
 
 export function phraseText(i18n: I18n, phrase: Phrase): string {
   const [key, base] = typeof phrase === 'string' ? [phrase] : phrase;
-  return i18n.t(key as 'quantity.vcfTo', { base: base && baseName(i18n, base) });
+  const { t } = i18n;
+  return base ? t(key as 'quantity.vcfTo', { base: baseName(i18n, base) }) : t(key as 'quantity.table');
 }
 
 /** A density, or group C's coefficient, as it is given at a base. */

@@ -19,7 +19,7 @@ import { useI18n } from '../hooks/context';
 import { Hint } from '../layout/messages';
 import { MAX_FONT_SCALE, REGULAR, SPACE, STRONG, TOUCH_DP } from '../theme';
 import { BOXED, Dropdown, OptionButton } from './choices';
-import { tableButton } from './tableButton';
+import { radioButton } from './radioButton';
 
 interface Props {
   /** Which tables; all of them unless given. */
@@ -72,8 +72,9 @@ export function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode
   const isShaded = (table: Table): boolean => hasBothKinds && table.kind === 'correction';
   const button = (table: Table): ReactNode => {
     const checked = table.id === value;
-    return tableButton({
-      id: table.id,
+    return radioButton({
+      testID: `table-${table.id}`,
+      text: table.id,
       label: fullLabel(table),
       checked,
       style: [styles.cell, looks.box, isShaded(table) && looks.shaded, checked && looks.checked],
