@@ -11,8 +11,14 @@ import { problemText } from '../../src/api/form/problems';
 import { firstGridForm, offeredForGrid, readGridForm } from '../../src/api/generator/form';
 import { valueText } from '../../src/api/language/facts';
 import { createI18next } from '../../src/api/language/i18n';
+import { reportCsv } from '../../src/api/reports/csv';
+import { withTableAt } from '../../src/api/ticket/choices';
+import { computeTicket } from '../../src/api/ticket/compute';
+import { LINKS } from '../../src/api/ticket/links';
+import { ticketReport } from '../../src/api/ticket/report';
 import { oracle } from '../reference/oracle';
 import { fieldsOf, typed, typedIn } from '../support/forms';
+import { followed, link, ticketOf } from '../support/tickets';
 
 const english = { t: createI18next('en').t, mark: '.', languageTag: 'en-GB' };
 const PREMIUM = { mark: '.', fullAccess: true };
@@ -155,4 +161,59 @@ test.each([
   const choices = { ...FIRST_CHOICES, category: 'density', commodity, density: { from, to } };
   const ends = readConverter(choices, { end: 'from', number: { text } }, PREMIUM);
   expect(ends.to.text || (ends.from.problem.rule ?? ends.from.problem.kind)).toBe(expected);
+});
+
+describe('a ticket', () => {
+  const PROPANE = { volume: '20000', temperature: '25', value: '508' };
+  const LIGHT = { volume: '1000', temperature: '15', value: '450' };
+  const lpg = (given) => ticketOf({ table: '54E', volumeUnit: 'L', weightUnit: 'kg', ...given });
+  const blockedAt = (ticket) => computeTicket(ticket, PREMIUM).problems.map(({ field }) => field.name);
+  const totalWeight = (ticket) => computeTicket(ticket, PREMIUM).figures?.opening.totals.weight;
+
+  test('totals no weight in air that does not exist', () => {
+    const tanks = [PROPANE, LIGHT];
+    expect([blockedAt(lpg({ tanks })), totalWeight(lpg({ tanks }))]).toEqual([['value'], undefined]);
+    const observed = { ...LIGHT, isObserved: true, observedValue: '450', sampleTemperature: '15' };
+    expect(blockedAt(lpg({ tanks: [observed] }))).toEqual(['observedValue']);
+    // 19 403.4 L × 0.508 and 1000 L × 0.45.
+    expect(totalWeight(lpg({ tanks, weighing: 'vacuum' }))).toBe('10307');
+    expect(blockedAt(lpg({ tanks, noWeight: true }))).toEqual([]);
+    expect(totalWeight(lpg({ tanks: [PROPANE, { ...LIGHT, volume: '0', temperature: '90' }] }))).toBe('9836');
+  });
+
+  test('mixes in a parcel that alone would have no weight in air', () => {
+    const at15 = { temperature: '15' };
+    const ticket = lpg({
+      parcel: '480',
+      tanks: [{ ...at15, volume: '1000', value: '580' }],
+      closings: [{ ...at15, volume: '2000', value: link(LINKS.mix) }],
+    });
+    expect(computeTicket(followed(ticket), PREMIUM).figures.closing.rows[0].atBase).toBe(530);
+  });
+
+  test('finds a liquid above its critical temperature at that field', () => {
+    const hot = { temperature: '90', value: '450' };
+    const meter = { ...hot, register: 'gross', meterStart: '0', meterEnd: '100' };
+    for (const given of [{ tanks: [{ ...hot, volume: '100' }] }, { meter }])
+      expect(blockedAt(lpg({ ...given, weighing: 'vacuum' }))).toEqual(['temperature']);
+  });
+
+  test('gives an offered table to its tank alone, and reports each under its own standard', () => {
+    const diesel = { volume: '1000', temperature: '30', value: '835' };
+    const offered = (...tanks) =>
+      withTableAt(lpg({ table: '54B', tanks }), { stage: 'opening', id: tanks.length }, '54E');
+    expect(offered(PROPANE)).toMatchObject({ table: '54E', products: undefined });
+    const both = offered(diesel, PROPANE);
+    expect(computeTicket(both, PREMIUM).figures.opening.rows.map(({ vcf }) => vcf)).toEqual([
+      0.98716, 0.97017,
+    ]);
+    const { content } = reportCsv(english, ticketReport(english, both, PREMIUM));
+    for (const words of [
+      'D1250-08',
+      'GPA TP-27',
+      'Weight in air, liquid',
+      'The vapour above it is not counted',
+    ])
+      expect(content).toContain(words);
+  });
 });

@@ -47,7 +47,7 @@ export function noWeightInAirText(i18n: I18n): string {
 }
 
 /** A weight that was typed as one in air is not taken for one in vacuum. */
-export const NO_WEIGHT_IN_AIR = ruleProblem(
+const NO_WEIGHT_IN_AIR = ruleProblem(
   'noWeightInAir',
   (i18n) => `${noWeightInAirText(i18n)} ${i18n.t('problem.chooseVacuum')}`,
 );

@@ -23,7 +23,7 @@ import {
 import { MOVEMENT_FIELDS, THEIR_FIELDS } from './paper';
 import { newProductId, productOf, withNewProduct, withProduct } from './products';
 import { gaugingAt, withGauging, type Place } from './tanks';
-import { ticketSetup, type Choices, type Gauging, type TicketContent } from './ticket';
+import { ticketSetup, type Choices, type Gauging, type Tank, type TicketContent } from './ticket';
 
 const USUAL_VOLUME_UNIT: Record<TemperatureUnit, TradeVolumeUnit> = { F: 'bbl', C: 'm3' };
 const degreesOf = (table: TableId): TemperatureUnit => BASES[TABLE_BY_ID[table].base].unit;
@@ -156,4 +156,14 @@ export function withTankAsNewProduct(ticket: TicketContent, place: Place): Ticke
   return productId
     ? withTankProduct(withProduct(withNewProduct(ticket), { productId }, { table }), place, productId)
     : ticket;
+}
+
+/** The meter, or the tank at `place`, under another table. Other tanks keep theirs, so it may become a new product. */
+export function withTableAt(ticket: TicketContent, place: Place | undefined, table: TableId): TicketContent {
+  if (!place) return withChoices(ticket, { table });
+  const tankIn = (current: TicketContent): Tank => gaugingAt(current, place).tank;
+  const isAlone = (current: TicketContent): boolean =>
+    current.tanks.every(({ id, productId }) => id === place.id || productId !== tankIn(current).productId);
+  const apart = isAlone(ticket) ? ticket : withTankAsNewProduct(ticket, place);
+  return isAlone(apart) ? withProductTable(apart, tankIn(apart), table) : ticket;
 }

@@ -7,7 +7,15 @@ import type { ReadContext } from '../form/readField';
 import { formProblemText, readForm } from '../form/readForm';
 import { typedAs } from '../form/typedNumber';
 import { applicable, asTyped, type Fact, type Figure } from '../language/facts';
-import { baseName, perUnit, phraseText, tableName, vcfName, type I18n } from '../language/labels';
+import {
+  baseName,
+  perUnit,
+  phraseText,
+  quantityName,
+  tableName,
+  vcfName,
+  type I18n,
+} from '../language/labels';
 import { Exact, type Unit } from '../measure/units';
 import type { TicketProblem } from './compute';
 import {
@@ -147,7 +155,11 @@ export function quantityFact(
     name === 'standardVolume' ? 'quantity.standardVolume' : quantityPhrase(name, setup),
   );
   const amount = figures[name];
-  return { name, label, value: amount ? figureOf(amount, unitOf(name, setup)) : '' };
+  return {
+    name,
+    label: quantityName(i18n, setup.table, label),
+    value: amount ? figureOf(amount, unitOf(name, setup)) : '',
+  };
 }
 
 /** The net volume and, if the table gives one, its weight. */

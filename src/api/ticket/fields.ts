@@ -1,15 +1,18 @@
 // A ticket's fields.
 import type { Big } from 'big.js';
+import { noWeightInAirText, weighingUnder } from '../calculator/fields';
 import {
   IS_OBSERVED,
   isObserved,
+  LIQUID_TEMPERATURE,
   OBSERVED_VALUE,
   SAMPLE_GLASS,
   SAMPLE_TEMPERATURE,
+  sampleAtBase,
   type SampleSetup,
 } from '../calculator/sample';
 import type { FieldSpecs, FormView, NumberSpec } from '../form/fields';
-import { ruleProblem } from '../form/problems';
+import { ruleProblem, type FieldProblem } from '../form/problems';
 import {
   isPressurised,
   onSameBase,
@@ -91,7 +94,11 @@ export const TANK_FIELDS = {
 } satisfies Specs;
 
 const TICKET_VOLUME = { ...VOLUME, decimals: decimalsIn };
-const TEMPERATURE = { ...tableInput<TicketSetup>('temperature'), before: 'atBase' };
+const TEMPERATURE = {
+  ...LIQUID_TEMPERATURE,
+  before: 'atBase',
+  check: (temperature, form) => !holdsNoOil(form) && LIQUID_TEMPERATURE.check(temperature, form),
+} satisfies NumberSpec<TicketSetup>;
 
 /** Below 0 if there is more water than volume. */
 export function oilVolume(volume: Reading, freeWater: Reading | undefined, unit: FieldUnit): Big {
@@ -104,13 +111,25 @@ function holdsNoOil(form: Form): boolean {
   return !!volume && oilVolume(volume, form.number('freeWater'), volume.unit!).lte(0);
 }
 
+/** A total is all in air or all in vacuum, so one such liquid takes the whole ticket to vacuum. */
+export const TOO_LIGHT_FOR_AIR = ruleProblem('noWeightInAir', noWeightInAirText);
+
+function checkWeighing(setup: TicketSetup, atBase: number | undefined): FieldProblem | false {
+  return setup.hasWeight && weighingUnder(setup, atBase) !== setup.weighing && TOO_LIGHT_FOR_AIR;
+}
+
 /** What is read from a sample. A report gives it a table of its own. */
 export const SAMPLE_FIELDS = {
   observedValue: {
     ...OBSERVED_VALUE,
     before: 'atBase',
     optional: holdsNoOil,
-    check: (observed, form) => !holdsNoOil(form) && OBSERVED_VALUE.check(observed, form),
+    check(observed, form) {
+      const temperature = form.number('sampleTemperature');
+      if (!temperature || holdsNoOil(form)) return undefined;
+      const { atBase, problem } = sampleAtBase(form.setup, observed, temperature, form.isOn('glass'));
+      return problem ?? checkWeighing(form.setup, atBase);
+    },
   },
   sampleTemperature: { ...SAMPLE_TEMPERATURE, before: 'atBase', optional: holdsNoOil },
   glass: { ...SAMPLE_GLASS, before: 'atBase' },
@@ -124,6 +143,7 @@ const DENSITY_FIELDS = {
     shown: (form) => !isObserved(form),
     optional: holdsNoOil,
     offers: { id: 'density', unless: holdsNoOil },
+    check: ({ value }, form) => !holdsNoOil(form) && checkWeighing(form.setup, value),
   },
   ...SAMPLE_FIELDS,
 } satisfies Specs;

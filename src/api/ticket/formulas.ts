@@ -62,6 +62,7 @@ function formulasOf(
     `${net} = ${standard} × (1 − ${sediment} / 100)`,
     setup.hasWeight && `${weight} = ${net} × (${formula})${section ? ` [${section}]` : ''}; ρ: ${density}`,
     setup.hasWeight && scales[table.input],
+    table.method.liquidOnly && t('method.liquidOnly', { table: table.id }),
     parcelFacts(i18n, ticket, product).length > 0 && t('ticket.note.mix'),
     figures.closing && `${product.kindName} = ${moved}`,
     product.differences.length > 0 && t('ticket.note.difference'),

@@ -24,7 +24,8 @@ function standardVolumeAt(setup: TicketSetup, gauging: Gauging, atBase: number):
     value: densityTyped(setup, atBase),
     sedimentPct: undefined,
   };
-  return computeGauging(setup, oil, UNLIMITED).standardVolume;
+  // The parcel alone may be too light to weigh, where the mix is not.
+  return computeGauging({ ...setup, hasWeight: false }, oil, UNLIMITED).standardVolume;
 }
 
 /** Whether it holds more at closing, at base temperature. Not known while either gauging lacks a number. */

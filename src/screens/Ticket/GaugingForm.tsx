@@ -27,6 +27,7 @@ import type { Change } from '../shared/records/useDraft';
 import { SPACE } from '../shared/theme';
 import { densityExtras, Pair } from './parts';
 import { AddProduct, TankProduct } from './Products';
+import { Remedies } from './Remedies';
 import { useShownTicket } from './shownTicket';
 import type { OpenGauging } from './useEditing';
 
@@ -153,6 +154,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
       <InViewTogether style={styles.required}>
         <Fields fields={main} extras={extras} onChange={type} />
       </InViewTogether>
+      <Remedies fields={main} setup={setup} place={open} change={change} />
       {!unchanged && takesParcel(gauging) && <Parcel product={product} change={change} />}
       <Pair>
         {lesser.map((read) => (

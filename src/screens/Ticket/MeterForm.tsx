@@ -13,6 +13,7 @@ import { useI18n } from '../shared/hooks/context';
 import { Facts } from '../shared/layout/Section';
 import type { Change } from '../shared/records/useDraft';
 import { densityExtras } from './parts';
+import { Remedies } from './Remedies';
 import { useShownTicket } from './shownTicket';
 
 const RESULTS = ['observedVolume', 'atBase', 'ctl', 'cpl', 'vcf', 'standardVolume'];
@@ -29,6 +30,7 @@ export function MeterForm({ change }: { change: Change<Ticket> }): ReactNode {
     void change((current) => withChoices(current, { pressureUnit: unit }));
   const extras = {
     ...densityExtras(setup, meter.isObserved, type),
+    sedimentPct: { above: <Remedies fields={fields} setup={setup} change={change} /> },
     rolledOver: useRolloverExtras(meter),
     meterFactor: { placeholder: '1' },
     pressure: { button: <PressureUnitPicker value={pressureUnit} onChange={choose} /> },
