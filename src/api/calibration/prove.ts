@@ -4,7 +4,7 @@ import { Big } from 'big.js';
 import { factorToBase, indicatedVolume, needsTemperature } from '../form/register';
 import { amountIn, type Measure } from '../form/typedNumber';
 import { decimalsToShow, formatNumber } from '../language/numberFormat';
-import { convertExactly, FLOW_UNITS } from '../measure/units';
+import { FLOW_UNITS, TRADE_VOLUME_UNITS } from '../measure/units';
 import {
   D1250,
   evaluate,
@@ -25,6 +25,8 @@ const CTS_DECIMALS = 6;
 const PERCENT_DECIMALS = 3;
 const NECK_DECIMALS = 1;
 const FLOW_DIGITS = 4;
+/** The same objects each time, so that `amountIn` converts each once. */
+const ONE_OF = Object.fromEntries(TRADE_VOLUME_UNITS.map((unit): [string, Measure] => [unit, [1, unit]]));
 /** Far below the shown digits, so that a division's last digit cannot tip a figure over its limit. */
 const JUDGED_DECIMALS = 12;
 
@@ -109,7 +111,8 @@ function shownError(errorPct: Big, { tolerance, slowTolerance }: Basis): string 
 function shownRun(run: Unrounded, { proverReading: [, unit] }: RunReadings, basis: Basis): RunFigures {
   const { meterCorrected, proverCorrected } = run;
   const neckError =
-    isNeckVolume(unit) && convertExactly(meterCorrected.minus(proverCorrected), basis.volumeUnit, unit);
+    isNeckVolume(unit) &&
+    meterCorrected.minus(proverCorrected).times(amountIn(ONE_OF[basis.volumeUnit], unit));
   return {
     meterToBase: formatNumber(run.meterToBase, '.', FACTOR_DECIMALS),
     ctlProver: formatNumber(run.ctlProver, '.', FACTOR_DECIMALS),

@@ -60,11 +60,17 @@ export function typedAs(amount: BigSource, unit: FieldUnit | undefined, leastDec
 /** Far below any digit that is shown, and short enough to divide by at every keystroke. */
 const DECIMALS_CARRIED = 20;
 
+/** A saved reading is converted again at every keystroke in its record, and each time takes a long division. */
+const converted = new WeakMap<Measure | Reading, Partial<Record<FieldUnit, Big>>>();
+
 /** In another unit of the same quantity. */
 export function amountIn(given: Measure | Reading, to: FieldUnit): Big {
   const [amount, from = to] = Array.isArray(given) ? given : [given.digits, given.unit];
   if (from === to) return Big(amount);
-  return Big(convertExactly(amount, from as Convertible, to as Convertible).round(DECIMALS_CARRIED));
+  if (!converted.has(given)) converted.set(given, {});
+  return (converted.get(given)![to] ??= Big(
+    convertExactly(amount, from as Convertible, to as Convertible).round(DECIMALS_CARRIED),
+  ));
 }
 
 export function isZero(typed: TypedNumber | undefined): boolean {
