@@ -110,7 +110,7 @@ describe('a report with every kind of block', () => {
         totals: ['Total', litres(98848), ''],
       },
       { kind: 'chart', xLabel: 'Run', yLabel: 'Error', points: [{ label: '1', value: 0 }] },
-      { kind: 'notes', title: 'Formulas', filesOnly: true, lines: ['GSV = GOV × VCF'] },
+      { kind: 'notes', title: 'Formulas', smallPrint: true, lines: ['GSV = GOV × VCF'] },
       { kind: 'signatures', signers: [{ role: 'Surveyor' }] },
     ],
   };

@@ -22,9 +22,7 @@ test('a message leads with the movement and the difference, and leaves out what 
   expect(text).toContain(
     '— Received —\nWeight in air: 544.566 t\nNet standard volume: 551.827 m³\nGross observed volume: 563.550 m³',
   );
-  expect(text).toContain(
-    'Other party’s weight in air: 546.000 t\nDifference in weight: -1.434 t · -0.263 %',
-  );
+  expect(text).toContain('Other party’s weight in air: 546.000 t\nDifference in weight: -1.434 t · -0.263 %');
   expect(text).not.toMatch(/Gross standard|Formulas|Draft/);
 });
 
@@ -47,7 +45,7 @@ test('a run ticket has every reading, the sample’s too', () => {
     holding(
       'Delivered',
       // 141.5 / 170 × 999.016 kg/m³ is 830.4593 in air, and a barrel 0.158987294928 m³.
-      'Tank 1,385.40,385.40,95.0,38.5,0.98264,378.71,0.40,377.19,0.1320325,49.802',
+      'Tank 1,385.40,385.40,95.0,38.5,0.98264,378.71,0.40,377.19,0.1320324565,49.802',
       'Tank 1 · Opening,40.5,83.0,38.5',
       'Delivered = Opening − Closing',
     ),

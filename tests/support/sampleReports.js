@@ -85,7 +85,7 @@ export function sampleReport(language, { rowCount, columnCount, scale = 1 }) {
       {
         kind: 'notes',
         title: remarks,
-        filesOnly: true,
+        smallPrint: true,
         lines: [`[${words[6]}] = [${words[0]}] × [${words[5]}]`, { typed: TAG }],
       },
       { kind: 'signatures', signers: [{ role: signer, name: TAG }, { role: signer }] },

@@ -136,7 +136,7 @@ export function calibrationReport(
         kind: 'notes',
         title: t('report.formulas'),
         lines: formulaLines(i18n, figures, runs),
-        filesOnly: true,
+        smallPrint: true,
       },
     ],
   };

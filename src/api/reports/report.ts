@@ -68,10 +68,12 @@ export interface VerdictBlock extends Titled {
   reasons: string[];
 }
 
-/** Formulas, assumptions or remarks, a paragraph each. Those that are `filesOnly` are small print. */
+/** Formulas, assumptions or remarks, a paragraph each. */
 export interface NotesBlock extends Titled {
   kind: 'notes';
   lines: Value[];
+  /** Below the signatures, and not in a message. */
+  smallPrint?: boolean;
 }
 
 /** In the PDF only. The band runs from minus to plus the tolerance. */
@@ -114,8 +116,8 @@ export function resultOf(report: Report): Block[] {
   return isSigned(report) ? report.blocks.filter(isResult) : [];
 }
 
-export function isSmallPrint({ kind, filesOnly }: Block): boolean {
-  return kind === 'notes' && !!filesOnly;
+export function isSmallPrint(block: Block): boolean {
+  return block.kind === 'notes' && !!block.smallPrint;
 }
 
 /** The table of a report that is nothing else. */

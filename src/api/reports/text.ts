@@ -1,6 +1,5 @@
 // A report as a chat message: a narrow screen, a proportional font and no markup.
 import difference from 'lodash/difference';
-import dropRightWhile from 'lodash/dropRightWhile';
 import partition from 'lodash/partition';
 import uniq from 'lodash/uniq';
 import { isFigure, type Fact, type Value } from '../language/facts';
@@ -8,6 +7,7 @@ import { NO_VALUE, type I18n } from '../language/labels';
 import { FIGURE_SPACE, gridHeadings, gridRows, readerText } from './cells';
 import { shownColumns, type ShownColumn } from './columns';
 import {
+  isSmallPrint,
   leadingFacts,
   resultOf,
   rowsWithTotals,
@@ -74,10 +74,8 @@ function tableLines(i18n: I18n, tables: TableBlock[]): string[] {
     return [`▸ ${title}`, ...filled.map((column) => `${column.label}: ${cell(0, column)}`)];
   }
   const main = columns.some((column) => column.main) ? columns.filter((column) => column.main) : columns;
-  const line = (lead: string, texts: string[]): string =>
-    `${lead}: ${dropRightWhile(texts, (text) => !text)
-      .map((text) => text || NO_VALUE)
-      .join(BETWEEN)}`;
+  // Each figure has its unit, so an empty cell needs no place.
+  const line = (lead: string, texts: string[]): string => `${lead}: ${texts.filter(Boolean).join(BETWEEN)}`;
   return [
     line(
       names.label,
@@ -117,7 +115,7 @@ function isLater(block: Block | undefined): block is TableBlock {
 /** A block's lines under its title, after an empty line. */
 function section(i18n: I18n, block: Block, next: Block | undefined): string[] {
   const later = isLater(next) ? [next] : [];
-  const body = block.filesOnly || isLater(block) ? [] : blockLines(i18n, block, later);
+  const body = block.filesOnly || isSmallPrint(block) || isLater(block) ? [] : blockLines(i18n, block, later);
   const title = [block, ...later].map((each) => each.title).join(' → ');
   return body.length === 0 ? [] : ['', ...(block.title ? [`— ${title} —`] : []), ...body];
 }
@@ -125,7 +123,11 @@ function section(i18n: I18n, block: Block, next: Block | undefined): string[] {
 /** A paper that is to be signed leads with its result, which is all that a chat's preview shows. */
 export function reportText(i18n: I18n, report: Report): string {
   const { title, subject, blocks } = report;
-  const result = resultOf(report);
+  const isResult = (block: Block): boolean => resultOf(report).includes(block);
+  // Facts without a title go on from the block before them.
+  const result = blocks.filter(
+    (block, at) => isResult(block) || (block.kind === 'facts' && !block.title && isResult(blocks[at - 1])),
+  );
   const [first, ...rest] = difference(blocks, result);
   const continuesHead = first.kind === 'facts' && !first.title;
   const sections = (some: Block[]): string[] =>

@@ -1,6 +1,7 @@
 // The formulas that a ticket has used, in the words of its own labels.
 import uniq from 'lodash/uniq';
 import { atBaseName, inputName, vcfName, weighingFormula, withUnit, type I18n } from '../language/labels';
+import { convertExactly } from '../measure/units';
 import { DENSITY_SCALES } from '../petroleum';
 import { meterFacts, quantityFact } from './facts';
 import { parcelFacts, resultsOf, type ProductResult } from './results';
@@ -38,6 +39,10 @@ function formulasOf(
   );
   const { section, formula } = weighingFormula(i18n, table.base, setup.weighing);
   const density = withUnit(i18n, atBaseName(i18n, 'density', table.base), 'density');
+  const weightFactor = t('steps.weightFactor');
+  const [m3, kg] = [convertExactly(1, setup.volumeUnit, 'm3'), convertExactly(1, setup.weightUnit, 'kg')];
+  const toUnits = (m3.eq(1) ? '' : ` × ${m3.toFixed()}`) + (kg.eq(1) ? '' : ` / ${kg.toFixed()}`);
+  const withMarks = (text?: string): string | undefined => text?.replace(/(\d)\.(\d)/g, `$1${i18n.mark}$2`);
   const waterKgM3 = DENSITY_SCALES.rd.toKgM3(1);
   const scales: Record<string, string | undefined> = {
     api: `ρ = 141.5 / (131.5 + API) × ${waterKgM3}`,
@@ -60,8 +65,10 @@ function formulasOf(
           `${standard} = ${observed} × ${vcfName(i18n, table.base)}`,
         ]),
     `${net} = ${standard} × (1 − ${sediment} / 100)`,
-    setup.hasWeight && `${weight} = ${net} × (${formula})${section ? ` [${section}]` : ''}; ρ: ${density}`,
-    setup.hasWeight && scales[table.input],
+    setup.hasWeight && `${weight} = ${net} × ${weightFactor}`,
+    setup.hasWeight &&
+      `${weightFactor} = ${withMarks(`(${formula})${toUnits}`)}${section ? ` [${section}]` : ''}; ρ: ${density}`,
+    setup.hasWeight && withMarks(scales[table.input]),
     table.method.liquidOnly && t('method.liquidOnly', { table: table.id }),
     parcelFacts(i18n, ticket, product).length > 0 && t('ticket.note.mix'),
     figures.closing && `${product.kindName} = ${moved}`,

@@ -32,7 +32,8 @@ function evaluated(...inputs: Parameters<typeof evaluateTable>): TableEvaluation
   return evaluation;
 }
 
-const WEIGHT_FACTOR_DIGITS = 7;
+/** Enough to give the weight of the largest cargo again, to its last digit. */
+const WEIGHT_FACTOR_DIGITS = 10;
 
 /** Each follows from the unrounded one before it, and is rounded only to be shown. */
 function quantitiesOf(

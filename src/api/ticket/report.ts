@@ -1,4 +1,5 @@
 // A ticket as a document: the result first, then every reading and factor, the signatures and the formulas.
+import findLast from 'lodash/findLast';
 import uniq from 'lodash/uniq';
 import type { ReadContext } from '../form/readField';
 import type { I18n } from '../language/labels';
@@ -10,6 +11,10 @@ import { linkNotes } from './linkNotes';
 import { productFacts, resultsOf } from './results';
 import { tankTables } from './tankTables';
 import type { ShownTicket } from './ticket';
+
+/** A message has these particulars, and the last of the times. */
+const IN_MESSAGE = ['ticketNumber', 'revision', 'table', 'product', 'party'];
+const MEASURED_AT = ['createdAt', 'openingAt', 'closingAt'];
 
 /** A draft needs no name for it, but any other problem would leave a paper that looks whole. */
 export function ticketReport(
@@ -27,8 +32,18 @@ export function ticketReport(
   ).map((field) => ticket[field]?.trim() ?? '');
   const results = resultsOf(i18n, ticket, figures);
   const links = linkNotes(i18n, ticket, figures);
+  const header = ticketHeaderFacts(i18n, setup, { ...ticket, remarks: undefined });
+  const measuredAt = findLast(header, ({ name }) => MEASURED_AT.includes(name));
+  // Of several tanks, a message gives no readings.
+  const isBrief = !figures.meter && ticket.tanks.length > 1;
   const blocks: (Block | false)[] = [
-    { kind: 'facts', facts: ticketHeaderFacts(i18n, setup, { ...ticket, remarks: undefined }) },
+    {
+      kind: 'facts',
+      facts: header.map((fact) => ({
+        ...fact,
+        filesOnly: fact !== measuredAt && !IN_MESSAGE.includes(fact.name),
+      })),
+    },
     ...results.flatMap((result): (Block | false)[] => {
       const { main, lesser } = productFacts(i18n, ticket, result);
       return [
@@ -45,7 +60,7 @@ export function ticketReport(
           },
         ]
       : tankTables(i18n, setup, ticket, figures)),
-    links.length > 0 && { kind: 'notes', title: t('ticket.notRead'), lines: links },
+    links.length > 0 && { kind: 'notes', title: t('ticket.notRead'), lines: links, filesOnly: isBrief },
     remarks !== '' && { kind: 'notes', title: t('ticket.field.remarks'), lines: [{ typed: remarks }] },
     {
       kind: 'signatures',
@@ -54,12 +69,11 @@ export function ticketReport(
         { role: t('ticket.field.party'), name: party },
       ],
     },
-    // The small print comes last, so that it does not push the signatures onto a page without figures.
     {
       kind: 'notes',
       title: t('report.formulas'),
       lines: formulas(i18n, ticket, figures),
-      filesOnly: true,
+      smallPrint: true,
     },
   ];
   return {

@@ -16,14 +16,8 @@ import {
   tankTitle,
 } from './facts';
 import { decimalsIn, GAUGING_FIELDS, SAMPLE_FIELDS, type TicketSetup } from './fields';
-import { productOf } from './products';
+import { productOf, productSetup, productsOf } from './products';
 import { STAGES, type ShownTicket, type Stage, type TicketFigures, type Totals } from './ticket';
-
-/** Without the second, the first repeats its neighbour, which a chat message can do without. */
-const REPEATS_UNLESS: Record<string, string | undefined> = {
-  observedVolume: 'freeWater',
-  standardVolume: 'sedimentPct',
-};
 
 const SUMMED = new Set(
   numberSpecs<TicketSetup>(GAUGING_FIELDS).flatMap(([name, { summed }]) => (summed ? name : [])),
@@ -81,14 +75,13 @@ export function tankTables(
     ]),
   );
   // The same for both stages, so that their figures stand under one another.
-  const columns = columnsOf(rows).map((column, _, all) => {
-    const unless = REPEATS_UNLESS[column.name];
-    return {
-      ...column,
-      unit: isFigure(column.value) ? column.value.unit : undefined,
-      filesOnly: column.name === 'weightFactor' || (!!unless && !all.some(({ name }) => name === unless)),
-    };
-  });
+  const papers = productsOf(ticket).map((product) => productSetup(ticket, product).paper);
+  const columns = columnsOf(rows).map((column) => ({
+    ...column,
+    unit: isFigure(column.value) ? column.value.unit : undefined,
+    filesOnly: column.name === 'weightFactor',
+    main: ['product', 'netVolume', 'weight', ...papers].includes(column.name),
+  }));
   const stageTable = (stage: Stage): TableBlock => {
     const table = tableOf(
       rows.filter((_, i) => lines[i].row.stage === stage),
@@ -109,6 +102,7 @@ export function tankTables(
       ...table,
       title: t(figures.closing ? `ticket.${stage}` : 'ticket.kind.tanks'),
       totals: columns.map(totalOf),
+      isLater: stage === 'closing',
     };
   };
 
@@ -122,6 +116,8 @@ export function tankTables(
     );
   return [
     ...stages.map(stageTable),
-    ...(samples.length > 0 ? [{ ...tableOf(samples), title: t('ticket.samples') }] : []),
+    ...(samples.length > 0
+      ? [{ ...tableOf(samples), title: t('ticket.samples'), filesOnly: ticket.tanks.length > 1 }]
+      : []),
   ];
 }
