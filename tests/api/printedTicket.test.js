@@ -170,7 +170,7 @@ test('of a meter: from its registers to the difference', () => {
 
 test('of a depot: a loss is its stock and movements, and a message keeps them under their product', () => {
   const text = reportText(english, reportOf(DEPOT)).replace(/[\u202f]/g, '');
-  const products = all(text, /— (\w+) · Loss —\n(.*?)(?=\n\n(?:—|Standard))/gs);
+  const products = all(text, /— (\w+) · Loss —\n(.*?)(?=\n\n)/gs);
   expect(products.map(([name]) => name)).toEqual(['Diesel', 'Petrol']);
   for (const [, lines] of products) {
     const [loss, pct, opening, receipts, sales, closing] = all(lines, /: ([\d.]+)\u00a0[L%]/g).flat();

@@ -113,7 +113,7 @@ function isLater(block: Block | undefined): block is TableBlock {
 }
 
 /** A block's lines under its title, after an empty line. */
-function section(i18n: I18n, block: Block, next: Block | undefined): string[] {
+function section(i18n: I18n, block: Block, next?: Block): string[] {
   const later = isLater(next) ? [next] : [];
   const body = block.filesOnly || isSmallPrint(block) || isLater(block) ? [] : blockLines(i18n, block, later);
   const title = [block, ...later].map((each) => each.title).join(' → ');
@@ -132,6 +132,7 @@ export function reportText(i18n: I18n, report: Report): string {
   const continuesHead = first.kind === 'facts' && !first.title;
   const sections = (some: Block[]): string[] =>
     some.flatMap((block, at) => section(i18n, block, some[at + 1]));
+  const lead = result.flatMap((block, at) => section(i18n, block).slice(at > 0 && block.title ? 0 : 1));
   // That it is a draft must be known before any figure.
   const [draft, standard] = partition(leadingFacts(i18n, report), { name: 'draft' }).map((facts) =>
     facts.map((fact) => factLine(i18n, fact)),
@@ -139,7 +140,7 @@ export function reportText(i18n: I18n, report: Report): string {
   return [
     subject ? factLine(i18n, { label: title, value: subject }) : title,
     ...draft,
-    ...(result.length > 0 ? [...sections(result).slice(1), ''] : []),
+    ...(result.length > 0 ? [...lead, ''] : []),
     ...standard,
     ...sections([first, ...rest]).slice(continuesHead ? 1 : 0),
   ].join('\n');

@@ -21,9 +21,9 @@ export function widthPt(text: string, fontPt: number): number {
   return em * fontPt;
 }
 
-/** The parts between which a line can break: Japanese breaks anywhere. */
+/** The parts between which a line can break: after a hyphen too, and in Japanese anywhere. */
 export function wordsOf(text: string): string[] {
-  return text.match(/[\u3000-\uffff]|[^ \n\u3000-\uffff]+/g) ?? [];
+  return text.replace(/([a-z]-)(?=[a-z])/gi, '$1 ').match(/[\u3000-\uffff]|[^ \n\u3000-\uffff]+/g) ?? [];
 }
 
 function lineCount(paragraph: string, fontPt: number, roomPt: number): number {

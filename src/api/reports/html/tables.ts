@@ -14,6 +14,8 @@ import { joined, type Flow, type Piece } from './pages';
 import { paragraph } from './paragraph';
 
 const FONTS_PT = [8.5, 8, 7.5, 7, 6.5];
+/** Their longest words, more than the figures, decide whether a table fits. */
+const HEADINGS_SMALLER_PT = 0.5;
 export const CELL_SIDE_PT = 2.25;
 /** Where room is short, a longer text wraps in its cell, and a longer word is broken. A figure never is. */
 const UNBROKEN_EM = { text: 7, word: 11 };
@@ -23,7 +25,8 @@ interface PrintedColumn {
   cells: string[];
   isFigures: boolean;
   /** What its heading and cells need, and what would keep each cell on one line. */
-  leastEm: number;
+  headingEm: number;
+  cellEm: number;
   fullEm: number;
 }
 
@@ -53,13 +56,21 @@ function printedColumns(
           Math.min(fullEm, UNBROKEN_EM.text),
           Math.min(widestEm(texts.flat().flatMap(wordsOf)), UNBROKEN_EM.word),
         );
-    const leastEm = Math.max(widestEm(wordsOf(heading)), cellEm);
-    return { heading, cells: texts[alike.indexOf(table)], isFigures: col > 0 && hasFigures, leastEm, fullEm };
+    const cells = texts[alike.indexOf(table)];
+    return {
+      // A column that only another table fills is just a gap in this one.
+      heading: cells.some(Boolean) ? heading : '',
+      cells,
+      isFigures: col > 0 && hasFigures,
+      headingEm: widestEm(wordsOf(heading)),
+      cellEm,
+      fullEm,
+    };
   });
 }
 
-function leastPt({ leastEm }: PrintedColumn, fontPt: number): number {
-  return leastEm * fontPt + 2 * CELL_SIDE_PT;
+function leastPt({ headingEm, cellEm }: PrintedColumn, fontPt: number): number {
+  return Math.max(headingEm * (fontPt - HEADINGS_SMALLER_PT), cellEm * fontPt) + 2 * CELL_SIDE_PT;
 }
 
 /** As few parts as fit, with equally many columns, each led by the column that names the rows. */
@@ -82,7 +93,7 @@ function partsOf(
 /** Spare room goes first to the columns whose words would wrap. */
 function widthsOf(part: PrintedColumn[], fontPt: number, roomPt: number): number[] {
   const least = part.map((column) => leastPt(column, fontPt));
-  const wanted = part.map(({ leastEm, fullEm }) => Math.max(0, fullEm - leastEm) * fontPt);
+  const wanted = part.map(({ fullEm }, col) => Math.max(0, fullEm * fontPt + 2 * CELL_SIDE_PT - least[col]));
   const sparePt = roomPt - sum(least);
   const granted = Math.min(1, sparePt / (sum(wanted) || 1));
   return least.map(
@@ -96,8 +107,9 @@ function partFlow(part: PrintedColumn[], fontPt: number, layout: Layout, hasTota
     const cells = texts.map((text, col) => {
       return `<${tag} class="${part[col].isFigures ? 'figure' : 'words'}">${escape(text)}</${tag}>`;
     });
+    const sizePt = tag === 'th' ? fontPt - HEADINGS_SMALLER_PT : fontPt;
     const textPt = texts.map((text, col) =>
-      tag === 'td' && part[col].isFigures ? 0 : heightPt(text, fontPt, widthsPt[col] - 2 * CELL_SIDE_PT),
+      tag === 'td' && part[col].isFigures ? 0 : heightPt(text, sizePt, widthsPt[col] - 2 * CELL_SIDE_PT),
     );
     return {
       html: `<tr class="${className}">${cells.join('')}</tr>`,
@@ -119,7 +131,7 @@ function partFlow(part: PrintedColumn[], fontPt: number, layout: Layout, hasTota
     part.map(({ heading }) => heading),
   );
   const cols = widthsPt.map((width) => `<col style="width:${pt(width)}">`).join('');
-  const html = `<table style="font-size:${pt(fontPt)}">${cols}<thead>${head.html}</thead><tbody>`;
+  const html = `<table style="font-size:${pt(fontPt)}">${cols}<thead style="font-size:${pt(fontPt - HEADINGS_SMALLER_PT)}">${head.html}</thead><tbody>`;
   return { open: { html, heightPt: head.heightPt + RULE_PT }, pieces, close: '</tbody></table>' };
 }
 
