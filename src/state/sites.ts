@@ -1,16 +1,18 @@
 // Ships and sites. Their tanks' tables are attachments, in memory only while a screen holds them.
 import * as z from 'zod/mini';
 import type { Base } from '../api/petroleum';
+import type { LoadedTables } from '../api/tank/calibrated';
 import type { FindOptions } from '../api/tank/import/findTables';
 import { hasTrimTwice, type ImportedTank, type PlannedTank } from '../api/tank/import/proposal';
 import { tankTablesSchema, type TankTables } from '../api/tank/model';
 import { refuse, type Outcome } from '../api/tank/problems';
-import { blankSiteTank, siteSchema, tableRefOf, type Site, type SiteTank } from '../api/tank/site';
-import { attachmentKind, unloadAttachments } from './attachments';
+import { blankSiteTank, siteSchema, tableIdOf, tableRefOf, type Site, type SiteTank } from '../api/tank/site';
+import type { FindTank } from '../api/ticket/soundings';
+import { attachmentKind, unloadAttachments, type LoadedAttachments } from './attachments';
 import { draftList } from './draftList';
 import { readAttachment } from './persistence/attachmentFiles';
 import { unchanged } from './persistence/storedSlice';
-import type { AppThunk } from './store';
+import type { AppThunk, RootState } from './store';
 
 // Lazy, so that a start-up with no ship loads none of their code.
 export const tankTables = attachmentKind(z.lazy(() => tankTablesSchema));
@@ -93,5 +95,31 @@ export function storeImport(
       });
     }
     return { ok: true, imported };
+  };
+}
+
+/** All from which a ticket's tanks are found. Its parts stay the same objects while a level is typed. */
+export interface TankSource {
+  tanks?: SiteTank[];
+  isLoading: boolean;
+  loaded: LoadedAttachments;
+}
+
+export function selectTankSource(state: RootState, siteId: string): TankSource {
+  return {
+    tanks: sites.selectOne(state, siteId)?.tanks,
+    isLoading: sites.selectIsLoading(state),
+    loaded: state.attachments,
+  };
+}
+
+export function tankFinder(
+  source: TankSource | undefined,
+  unloaded: 'tableLoading' | 'notLookedUp',
+): FindTank {
+  return (id) => {
+    const tank = source?.tanks?.find((each) => each.id === id);
+    if (!tank) return { kind: source?.isLoading ? unloaded : 'tankGone' };
+    return { tank, loaded: source!.loaded[tableIdOf(tank) ?? ''] as LoadedTables | undefined, unloaded };
   };
 }

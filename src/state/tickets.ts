@@ -3,12 +3,21 @@ import type { DeviceLocale } from '../api/language/i18n';
 import { firstChoices, isUntouched } from '../api/ticket/choices';
 import { withSourcesFollowed } from '../api/ticket/links';
 import { numberAfter } from '../api/ticket/next';
+import { asItStands } from '../api/ticket/soundings';
 import { withStageTimes } from '../api/ticket/stages';
-import { blankTicket, choicesOf, ticketSchema, type Choices, type TicketContent } from '../api/ticket/ticket';
+import {
+  blankTicket,
+  choicesOf,
+  ticketSchema,
+  type Choices,
+  type ShownTicket,
+  type TicketContent,
+} from '../api/ticket/ticket';
 import { selectCalculatorForm } from './calculators';
 import { draftList } from './draftList';
 import { ticketToVersion3 } from './migrations/tickets';
 import { settingsChanged } from './settings';
+import { selectTankSource, tankFinder } from './sites';
 import type { AppThunk, RootState } from './store';
 
 const list = draftList({
@@ -20,20 +29,35 @@ const list = draftList({
   reopened: ({ revision = 0 }) => ({ revision: revision + 1 }),
 });
 
-/** A change also renews the links, times a stage that it begins, and leaves the table and units for the next ticket. */
+/** Under its tanks as they are now. It loads no table. */
+export function standing<Shown extends ShownTicket>(state: RootState, ticket: Shown): Shown {
+  return asItStands(
+    ticket,
+    tankFinder(ticket.siteId ? selectTankSource(state, ticket.siteId) : undefined, 'notLookedUp'),
+  );
+}
+
+/** A change also renews the links and the levels' volumes, times a stage that it begins, and leaves the table and units for the next ticket. */
 export const tickets: typeof list = {
   ...list,
   change:
     (id, update, blank) =>
     (dispatch, getState, { nowMs }) => {
       const settled = (before: TicketContent): TicketContent =>
-        withStageTimes(before, withSourcesFollowed(update(before)), new Date(nowMs()).toISOString());
+        withStageTimes(
+          before,
+          standing(getState(), withSourcesFollowed(update(before))),
+          new Date(nowMs()).toISOString(),
+        );
       const problem = dispatch(list.change(id, settled, blank));
       const changed = list.selectOne(getState(), id);
       const ticket = changed && choicesOf(changed);
       if (ticket && !isEqual(ticket, getState().settings.ticket)) dispatch(settingsChanged({ ticket }));
       return problem;
     },
+  // A tank may have changed since the draft last did.
+  finish: (id, figuresOf) => (dispatch) =>
+    dispatch(tickets.change(id, (same) => same)) ?? dispatch(list.finish(id, figuresOf)),
 };
 
 /** The table and units of the ticket that was last worked on, or else of the VCF calculator. */

@@ -48,6 +48,8 @@ export interface ReadForm<Specs = Record<string, unknown>> {
 export interface FormProblem {
   kind: 'locked' | 'wrong' | 'missing';
   field: Field;
+  /** Where the field's name would not tell what is wrong. */
+  reason?: (i18n: I18n) => string;
 }
 
 /** A lock or a mistake comes before a field that is merely not filled in yet. */
@@ -66,7 +68,8 @@ export function firstProblem(fields: ReadField[]): FormProblem | undefined {
   );
 }
 
-export function formProblemText(i18n: I18n, { kind, field }: FormProblem): string {
+export function formProblemText(i18n: I18n, { kind, field, reason }: FormProblem): string {
+  if (reason) return reason(i18n);
   if (kind === 'locked') return i18n.t('lock.title');
   return i18n.t(kind === 'missing' ? 'calculator.enter' : 'calculator.check', {
     field: phraseText(i18n, field.label),

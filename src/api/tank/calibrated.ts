@@ -19,6 +19,7 @@ import {
 } from './model';
 import { refuse, type Outcome } from './problems';
 import type { SiteTank } from './site';
+import type { Heights } from './volume';
 
 export interface CalibratedTank {
   geometry: TankGeometry;
@@ -26,7 +27,9 @@ export interface CalibratedTank {
   roof?: Roof;
 }
 
-export type TankProblem = { kind: 'tableLoading' | 'tableLost' | 'noTable' | 'notSetUp' | 'tankGone' };
+export type TankProblem = {
+  kind: 'tableLoading' | 'notLookedUp' | 'tableLost' | 'noTable' | 'notSetUp' | 'tankGone';
+};
 export type Calibrated = Outcome<CalibratedTank, TankProblem>;
 
 /** An attachment that has been read. It has no value if it is missing or damaged. */
@@ -37,7 +40,7 @@ export interface LoadedTables {
 type TankNumbers = ReadForm<typeof SITE_TANK_FIELDS>['numbers'];
 
 /** Each number has the mark that it was typed with, and tanks are free. */
-const AS_TYPED: ReadContext = { mark: '.', fullAccess: true };
+export const AS_TYPED: ReadContext = { mark: '.', fullAccess: true };
 
 export function lengthOfReading({ digits, unit }: Reading): Length {
   return { value: digits, unit: unit as LengthUnit };
@@ -86,33 +89,40 @@ function roofOfTank({ roofKind, zoneKind }: SiteTank, numbers: TankNumbers): Roo
   };
 }
 
-function calibrate(tank: SiteTank, loaded: LoadedTables | undefined): Calibrated {
+/** All of it but its table. */
+export interface TankBasics extends Omit<CalibratedTank, 'geometry'> {
+  heights: Heights;
+  shape?: Shape;
+}
+
+function basicsOf(tank: SiteTank): Outcome<TankBasics, TankProblem> {
   const { fields, numbers } = readForm(SITE_TANK_FIELDS, tank, tank, AS_TYPED);
   if (fields.some(({ kind, problem }) => problem && kind !== 'text')) return refuse({ kind: 'notSetUp' });
-  const hasTable = tank.source === 'table';
-  if (hasTable && !loaded?.value)
-    return refuse({ kind: !tank.table ? 'noTable' : loaded ? 'tableLost' : 'tableLoading' });
   const { referenceHeight, datumOffset } = numbers;
   return {
     ok: true,
-    geometry: {
-      ...(hasTable ? { tables: loaded!.value! } : { shape: shapeOfTank(tank, numbers) }),
+    heights: {
       referenceHeight: referenceHeight && lengthOfReading(referenceHeight),
       datumOffset: datumOffset && lengthOfReading(datumOffset),
     },
+    shape: tank.source === 'table' ? undefined : shapeOfTank(tank, numbers),
     shell: tank.hasShell ? shellOfTank(tank, numbers) : undefined,
     roof: tank.hasRoof ? roofOfTank(tank, numbers) : undefined,
   };
 }
 
-/** By the loaded tables too, so that an answer does not keep them in memory once they are unloaded. */
-const answers = new WeakMap<object, WeakMap<SiteTank, Calibrated>>();
-const NOT_LOADED = {};
+const knownBasics = new WeakMap<SiteTank, ReturnType<typeof basicsOf>>();
 
-/** The same object for as long as the tank and its tables are the same. */
+export function tankBasics(tank: SiteTank): Outcome<TankBasics, TankProblem> {
+  if (!knownBasics.has(tank)) knownBasics.set(tank, basicsOf(tank));
+  return knownBasics.get(tank)!;
+}
+
 export function calibrated(tank: SiteTank, loaded?: LoadedTables): Calibrated {
-  const byTank = answers.get(loaded ?? NOT_LOADED) ?? new WeakMap<SiteTank, Calibrated>();
-  answers.set(loaded ?? NOT_LOADED, byTank);
-  if (!byTank.has(tank)) byTank.set(tank, calibrate(tank, loaded));
-  return byTank.get(tank)!;
+  const basics = tankBasics(tank);
+  if (!basics.ok) return basics;
+  const { heights, shape, shell, roof } = basics;
+  const source = shape ? { shape } : loaded?.value && { tables: loaded.value };
+  if (!source) return refuse({ kind: !tank.table ? 'noTable' : loaded ? 'tableLost' : 'tableLoading' });
+  return { ok: true, geometry: { ...source, ...heights }, shell, roof };
 }

@@ -74,7 +74,13 @@ export function lookupFacts(i18n: I18n, lookup: Lookup): Fact[] {
 }
 
 export type LevelProblem =
-  PaperProblem | RoofProblem | TankProblem | { kind: 'needsHeight' | 'needsAirTemperature' };
+  | PaperProblem
+  | RoofProblem
+  | TankProblem
+  | {
+      kind:
+        'needsHeight' | 'needsAirTemperature' | 'roofNeedsDensity' | 'roofAboveVolume' | 'waterAboveVolume';
+    };
 
 export function levelProblemText(i18n: I18n, problem: LevelProblem): string {
   const { t } = i18n;
@@ -106,6 +112,8 @@ export function levelProblemText(i18n: I18n, problem: LevelProblem): string {
         range: span([from, to], (end) => workedText(i18n, end, unit)),
       });
     }
+    case 'waterAboveVolume':
+      return t('ticket.waterAboveVolume');
     case 'needsTrim':
       return t('calculator.enter', { field: t('tank.trim') });
     case 'needsList':

@@ -3,9 +3,9 @@ import { Big, type BigSource } from 'big.js';
 import { convertExactly, Exact, type TradeVolumeUnit } from '../measure/units';
 import { weighedDensityKgM3, type BaseDensity } from '../measure/weight';
 import { DENSITY_SCALES, type TemperatureUnit } from '../petroleum';
-import type { Level, Roof, Shell, TankGeometry } from './model';
+import type { Level, Roof, Shell } from './model';
 import { refuse, type Outcome } from './problems';
-import { tableLevel } from './volume';
+import { tableLevel, type Heights } from './volume';
 
 /** Linear expansion per degree. */
 export const MILD_STEEL_ALPHA: Record<TemperatureUnit, string> = { F: '0.0000062', C: '0.0000112' };
@@ -33,7 +33,7 @@ export type RoofProblem =
 
 /** Below its critical zone the roof stands on its legs. The zone includes its ends, and is in the table's levels. */
 export function roofFloats(
-  tank: TankGeometry,
+  tank: Heights,
   { criticalZone: zone }: Roof,
   read: Level,
 ): Outcome<{ floats: boolean }, RoofProblem> {

@@ -33,7 +33,7 @@ export interface Attitude {
 }
 
 export type Gauged = Outcome<LevelVolume, GaugeProblem>;
-type Heights = Pick<TankGeometry, 'referenceHeight' | 'datumOffset'>;
+export type Heights = Pick<TankGeometry, 'referenceHeight' | 'datumOffset'>;
 
 export function trimOfDrafts(forward: string, aft: string, unit: LengthUnit): Trim {
   const difference = Exact(aft).minus(forward);

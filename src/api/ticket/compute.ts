@@ -8,7 +8,6 @@ import { readForm, type FormProblem } from '../form/readForm';
 import type { Finishing } from '../records/draft';
 import { balanceOf, differencesOf, movementOf, totalsOf } from './balance';
 import {
-  GAUGING_FIELDS,
   PARCEL_FIELDS,
   PRODUCT_FIELDS,
   QUANTITIES,
@@ -16,7 +15,7 @@ import {
   TICKET_HEADER_FIELDS,
   type TicketSetup,
 } from './fields';
-import { computeGauging, computeMeter, type Computed } from './gauging';
+import { computeGauging, computeMeter, readGauging, type Computed } from './gauging';
 import { LINKS } from './links';
 import { MOVEMENT_FIELDS, THEIR_FIELDS, THEIR_NAMES } from './paper';
 import { movementsOf, productSetup, productsOf } from './products';
@@ -75,14 +74,14 @@ export function rowsOf(ticket: ShownTicket, stage: Stage, context: ReadContext):
     if (figures)
       return {
         ...place,
-        ...readForm(GAUGING_FIELDS, gauging!, setup, context),
+        ...readGauging(setup, gauging!, context),
         problem: undefined,
         figures: figures[stage]!.rows[index],
       };
     const counted = gauging ?? NOT_BEGUN;
     const opening = gauging === tank ? undefined : gauging && tank;
     const computed = asComputed(counted, [opening, ...under], () =>
-      computeGauging(setup, counted, context, opening && [askedAfter(opening)]),
+      computeGauging(setup, counted, context, opening && [askedAfter(opening, counted)]),
     );
     const problem = takesParcel(counted) && computed.figures?.atBase !== null && parcelProblem();
     return { ...place, ...computed, ...(problem && { problem, figures: undefined }) };
@@ -217,7 +216,9 @@ export function computeTicket(ticket: ShownTicket, context: ReadContext): Comput
 
 /** A gauging whose volume is typed, and something else not yet: where the work broke off. */
 export function unfinishedPlace({ problems }: ComputedTicket): Place | undefined {
-  const row = problems.find(({ kind, row }) => kind === 'missing' && row?.gauging?.volume)?.row;
+  const row = problems.find(
+    ({ kind, row }) => kind === 'missing' && (row?.gauging?.volume ?? row?.gauging?.level),
+  )?.row;
   return row && { stage: row.stage, id: row.tank.id };
 }
 

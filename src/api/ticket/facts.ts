@@ -29,6 +29,7 @@ import {
   type TicketSetup,
 } from './fields';
 import type { Computed } from './gauging';
+import { soundedReadings } from './levelFacts';
 import { quantityPhrase } from './paper';
 import { productOf, productSetup, productsOf } from './products';
 import { isBegun } from './stages';
@@ -79,12 +80,12 @@ export function rowTitle(
 }
 
 /** It names the tank. */
-export function ticketProblemText(i18n: I18n, { kind, field, row, part }: TicketProblem): string {
+export function ticketProblemText(i18n: I18n, { kind, field, reason, row, part }: TicketProblem): string {
   if (!kind || !field) return i18n.t('ticket.noTanks');
   return [
     row && rowTitle(i18n, row),
     part === 'movements' && i18n.t('ticket.movements'),
-    formProblemText(i18n, { kind, field }),
+    formProblemText(i18n, { kind, field, reason }),
   ]
     .filter(Boolean)
     .join(' – ');
@@ -208,12 +209,12 @@ function oilFacts(
 export function gaugingFacts(
   i18n: I18n,
   setup: TicketSetup,
-  { fields, figures }: Computed<GaugingFigures>,
+  { fields, figures, sounded }: Computed<GaugingFigures>,
 ): Fact[] {
   const readings = fieldFacts(i18n, fields).map((fact) =>
     fact.before && figures!.vcf === null ? { ...fact, value: '' } : fact,
   );
-  return oilFacts(i18n, setup, readings, figures!, [
+  return oilFacts(i18n, setup, soundedReadings(i18n, setup, readings, sounded, figures!), figures!, [
     factorFact(setup, 'vcf', vcfName(i18n, setup.table.base), figures!.vcf),
   ]);
 }

@@ -23,13 +23,21 @@ import {
   VOLUME,
 } from '../form/quantities';
 import { needsTemperature, REGISTER, registerFields } from '../form/register';
-import { amountIn, type FieldUnit, type Reading } from '../form/typedNumber';
+import type { FieldUnit } from '../form/typedNumber';
 import { QUANTITY_DECIMALS, quantityText, type TradeVolumeUnit, type WeightUnit } from '../measure/units';
 import type { Weighing } from '../measure/weight';
 import type { PressureUnit, VcfTable } from '../petroleum';
+import {
+  hasWaterLevel,
+  OIL_LEVEL_FIELDS,
+  ROOF_FIELDS,
+  WATER_LEVEL_FIELDS,
+  type LevelSetup,
+} from './levelFields';
+import { observedIn, soundedIn } from './sounded';
 
 /** The table and units on which every number of a ticket depends. */
-export interface TicketSetup extends SampleSetup {
+export interface TicketSetup extends SampleSetup, LevelSetup {
   table: VcfTable;
   volumeUnit: TradeVolumeUnit;
   weightUnit: WeightUnit;
@@ -100,15 +108,12 @@ const TEMPERATURE = {
   check: (temperature, form) => !holdsNoOil(form) && LIQUID_TEMPERATURE.check(temperature, form),
 } satisfies NumberSpec<TicketSetup>;
 
-/** Below 0 if there is more water than volume. */
-export function oilVolume(volume: Reading, freeWater: Reading | undefined, unit: FieldUnit): Big {
-  return amountIn(volume, unit).minus(freeWater ? amountIn(freeWater, unit) : 0);
-}
-
 /** Without oil no factor is needed, so nothing is missing. A meter always has some. */
 function holdsNoOil(form: Form): boolean {
-  const volume = 'volume' in form.values && form.number('volume');
-  return !!volume && oilVolume(volume, form.number('freeWater'), volume.unit!).lte(0);
+  if (!('volume' in form.values) && !form.values.by) return false;
+  const typed = { volume: form.number('volume'), freeWater: form.number('freeWater') };
+  const held = observedIn(soundedIn(form), typed, form.setup.volumeUnit);
+  return !!held && held.total.lte(held.water);
 }
 
 /** A total is all in air or all in vacuum, so one such liquid takes the whole ticket to vacuum. */
@@ -161,18 +166,26 @@ const SEDIMENT = {
 const WATER_ABOVE_VOLUME = ruleProblem('waterAboveVolume', ({ t }) => t('ticket.waterAboveVolume'));
 
 export const GAUGING_FIELDS = {
-  volume: { ...TICKET_VOLUME, label: 'ticket.field.volume', summed: true },
+  ...OIL_LEVEL_FIELDS,
+  volume: { ...TICKET_VOLUME, label: 'ticket.field.volume', summed: true, shown: ({ values }) => !values.by },
+  ...ROOF_FIELDS,
   temperature: { ...TEMPERATURE, label: 'ticket.field.tankTemperature', optional: holdsNoOil },
   ...DENSITY_FIELDS,
+  ...WATER_LEVEL_FIELDS,
   freeWater: {
     ...TICKET_VOLUME,
     label: 'ticket.field.freeWater',
     optional: true,
     summed: true,
+    shown: (form) => !hasWaterLevel(form),
     offers: { id: 'water', unless: (form) => form.number('volume')?.value === 0 },
-    check(water, form) {
-      const volume = form.number('volume');
-      return volume && oilVolume(volume, water, volume.unit!).lt(0) && WATER_ABOVE_VOLUME;
+    check(freeWater, form) {
+      const held = observedIn(
+        soundedIn(form),
+        { volume: form.number('volume'), freeWater },
+        form.setup.volumeUnit,
+      );
+      return held?.total.lt(held.water) && WATER_ABOVE_VOLUME;
     },
   },
   sedimentPct: SEDIMENT,

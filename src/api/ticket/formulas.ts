@@ -3,7 +3,8 @@ import uniq from 'lodash/uniq';
 import { atBaseName, inputName, vcfName, weighingFormula, withUnit, type I18n } from '../language/labels';
 import { convertExactly } from '../measure/units';
 import { DENSITY_SCALES } from '../petroleum';
-import { meterFacts, quantityFact } from './facts';
+import { meterFacts, quantityFact, tankTitle } from './facts';
+import { levelFormulas, observedFormula } from './levelFacts';
 import { parcelFacts, resultsOf, type ProductResult } from './results';
 import type { ShownTicket, TicketFigures } from './ticket';
 
@@ -19,8 +20,8 @@ function formulasOf(
   const [observed, standard, net, weight] = (
     ['observedVolume', 'standardVolume', 'netVolume', 'weight'] as const
   ).map((name) => quantityFact(i18n, setup, {}, name).label);
-  const [volume, freeWater, sediment, start, end, meterFactor] = (
-    ['volume', 'freeWater', 'sedimentPct', 'meterStart', 'meterEnd', 'meterFactor'] as const
+  const [sediment, start, end, meterFactor] = (
+    ['sedimentPct', 'meterStart', 'meterEnd', 'meterFactor'] as const
   ).map((name) => t(`ticket.field.${name}`));
   const [indicated, opening, closing] = [
     t('ticket.indicatedVolume'),
@@ -61,7 +62,7 @@ function formulasOf(
           `${standard} = ${indicated} × ${meterFactor} × ${factor}`,
         ]
       : [
-          `${observed} = ${volume} − ${freeWater}`,
+          `${observed} = ${observedFormula(i18n, [...ticket.tanks, ...ticket.closings])}`,
           `${standard} = ${observed} × ${vcfName(i18n, table.base)}`,
         ]),
     `${net} = ${standard} × (1 − ${sediment} / 100)`,
@@ -83,6 +84,6 @@ export function formulas(i18n: I18n, ticket: ShownTicket, figures: TicketFigures
       resultsOf(i18n, ticket, figures).flatMap((product) => formulasOf(i18n, ticket, figures, product)),
     ),
     i18n.t('ticket.note.rounding'),
-    ...(figures.meter ? [] : [i18n.t('ticket.note.tankTables')]),
+    ...(figures.meter ? [] : levelFormulas(i18n, ticket, (tank) => tankTitle(i18n, tank))),
   ];
 }

@@ -5,6 +5,7 @@ import type { Source } from '../form/offers';
 import type { ReadContext } from '../form/readField';
 import { readForm, type ReadForm } from '../form/readForm';
 import { factorToBase, indicatedVolume } from '../form/register';
+import type { I18n } from '../language/labels';
 import { Exact } from '../measure/units';
 import { weightOf } from '../measure/weight';
 import {
@@ -16,7 +17,11 @@ import {
   type PressureUnit,
   type TableEvaluation,
 } from '../petroleum';
-import { figureText, GAUGING_FIELDS, METER_FIELDS, oilVolume, type TicketSetup } from './fields';
+import { levelProblemText, type LevelProblem } from '../tank/facts';
+import { figureText, GAUGING_FIELDS, METER_FIELDS, type TicketSetup } from './fields';
+import { isStageProblem, isTankProblem } from './levelFields';
+import { withShellAndRoof } from './shore';
+import { observedIn, type Sounded } from './sounded';
 import type { Gauging, GaugingFigures, Meter, TicketFigures } from './ticket';
 
 /** It has figures or a problem. */
@@ -24,6 +29,7 @@ export interface Computed<Figures> extends ReadForm {
   figures?: Figures;
   /** Unrounded. */
   standardVolume?: Big;
+  sounded?: Sounded;
 }
 
 function evaluated(...inputs: Parameters<typeof evaluateTable>): TableEvaluation {
@@ -70,30 +76,56 @@ function emptyFigures(setup: TicketSetup): GaugingFigures {
   };
 }
 
+/** With its own kind and unit of level. */
+export function readGauging(
+  setup: TicketSetup,
+  gauging: Gauging,
+  context: ReadContext,
+  sources?: Source[],
+): ReadForm<typeof GAUGING_FIELDS> & Pick<Gauging, 'sounded'> {
+  const { by, levelKind, levelUnit, sounded } = gauging;
+  const own = by ? { ...setup, levelKind, levelUnit } : setup;
+  return { ...readForm(GAUGING_FIELDS, gauging, own, context, sources), sounded };
+}
+
+/** A problem that no field of the gauging has. It is put down to the first. */
+function stoppedBy(read: ReadForm, problem: LevelProblem): ReadForm {
+  const kind = isStageProblem(problem) || problem.kind === 'tableLoading' ? 'missing' : 'wrong';
+  const reason = (i18n: I18n): string => levelProblemText(i18n, problem);
+  return { ...read, problem: { kind, field: read.fields[0].field, reason } };
+}
+
 export function computeGauging(
   setup: TicketSetup,
   gauging: Gauging,
   context: ReadContext,
   sources?: Source[],
 ): Computed<GaugingFigures> {
-  const read = readForm(GAUGING_FIELDS, gauging, setup, context, sources);
-  const { volume, freeWater, temperature, sedimentPct } = read.numbers;
-  const observedVolume = volume && oilVolume(volume, freeWater, setup.volumeUnit);
-  const isEmpty = observedVolume?.eq(0);
+  const read = readGauging(setup, gauging, context, sources);
+  const { temperature, sedimentPct } = read.numbers;
+  const unsounded = gauging.sounded?.problem;
+  if (unsounded && (isTankProblem(unsounded) || !read.problem)) return stoppedBy(read, unsounded);
+  const held = observedIn(gauging.sounded, read.numbers, setup.volumeUnit);
+  const isEmpty = held?.total.eq(held.water);
   // A density that an empty tank started with locks nothing.
   if (isEmpty && read.problem?.kind === 'locked')
     return computeGauging(setup, gauging, { ...context, fullAccess: true }, sources);
   if (read.problem) return read;
+  if (!held) return stoppedBy(read, { kind: 'tableLoading' });
   if (isEmpty) return { ...read, figures: emptyFigures(setup), standardVolume: Exact(0) };
   const atBase = valueAtBase(setup, gauging.glass, read.numbers);
   const { vcf } = printedAnswer(evaluated(setup.table.id, atBase, temperature!.value));
+  const gross = withShellAndRoof(setup, gauging, held, { temperature: temperature!, atBase, vcf });
+  if (!gross.ok) return stoppedBy(read, gross.problem);
+  const { observedVolume } = gross;
   return {
     ...read,
-    standardVolume: observedVolume!.times(vcf),
+    standardVolume: observedVolume.times(vcf),
     figures: {
       atBase,
       vcf,
-      ...quantitiesOf(setup, observedVolume!, Exact(vcf), atBase, sedimentPct?.digits),
+      ...gross.figures,
+      ...quantitiesOf(setup, observedVolume, Exact(vcf), atBase, sedimentPct?.digits),
     },
   };
 }

@@ -8,6 +8,7 @@ import { GAUGING_FIELDS, type TicketSetup } from './fields';
 import { densityTyped, hasRisen, mixedDensity, UNLIMITED } from './mix';
 import { productsOf } from './products';
 import { remembered } from './remembered';
+import { waterVolumeOf } from './sounded';
 import type { Place } from './tanks';
 import {
   MAX_TANKS,
@@ -33,6 +34,7 @@ const densityAtBase = remembered<TypedNumber | undefined>();
 
 /** What it has for another gauging to take. A sample is taken as its density at base, and so prints once. */
 export function numberIn(setup: TicketSetup, gauging: Gauging, name: string): TypedNumber | undefined {
+  if (name === 'freeWater' && gauging.sounded?.water) return waterVolumeOf(gauging);
   if (name !== 'value' || !gauging.isObserved || !setup.correctionTable)
     return gauging[name as 'value']?.text.trim() ? gauging[name as 'value'] : undefined;
   return densityAtBase(gauging, [setup.table], () => {

@@ -12,6 +12,7 @@ import type { TableId } from '../petroleum';
 import { GAUGING_FIELDS, METER_FIELDS, SAMPLE_FIELDS, type TicketSetup } from './fields';
 import { LINKS, numberIn } from './links';
 import { productOf } from './products';
+import { soundingAsLeft, withSoundingOf } from './siteTanks';
 import { OF_TANK } from './tanks';
 import {
   blankTicket,
@@ -38,7 +39,11 @@ function tanksAsLeft(ticket: TicketContent): Tank[] {
     const last = closing && !closing.unchanged ? closing : tank;
     const value = numberIn(ticketSetup(ticket, productOf(ticket, tank).table), last, 'value');
     const left = {
-      ...omit(last, 'isObserved', ...Object.keys(SAMPLE_FIELDS)),
+      ...omit(
+        soundingAsLeft(last, ticket.stages?.[last === tank ? 'opening' : 'closing']),
+        'isObserved',
+        ...Object.keys(SAMPLE_FIELDS),
+      ),
       ...pick(tank, OF_TANK),
       value,
     } as Tank;
@@ -72,7 +77,9 @@ function previousOf(ticket: Ticket): Ticket['previous'] {
   const offered = numberSpecs<TicketSetup>(METER_FIELDS).flatMap(([name, { offers }]) =>
     offers && meter[name as 'value']?.text && !(name === 'value' && meter.isObserved) ? name : [],
   );
-  const checksum = crc32(JSON.stringify(numbers));
+  const checksum = crc32(
+    JSON.stringify([...numbers, ...left.tanks.flatMap(({ readUnder }) => readUnder ?? [])]),
+  );
   return { id, ticketNumber, checksum, meter: kind === 'meter' ? pick(meter, offered) : undefined };
 }
 
@@ -82,11 +89,11 @@ export function nextTicket(ticket: Ticket, takenNumbers: (string | undefined)[] 
   const lastStage = hasMovement(ticket) ? closing : opening;
   return {
     ...blankTicket(ticket),
-    ...pick(ticket, 'kind', 'ticketName', 'place', 'party', 'product', 'paper'),
+    ...pick(ticket, 'kind', 'ticketName', 'place', 'party', 'product', 'paper', 'siteId'),
     ticketNumber: numberAfter(ticket.ticketNumber, takenNumbers),
     products: ticket.products?.map((product) => pick(product, 'productId', 'product', 'table', 'paper')),
     ...asLeft(ticket),
-    stages: lastStage && { opening: lastStage },
+    stages: lastStage?.at ? { opening: { at: lastStage.at } } : undefined,
     previous: previousOf(ticket),
   };
 }
@@ -115,7 +122,7 @@ export function withNewOpening(draft: TicketContent, previous: Ticket): TicketCo
     const theirs = left.tanks.find(({ id }) => id === tank.id);
     const isCarried = typedNumbers(GAUGING_FIELDS, tank).some(({ link }) => link === LINKS.previous);
     return theirs && isCarried
-      ? renewed(GAUGING_FIELDS, tank, theirs, [
+      ? renewed(GAUGING_FIELDS, withSoundingOf(tank, theirs), theirs, [
           productOf(previous, theirs).table,
           productOf(draft, tank).table,
         ])

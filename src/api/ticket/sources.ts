@@ -9,18 +9,29 @@ import { isByDensity } from '../petroleum';
 import { tankTitle } from './facts';
 import { GAUGING_FIELDS, type TicketSetup } from './fields';
 import { computeGauging } from './gauging';
+import { hasWaterLevel } from './levelFields';
 import { linkOf, LINKS, numberIn, placeOf } from './links';
 import { hasRisen, mixedDensity, UNLIMITED } from './mix';
 import { productOf } from './products';
+import { waterVolumeOf } from './sounded';
 import { gaugingAt, type Place } from './tanks';
 import { ticketSetup, type Closing, type Gauging, type Tank, type TicketContent } from './ticket';
 
+/** Its level, where both are read alike. */
+function waterFound(opening: Gauging, closing: Gauging): Source['values'] {
+  if (!hasWaterLevel({ values: opening })) return { freeWater: opening.freeWater };
+  const isAlike = closing.by === 'level' && closing.levelKind === opening.levelKind;
+  return isAlike
+    ? { waterLevel: opening.waterLevel }
+    : { freeWater: opening.sounded?.water && waterVolumeOf(opening) };
+}
+
 /** A closing must say what became of the water and S&W that its opening had. */
-export function askedAfter(opening: Gauging): Source {
+export function askedAfter(opening: Gauging, closing: Gauging): Source {
   const found = (typed: TypedNumber | undefined): boolean => !!typed?.text.trim() && !isZero(typed);
   return {
     id: linkOf({ stage: 'opening', id: opening.id }),
-    values: pickBy({ freeWater: opening.freeWater, sedimentPct: opening.sedimentPct }, found),
+    values: pickBy({ ...waterFound(opening, closing), sedimentPct: opening.sedimentPct }, found),
   };
 }
 
@@ -63,7 +74,7 @@ function offeredAtClosing(
 ): (Source | false | undefined)[] {
   const { tank, gauging } = gaugingAt(ticket, place);
   const { parcel } = productOf(ticket, tank);
-  const [own, other] = [askedAfter(tank), neighbour(ticket, setup, place)];
+  const [own, other] = [askedAfter(tank, gauging), neighbour(ticket, setup, place)];
   const risen = hasRisen(setup, tank, gauging);
   const mix = isByDensity(setup.table) && {
     id: LINKS.mix,

@@ -3,7 +3,7 @@ import { numberSpecs } from '../form/fields';
 import { asTyped, isFigure, type Fact, type Value } from '../language/facts';
 import type { I18n } from '../language/labels';
 import { exactSum } from '../measure/units';
-import type { TableBlock } from '../reports/report';
+import type { Block, TableBlock } from '../reports/report';
 import { columnsOf, tableOf } from '../reports/table';
 import { rowsOf, type Row } from './compute';
 import {
@@ -16,6 +16,7 @@ import {
   tankTitle,
 } from './facts';
 import { decimalsIn, GAUGING_FIELDS, SAMPLE_FIELDS, type TicketSetup } from './fields';
+import { levelBlocks } from './levelFacts';
 import { productOf, productSetup, productsOf } from './products';
 import { STAGES, type ShownTicket, type Stage, type TicketFigures, type Totals } from './ticket';
 
@@ -41,7 +42,7 @@ export function tankTables(
   setup: TicketSetup,
   ticket: ShownTicket,
   figures: TicketFigures,
-): TableBlock[] {
+): Block[] {
   const { t } = i18n;
   const stages = STAGES.filter((stage) => figures[stage]);
   const lines = stages
@@ -116,6 +117,12 @@ export function tankTables(
     );
   return [
     ...stages.map(stageTable),
+    ...levelBlocks(
+      i18n,
+      ticket,
+      lines.map(({ row }) => row),
+      ({ tank }) => tankTitle(i18n, tank),
+    ),
     ...(samples.length > 0
       ? [{ ...tableOf(samples), title: t('ticket.samples'), filesOnly: ticket.tanks.length > 1 }]
       : []),

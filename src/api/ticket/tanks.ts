@@ -4,6 +4,7 @@ import pickBy from 'lodash/pickBy';
 import { typedNumbers } from '../form/changeSetup';
 import { typedAs } from '../form/typedNumber';
 import { GAUGING_FIELDS, TANK_FIELDS } from './fields';
+import { TAPE } from './levelFields';
 import { MAX_TANKS, type Closing, type Gauging, type Stage, type Tank, type TicketContent } from './ticket';
 
 /** A gauging, which need not exist yet: the first change makes it. */
@@ -23,15 +24,17 @@ function put<Item extends Gauging>(items: Item[], item: Item): Item[] {
 
 /** It is of the last tank's product. One that is first met at closing was empty at opening. */
 function newTank({ tanks, volumeUnit }: TicketContent, { stage, id }: Place): Tank {
+  const last: Tank | undefined = tanks[tanks.length - 1];
   return {
     id,
-    productId: tanks[tanks.length - 1]?.productId,
+    productId: last?.productId,
+    ...(stage === 'opening' && last?.by === 'paper' && pick(last, TAPE)),
     ...(stage === 'closing' && { volume: typedAs(0, volumeUnit) }),
   };
 }
 
 /** What is the tank's at either stage. */
-export const OF_TANK = [...Object.keys(TANK_FIELDS), 'productId'];
+export const OF_TANK = [...Object.keys(TANK_FIELDS), 'productId', 'siteTankId'];
 
 export function withGauging<Ticket extends TicketContent>(
   ticket: Ticket,
@@ -45,7 +48,7 @@ export function withGauging<Ticket extends TicketContent>(
   const tanks = put(ticket.tanks, tank);
   if (place.stage === 'opening') return { ...ticket, tanks };
   const closing = amend(
-    byId(ticket.closings, place.id) ?? { id: place.id },
+    byId(ticket.closings, place.id) ?? { id: place.id, ...pick(tank, TAPE) },
     pickBy(change, (_, name) => !OF_TANK.includes(name)),
   );
   return { ...ticket, tanks, closings: put(ticket.closings, closing) };

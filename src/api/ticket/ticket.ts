@@ -17,6 +17,7 @@ import {
   TICKET_HEADER_FIELDS,
   type TicketSetup,
 } from './fields';
+import { SOUNDING_SHAPE, STAGE_SHAPE } from './levelFields';
 import { MAX_MOVEMENTS, MOVEMENT_FIELDS, MOVEMENT_KINDS, THEIR_FIELDS } from './paper';
 
 export const MAX_TANKS = 60;
@@ -25,17 +26,22 @@ export const TICKET_KINDS = ['tanks', 'meter'] as const;
 export const STAGES = ['opening', 'closing'] as const;
 export type Stage = (typeof STAGES)[number];
 
-const gauging = { id: z.int(), ...formShape(GAUGING_FIELDS) };
+const gauging = { id: z.int(), ...formShape(GAUGING_FIELDS), ...SOUNDING_SHAPE };
 /** Absent for the first product. */
 const productId = z.optional(z.int());
 /** With its opening gauging. Flat, like the rest, so that lists of them are stored as columns. */
-const tankSchema = z.strictObject({ ...gauging, ...formShape(TANK_FIELDS), productId });
+const tankSchema = z.strictObject({
+  ...gauging,
+  ...formShape(TANK_FIELDS),
+  productId,
+  siteTankId: z.optional(z.string()),
+});
 /** It has its tank's id. */
 const closingSchema = z.strictObject({ ...gauging, unchanged: z.optional(z.literal(true)) });
 const meterSchema = z.strictObject(formShape(METER_FIELDS));
 
 /** What is given once for a stage. */
-const stageSchema = z.strictObject({ at: z.optional(instant) });
+const stageSchema = z.strictObject({ at: z.optional(instant), ...STAGE_SHAPE });
 const movementSchema = z.strictObject({
   id: z.int(),
   productId,
@@ -59,7 +65,13 @@ const totalsSchema = z.strictObject(totals);
 /** An empty tank has none. The weight factor, per unit of volume, is only for showing. */
 const factor = z.nullable(z.number());
 const factors = { atBase: factor, vcf: factor, weightFactor: factor };
-const gaugingFiguresSchema = z.strictObject({ ...factors, ...totals });
+const gaugingFiguresSchema = z.strictObject({
+  ...factors,
+  ...totals,
+  shellTemperature: z.optional(z.number()),
+  ctsh: z.optional(decimalText),
+  roofAdjustment: z.optional(decimalText),
+});
 /** A row for each tank, in their order. */
 const stageFiguresSchema = z.strictObject({ rows: z.array(gaugingFiguresSchema), totals: totalsSchema });
 const differenceSchema = z.optional(z.strictObject({ amount: decimalText, pct: decimalText }));
@@ -127,6 +139,8 @@ const fieldsSchema = z.strictObject({
   ...choicesSchema.shape,
   /** What was typed for the other kind is kept, and does not count. */
   kind: z.enum(TICKET_KINDS),
+  /** The ship or site whose tanks are named by `siteTankId`. */
+  siteId: z.optional(z.string()),
   tanks: z.array(checkedOnce(tankSchema)).check(z.maxLength(MAX_TANKS)),
   /** Those that have been begun. With none, the ticket is a stock-take. */
   closings: z.array(checkedOnce(closingSchema)),
@@ -155,7 +169,7 @@ const fieldsSchema = z.strictObject({
 export type Ticket = z.infer<typeof fieldsSchema>;
 export type Tank = z.infer<typeof tankSchema>;
 export type Closing = z.infer<typeof closingSchema>;
-export type Gauging = Omit<Tank, keyof typeof TANK_FIELDS | 'productId'>;
+export type Gauging = Omit<Tank, keyof typeof TANK_FIELDS | 'productId' | 'siteTankId'>;
 export type Meter = z.infer<typeof meterSchema>;
 export type Movement = z.infer<typeof movementSchema>;
 export type Product = Pick<Ticket, keyof typeof PRODUCT_SHAPE> & { productId?: number };

@@ -12,6 +12,7 @@ import {
   ticketHeaderFacts,
   ticketTitle,
 } from '../../api/ticket/facts';
+import { levelFacts } from '../../api/ticket/levelFacts';
 import { linkNotes } from '../../api/ticket/linkNotes';
 import { disputed } from '../../api/ticket/protest';
 import { productFacts, resultsOf } from '../../api/ticket/results';
@@ -22,6 +23,7 @@ import { Hint } from '../shared/layout/messages';
 import { Facts, Section } from '../shared/layout/Section';
 import { Sheet } from '../shared/layout/Sheet';
 import { useAppNavigation } from '../shared/routes';
+import { RowsUsed } from './Levels';
 import { useShownTicket } from './shownTicket';
 import { StageChoice, TankList } from './TankList';
 
@@ -40,6 +42,10 @@ function Tanks({ figures }: { figures: TicketFigures }): ReactNode {
       {row && (
         <Sheet testID="gauging" title={rowTitle(i18n, row)} onClose={() => setRow(undefined)}>
           <Facts testID="tank" facts={applicable(gaugingFacts(i18n, row.setup, row))} />
+          {row.sounded && (
+            <Facts testID="level" facts={applicable(levelFacts(i18n, { ...row, gauging: row.gauging! }))} />
+          )}
+          <RowsUsed sounded={row.sounded} />
         </Sheet>
       )}
     </>

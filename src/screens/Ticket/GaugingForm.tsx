@@ -10,6 +10,7 @@ import { takesParcel } from '../../api/ticket/compute';
 import { gaugingFacts, rowTitle, tankTitle } from '../../api/ticket/facts';
 import { GAUGING_FIELDS, PARCEL_FIELDS, TANK_FIELDS } from '../../api/ticket/fields';
 import { computeGauging } from '../../api/ticket/gauging';
+import { STAGE_FIELDS } from '../../api/ticket/levelFields';
 import { productOf, productsOf, withProduct } from '../../api/ticket/products';
 import { sourcesAt } from '../../api/ticket/sources';
 import { gaugingAt, withGauging, withoutClosing, withoutTank } from '../../api/ticket/tanks';
@@ -21,10 +22,10 @@ import { Form, type FormHandle } from '../shared/form/Form';
 import { useI18n } from '../shared/hooks/context';
 import { InViewTogether } from '../shared/layout/Body';
 import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
-import { Hint } from '../shared/layout/messages';
 import { Facts } from '../shared/layout/Section';
 import type { Change } from '../shared/records/useDraft';
 import { SPACE } from '../shared/theme';
+import { GaugedBy, RowsUsed, StageFields, StartPaper, TankNotReady, useLevelExtras } from './Levels';
 import { densityExtras, Pair } from './parts';
 import { AddProduct, TankProduct } from './Products';
 import { Remedies } from './Remedies';
@@ -102,8 +103,8 @@ interface Props {
   ref: Ref<FormHandle>;
 }
 
-const ORDER = nextOrder(TANK_FIELDS, GAUGING_FIELDS);
-const RESULTS = ['vcf', 'netVolume', 'weight'];
+const ORDER = nextOrder(TANK_FIELDS, STAGE_FIELDS, GAUGING_FIELDS);
+const RESULTS = ['ctsh', 'roofAdjustment', 'vcf', 'netVolume', 'weight'];
 
 const isExtra = ({ field }: ReadField): boolean =>
   (GAUGING_FIELDS as FieldSpecs)[field.name].optional === true;
@@ -127,7 +128,9 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
   // Someone who left the last tank without a name is not asked for one first.
   const startsAtName =
     !!open.isNewTank && (ticket.tanks.length < 2 || !!ticket.tanks[ticket.tanks.length - 2].tankName);
+  const gaugedBy = { place: open, by: gauging.by, isLinked: !!tank.siteTankId, change };
   const extras = {
+    ...useLevelExtras(tank, gauging, open, change),
     tankName: { hint: isClosing ? t('ticket.wasEmpty') : undefined, autoFocus: startsAtName },
     volume: { placeholder: t('ticket.emptyHint'), autoFocus: !startsAtName && !gauging.volume },
     temperature: { hint: '' },
@@ -135,7 +138,10 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
   };
   const [lesser, main] = partition(unchanged ? [] : computed.fields, isExtra);
   const isResult = ({ name }: Fact): boolean =>
-    RESULTS.includes(name) || (name === 'atBase' && !!computed.numbers.observedValue);
+    RESULTS.includes(name) ||
+    (name === 'volume' && !!gauging.by) ||
+    (name === 'freeWater' && !!gauging.sounded?.water) ||
+    (name === 'atBase' && !!computed.numbers.observedValue);
 
   return (
     <Form ref={ref} order={ORDER}>
@@ -151,6 +157,9 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
         <Fields fields={readForm(TANK_FIELDS, tank, setup, context).fields} extras={extras} onChange={type} />
       )}
       {productCount > 1 && namesTank && <TankProduct key={productCount} place={open} change={change} />}
+      <TankNotReady id={tank.id} problem={computed.sounded?.problem} change={change} />
+      {!unchanged && <GaugedBy {...gaugedBy} />}
+      <StageFields stage={open.stage} tankId={tank.id} change={change} />
       <InViewTogether style={styles.required}>
         <Fields fields={main} extras={extras} onChange={type} />
       </InViewTogether>
@@ -164,7 +173,8 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
       {computed.figures && (
         <Facts testID="tank" facts={applicable(gaugingFacts(i18n, setup, computed)).filter(isResult)} />
       )}
-      <Hint>{t('ticket.note.tankTables')}</Hint>
+      <RowsUsed sounded={computed.sounded} />
+      {!unchanged && <StartPaper {...gaugedBy} />}
       {namesTank && ticket.tanks.length > 1 && productCount < MAX_PRODUCTS && (
         <AddProduct onPress={() => change((current) => withTankAsNewProduct(current, open))} />
       )}

@@ -1,6 +1,7 @@
 import type { ReactNode, Ref } from 'react';
 import { nextOrder } from '../../api/form/fields';
 import { METER_FIELDS, TICKET_HEADER_FIELDS } from '../../api/ticket/fields';
+import { STAGE_FIELDS } from '../../api/ticket/levelFields';
 import { THEIR_FIELDS } from '../../api/ticket/paper';
 import { withUnchanged } from '../../api/ticket/tanks';
 import { hasMovement, STAGES, type Ticket } from '../../api/ticket/ticket';
@@ -10,6 +11,7 @@ import { useI18n } from '../shared/hooks/context';
 import { Hint } from '../shared/layout/messages';
 import type { Change } from '../shared/records/useDraft';
 import { HeaderRow, TicketHeaderFields } from './Header';
+import { SiteTanks, StageFields } from './Levels';
 import { MeterForm } from './MeterForm';
 import { Papers } from './Paper';
 import { PreviousChanged } from './PreviousChanged';
@@ -18,7 +20,7 @@ import { StageTime } from './StageTime';
 import { StageChoice, TankList } from './TankList';
 import type { Editing } from './useEditing';
 
-const ORDER = nextOrder(TICKET_HEADER_FIELDS, METER_FIELDS, THEIR_FIELDS);
+const ORDER = nextOrder(TICKET_HEADER_FIELDS, STAGE_FIELDS, METER_FIELDS, THEIR_FIELDS);
 
 interface Props {
   editing: Editing;
@@ -50,8 +52,10 @@ export function Overview({ editing, change, ref }: Props): ReactNode {
       {(!folds || header === 'open') && <TicketHeaderFields change={change} />}
       {kind === 'meter' && <MeterForm change={change} />}
       {listsTanks && <StageChoice value={stage} onChange={setStage} />}
+      {listsTanks && <StageFields stage={stage} change={change} />}
       {listsTanks && <TankList stage={stage} inView={lastTank} onOpen={openRow} onMark={mark} />}
       {listsClosing && closings.length < tanks.length && <Hint>{t('ticket.closingHint')}</Hint>}
+      {kind === 'tanks' && !listsClosing && <SiteTanks change={change} />}
       {(kind === 'meter' ? STAGES : [stage]).map((each) => (
         <StageTime key={each} stage={each} change={change} />
       ))}

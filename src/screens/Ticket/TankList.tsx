@@ -59,7 +59,12 @@ function rowText(i18n: I18n, row: Row): RowText {
     const value = facts.find((fact) => fact.name === name)?.value;
     return isFigure(value) ? valueText(i18n, { ...value, ...shorter }) : undefined;
   };
-  const readings = [text('volume', { decimals: undefined }), text('temperature'), text('atBase')];
+  const level = gauging.by && fieldFacts(i18n, fields).find(({ name }) => name === 'level');
+  const readings = [
+    level ? valueText(i18n, level.value) : text('volume', { decimals: undefined }),
+    text('temperature'),
+    text('atBase'),
+  ];
   const detail = unchanged
     ? t('ticket.unchanged')
     : figures.vcf === null

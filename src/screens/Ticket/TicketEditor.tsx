@@ -31,6 +31,7 @@ import { Overview } from './Overview';
 import { ShownTicketContext } from './shownTicket';
 import { Totals } from './Totals';
 import { useEditing } from './useEditing';
+import { useSoundedTicket } from './useSounded';
 import { WarningQuestion, type Asked } from './WarningQuestion';
 
 function Editor({ id }: { id: string }): ReactNode {
@@ -55,7 +56,7 @@ function Editor({ id }: { id: string }): ReactNode {
   // Another tab may finish the ticket, or make it a meter's, under an open gauging.
   const open = isFinished || stored.kind === 'meter' ? undefined : editing.open;
   // The open gauging counts from the start, though it is stored only with its first keystroke.
-  const ticket = open ? withGauging(stored, open) : stored;
+  const ticket = useSoundedTicket(open ? withGauging(stored, open) : stored, open?.id);
   const computed = computeTicket(ticket, context);
   const latest = useLatest({ ticket, computed });
   useEffect(() => {

@@ -7,7 +7,8 @@ import { searchText, ticketProblemText, ticketTitle } from '../../api/ticket/fac
 import { ticketListReport } from '../../api/ticket/listReport';
 import { resultsOf } from '../../api/ticket/results';
 import type { Ticket } from '../../api/ticket/ticket';
-import { tickets } from '../../state/tickets';
+import { useAppDispatch } from '../../state/store';
+import { standing, tickets } from '../../state/tickets';
 import { useI18n, useReadContext } from '../shared/hooks/context';
 import { EmptyState } from '../shared/layout/messages';
 import { DraftListScreen } from '../shared/records/DraftListScreen';
@@ -15,8 +16,10 @@ import { RecordRow } from '../shared/records/RecordRow';
 import { useRecordContext } from '../shared/records/useDraft';
 import { useUnstoredMark } from '../shared/records/useRecordActions';
 import { useAppNavigation } from '../shared/routes';
+import { useListedTicket } from './useSounded';
 
-function TicketRow({ ticket }: { ticket: Ticket }): ReactNode {
+function TicketRow({ stored }: { stored: Ticket }): ReactNode {
+  const ticket = useListedTicket(stored);
   const i18n = useI18n();
   const { t } = i18n;
   const navigation = useAppNavigation();
@@ -51,6 +54,7 @@ export function TicketList(): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const context = useReadContext();
+  const dispatch = useAppDispatch();
   return (
     <DraftListScreen
       editor="ticket"
@@ -64,8 +68,14 @@ export function TicketList(): ReactNode {
           {t('ticket.noneHint')}
         </EmptyState>
       }
-      report={(shown) => ticketListReport(i18n, shown, context)}
-      row={(ticket) => <TicketRow ticket={ticket} />}
+      report={(shown) =>
+        ticketListReport(
+          i18n,
+          dispatch((_, getState) => shown.map((ticket) => standing(getState(), ticket))),
+          context,
+        )
+      }
+      row={(ticket) => <TicketRow stored={ticket} />}
     />
   );
 }

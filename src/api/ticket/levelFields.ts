@@ -1,0 +1,162 @@
+// The fields of a gauging that starts from a level, and those that are typed once for its stage.
+import * as z from 'zod/mini';
+import { formShape, type FieldSpecs, type FormView, type NumberSpec } from '../form/fields';
+import { ruleProblem } from '../form/problems';
+import { LEVEL, LEVEL_CORRECTION, VOLUME } from '../form/quantities';
+import { isZero, type FieldUnit, type TypedNumber } from '../form/typedNumber';
+import { LENGTH_UNITS, type LevelKind } from '../measure/levels';
+import { QUANTITY_RANGE, type LengthUnit, type TradeVolumeUnit } from '../measure/units';
+import type { TemperatureUnit } from '../petroleum';
+import { ATTITUDE_FIELDS, TRIM_UNITS, trimWay, usualTrimUnit, type AttitudeSetup } from '../tank/attitude';
+import { levelProblemText, type LevelProblem } from '../tank/facts';
+import { AMBIENT, LEVEL_KIND } from '../tank/fields';
+import { soundedIn, soundedSchema } from './sounded';
+
+/** Without either, its volume is typed. */
+export const GAUGED_BY = ['level', 'paper'] as const;
+
+/** Each gauging has its own kind and unit of level. */
+export interface LevelSetup {
+  volumeUnit: TradeVolumeUnit;
+  levelKind?: LevelKind;
+  levelUnit?: LengthUnit;
+}
+
+type LevelForm = FormView<LevelSetup>;
+
+const isOnPaper = ({ values }: LevelForm): boolean => values.by === 'paper';
+const hasLevel = ({ values }: LevelForm): boolean => !!values.by;
+const hasTwoTrims = (form: LevelForm): boolean => form.isOn('twoTrims');
+
+export function isFilled({ values }: Pick<LevelForm, 'values'>, name: string): boolean {
+  return !!(values[name] as TypedNumber | undefined)?.text.trim();
+}
+
+/** What the table said of that level. Trim, list and air have fields of their own. */
+function lookedUp(isOfWater?: true): NumberSpec<LevelSetup>['check'] {
+  return (_, form) => {
+    const { problem, isOfWater: its } = soundedIn(form) ?? {};
+    if (!problem || its !== isOfWater || isElsewhere(problem)) return undefined;
+    return ruleProblem(problem.kind, (i18n) => levelProblemText(i18n, problem));
+  };
+}
+
+export function isTankProblem({ kind }: LevelProblem): boolean {
+  return ['tableLoading', 'notLookedUp', 'tableLost', 'noTable', 'notSetUp', 'tankGone'].includes(kind);
+}
+
+export function isStageProblem({ kind }: LevelProblem): boolean {
+  return ['needsTrim', 'needsList', 'needsAirTemperature'].includes(kind);
+}
+
+const isElsewhere = (problem: LevelProblem): boolean => isTankProblem(problem) || isStageProblem(problem);
+
+const OWN_UNIT = { unit: ({ levelUnit }: LevelSetup): FieldUnit => levelUnit ?? 'm' };
+const GAUGING_LEVEL = { ...LEVEL, ...OWN_UNIT };
+const PAPER_TRIM = {
+  ...LEVEL,
+  unit: ({ levelUnit }: LevelSetup): FieldUnit => usualTrimUnit(levelUnit ?? 'm'),
+  shown: hasTwoTrims,
+};
+
+export const OIL_LEVEL_FIELDS = {
+  levelKind: { ...LEVEL_KIND, shown: hasLevel },
+  level: {
+    ...GAUGING_LEVEL,
+    label: ({ levelKind }) => `tank.${levelKind ?? 'level'}`,
+    shown: hasLevel,
+    check: lookedUp(),
+  },
+  rowLevel1: { ...GAUGING_LEVEL, label: 'tank.paper.level1', shown: isOnPaper },
+  rowVolume1: { ...VOLUME, label: 'tank.paper.volume1', shown: isOnPaper },
+  rowLevel2: { ...GAUGING_LEVEL, label: 'tank.paper.level2', shown: isOnPaper },
+  rowVolume2: { ...VOLUME, label: 'tank.paper.volume2', shown: isOnPaper },
+  twoTrims: { kind: 'switch', label: 'tank.paper.twoTrims', shown: isOnPaper },
+  trim1: { ...PAPER_TRIM, label: 'tank.paper.trim1' },
+  trim1By: trimWay('trim1'),
+  trim2: { ...PAPER_TRIM, label: 'tank.paper.trim2' },
+  trim2By: trimWay('trim2'),
+  otherVolume1: { ...VOLUME, label: 'tank.paper.other1', shown: hasTwoTrims },
+  otherVolume2: { ...VOLUME, label: 'tank.paper.other2', shown: hasTwoTrims },
+  hasHeel: { kind: 'switch', label: 'tank.part.heel', shown: isOnPaper },
+  heelCorrects: {
+    kind: 'choice',
+    label: 'tank.import.ask.heelCorrectionUnit',
+    options: { level: 'tank.level', volume: 'tank.volume' },
+    shown: (form) => form.isOn('hasHeel'),
+  },
+  heelLevel: {
+    ...LEVEL_CORRECTION,
+    ...OWN_UNIT,
+    label: 'tank.part.heel',
+    shown: (form) => form.isOn('heelCorrects') && form.values.heelCorrects === 'level',
+  },
+  heelVolume: {
+    ...VOLUME,
+    label: 'tank.part.heel',
+    range: { min: -QUANTITY_RANGE.max, max: QUANTITY_RANGE.max },
+    shown: (form) => form.isOn('heelCorrects') && form.values.heelCorrects === 'volume',
+  },
+} satisfies FieldSpecs<LevelSetup>;
+
+/** Free water is given by its level or by its volume. Each field goes while the other is filled. */
+export function hasWaterLevel(form: Pick<LevelForm, 'values'>): boolean {
+  return form.values.by === 'level' && isFilled(form, 'waterLevel');
+}
+
+export const WATER_LEVEL_FIELDS = {
+  waterLevel: {
+    ...GAUGING_LEVEL,
+    label: 'tank.waterLevel',
+    shown: (form) => hasWaterLevel(form) || (form.values.by === 'level' && !isFilled(form, 'freeWater')),
+    // Not `true`, which would set it among the narrow fields: feet and inches need the whole width.
+    optional: () => true,
+    offers: { id: 'water-level' },
+    check: lookedUp(true),
+  },
+  // Under an ullage, water is found by paste on the bob as often as by a probe from the top.
+  waterKind: {
+    ...LEVEL_KIND,
+    label: 'tank.waterKind',
+    shown: (form) =>
+      form.values.levelKind === 'ullage' &&
+      hasWaterLevel(form) &&
+      !isZero(form.values.waterLevel as TypedNumber),
+  },
+} satisfies FieldSpecs<LevelSetup>;
+
+export const ROOF_FIELDS = {
+  roofStands: {
+    kind: 'choice',
+    label: 'tank.roof',
+    options: { floating: 'tank.floating', onLegs: 'tank.onLegs' },
+    shown: (form) => !hasLevel(form) && !!soundedIn(form)?.roof && !isZero(form.values.volume as TypedNumber),
+  },
+} satisfies FieldSpecs<LevelSetup>;
+
+export const SOUNDING_INPUT_FIELDS = { ...OIL_LEVEL_FIELDS, ...WATER_LEVEL_FIELDS };
+
+export interface StageSetup extends AttitudeSetup {
+  needsAir: boolean;
+  temperatureUnit: TemperatureUnit;
+}
+
+export const STAGE_FIELDS = {
+  ...ATTITUDE_FIELDS,
+  airTemperature: { ...AMBIENT, label: 'tank.airTemperature', shown: ({ setup }) => setup.needsAir },
+} satisfies FieldSpecs<StageSetup>;
+
+export const STAGE_SHAPE = { ...formShape(STAGE_FIELDS), trimUnit: z.optional(z.enum(TRIM_UNITS)) };
+export type StageValues = z.infer<z.ZodMiniObject<typeof STAGE_SHAPE>>;
+
+/** What a gauging holds beside its fields. */
+export const SOUNDING_SHAPE = {
+  by: z.optional(z.enum(GAUGED_BY)),
+  levelUnit: z.optional(z.enum(LENGTH_UNITS)),
+  /** The trim, list and air of the earlier ticket from which it was taken. */
+  readUnder: z.optional(z.strictObject(STAGE_SHAPE)),
+  sounded: z.optional(z.lazy(() => soundedSchema)),
+};
+
+/** What the next gauging of a tank starts with. */
+export const TAPE = ['by', 'levelKind', 'levelUnit'] as const;
