@@ -16,7 +16,8 @@ import { start } from './app';
 
 jest.useFakeTimers();
 
-const counts = (app) => Object.values(LISTS).map((list) => list.selectAll(app.state()).length);
+const counts = (app) =>
+  ['history', 'calibrations', 'tickets'].map((name) => LISTS[name].selectAll(app.state()).length);
 
 async function restoredFrom(app, storage) {
   const other = await start(storage);
