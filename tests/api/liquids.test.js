@@ -1,4 +1,5 @@
 // LPG and bitumen in the tools. Their maths is in petroleum.test.js.
+import * as fc from 'fast-check';
 import { CALCULATOR_FIELDS } from '../../src/api/calculator/fields';
 import { resultFacts } from '../../src/api/calculator/facts';
 import { calculatorSetup } from '../../src/api/calculator/form';
@@ -196,6 +197,20 @@ describe('a ticket', () => {
     const meter = { ...hot, register: 'gross', meterStart: '0', meterEnd: '100' };
     for (const given of [{ tanks: [{ ...hot, volume: '100' }] }, { meter }])
       expect(blockedAt(lpg({ ...given, weighing: 'vacuum' }))).toEqual(['temperature']);
+  });
+
+  test('has figures exactly where the independent implementation has an answer', () => {
+    const tenths = (min, max) => fc.noBias(fc.integer({ min: min * 10, max: max * 10 })).map((n) => n / 10);
+    const agrees = (table, value, temperature, isMeter) => {
+      const oil = { value: String(value), temperature: String(temperature) };
+      const given = isMeter
+        ? { meter: { ...oil, register: 'gross', meterStart: '0', meterEnd: '100' } }
+        : { tanks: [{ ...oil, volume: '100' }] };
+      const { figures } = computeTicket(lpg({ ...given, table, weighing: 'vacuum' }), PREMIUM);
+      expect((figures?.meter ?? figures?.opening.rows[0])?.vcf).toBe(oracle(table, value, temperature).vcf);
+    };
+    const inputs = [fc.constantFrom('54E', '60E'), tenths(325, 520), tenths(0, 95), fc.boolean()];
+    fc.assert(fc.property(...inputs, agrees), { numRuns: 25 });
   });
 
   test('gives an offered table to its tank alone, and reports each under its own standard', () => {
