@@ -149,6 +149,7 @@ describe('offers', () => {
         expect.stringMatching(/^Opening · 2P – Density at 15.°C in vacuum: Same as 1P$/),
         expect.stringMatching(/^"Closing · 1P, 2P – Density at 15.°C in vacuum: Mix with the parcel"$/),
         'Fuel burned (t),1.200',
+        'Change in gross volume (m³),441.300',
         'Received = Closing − Opening − Receipts + Issues',
       ),
     );
@@ -259,13 +260,15 @@ describe('products and papers', () => {
   });
 
   test('the list has a row for each ticket and product, signed as the stock moved', () => {
-    const [head, ...rows] = csvLines(ticketListReport(english, [finished(DEPOT), draft({})], FULL_ACCESS));
+    const [head, ...rows] = csvLines(
+      ticketListReport(english, [finished({ ...DEPOT, ticketNumber: '12' }), draft({})], FULL_ACCESS),
+    );
     expect(head).toContain(
       'Opening (L),Receipts (L),Issues (L),Closing (L),Result,Net standard volume (L),Of the issues (%)',
     );
     expect(rows).toEqual([
-      expect.stringMatching(/Diesel,60B,Net standard volume,410932,30000,53700,387108,Loss,-124,-0.231,$/),
-      expect.stringMatching(/Petrol,60B,Net standard volume,149848,45000,23950,170848,Loss,-50,-0.209,$/),
+      expect.stringMatching(/Diesel,12,60B,Net standard volume,410932,30000,53700,387108,Loss,-124,-0.231,$/),
+      expect.stringMatching(/Petrol,12,60B,Net standard volume,149848,45000,23950,170848,Loss,-50,-0.209,$/),
       expect.stringMatching(/Add a tank/),
       '',
     ]);
@@ -340,6 +343,11 @@ describe('one ticket after another', () => {
       '290',
       false,
     ]);
+  });
+
+  test('a tank that the revision added is offered too', () => {
+    const revised = typing(BUNKERING, closing(3), DIESEL);
+    expect(productOf(withNewOpening(nextTicket(BUNKERING), revised)).result.weight).toBe('1419.681'); // 585.781 + 833.900
   });
 
   test('a stage is timed by its first reading, and by no later one', () => {

@@ -1,6 +1,7 @@
 import { tickets } from '../../src/state/tickets';
+import { MIXED_BUNKERING } from '../reference/tickets';
 import { PREMIUM, storedToday } from '../support/stored';
-import { ticketRecord } from '../support/tickets';
+import { ticketOf, ticketRecord } from '../support/tickets';
 import { expect, test } from './app';
 
 /** As on a phone's pad: each entry, then Next. */
@@ -57,6 +58,31 @@ test('a bunkering, from the gauge to its CSV, across a restart', async ({ app, p
       'Total,605.850,605.850,,,,593.463,593.463,,585.781,',
     ]),
   );
+});
+
+test('a bunkering onto old fuel, with no number typed twice, above the keyboard', async ({ app, page }) => {
+  await page.setViewportSize({ width: 390, height: 480 });
+  const { tanks, table } = MIXED_BUNKERING;
+  await app.open({ ...PREMIUM, ...storedToday(tickets, [ticketOf({ table, tanks: tanks.slice(0, 1) })]) });
+  await app.tap('open-ticket', 'ticket-item', 'add-tank');
+  await key(app, '2P', '112.60', '41');
+  for (const testID of ['volume', 'temperature', 'value', 'same-density'])
+    await expect(app.at(testID)).toBeInViewport({ ratio: 1 });
+  await key(app, '');
+  await page.goBack();
+  await app.tap('stage-closing');
+  await app.at('tank-item').first().click();
+  await key(app, '265.40', '44', '');
+  await expect(app.at('parcel')).toBeFocused();
+  await key(app, '985.3');
+  await app.tap('next-tank');
+  await key(app, '330.80', '44', '');
+  await app.tap('save-tank');
+  await app.fill({ theirWeight: '428.000' });
+  await app.tap('movements', 'add-burned');
+  await key(app, '1.200');
+  await expect(app.at('total-weight')).toHaveText('426.407 t');
+  await expect(app.at('gap-weight')).toHaveText('-1.593 t · -0.372 %');
 });
 
 test('six tanks and the totals fit on one screen', async ({ app }) => {

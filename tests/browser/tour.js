@@ -84,7 +84,9 @@ export const WALKS = [
     {
       tickets: [tap('open-ticket'), see('ticket-item')],
       'ticket-finished': [tap('ticket-item')],
-      'ticket-draft': [tap('reopen')],
+      protest: [tap('protest'), see('reservation')],
+      'ticket-draft': [tap('back', 'reopen')],
+      'ticket-movements': [tap('movements', 'add-burned')],
       'ticket-export': [tap('export')],
       'ticket-deleted': [tap('close-dialog', 'delete-record'), see('undo')],
     },

@@ -104,6 +104,7 @@ describe('an app that is killed without notice', () => {
     await tap('open-ticket', 'ticket-item');
     expect(valuesOf('tankName', 'volume', 'temperature')).toEqual(['2 port', '50', '']);
     type({ volume: '500', temperature: '15' });
+    await tap('same-density');
     // 1000 × 0.98716, and 500 at the base temperature.
     expect(at('total-volume')).toHaveTextContent(/^1.?487\.160/);
   });

@@ -74,6 +74,32 @@ test('a run ticket with an observed density, typed once', async () => {
   expect(at('total-weight')).toHaveTextContent('23.918 t');
 });
 
+test('a depot’s two products are parted when asked about, and each has its own movement', async () => {
+  await open(
+    ticketOf({
+      table: '60B',
+      volumeUnit: 'L',
+      tanks: [{ volume: '412350', temperature: '24', value: '831.0' }],
+    }),
+  );
+  await addTank({ volume: 150400, temperature: 23, value: '742.0' });
+  await tap('other-product');
+  type({ product: 'Diesel', 'product-2': 'Petrol' });
+  await tap('save-tank', 'stage-closing');
+  await tap(rows()[0]);
+  type({ volume: 389120, temperature: 26 });
+  await tap('next-tank');
+  type({ volume: 171900, temperature: 25 });
+  await tap('same-density', 'save-tank');
+  await tap(screen.getAllByTestId('movements')[1], 'add-receipt', 'add-sale');
+  type({ 'amount-1': 45000, 'amount-2': 23950 });
+  await tap('closing-time');
+  expect(at('totals')).toHaveTextContent(/Diesel · Delivered.*23 824 L.*Petrol · Loss.*50 L.*0\.209 %/);
+  type({ closingAt: '2020-01-01 08:00' });
+  await tap('finish');
+  expect(at('shown-closingAt')).toHaveTextContent(/Jan.*2020/);
+});
+
 test('a meter has no total until its register is chosen', async () => {
   await open();
   await tap('table-picker', 'table-6A', 'kind-meter');

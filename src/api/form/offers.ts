@@ -64,6 +64,7 @@ export function withLinksFollowed<Setup, Form extends Record<string, unknown>>(
   values: Form,
   follow: (linked: TypedNumber, name: string) => TypedNumber | undefined,
 ): Form {
+  if (!Object.values(values).some((value) => (value as TypedNumber | undefined)?.link)) return values;
   return mapNumbers(specs, values, (typed, _, name) => {
     const now = typed.link ? follow(typed, name) : typed;
     return now?.text === typed.text && now.unit === typed.unit && now.mark === typed.mark ? typed : now;

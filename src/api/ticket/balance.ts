@@ -5,12 +5,18 @@ import { amountIn, type Reading } from '../form/typedNumber';
 import { Exact, exactSum, quantityText } from '../measure/units';
 import { figureText, QUANTITIES, unitOf, type Quantity, type TicketSetup } from './fields';
 import { THEIR_FIELDS, THEIR_NAMES } from './paper';
+import { remembered } from './remembered';
 import type { Movement, ProductFigures, Stage, Totals } from './ticket';
 
 const TOTALLED = ['observedVolume', 'standardVolume', 'netVolume', 'weight'] as const;
+const asTotalled = remembered<Totals>();
 
 /** The sums of the figures as they are shown. There is a weight only if each has one. */
 export function totalsOf(setup: TicketSetup, all: Totals[]): Totals {
+  return asTotalled(all[0] ?? setup, [...all, ...Object.values(setup)], () => summed(setup, all));
+}
+
+function summed(setup: TicketSetup, all: Totals[]): Totals {
   const hasWeight = all.length > 0 ? all.every(({ weight }) => weight !== null) : setup.hasWeight;
   const sum = (name: keyof Totals): string | null =>
     name === 'weight' && !hasWeight

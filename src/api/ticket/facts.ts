@@ -2,7 +2,7 @@
 import compact from 'lodash/compact';
 import partition from 'lodash/partition';
 import { fieldFacts, interleave, numberFact, type FieldFact } from '../form/facts';
-import { numberFieldOf, textsIn } from '../form/fields';
+import { numberFieldOf, textsIn, type FormValues } from '../form/fields';
 import type { ReadContext } from '../form/readField';
 import { formProblemText, readForm } from '../form/readForm';
 import { typedAs } from '../form/typedNumber';
@@ -26,6 +26,7 @@ import {
   TANK_FIELDS,
   TICKET_HEADER_FIELDS,
   unitOf,
+  type Quantity,
   type TicketSetup,
 } from './fields';
 import type { Computed } from './gauging';
@@ -102,6 +103,18 @@ export function searchText(ticket: ShownTicket): string {
 /** For what is only shown again, which no limit holds back. */
 export const readAs = ({ mark }: I18n): ReadContext => ({ mark, fullAccess: true });
 
+/** A plain ticket number goes into a spreadsheet as one, where other typed digits are kept as text. */
+export function particularFacts(
+  i18n: I18n,
+  setup: TicketSetup,
+  values: FormValues<typeof TICKET_HEADER_FIELDS>,
+): Fact[] {
+  const number = values.ticketNumber?.trim() ?? '';
+  return fieldFacts(i18n, readForm(TICKET_HEADER_FIELDS, values, setup, readAs(i18n)).fields).map((fact) =>
+    fact.name === 'ticketNumber' && /^[1-9]\d{0,8}$/.test(number) ? { ...fact, value: number } : fact,
+  );
+}
+
 export function stageTimeFacts({ t }: I18n, ticket: ShownTicket): Fact[] {
   return STAGES.map((stage) => {
     const at = isBegun(ticket, stage) && ticket.stages?.[stage]?.at;
@@ -115,10 +128,7 @@ export function ticketHeaderFacts(i18n: I18n, setup: TicketSetup, ticket: ShownT
   const { createdAt, updatedAt, status, revision } = ticket;
   const hasOne = productsOf(ticket).length === 1;
   const particulars = { ...ticket, ticketName: undefined, product: hasOne ? ticket.product : undefined };
-  const [numbers, others] = partition(
-    fieldFacts(i18n, readForm(TICKET_HEADER_FIELDS, particulars, setup, readAs(i18n)).fields),
-    { name: 'ticketNumber' },
-  );
+  const [numbers, others] = partition(particularFacts(i18n, setup, particulars), { name: 'ticketNumber' });
   const times = applicable(stageTimeFacts(i18n, ticket));
   return applicable([
     ...numbers,
@@ -242,19 +252,23 @@ export function meterFacts(
   );
 }
 
-/** Closing less opening, in the quantity of its product's paper. */
-export function tankMovementFact(
+/** Closing less opening. */
+export function changeFact(
   i18n: I18n,
-  ticket: ShownTicket,
-  tank: Tank,
+  setup: TicketSetup,
+  name: Quantity,
   [opening, closing]: Totals[],
 ): Fact {
-  const setup = productSetup(ticket, productOf(ticket, tank));
-  const { paper } = setup;
-  const amount = figureText(setup, paper, Exact(closing[paper]!).minus(opening[paper]!));
+  const amount = figureText(setup, name, Exact(closing[name]!).minus(opening[name]!));
   return {
     name: 'movement',
-    label: i18n.t(`ticket.tankMovement.${paper}`),
-    value: { ...figureOf(amount, unitOf(paper, setup)), signed: true },
+    label: i18n.t(`ticket.tankMovement.${name}`),
+    value: { ...figureOf(amount, unitOf(name, setup)), signed: true },
   };
+}
+
+/** In the quantity of its product's paper. */
+export function tankMovementFact(i18n: I18n, ticket: ShownTicket, tank: Tank, stages: Totals[]): Fact {
+  const setup = productSetup(ticket, productOf(ticket, tank));
+  return changeFact(i18n, setup, setup.paper, stages);
 }

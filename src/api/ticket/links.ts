@@ -1,5 +1,6 @@
 // The numbers that a gauging takes from elsewhere. A link holds its source's number, and is renewed at each change.
 import keyBy from 'lodash/keyBy';
+import once from 'lodash/once';
 import { sampleAtBase } from '../calculator/sample';
 import { linkTo, withLinksFollowed } from '../form/offers';
 import { readForm } from '../form/readForm';
@@ -63,17 +64,17 @@ function filled(
   parcel: TypedNumber | undefined,
   receives: boolean,
 ): Closing {
-  const keeps = !receives && hasRisen(setup, tank, closing) === false;
+  const keeps = once(() => !receives && hasRisen(setup, tank, closing) === false);
   const follow = (linked: TypedNumber, name: string): TypedNumber | undefined => {
     if (linked.link === LINKS.mix) return linkTo(LINKS.mix, mixedDensity(setup, tank, closing, parcel));
     if (linked.link !== LINKS.kept) return linked;
-    const own = keeps && numberIn(setup, tank, name);
+    const own = keeps() && numberIn(setup, tank, name);
     return own ? linkTo(LINKS.kept, own) : undefined;
   };
   return KEPT.reduce(
     (gauging, name) => {
-      const own = keeps && !gauging[name] && numberIn(setup, tank, name);
-      return own ? { ...gauging, [name]: linkTo(LINKS.kept, own) } : gauging;
+      const own = !gauging[name] && numberIn(setup, tank, name);
+      return own && keeps() ? { ...gauging, [name]: linkTo(LINKS.kept, own) } : gauging;
     },
     withLinksFollowed(GAUGING_FIELDS, closing, follow),
   );
@@ -101,9 +102,10 @@ function followedOnce(ticket: TicketContent): TicketContent {
     const [tank, closing] = [byId.opening[given.id], followed(given)];
     const { setup, parcel } = products.get(tank.productId)!;
     const receives = hasReceipts(ticket, tank);
-    return asFilled(closing, [tank, parcel, receives, ...Object.values(setup)], () =>
-      filled(setup, tank, closing, parcel, receives),
-    );
+    const under = [tank, parcel, receives, ...Object.values(setup)];
+    const done = asFilled(closing, under, () => filled(setup, tank, closing, parcel, receives));
+    // The next pass would fill it the same.
+    return done === closing ? done : asFilled(done, under, () => done);
   });
   const isSame =
     tanks.every((each, i) => each === ticket.tanks[i]) &&

@@ -1,16 +1,14 @@
 // Tickets as a spreadsheet: a row for each ticket and product, oldest first.
 import sortBy from 'lodash/sortBy';
-import { fieldFacts } from '../form/facts';
 import type { ReadContext } from '../form/readField';
-import { readForm } from '../form/readForm';
 import { isFigure, type Fact } from '../language/facts';
 import { remembering, type I18n } from '../language/labels';
 import { Exact } from '../measure/units';
 import type { Report } from '../reports/report';
 import { tableOf } from '../reports/table';
 import { computeTicket } from './compute';
-import { figureOf, productTitle, readAs, stageTimeFacts, ticketProblemText } from './facts';
-import { QUANTITIES, TICKET_HEADER_FIELDS, unitOf } from './fields';
+import { figureOf, particularFacts, productTitle, stageTimeFacts, ticketProblemText } from './facts';
+import { QUANTITIES, unitOf } from './fields';
 import { resultsOf, type ProductResult } from './results';
 import type { Product, Ticket } from './ticket';
 
@@ -73,15 +71,10 @@ export function ticketListReport(given: I18n, tickets: Ticket[], context: ReadCo
           label: t('ticket.revision'),
           value: ticket.revision ? { amount: ticket.revision } : '',
         },
-        ...fieldFacts(
-          i18n,
-          readForm(
-            TICKET_HEADER_FIELDS,
-            { ...ticket, product: figures?.products[1] ? productTitle(i18n, product!) : ticket.product },
-            setup,
-            readAs(i18n),
-          ).fields,
-        ),
+        ...particularFacts(i18n, setup, {
+          ...ticket,
+          product: figures?.products[1] ? productTitle(i18n, product!) : ticket.product,
+        }),
       ];
       if (figures)
         return resultsOf(i18n, ticket, figures).map((result) => [

@@ -6,8 +6,9 @@ import { typedAs, type TypedNumber } from '../form/typedNumber';
 import { Exact } from '../measure/units';
 import { DECIMALS, DENSITY_SCALES, isByDensity } from '../petroleum';
 import { PARCEL_FIELDS, type TicketSetup } from './fields';
-import { computeGauging } from './gauging';
-import type { Gauging } from './ticket';
+import { computeGauging, type Computed } from './gauging';
+import { remembered } from './remembered';
+import type { Gauging, GaugingFigures } from './ticket';
 
 /** For what is worked out from typed numbers, each of which its own field holds to the free range. */
 export const UNLIMITED: ReadContext = { mark: '.', fullAccess: true };
@@ -28,9 +29,15 @@ function standardVolumeAt(setup: TicketSetup, gauging: Gauging, atBase: number):
   return computeGauging({ ...setup, hasWeight: false }, oil, UNLIMITED).standardVolume;
 }
 
+const asOpened = remembered<Computed<GaugingFigures>>();
+
+function atOpening(setup: TicketSetup, opening: Gauging): Computed<GaugingFigures> {
+  return asOpened(opening, Object.values(setup), () => computeGauging(setup, opening, UNLIMITED));
+}
+
 /** Whether it holds more at closing, at base temperature. Not known while either gauging lacks a number. */
 export function hasRisen(setup: TicketSetup, opening: Gauging, closing: Gauging): boolean | undefined {
-  const { figures, standardVolume } = computeGauging(setup, opening, UNLIMITED);
+  const { figures, standardVolume } = atOpening(setup, opening);
   if (!figures) return undefined;
   return figures.atBase === null || standardVolumeAt(setup, closing, figures.atBase)?.gt(standardVolume!);
 }
@@ -49,12 +56,13 @@ export function mixedDensity(
 ): TypedNumber | undefined {
   const { table } = setup;
   const added = readForm(PARCEL_FIELDS, { parcel }, setup, UNLIMITED).numbers.parcel?.value;
-  const { figures, standardVolume: before } = computeGauging(setup, opening, UNLIMITED);
+  const { figures, standardVolume: before } = atOpening(setup, opening);
   if (added === undefined || !figures || !isByDensity(table)) return undefined;
   if (figures.atBase === null) return parcel;
   const { toKgM3, fromKgM3 } = DENSITY_SCALES[table.input];
-  let atBase = added;
-  for (let pass = 0; pass < PASSES; pass++) {
+  let [atBase, last] = [added, NaN];
+  for (let pass = 0; pass < PASSES && atBase !== last; pass++) {
+    last = atBase;
     const after = standardVolumeAt(setup, closing, atBase);
     if (!after) return undefined;
     if (after.lte(before!)) return densityTyped(setup, figures.atBase);

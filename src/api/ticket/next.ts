@@ -17,6 +17,7 @@ import { OF_TANK } from './tanks';
 import {
   blankTicket,
   hasMovement,
+  MAX_TANKS,
   ticketSetup,
   type Meter,
   type Tank,
@@ -103,7 +104,7 @@ export function hasChangedSince(draft: Pick<TicketContent, 'previous'>, previous
   return draft.previous?.checksum !== previousOf(previous)!.checksum;
 }
 
-/** Each number that is still the previous ticket's, and each that it has gained. What was typed here stays. */
+/** Each number that is still the previous ticket's, and each number and tank that it has gained. What was typed here stays. */
 export function withNewOpening(draft: TicketContent, previous: Ticket): TicketContent {
   const left = asLeft(previous);
   const renewed = <Form extends Record<string, unknown>>(
@@ -118,9 +119,17 @@ export function withNewOpening(draft: TicketContent, previous: Ticket): TicketCo
       .filter((name) => (own[name] ? (own[name] as TypedNumber).link === LINKS.previous : taken[name]));
     return { ...own, ...Object.fromEntries(names.map((name) => [name, taken[name]])) };
   };
-  const tanks = draft.tanks.map((tank) => {
+  const added = left.tanks.filter(
+    (theirs) =>
+      !draft.tanks.some(({ id }) => id === theirs.id) &&
+      productOf(draft, theirs).productId === theirs.productId,
+  );
+  const all = [...draft.tanks, ...added.map((theirs) => pick(theirs, 'id', ...OF_TANK) as Tank)];
+  const tanks = all.slice(0, MAX_TANKS).map((tank, index) => {
     const theirs = left.tanks.find(({ id }) => id === tank.id);
-    const isCarried = typedNumbers(GAUGING_FIELDS, tank).some(({ link }) => link === LINKS.previous);
+    const isCarried =
+      index >= draft.tanks.length ||
+      typedNumbers(GAUGING_FIELDS, tank).some(({ link }) => link === LINKS.previous);
     return theirs && isCarried
       ? renewed(GAUGING_FIELDS, withSoundingOf(tank, theirs), theirs, [
           productOf(previous, theirs).table,

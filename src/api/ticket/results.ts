@@ -6,7 +6,7 @@ import { applicable, type Fact } from '../language/facts';
 import { tableName, type I18n } from '../language/labels';
 import type { Unit } from '../measure/units';
 import { takesParcel } from './compute';
-import { figureOf, productTitle, quantityFact, readAs } from './facts';
+import { changeFact, figureOf, productTitle, quantityFact, readAs } from './facts';
 import { PARCEL_FIELDS, unitOf, type Quantity } from './fields';
 import { MOVEMENT_FIELDS, THEIR_FIELDS, THEIR_NAMES } from './paper';
 import { movementsOf, productSetup, productsOf } from './products';
@@ -126,7 +126,7 @@ export function productFacts(
   ticket: ShownTicket,
   result: ProductResult,
 ): Record<'main' | 'lesser', Fact[]> {
-  const { amounts, share, differences, setup } = result;
+  const { amounts, share, differences, setup, figures } = result;
   const hasOthers = productsOf(ticket).length > 1;
   return {
     main: [
@@ -140,6 +140,9 @@ export function productFacts(
         : []),
       ...parcelFacts(i18n, ticket, result),
       ...(hasOthers || setup.hasMovements ? balanceFacts(i18n, ticket, result) : []),
+      ...(figures.balance
+        ? [changeFact(i18n, setup, 'observedVolume', [figures.opening!, figures.closing!])]
+        : []),
     ],
   };
 }

@@ -73,6 +73,7 @@ function offeredAtClosing(
   place: Place,
 ): (Source | false | undefined)[] {
   const { tank, gauging } = gaugingAt(ticket, place);
+  if (gauging.value?.text.trim()) return [askedAfter(tank, gauging)];
   const { parcel } = productOf(ticket, tank);
   const [own, other] = [askedAfter(tank, gauging), neighbour(ticket, setup, place)];
   const risen = hasRisen(setup, tank, gauging);

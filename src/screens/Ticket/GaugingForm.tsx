@@ -125,6 +125,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
     void change((current) => withGauging(current, open, { [name]: value }));
   const isClosing = open.stage === 'closing';
   const namesTank = !isClosing || open.isNewTank;
+  const offersProduct = namesTank && ticket.tanks.length > 1 && productCount < MAX_PRODUCTS;
   // Someone who left the last tank without a name is not asked for one first.
   const startsAtName =
     !!open.isNewTank && (ticket.tanks.length < 2 || !!ticket.tanks[ticket.tanks.length - 2].tankName);
@@ -175,7 +176,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
       )}
       <RowsUsed sounded={computed.sounded} />
       {!unchanged && <StartPaper {...gaugedBy} />}
-      {namesTank && ticket.tanks.length > 1 && productCount < MAX_PRODUCTS && (
+      {offersProduct && (
         <AddProduct onPress={() => change((current) => withTankAsNewProduct(current, open))} />
       )}
       <Remove open={open} tankName={tank.tankName} change={change} onClose={onClose} />

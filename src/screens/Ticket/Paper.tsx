@@ -21,13 +21,14 @@ import {
   withoutMovement,
   withProduct,
 } from '../../api/ticket/products';
+import { productFacts, resultsOf, type ProductResult } from '../../api/ticket/results';
 import type { Movement, Product, Ticket } from '../../api/ticket/ticket';
 import { Button, ButtonRow, IconButton } from '../shared/controls/buttons';
 import { Choice } from '../shared/controls/choices';
 import { Disclosure } from '../shared/controls/Disclosure';
 import { Fields } from '../shared/form/Fields';
 import { useI18n } from '../shared/hooks/context';
-import { Section } from '../shared/layout/Section';
+import { Facts, Section } from '../shared/layout/Section';
 import { useToast } from '../shared/layout/Toast';
 import type { Change } from '../shared/records/useDraft';
 import { numbered } from './parts';
@@ -142,15 +143,20 @@ export function Papers({
   takesMovements: boolean;
 }): ReactNode {
   const i18n = useI18n();
-  const products = productsOf(useShownTicket().ticket);
-  return products.map((product) => {
+  const { ticket, figures } = useShownTicket();
+  const products = productsOf(ticket);
+  // The display has no room for all of it.
+  const results = figures && products.length > 1 ? resultsOf(i18n, ticket, figures) : [];
+  return products.map((product, index) => {
+    const result: ProductResult | undefined = results[index];
     const key = product.productId ?? 0;
     const paper = (
       <ProductPaper key={key} product={product} change={change} takesMovements={takesMovements} />
     );
     return products.length > 1 ? (
-      <Section key={key} testID="product-paper" title={productTitle(i18n, product)}>
+      <Section key={key} testID="product-paper" title={result?.title ?? productTitle(i18n, product)}>
         {paper}
+        {result && <Facts testID="product" facts={productFacts(i18n, ticket, result).main} />}
       </Section>
     ) : (
       paper

@@ -1,13 +1,15 @@
-import { Fragment, type ReactNode } from 'react';
+import { Fragment, memo, type ReactNode } from 'react';
 import { Text } from 'react-native-paper';
+import { shallowEqual } from 'react-redux';
 import { fieldFacts } from '../../api/form/facts';
 import { formProblemText } from '../../api/form/readForm';
 import { isFigure, valueText, type Figure } from '../../api/language/facts';
 import type { I18n } from '../../api/language/labels';
 import { rowsOf, type Row } from '../../api/ticket/compute';
-import { gaugingFacts, netFacts, productTitle, tankMovementFact, tankTitle } from '../../api/ticket/facts';
-import { productsOf } from '../../api/ticket/products';
-import type { Stage } from '../../api/ticket/ticket';
+import { changeFact, gaugingFacts, netFacts, productTitle, tankTitle } from '../../api/ticket/facts';
+import type { Quantity } from '../../api/ticket/fields';
+import { productSetup, productsOf } from '../../api/ticket/products';
+import type { Stage, Totals } from '../../api/ticket/ticket';
 import { IconButton } from '../shared/controls/buttons';
 import { Choice } from '../shared/controls/choices';
 import { useI18n } from '../shared/hooks/context';
@@ -82,45 +84,62 @@ interface Props {
   onMark?: (id: number, unchanged: boolean) => void;
 }
 
+interface RowProps extends Pick<Props, 'onOpen' | 'onMark'> {
+  row: Row;
+  /** With its figures at opening, it shows its movement in the quantity of its product's paper. */
+  before?: Totals;
+  paper: Quantity;
+}
+
+/** Each keystroke makes every row anew, from parts that stay the same objects. */
+function isSameRow({ row, ...rest }: RowProps, { row: next, ...nextRest }: RowProps): boolean {
+  return shallowEqual({ ...row, ...rest, setup: undefined }, { ...next, ...nextRest, setup: undefined });
+}
+
+const TankRow = memo(function TankRow({ row, before, paper, onOpen, onMark }: RowProps): ReactNode {
+  const i18n = useI18n();
+  const { tank, setup, gauging, unchanged, figures } = row;
+  const title = tankTitle(i18n, tank);
+  const mark = onMark && (unchanged || !gauging) && (
+    <IconButton
+      testID="mark-unchanged"
+      icon="equal"
+      mode={unchanged ? 'contained' : 'outlined'}
+      label={`${unchanged ? `${i18n.t('common.undo')} – ` : ''}${i18n.t('ticket.unchanged')}: ${title}`}
+      onPress={() => onMark(tank.id, !unchanged)}
+    />
+  );
+  const movement =
+    before && figures && !unchanged ? changeFact(i18n, setup, paper, [before, figures]) : undefined;
+  return (
+    <RecordRow
+      testID="tank-item"
+      title={title}
+      {...rowText(i18n, row)}
+      aside={movement && valueText(i18n, movement.value)}
+      end={mark}
+      onPress={() => onOpen(row)}
+    />
+  );
+}, isSameRow);
+
 /** A short row for each tank, at one stage. */
 export function TankList({ stage, inView, onOpen, onMark }: Props): ReactNode {
   const i18n = useI18n();
   const { ticket, context } = useShownTicket();
   const openingRows = stage === 'closing' ? rowsOf(ticket, 'opening', context) : [];
   const openings = new Map(openingRows.map(({ tank, figures }) => [tank.id, figures]));
-  const shown = (row: Row): ReactNode => {
-    const { tank, gauging, unchanged } = row;
-    const title = tankTitle(i18n, tank);
-    const before = openings.get(tank.id);
-    const mark = onMark && (unchanged || !gauging) && (
-      <IconButton
-        testID="mark-unchanged"
-        icon="equal"
-        mode={unchanged ? 'contained' : 'outlined'}
-        label={`${unchanged ? `${i18n.t('common.undo')} – ` : ''}${i18n.t('ticket.unchanged')}: ${title}`}
-        onPress={() => onMark(tank.id, !unchanged)}
-      />
-    );
+  const shown = (row: Row, paper: Quantity): ReactNode => {
+    const { id } = row.tank;
     const item = (
-      <RecordRow
-        key={tank.id}
-        testID="tank-item"
-        title={title}
-        {...rowText(i18n, row)}
-        aside={
-          before && row.figures && !unchanged
-            ? valueText(i18n, tankMovementFact(i18n, ticket, tank, [before, row.figures]).value)
-            : undefined
-        }
-        end={mark}
-        onPress={() => onOpen(row)}
-      />
+      <TankRow key={id} row={row} before={openings.get(id)} paper={paper} onOpen={onOpen} onMark={onMark} />
     );
-    return tank.id === inView ? <InViewAtFirst key={tank.id}>{item}</InViewAtFirst> : item;
+    return id === inView ? <InViewAtFirst key={id}>{item}</InViewAtFirst> : item;
   };
   const [rows, products] = [rowsOf(ticket, stage, context), productsOf(ticket)];
   return products.map((product) => {
     const own = rows.filter(({ tank }) => tank.productId === product.productId);
+    const { paper } = productSetup(ticket, product);
     return (
       own.length > 0 && (
         <Fragment key={product.productId ?? 0}>
@@ -129,7 +148,7 @@ export function TankList({ stage, inView, onOpen, onMark }: Props): ReactNode {
               {productTitle(i18n, product)}
             </Text>
           )}
-          <Rows>{own.map(shown)}</Rows>
+          <Rows>{own.map((row) => shown(row, paper))}</Rows>
         </Fragment>
       )
     );

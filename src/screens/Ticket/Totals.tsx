@@ -94,7 +94,7 @@ export function Totals({ open, onProblem }: Props): ReactNode {
   );
   const lines =
     results.length > 1
-      ? linesOfProducts(i18n, results, isCompact)
+      ? linesOfProducts(i18n, results, figures!, isCompact)
       : results.length > 0
         ? linesOfProduct(i18n, results[0], { isBrief: isCompact, isGauging: !!open })
         : blankLines(i18n, productSetup(ticket, productOf(ticket, tank ?? {})));

@@ -5,6 +5,7 @@ import { NO_VALUE, type I18n } from '../../api/language/labels';
 import { quantityFact } from '../../api/ticket/facts';
 import type { Quantity } from '../../api/ticket/fields';
 import type { ProductResult } from '../../api/ticket/results';
+import type { TicketFigures } from '../../api/ticket/ticket';
 
 export interface Line {
   testID?: string;
@@ -49,13 +50,23 @@ export function linesOfProduct(
   ];
 }
 
-/** With more, a line each is all that leaves room for the form. */
+/** With more, a line each is all that leaves room for the form, and above a keyboard only their stock. */
 const MAX_COMPARED = 3;
 
-export function linesOfProducts(i18n: I18n, results: ProductResult[], isBrief: boolean): Line[] {
+export function linesOfProducts(
+  i18n: I18n,
+  results: ProductResult[],
+  { opening, closing }: TicketFigures,
+  isBrief: boolean,
+): Line[] {
+  const areMany = results.length > MAX_COMPARED;
+  if (areMany && isBrief) {
+    const stock = quantityFact(i18n, results[0].setup, (closing ?? opening)!.totals, 'netVolume');
+    return [amountLine(i18n, stock, i18n.t('ticket.result.stock'))];
+  }
   return results.flatMap((result) => [
     amountLine(i18n, result.amounts[0], result.title),
-    ...(isBrief || results.length > MAX_COMPARED ? [] : comparisonLines(i18n, result).slice(0, 1)),
+    ...(isBrief || areMany ? [] : comparisonLines(i18n, result).slice(0, 1)),
   ]);
 }
 

@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import type { FieldValue } from '../../api/form/fields';
 import type { ReadField } from '../../api/form/readForm';
 import type { Phrase } from '../../api/language/labels';
+import type { Base } from '../../api/petroleum';
 import type { TicketSetup } from '../../api/ticket/fields';
 import { DensityKind } from '../shared/controls/DensityKind';
 import type { Extras } from '../shared/form/Fields';
@@ -46,19 +47,23 @@ export function numbered(fields: ReadField[], id: number | undefined, label?: Ph
   });
 }
 
+type OnType = (name: string, value: FieldValue) => void;
+
+/** A component of its own, so that its props stay equal from one keystroke to the next. */
+function KindOfDensity({ onType, ...props }: { base: Base; isObserved: boolean; onType: OnType }): ReactNode {
+  return (
+    <DensityKind {...props} onChange={({ isObserved }) => onType('isObserved', isObserved || undefined)} />
+  );
+}
+
 /** Whether a density is at base or observed is chosen in its own field's label row. */
 export function densityExtras(
   { table, correctionTable }: TicketSetup,
   isObserved: boolean | undefined,
-  type: (name: string, value: FieldValue) => void,
-  own?: Extras,
+  onType: OnType,
 ): Record<string, Extras> {
   const besideLabel = correctionTable && (
-    <DensityKind
-      base={table.base}
-      isObserved={!!isObserved}
-      onChange={(chosen) => type('isObserved', chosen.isObserved || undefined)}
-    />
+    <KindOfDensity base={table.base} isObserved={!!isObserved} onType={onType} />
   );
-  return { isObserved: { hidden: true }, value: { ...own, besideLabel }, observedValue: { besideLabel } };
+  return { isObserved: { hidden: true }, value: { besideLabel }, observedValue: { besideLabel } };
 }
