@@ -1,4 +1,5 @@
 import isEqual from 'react-fast-compare';
+import * as z from 'zod/mini';
 import type { DeviceLocale } from '../api/language/i18n';
 import { firstChoices, isUntouched } from '../api/ticket/choices';
 import { withSourcesFollowed } from '../api/ticket/links';
@@ -22,7 +23,7 @@ import type { AppThunk, RootState } from './store';
 
 const list = draftList({
   name: 'tickets',
-  schema: ticketSchema,
+  schema: z.lazy(() => ticketSchema),
   limit: 300,
   titleOf: ({ ticketName }) => ticketName,
   migrations: [ticketToVersion3],

@@ -133,6 +133,11 @@ export const WALKS = [
       'tank-setup': [tap('edit-tank')],
       'tank-import': [tap('back', 'back', 'import-tables', 'paste-cells'), fill({ pasted: PASTED_TABLE })],
       'tank-review': [tap('read-table', 'suspect')],
+      'gauging-level': [
+        tap('back', 'back', 'back', 'open-ticket', 'new-ticket', 'site-picker', 'site-option', 'tank-item'),
+        fill({ airTemperature: 20, level: 500, temperature: 30, value: 835 }),
+      ],
+      'gauging-paper': [tap('by-paper', 'twoTrims', 'hasHeel')],
     },
   ],
   [

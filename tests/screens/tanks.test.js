@@ -1,6 +1,8 @@
-import { screen } from '@testing-library/react-native';
-import { sites } from '../../src/state/sites';
+import { act, screen } from '@testing-library/react-native';
+import { sites, tankTables } from '../../src/state/sites';
+import { recordsPut } from '../../src/state/storedList';
 import { at, renderApp, tap, type, wait } from '../support/renderApp';
+import { heldTables, siteRecord, tableTank } from '../support/sites';
 import { fakeStorage } from '../support/standIns';
 import { printedPages, range, workbookOf } from '../support/tankFiles';
 
@@ -84,4 +86,35 @@ test('typed rows make a table whose slip is corrected, and feet are typed on a n
   for (const [part, digits] of Object.entries({ feet: 2, inches: 1, eighths: 4 }))
     type({ [`level-${part}`]: digits });
   expect(at('result-volume')).toHaveTextContent(/^42\.500\sbbl/);
+});
+
+test('a ticket takes a ship’s tanks, follows a changed tank until it is finished, and is listed with no table', async () => {
+  const app = await renderApp();
+  const { store, storage } = app;
+  const tank = tableTank('1P', heldTables());
+  tank.table.id = await store.dispatch(tankTables.store(heldTables()));
+  const putShip = (tanks) => act(() => void store.dispatch(recordsPut(sites, [siteRecord('Star', tanks)])));
+  putShip([tank, tableTank('1S', heldTables())]);
+  await tap('open-ticket', 'new-ticket', 'site-picker', 'site-option');
+  await tap(screen.getAllByTestId('tank-item')[0]);
+  type({ level: 51, temperature: 15, value: 835 });
+  expect(at('prompt')).toHaveTextContent(/1P.*Enter: Trim/);
+  await tap('byDrafts');
+  type({ draftForward: 6, draftAft: 6.5 });
+  await tap('save-tank', 'leave-ungauged');
+  expect(at('total-volume')).toHaveTextContent(/^35\.000/);
+
+  storage.attachments.beforeRead.mockClear();
+  await tap('back');
+  expect(at('ticket-item')).toHaveTextContent(/35\.000/);
+  putShip([{ ...tank, datumOffset: { text: '2', unit: 'cm' } }]);
+  expect(at('ticket-item')).toHaveTextContent(/Open the ticket/);
+  expect([loaded(app), storage.attachments.beforeRead.mock.calls]).toEqual([[], []]);
+  await tap('ticket-item', 'finish');
+  putShip([]);
+  await tap('tank-item', 'rows-used');
+  expect([at('total-volume'), at('used-volumes-value')].map(({ props }) => props.children)).toEqual(
+    Array(2).fill('36.000\u00a0m³'),
+  );
+  expect(loaded(app)).toEqual([]);
 });

@@ -29,8 +29,6 @@ import type { Sounded } from './sounded';
 import { isCarried } from './soundings';
 import { hasMovement, type Gauging, type ShownTicket, type Tank } from './ticket';
 
-type Sounding = Pick<Row, 'fields' | 'figures' | 'setup'> & { gauging: Gauging };
-
 function volumeFact(i18n: I18n, setup: TicketSetup, name: 'volume' | 'freeWater', found: LevelVolume): Fact {
   const amount = figureText(setup, name, convertExactly(found.volume, found.unit, setup.volumeUnit));
   const decimals = decimalsIn(setup.volumeUnit, setup);
@@ -82,7 +80,7 @@ function rowsText(i18n: I18n, found: LevelVolume | undefined): string {
 }
 
 /** The same facts for every gauging, empty where they do not apply. */
-export function levelFacts(i18n: I18n, { gauging, fields, figures, setup }: Sounding): Fact[] {
+export function levelFacts(i18n: I18n, { gauging = { id: 0 }, fields, figures, setup }: Row): Fact[] {
   const { t } = i18n;
   const { oil, air, shell, roof } = gauging.sounded ?? {};
   const typed = keyBy(fieldFacts(i18n, fields), 'name');
@@ -110,7 +108,7 @@ export function levelFacts(i18n: I18n, { gauging, fields, figures, setup }: Soun
       !convertLength(corrected.value, corrected.unit, read.unit as LengthUnit)
         .round(9)
         .eq(read.digits));
-  const isOnlyCorrection =
+  const correctsVolume =
     (lookups.heel && !isLengthUnit(lookups.heel.unit)) || (lookups.trim && !isLengthUnit(lookups.trim.unit));
   const waterKind =
     gauging.levelKind === 'ullage' && gauging.sounded?.water ? ` (${t(`tank.${gauging.waterKind!}`)})` : '';
@@ -127,7 +125,7 @@ export function levelFacts(i18n: I18n, { gauging, fields, figures, setup }: Soun
     fact(
       'tableVolume',
       t('tank.part.volumes'),
-      isOnlyCorrection && workedValue(i18n, lookups.volumes.value, lookups.volumes.unit),
+      correctsVolume && workedValue(i18n, lookups.volumes.value, lookups.volumes.unit),
     ),
     correction('trim'),
     correction('heel'),
@@ -168,7 +166,7 @@ function draftFacts(i18n: I18n, given: StageValues = {}): Fact[] {
 function levelTable(i18n: I18n, ticket: ShownTicket, rows: Row[], nameOf: (row: Row) => string): TableBlock {
   const { t } = i18n;
   const { stage } = rows[0];
-  const all = rows.map((row) => levelFacts(i18n, row as Sounding));
+  const all = rows.map((row) => levelFacts(i18n, row));
   const shared = OF_STAGE.flatMap((name) => {
     const given = uniqWith(applicable(all.flat().filter((fact) => fact.name === name)), isEqual);
     return given.length === 1 ? given : [];

@@ -2,11 +2,11 @@
 import pick from 'lodash/pick';
 import * as z from 'zod/mini';
 import { formShape } from '../form/fields';
-import { METRIC_DENSITY_UNITS, QUANTITY_DECIMALS, TRADE_VOLUME_UNITS, WEIGHT_UNITS } from '../measure/units';
-import { WEIGHINGS } from '../measure/weight';
-import { isByDensity, partnerOf, PRESSURE_UNITS, TABLE_BY_ID, TABLES, type VcfTable } from '../petroleum';
+import { QUANTITY_DECIMALS } from '../measure/units';
+import { isByDensity, partnerOf, TABLE_BY_ID, type VcfTable } from '../petroleum';
 import { draftStamps, type Content } from '../records/draft';
 import { decimalText, instant } from '../records/record';
+import { choicesSchema } from './choicesSchema';
 import {
   GAUGING_FIELDS,
   METER_FIELDS,
@@ -48,10 +48,9 @@ const movementSchema = z.strictObject({
   kind: z.enum(MOVEMENT_KINDS),
   ...formShape(MOVEMENT_FIELDS),
 });
-const tableSchema = z.enum(TABLES.filter(({ kind }) => kind === 'vcf').map(({ id }) => id));
 /** The ticket itself holds those of its first product. */
 export const PRODUCT_SHAPE = {
-  table: tableSchema,
+  table: choicesSchema.shape.table,
   /** If it was chosen. */
   paper: z.optional(z.enum(QUANTITIES)),
   ...formShape({ ...PRODUCT_FIELDS, ...PARCEL_FIELDS, ...THEIR_FIELDS }),
@@ -122,16 +121,6 @@ function checkedOnce<Item extends object>(schema: z.ZodMiniType<Item>): z.ZodMin
     return sound.has(item as Item);
   });
 }
-
-export const choicesSchema = z.strictObject({
-  table: tableSchema,
-  volumeUnit: z.enum(TRADE_VOLUME_UNITS),
-  weightUnit: z.enum(WEIGHT_UNITS),
-  weighing: z.enum(WEIGHINGS),
-  noWeight: z.optional(z.literal(true)),
-  pressureUnit: z.enum(PRESSURE_UNITS),
-  densityUnit: z.optional(z.enum(METRIC_DENSITY_UNITS)),
-});
 
 const fieldsSchema = z.strictObject({
   ...draftStamps,

@@ -1,3 +1,4 @@
+import reject from 'lodash/reject';
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { Text } from 'react-native-paper';
@@ -41,10 +42,13 @@ function Tanks({ figures }: { figures: TicketFigures }): ReactNode {
       )}
       {row && (
         <Sheet testID="gauging" title={rowTitle(i18n, row)} onClose={() => setRow(undefined)}>
-          <Facts testID="tank" facts={applicable(gaugingFacts(i18n, row.setup, row))} />
           {row.sounded && (
-            <Facts testID="level" facts={applicable(levelFacts(i18n, { ...row, gauging: row.gauging! }))} />
+            <Facts
+              testID="level"
+              facts={reject(applicable(levelFacts(i18n, row)), { name: 'levelVolume' })}
+            />
           )}
+          <Facts testID="tank" facts={applicable(gaugingFacts(i18n, row.setup, row))} />
           <RowsUsed sounded={row.sounded} />
         </Sheet>
       )}

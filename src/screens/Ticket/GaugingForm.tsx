@@ -130,7 +130,9 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
   const startsAtName =
     !!open.isNewTank && (ticket.tanks.length < 2 || !!ticket.tanks[ticket.tanks.length - 2].tankName);
   const gaugedBy = { place: open, by: gauging.by, isLinked: !!tank.siteTankId, change };
+  const stageFields = <StageFields stage={open.stage} tankId={tank.id} change={change} />;
   const extras = {
+    twoTrims: { below: stageFields },
     ...useLevelExtras(tank, gauging, open, change),
     tankName: { hint: isClosing ? t('ticket.wasEmpty') : undefined, autoFocus: startsAtName },
     volume: { placeholder: t('ticket.emptyHint'), autoFocus: !startsAtName && !gauging.volume },
@@ -160,7 +162,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
       {productCount > 1 && namesTank && <TankProduct key={productCount} place={open} change={change} />}
       <TankNotReady id={tank.id} problem={computed.sounded?.problem} change={change} />
       {!unchanged && <GaugedBy {...gaugedBy} />}
-      <StageFields stage={open.stage} tankId={tank.id} change={change} />
+      {gauging.by !== 'paper' && stageFields}
       <InViewTogether style={styles.required}>
         <Fields fields={main} extras={extras} onChange={type} />
       </InViewTogether>

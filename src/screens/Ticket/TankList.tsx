@@ -48,7 +48,9 @@ interface RowText {
 function rowText(i18n: I18n, row: Row): RowText {
   const { setup, gauging, unchanged, fields, figures, problem } = row;
   const { t } = i18n;
-  if (!gauging) return { detail: t('ticket.notGauged') };
+  const isWaiting =
+    !!row.tank.siteTankId && problem?.kind === 'missing' && !gauging?.level && !gauging?.volume;
+  if (!gauging || isWaiting) return { detail: t('ticket.notGauged') };
   if (!figures) {
     // What was typed stays readable, also once a trial has ended.
     const typed = fieldFacts(i18n, fields).filter(({ value }) => isFigure(value));

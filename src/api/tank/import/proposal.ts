@@ -48,9 +48,13 @@ export function propose(
 ): Proposal[] {
   const ofVolumes = tables.filter(hasVolumes);
   const taken: string[] = [];
+  const ownName = tanks.find(({ id }) => id === tankId)?.tankName;
   return tables.map((table, at): Proposal => {
     const wanted = table.name.replace(/\s+/g, ' ').trim();
-    const tankName = unusedTankName(hasVolumes(table) ? taken : [], wanted || nameOf(tanks.length + at + 1));
+    const tankName = unusedTankName(
+      hasVolumes(table) ? taken : [],
+      wanted || ownName || nameOf(tanks.length + at + 1),
+    );
     if (hasVolumes(table)) taken.push(tankName);
     const namesake = wanted ? tanks.find((tank) => tank.tankName === tankName)?.id : undefined;
     const owners = ofVolumes.filter(({ name }) => ofVolumes.length === 1 || name === table.name);
