@@ -1,5 +1,4 @@
 // A file's bytes as text. Expo's TextDecoder knows only UTF-8, and is slow: it runs in JavaScript.
-import escape from 'escape-html';
 import { strFromU8 } from 'fflate';
 
 const CHUNK = 16_384;
@@ -24,7 +23,7 @@ function fromUtf16(bytes: Uint8Array, isLittleEndian: boolean): string {
 /** Any code page keeps its digits when it is read as the Western one. */
 function fromUtf8OrCodePage(run: string): string {
   try {
-    return decodeURIComponent(escape(run));
+    return decodeURIComponent(globalThis.escape(run));
   } catch {
     return run.replace(/[\x80-\x9f]/g, (each) => WINDOWS_1252[each] ?? '\ufffd');
   }
