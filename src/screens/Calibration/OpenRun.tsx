@@ -7,7 +7,7 @@ import type { ReadHeader } from '../../api/calibration/header';
 import type { OpenedRun } from '../../api/calibration/openedRun';
 import { offeredStart, withoutRun } from '../../api/calibration/runForm';
 import { applicable } from '../../api/language/facts';
-import { IconButton } from '../shared/controls/buttons';
+import { Button } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';
 import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
 import { useShort } from '../shared/layout/Screen';
@@ -44,12 +44,9 @@ export function OpenRun({ header: { basis }, run, runs, change, onDeleted }: Pro
             {t('calibration.run', { number })}
           </Text>
           {saved && (
-            <IconButton
-              testID="delete-run"
-              icon="delete-outline"
-              label={deleteLabel}
-              onPress={() => setAsking(true)}
-            />
+            <Button testID="delete-run" mode="text" icon="delete-outline" onPress={() => setAsking(true)}>
+              {t('records.delete.run', { number })}
+            </Button>
           )}
         </View>
       )}

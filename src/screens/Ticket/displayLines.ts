@@ -50,8 +50,8 @@ export function linesOfProduct(
   ];
 }
 
-/** With more, a line each is all that leaves room for the form, and above a keyboard only their stock. */
-const MAX_COMPARED = 3;
+/** More would leave no room for the form, where each has its result. The display then gives their stock. */
+const MAX_SHOWN = 3;
 
 export function linesOfProducts(
   i18n: I18n,
@@ -59,14 +59,13 @@ export function linesOfProducts(
   { opening, closing }: TicketFigures,
   isBrief: boolean,
 ): Line[] {
-  const areMany = results.length > MAX_COMPARED;
-  if (areMany && isBrief) {
+  if (results.length > MAX_SHOWN) {
     const stock = quantityFact(i18n, results[0].setup, (closing ?? opening)!.totals, 'netVolume');
     return [amountLine(i18n, stock, i18n.t('ticket.result.stock'))];
   }
   return results.flatMap((result) => [
     amountLine(i18n, result.amounts[0], result.title),
-    ...(isBrief || areMany ? [] : comparisonLines(i18n, result).slice(0, 1)),
+    ...(isBrief ? [] : comparisonLines(i18n, result).slice(0, 1)),
   ]);
 }
 
