@@ -3,6 +3,7 @@ import { FULL_ACCESS, typed } from '../support/forms';
 import { calibrationReport } from '../../src/api/calibration/report';
 import { reportCsv } from '../../src/api/reports/csv';
 import { reportHtml } from '../../src/api/reports/html';
+import { reportText } from '../../src/api/reports/text';
 import { RESULTS, runOf, RUNS } from '../reference/proving';
 import { storedCalibration } from '../support/calibrations';
 
@@ -95,6 +96,16 @@ test('a draft says that it is one, and has no report while a run holds unsaved t
   expect(reportOf({ status: 'draft', runForm: { runId: 1, meterEnd: typed(1001, 'L') } })).toEqual({
     problem: 'Save or discard the open run first',
   });
+});
+
+test.each([
+  [{}, 'Verdict: Pass'],
+  [{ tolerance: undefined }, '— No verdict —'],
+])('a message leads with the verdict, and has a line a run: %j', (header, verdict) => {
+  const lines = reportText(english, reportOf({ header })).split('\n');
+  expect(lines[1]).toBe(verdict);
+  expect(lines.slice(-4, -2)).toEqual(['Run: Meter factor · Error', '1: 1.00087 · -0.087\u00a0%']);
+  expect(lines.length).toBeLessThanOrEqual(20);
 });
 
 test('the certificate has the chart and two signature lines, and the user’s text stays text', () => {

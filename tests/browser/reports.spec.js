@@ -1,9 +1,14 @@
 // The reports' pages as Chromium lays them out and prints them, and the browser's ways of sharing.
 import { buildSync } from 'esbuild';
 import { shownGrid } from '../../src/api/generator/grid';
+import { calibrationReport } from '../../src/api/calibration/report';
 import { tableReport } from '../../src/api/generator/report';
 import { reportHtml } from '../../src/api/reports/html';
+import { ticketReport } from '../../src/api/ticket/report';
+import { fullCalibration } from '../support/calibrations';
+import { FULL_ACCESS } from '../support/forms';
 import { i18nIn, IMPRINT, SAMPLE_LANGUAGES, sampleReport, TAG } from '../support/sampleReports';
+import { shipTicket, shoreTicket } from '../support/soundedTickets';
 import { expect, test } from './app';
 
 /** Runs in the page. */
@@ -51,6 +56,24 @@ for (const language of SAMPLE_LANGUAGES) {
         await expectSoundPages(page, reportHtml(i18nIn(language), sampleReport(language, size), imprint));
         await expect(page.locator('td.figure')).toHaveCount(2 * (size.rowCount + 1) * (size.columnCount - 1));
         await expect(page.locator('h1').last()).toContainText(TAG);
+      }
+    }
+  });
+}
+
+const PAPERS = {
+  'a ticket of six ship’s tanks from levels': (i18n) => ticketReport(i18n, shipTicket(6), FULL_ACCESS),
+  'a ticket of six shore tanks from levels': (i18n) => ticketReport(i18n, shoreTicket(6), FULL_ACCESS),
+  'a certificate of five runs': (i18n) => calibrationReport(i18n, fullCalibration(5), FULL_ACCESS),
+};
+
+for (const [name, reportIn] of Object.entries(PAPERS)) {
+  test(`${name} is one page in English, and sound in German and Russian`, async ({ page }) => {
+    for (const language of ['en', 'de', 'ru']) {
+      for (const regionCode of ['GB', 'US']) {
+        const i18n = i18nIn(language);
+        await expectSoundPages(page, reportHtml(i18n, reportIn(i18n), { ...IMPRINT, regionCode }));
+        if (language === 'en') await expect(page.locator('.sheet')).toHaveCount(1);
       }
     }
   });

@@ -24,7 +24,8 @@ import { repeatabilityWarning, verdictReasons, verdictText } from './verdict';
 import { coefficientWarning, warningsOf, warningTexts } from './warnings';
 
 /** What a chat message has room for. */
-const MAIN_COLUMNS = ['run', 'meterFactor', 'errorPct', 'neckError'];
+const IN_MESSAGE = ['createdAt', 'serialNumber', 'product', 'table', 'inspector'];
+const MAIN_COLUMNS = ['meterFactor', 'errorPct', 'neckError'];
 
 function runsTable(
   i18n: I18n,
@@ -44,7 +45,7 @@ function runsTable(
         label: t('calibration.remark'),
         value: warnings[i].length > 0 ? t('calibration.implausible') : '',
       },
-    ].map((fact) => ({ ...fact, filesOnly: !MAIN_COLUMNS.includes(fact.name) })),
+    ].map((fact) => ({ ...fact, main: MAIN_COLUMNS.includes(fact.name) })),
   );
   return { ...tableOf(rows), title: t('calibration.runs') };
 }
@@ -58,7 +59,7 @@ function verdictBlock(i18n: I18n, figures: CalibrationFigures): Block {
     ...(warning ? [warning] : []),
     ...summaryNotes(i18n, figures),
   ];
-  if (passed === undefined) return { kind: 'notes', title: text, lines: reasons };
+  if (passed === undefined) return { kind: 'notes', title: text, lines: reasons, prominent: true };
   return { kind: 'verdict', label, passed, text, reasons };
 }
 
@@ -117,12 +118,19 @@ export function calibrationReport(
     draft: !calibration.figures,
     fileName: ['calibration', tag, { instant: createdAt }],
     blocks: [
-      { kind: 'facts', facts: [...dates, ...headerFacts(i18n, header, basis)] },
+      {
+        kind: 'facts',
+        facts: [...dates, ...headerFacts(i18n, header, basis)].map((fact) => ({
+          ...fact,
+          filesOnly: !IN_MESSAGE.includes(fact.name),
+        })),
+      },
       verdictBlock(i18n, figures),
       { kind: 'facts', facts: results, prominent: true },
       ...groupBlocks(i18n, figures),
       runsTable(i18n, figures, runs, warnings),
       ...warningBlocks(i18n, figures, runs, warnings),
+      errorChart(i18n, figures, runs),
       {
         kind: 'signatures',
         signers: [
@@ -130,8 +138,6 @@ export function calibrationReport(
           { role: t('calibration.witness') },
         ],
       },
-      // These come last, so that the page which is signed is the one with the figures.
-      errorChart(i18n, figures, runs),
       {
         kind: 'notes',
         title: t('report.formulas'),

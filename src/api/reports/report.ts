@@ -72,6 +72,8 @@ export interface VerdictBlock extends Titled {
 export interface NotesBlock extends Titled {
   kind: 'notes';
   lines: Value[];
+  /** Part of the result. */
+  prominent?: boolean;
   /** Below the signatures, and not in a message. */
   smallPrint?: boolean;
 }
@@ -112,7 +114,7 @@ export function isSigned({ blocks }: Report): boolean {
 /** What the signatures are put under. */
 export function resultOf(report: Report): Block[] {
   const isResult = (block: Block): boolean =>
-    block.kind === 'verdict' || (block.kind === 'facts' && !!block.prominent);
+    block.kind === 'verdict' || ('prominent' in block && !!block.prominent);
   return isSigned(report) ? report.blocks.filter(isResult) : [];
 }
 

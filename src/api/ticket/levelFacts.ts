@@ -14,9 +14,10 @@ import { applicable, asTyped, isFigure, valueText, type Fact, type Value } from 
 import { vcfName, type I18n } from '../language/labels';
 import { convertLength, isLengthUnit } from '../measure/levels';
 import { convertExactly, Exact, type LengthUnit, type Unit } from '../measure/units';
-import { TABLE_BY_ID } from '../petroleum';
-import type { Block, TableBlock } from '../reports/report';
-import { tableOf, type Cell } from '../reports/table';
+import { DECIMALS, isByDensity, TABLE_BY_ID } from '../petroleum';
+import type { Block } from '../reports/report';
+import { columnsOf, tableOf, type Cell } from '../reports/table';
+import { roofAdjustment } from '../tank';
 import { AS_TYPED } from '../tank/calibrated';
 import { exactValue, listText, lookupColumnText, trimText, workedValue } from '../tank/facts';
 import type { LevelVolume, Lookup } from '../tank/model';
@@ -77,6 +78,29 @@ function rowsText(i18n: I18n, found: LevelVolume | undefined): string {
     .filter(({ cells }) => cells.length > 0)
     .map((lookup) => `${i18n.t(`tank.part.${lookup.table}`)}: ${usedRowsText(i18n, lookup)}`)
     .join('. ');
+}
+
+/** It is rounded before a roof's adjustment is taken from it, so a reader needs it. */
+function roofApi({
+  gauging,
+  figures,
+  setup: { table, volumeUnit },
+}: Pick<Row, 'gauging' | 'figures' | 'setup'>): Value {
+  const roof = gauging?.sounded?.roof;
+  if (
+    !figures?.roofAdjustment ||
+    !roof ||
+    roof.kind === 'ignored' ||
+    roof.scale !== 'api' ||
+    !isByDensity(table)
+  )
+    return '';
+  const density = { value: figures.atBase!, unit: table.input, base: table.base };
+  return {
+    amount: roofAdjustment(roof, density, figures.vcf!, volumeUnit).observed,
+    decimals: DECIMALS.api,
+    unit: 'api',
+  };
 }
 
 /** The same facts for every gauging, empty where they do not apply. */
@@ -144,6 +168,7 @@ export function levelFacts(i18n: I18n, { gauging = { id: 0 }, fields, figures, s
       t('tank.roof'),
       roof && figures?.vcf !== null && t(isRoofFloating(gauging) ? 'tank.floating' : 'tank.onLegs'),
     ),
+    fact('roofApi', t('steps.observed.api'), roofApi({ gauging, figures, setup })),
   ];
 }
 
@@ -162,8 +187,13 @@ function draftFacts(i18n: I18n, given: StageValues = {}): Fact[] {
   return fieldFacts(i18n, fields).filter(({ name }) => name.startsWith('draft'));
 }
 
-/** A table for each stage that has levels, whose title gives what all of its tanks share. */
-function levelTable(i18n: I18n, ticket: ShownTicket, rows: Row[], nameOf: (row: Row) => string): TableBlock {
+/** The rows of a stage's table, and its title, which gives what all of its tanks share. */
+function levelRows(
+  i18n: I18n,
+  ticket: ShownTicket,
+  rows: Row[],
+  nameOf: (row: Row) => string,
+): { cells: Cell[][]; title: string } {
   const { t } = i18n;
   const { stage } = rows[0];
   const all = rows.map((row) => levelFacts(i18n, row));
@@ -190,7 +220,7 @@ function levelTable(i18n: I18n, ticket: ShownTicket, rows: Row[], nameOf: (row: 
     hasMovement(ticket) && t(`ticket.${stage}`),
     ...[...drafts, ...shared].map(({ label, value }) => `${label} ${valueText(i18n, value)}`),
   ];
-  return { ...tableOf(cells), title: compact(title).join(' · ') };
+  return { cells, title: compact(title).join(' · ') };
 }
 
 /** `rows` are those of every stage. */
@@ -224,12 +254,19 @@ export function levelBlocks(
     .map((row) => ({
       typed: `${staged(row)} – ${usedRowsText(i18n, keyBy(oilOf(row)!.lookups, 'table').volumes)}`,
     }));
+  const stages = Object.values(groupBy(sounded, 'stage')).map((ofStage) =>
+    levelRows(i18n, ticket, ofStage, nameOf),
+  );
+  // The same for both stages, so that their figures line up.
+  const columns = columnsOf(stages.flatMap(({ cells }) => cells));
   // Of several tanks, a message gives no readings.
   const filesOnly = ticket.tanks.length > 1;
   return compact<Block>([
-    ...Object.values(groupBy(sounded, 'stage')).map((ofStage) => ({
-      ...levelTable(i18n, ticket, ofStage, nameOf),
+    ...stages.map(({ cells, title }, at) => ({
+      ...tableOf(cells, columns),
+      title,
       filesOnly,
+      isLater: at > 0 && !filesOnly,
     })),
     remarks.length > 0 && { kind: 'notes', lines: remarks },
     paperRows.length > 0 && { kind: 'notes', title: t('tank.paper.title'), lines: paperRows, filesOnly },
@@ -259,7 +296,7 @@ function shoreFormulas(i18n: I18n, { shell, roof }: Sounded, vcf: string): strin
   if (!roof) return lines;
   const difference =
     roof.scale === 'api'
-      ? `${number(roof.reference, 'api')} − API (${liquid})`
+      ? `${number(roof.reference, 'api')} − ${t('steps.observed.api')}`
       : `ρ × ${vcf} − ${number(roof.reference, 'density')}`;
   return [...lines, `${adjustment} = (${difference}) × ${number(roof.volumePerUnit, roof.volumeUnit)}`];
 }
@@ -278,9 +315,12 @@ export function levelFormulas(i18n: I18n, ticket: ShownTicket, nameOf: (tank: Ta
   return compact([
     gaugings.some(({ sounded }) => sounded?.oil?.lookups.length) && t('tank.note.lookup'),
     gaugings.some(({ by, volume }) => !by && !isZero(volume)) && t('tank.note.typed'),
-    ...Object.entries(groupBy(ofTanks, 'line')).map(
-      ([line, same]) => `${line} [${uniq(same.map(({ name }) => name)).join(', ')}]`,
-    ),
+    ...Object.entries(groupBy(ofTanks, 'line')).map(([line, same]) => {
+      const names = uniq(same.map(({ name }) => name));
+      return names.length > 1 && names.length === ticket.tanks.length
+        ? line
+        : `${line} [${names.join(', ')}]`;
+    }),
   ]);
 }
 

@@ -24,19 +24,19 @@ import { tableFlows } from './tables';
 
 export const FACT = { gapPt: 6, prominentScale: 1.25, valueShare: 0.75 };
 
-function boxed(className: string, pieces: Piece[], extraPt = 0): Piece {
+export function boxed(className: string, pieces: Piece[], extraPt = 0): Piece {
   const inside = joined(pieces);
   return { html: `<div class="${className}">${inside.html}</div>`, heightPt: inside.heightPt + extraPt };
 }
 
-function sideBySide(pieces: Piece[], count: number): Piece {
+export function sideBySide(pieces: Piece[], count: number): Piece {
   return {
     html: `<div class="line" style="grid-template-columns:repeat(${count},minmax(0,1fr))">${joined(pieces).html}</div>`,
     heightPt: Math.max(...pieces.map((piece) => piece.heightPt)),
   };
 }
 
-function oneOf(count: number, layout: Layout): Layout {
+export function oneOf(count: number, layout: Layout): Layout {
   return { ...layout, roomPt: (layout.roomPt + COLUMN_GAP_PT) / count - COLUMN_GAP_PT };
 }
 
@@ -119,7 +119,7 @@ function untitledFlows(i18n: I18n, block: Block, all: Block[], layout: Layout): 
     case 'notes':
       return plain(notePieces(i18n, block, layout));
     case 'chart':
-      return plain(block.points.length > 0 ? [chartPiece(i18n, block, layout.roomPt)] : []);
+      return plain(block.points.length > 0 ? [chartPiece(i18n, block, layout)] : []);
     case 'signatures':
       return plain(signaturePieces(i18n, block, layout));
   }

@@ -5,19 +5,19 @@ import { formatNumber } from '../../language/numberFormat';
 import { readerText } from '../cells';
 import { chartLayout, roundReach } from '../chartLayout';
 import type { ChartBlock } from '../report';
+import type { Layout } from './layout';
 import { pt } from './measure';
 import type { Piece } from './pages';
 
-const HEIGHT_PT = 130;
 const INSET_PT = { left: 44, top: 16, bottom: 26 };
 
-export function chartPiece(i18n: I18n, chart: ChartBlock, roomPt: number): Piece {
+export function chartPiece(i18n: I18n, chart: ChartBlock, { roomPt, chartPt }: Layout): Piece {
   const { points } = chart;
   const { shares, ticks, bands } = chartLayout(i18n, chart);
   const band = Math.max(0, ...bands.map(({ tolerance }) => Number(tolerance.amount)));
   const reach = roundReach(1.1 * Math.max(band, ...points.map(({ value }) => Math.abs(value))) || 0.1);
   const { left, top } = INSET_PT;
-  const [width, height] = [roomPt - left, HEIGHT_PT - top - INSET_PT.bottom];
+  const [width, height] = [roomPt - left, chartPt - top - INSET_PT.bottom];
   const xOf = (share: number): number => left + width * share;
   const yOf = (value: number): number => top + (height / 2) * (1 - value / reach);
   const label = (text: string, x: number, y: number, anchor: string): string =>
@@ -42,10 +42,10 @@ export function chartPiece(i18n: I18n, chart: ChartBlock, roomPt: number): Piece
     }),
     ...ticks.map((tick) => label(tick.label, xOf(tick.share), top + height + 11, 'middle')),
     label(chart.yLabel, 0, 9, 'start'),
-    label(chart.xLabel, left + width / 2, HEIGHT_PT - 3, 'middle'),
+    label(chart.xLabel, left + width / 2, chartPt - 3, 'middle'),
     ...scale,
     ...marks,
   ];
-  const size = `viewBox="0 0 ${roomPt} ${HEIGHT_PT}" style="width:${pt(roomPt)};height:${pt(HEIGHT_PT)}"`;
-  return { html: `<svg ${size}>${shapes.join('')}</svg>`, heightPt: HEIGHT_PT };
+  const size = `viewBox="0 0 ${roomPt} ${chartPt}" style="width:${pt(roomPt)};height:${pt(chartPt)}"`;
+  return { html: `<svg ${size}>${shapes.join('')}</svg>`, heightPt: chartPt };
 }

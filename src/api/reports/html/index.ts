@@ -5,10 +5,10 @@ import type { I18n } from '../../language/labels';
 import { readerText } from '../cells';
 import type { PageSize, Printable } from '../exporter';
 import { fileNameOf, isSigned, isSmallPrint, listOf, resultOf, type Block, type Report } from '../report';
-import { blockFlows } from './blocks';
-import { MARGIN_PT, SPACINGS, type Layout, type Spacing } from './layout';
+import { flowsOf } from './flows';
+import { BOTTOM_MARGIN_PT, MARGIN_PT, SPACINGS, type Layout, type Spacing } from './layout';
 import { widthPt } from './measure';
-import { joined, paginate, type Flow, type Piece } from './pages';
+import { joined, paginate, type Piece } from './pages';
 import { paragraph } from './paragraph';
 import { SHEET_SLACK_PT, styleSheet } from './style';
 
@@ -23,7 +23,6 @@ export interface Imprint {
 const A4: PageSize = { widthPt: 595, heightPt: 842 };
 const LETTER: PageSize = { widthPt: 612, heightPt: 792 };
 const HEADER_RULE_PT = 5;
-const FOOTER_PT = 4;
 const MAX_PAGES_TO_TIGHTEN = 3;
 
 /** On every page, since pages get separated. */
@@ -52,20 +51,21 @@ function pagesOf(
   spacing: Spacing,
 ): string[] {
   const layout = { ...spacing, roomPt: page.widthPt - 2 * MARGIN_PT };
-  const bodyPt = page.heightPt - SHEET_SLACK_PT - 2 * MARGIN_PT - FOOTER_PT;
+  const bodyPt = page.heightPt - SHEET_SLACK_PT - MARGIN_PT - BOTTOM_MARGIN_PT;
   const [first, later] = [1.75, 1.25].map((scale) =>
     headerOf(i18n, report, companyName, layout, scale * layout.fontPt),
   );
-  const flowsOf = (blocks: Block[]): Flow[] =>
-    blocks.flatMap((block) => blockFlows(i18n, block, report.blocks, layout));
   const ending = [
     ...report.blocks.filter(({ kind }) => kind === 'signatures'),
     ...report.blocks.filter(isSmallPrint),
   ];
-  const body = flowsOf(difference(report.blocks, ending));
+  const body = flowsOf(i18n, difference(report.blocks, ending), report.blocks, layout);
   const endingWith = (blocks: Block[]): string[] =>
     paginate(
-      [...body, ...flowsOf(blocks).map((flow) => ({ ...flow, keepsWithNext: true }))],
+      [
+        ...body,
+        ...flowsOf(i18n, blocks, report.blocks, layout).map((flow) => ({ ...flow, keepsWithNext: true })),
+      ],
       { first: bodyPt - first.heightPt, later: bodyPt - later.heightPt },
       layout.gapPt,
     );

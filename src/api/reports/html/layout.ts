@@ -11,6 +11,10 @@ export interface Spacing {
   paddingPt: number;
   factsPerLine: number;
   signingRoomPt: number;
+  chartPt: number;
+  cellSidePt: number;
+  /** Small tables stand side by side, or under one row of headings. */
+  pairsTables: boolean;
 }
 
 /** From the usual one to the closest. */
@@ -23,6 +27,9 @@ export const SPACINGS: Spacing[] = [
     paddingPt: 2.25,
     factsPerLine: 2,
     signingRoomPt: 36,
+    chartPt: 130,
+    cellSidePt: 2.25,
+    pairsTables: false,
   },
   {
     fontPt: 8,
@@ -32,6 +39,9 @@ export const SPACINGS: Spacing[] = [
     paddingPt: 1.5,
     factsPerLine: 2,
     signingRoomPt: 30,
+    chartPt: 115,
+    cellSidePt: 2.25,
+    pairsTables: false,
   },
   {
     fontPt: 7.5,
@@ -41,6 +51,9 @@ export const SPACINGS: Spacing[] = [
     paddingPt: 0.75,
     factsPerLine: 3,
     signingRoomPt: 26,
+    chartPt: 95,
+    cellSidePt: 1.5,
+    pairsTables: true,
   },
   {
     fontPt: 7,
@@ -50,14 +63,21 @@ export const SPACINGS: Spacing[] = [
     paddingPt: 0.375,
     factsPerLine: 3,
     signingRoomPt: 22,
+    chartPt: 80,
+    cellSidePt: 1.5,
+    pairsTables: true,
   },
 ];
 
 export interface Layout extends Spacing {
   /** The width between the margins. */
   roomPt: number;
+  /** For two tables under one row of headings: the upper has all of them, and the lower none. */
+  headings?: 'all' | 'none';
 }
 
 export const MARGIN_PT = 36;
+/** The footer stands in it. */
+export const BOTTOM_MARGIN_PT = 31;
 export const COLUMN_GAP_PT = 15;
 export const RULE_PT = 0.75;

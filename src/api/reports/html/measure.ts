@@ -1,12 +1,14 @@
 // Sizes on paper, in points. No script runs in a phone's print engine, so text is measured here, generously.
 import sum from 'lodash/sum';
 
-export const LINE_HEIGHT = 1.25;
+export const LINE_HEIGHT = 1.2;
 
 /** Enough for Roboto, Helvetica, Arial and Noto Sans, bold too. */
 function widthEm(character: string): number {
   if (/\d/.test(character)) return 0.58;
   if (/[ .,:;'|!()/[\]ijlt\u00a0\u202f-]/.test(character)) return 0.34;
+  if (/[fr]/.test(character)) return 0.44;
+  if (/[cksvxyz]/.test(character)) return 0.57;
   if (/[MWmw%@—ЖМФШЩЫЮжмфшщыю]/.test(character) || character >= '\u2190') return 1;
   if (/[\u0904-\u0939]/.test(character)) return 0.8;
   if (/[\u0900-\u097f]/.test(character)) return 0.3;

@@ -1,9 +1,8 @@
 import type { PageSize } from '../exporter';
 import { FACT } from './blocks';
 import { BOOK } from './grid';
-import { COLUMN_GAP_PT, MARGIN_PT, type Spacing } from './layout';
+import { BOTTOM_MARGIN_PT, COLUMN_GAP_PT, MARGIN_PT, RULE_PT, type Spacing } from './layout';
 import { LINE_HEIGHT } from './measure';
-import { CELL_SIDE_PT } from './tables';
 
 /** A sheet that was a hair taller than the paper would add a blank page. */
 export const SHEET_SLACK_PT = 8;
@@ -16,13 +15,13 @@ const [INK, FAINT, RULE, ACCENT, ERROR] = ['#15181b', '#4a5057', '#c4c8cc', '#ad
  * `font-size-adjust` gives a wider font the digits that were measured.
  */
 export function styleSheet({ widthPt, heightPt }: PageSize, spacing: Spacing): string {
-  const { fontPt, gapPt, paddingPt, signingRoomPt } = spacing;
+  const { fontPt, gapPt, paddingPt, signingRoomPt, cellSidePt } = spacing;
   return `
 @page { size: ${widthPt}pt ${heightPt}pt; margin: 0 }
 * { box-sizing: border-box; margin: 0; padding: 0 }
 html { -webkit-text-size-adjust: none; -webkit-print-color-adjust: exact }
 body { color: ${INK}; background: white; font: ${fontPt}pt/${LINE_HEIGHT} Roboto, "Helvetica Neue", Arial, sans-serif; font-size-adjust: ch-width 0.56; font-variant-numeric: tabular-nums; overflow-wrap: break-word }
-.sheet { position: relative; width: ${widthPt}pt; min-height: ${heightPt - SHEET_SLACK_PT}pt; padding: ${MARGIN_PT}pt }
+.sheet { position: relative; width: ${widthPt}pt; min-height: ${heightPt - SHEET_SLACK_PT}pt; padding: ${MARGIN_PT}pt ${MARGIN_PT}pt ${BOTTOM_MARGIN_PT}pt }
 .sheet + .sheet { page-break-before: always }
 header { border-bottom: 1.5pt solid ${ACCENT}; padding-bottom: 3pt }
 header p, footer, .fact span, .signer p, .small, table + p { color: ${FAINT} }
@@ -34,6 +33,8 @@ p, th, .words { white-space: pre-line }
 .figure { text-align: right }
 td.figure, b.figure { white-space: nowrap }
 .line { display: grid; column-gap: ${COLUMN_GAP_PT}pt }
+.stack > * + * { padding-top: ${gapPt}pt }
+thead:empty + tbody { border-top: ${RULE_PT}pt solid ${INK} }
 .wide { grid-column: 1 / -1 }
 .fact { display: flex; align-items: baseline; padding: ${paddingPt}pt 0; border-bottom: 0.5pt solid ${RULE} }
 .fact span { flex: 1; min-width: 0; margin-right: ${FACT.gapPt}pt }
@@ -42,11 +43,11 @@ td.figure, b.figure { white-space: nowrap }
 .prominent b { font-size: ${FACT.prominentScale}em; font-weight: bold }
 table { table-layout: fixed; border-collapse: collapse; width: 100% }
 tr, .line, .verdict { page-break-inside: avoid }
-thead th { padding: ${paddingPt}pt ${CELL_SIDE_PT}pt; vertical-align: bottom }
+thead th { padding: ${paddingPt}pt ${cellSidePt}pt; vertical-align: bottom }
 thead th, h4 { background: #f1f2f3; border: solid ${INK}; border-width: 0.75pt 0 }
 table .words { text-align: left }
 table .figure + .words { text-align: center }
-td { padding: ${paddingPt}pt ${CELL_SIDE_PT}pt; vertical-align: top; border-bottom: 0.5pt solid ${RULE} }
+td { padding: ${paddingPt}pt ${cellSidePt}pt; vertical-align: top; border-bottom: 0.5pt solid ${RULE} }
 .totals td { font-weight: bold; border: solid ${INK}; border-width: 0.75pt 0 }
 .book { position: relative; white-space: pre; font-size: ${BOOK.fontPt}pt; line-height: ${BOOK.linePt}pt; font-kerning: none }
 .book h4 { padding: ${BOOK.headPaddingPt}pt 0 ${BOOK.headPaddingPt}pt var(--overhang) }

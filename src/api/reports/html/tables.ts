@@ -16,7 +16,6 @@ import { paragraph } from './paragraph';
 const FONTS_PT = [8.5, 8, 7.5, 7, 6.5];
 /** Their longest words, more than the figures, decide whether a table fits. */
 const HEADINGS_SMALLER_PT = 0.5;
-export const CELL_SIDE_PT = 2.25;
 /** Where room is short, a longer text wraps in its cell, and a longer word is broken. A figure never is. */
 const UNBROKEN_EM = { text: 7, word: 11 };
 
@@ -36,6 +35,7 @@ function printedColumns(
   table: TableBlock,
   alike: TableBlock[],
   columns: ShownColumn[],
+  { headings }: Layout,
 ): PrintedColumn[] {
   const symbols = columns.map(({ unit }) => (unit && unit !== 'perRow' ? unitSymbol(i18n, unit) : ''));
   return columns.map(({ label, unit, index }, col) => {
@@ -59,7 +59,7 @@ function printedColumns(
     const cells = texts[alike.indexOf(table)];
     return {
       // A column that only another table fills is just a gap in this one.
-      heading: cells.some(Boolean) ? heading : '',
+      heading: headings === 'all' || cells.some(Boolean) ? heading : '',
       cells,
       isFigures: col > 0 && hasFigures,
       headingEm: widestEm(wordsOf(heading)),
@@ -69,21 +69,22 @@ function printedColumns(
   });
 }
 
-function leastPt({ headingEm, cellEm }: PrintedColumn, fontPt: number): number {
-  return Math.max(headingEm * (fontPt - HEADINGS_SMALLER_PT), cellEm * fontPt) + 2 * CELL_SIDE_PT;
+function leastPt({ headingEm, cellEm }: PrintedColumn, fontPt: number, { cellSidePt }: Layout): number {
+  return Math.max(headingEm * (fontPt - HEADINGS_SMALLER_PT), cellEm * fontPt) + 2 * cellSidePt;
 }
 
 /** As few parts as fit, with equally many columns, each led by the column that names the rows. */
 function partsOf(
   [names, ...rest]: PrintedColumn[],
-  { roomPt, tableFontPt }: Layout,
+  layout: Layout,
 ): { parts: PrintedColumn[][]; fontPt: number } {
+  const { roomPt, tableFontPt } = layout;
   for (let count = 1; count <= rest.length; count++) {
     const parts = chunk(rest, Math.ceil(rest.length / count)).map((part) => [names, ...part]);
     const fontPt = FONTS_PT.find(
       (size) =>
         size <= tableFontPt &&
-        parts.every((part) => sum(part.map((column) => leastPt(column, size))) <= roomPt),
+        parts.every((part) => sum(part.map((column) => leastPt(column, size, layout))) <= roomPt),
     );
     if (fontPt) return { parts, fontPt };
   }
@@ -91,10 +92,12 @@ function partsOf(
 }
 
 /** Spare room goes first to the columns whose words would wrap. */
-function widthsOf(part: PrintedColumn[], fontPt: number, roomPt: number): number[] {
-  const least = part.map((column) => leastPt(column, fontPt));
-  const wanted = part.map(({ fullEm }, col) => Math.max(0, fullEm * fontPt + 2 * CELL_SIDE_PT - least[col]));
-  const sparePt = roomPt - sum(least);
+function widthsOf(part: PrintedColumn[], fontPt: number, layout: Layout): number[] {
+  const least = part.map((column) => leastPt(column, fontPt, layout));
+  const wanted = part.map(({ fullEm }, col) =>
+    Math.max(0, fullEm * fontPt + 2 * layout.cellSidePt - least[col]),
+  );
+  const sparePt = layout.roomPt - sum(least);
   const granted = Math.min(1, sparePt / (sum(wanted) || 1));
   return least.map(
     (each, col) => each + granted * wanted[col] + (sparePt - granted * sum(wanted)) / part.length,
@@ -102,14 +105,14 @@ function widthsOf(part: PrintedColumn[], fontPt: number, roomPt: number): number
 }
 
 function partFlow(part: PrintedColumn[], fontPt: number, layout: Layout, hasTotals: boolean): Flow {
-  const widthsPt = widthsOf(part, fontPt, layout.roomPt);
+  const widthsPt = widthsOf(part, fontPt, layout);
   const row = (tag: 'th' | 'td', texts: string[], className = ''): Piece => {
     const cells = texts.map((text, col) => {
       return `<${tag} class="${part[col].isFigures ? 'figure' : 'words'}">${escape(text)}</${tag}>`;
     });
     const sizePt = tag === 'th' ? fontPt - HEADINGS_SMALLER_PT : fontPt;
     const textPt = texts.map((text, col) =>
-      tag === 'td' && part[col].isFigures ? 0 : heightPt(text, sizePt, widthsPt[col] - 2 * CELL_SIDE_PT),
+      tag === 'td' && part[col].isFigures ? 0 : heightPt(text, sizePt, widthsPt[col] - 2 * layout.cellSidePt),
     );
     return {
       html: `<tr class="${className}">${cells.join('')}</tr>`,
@@ -126,10 +129,13 @@ function partFlow(part: PrintedColumn[], fontPt: number, layout: Layout, hasTota
   );
   // Totals never stand alone on a page.
   if (hasTotals) pieces.push(joined(pieces.splice(-2)));
-  const head = row(
-    'th',
-    part.map(({ heading }) => heading),
-  );
+  const head =
+    layout.headings === 'none'
+      ? joined([])
+      : row(
+          'th',
+          part.map(({ heading }) => heading),
+        );
   const cols = widthsPt.map((width) => `<col style="width:${pt(width)}">`).join('');
   const html = `<table style="font-size:${pt(fontPt)}">${cols}<thead style="font-size:${pt(fontPt - HEADINGS_SMALLER_PT)}">${head.html}</thead><tbody>`;
   return { open: { html, heightPt: head.heightPt + RULE_PT }, pieces, close: '</tbody></table>' };
@@ -137,7 +143,7 @@ function partFlow(part: PrintedColumn[], fontPt: number, layout: Layout, hasTota
 
 export function tableFlows(i18n: I18n, table: TableBlock, alike: TableBlock[], layout: Layout): Flow[] {
   const columns = shownColumns(alike);
-  const { parts, fontPt } = partsOf(printedColumns(i18n, table, alike, columns), layout);
+  const { parts, fontPt } = partsOf(printedColumns(i18n, table, alike, columns, layout), layout);
   const flows = parts.map((part) => partFlow(part, fontPt, layout, table.totals !== undefined));
   // Whoever checks the page must still find every figure that a formula names.
   const repeats = columns.flatMap(({ label: other, repeatedBy }) =>
