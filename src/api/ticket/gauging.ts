@@ -90,7 +90,7 @@ export function readGauging(
 
 /** A problem that no field of the gauging has. It is put down to the first. */
 function stoppedBy(read: ReadForm, problem: LevelProblem): ReadForm {
-  const kind = isStageProblem(problem) || problem.kind === 'tableLoading' ? 'missing' : 'wrong';
+  const kind = isStageProblem(problem) ? 'missing' : 'wrong';
   const reason = (i18n: I18n): string => levelProblemText(i18n, problem);
   return { ...read, problem: { kind, field: read.fields[0].field, reason } };
 }
