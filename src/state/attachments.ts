@@ -1,6 +1,7 @@
 // Large data that a record names by id. It is written once, before the record, and loaded only when needed.
 import { createAction, type UnknownAction } from '@reduxjs/toolkit';
-import type * as z from 'zod/mini';
+import isEmpty from 'lodash/isEmpty';
+import * as z from 'zod/mini';
 import { attachmentBytes, readAttachment } from './persistence/attachmentFiles';
 import type { Format, Migration, ReadValue } from './persistence/storedSlice';
 import type { AppThunk, RootState } from './store';
@@ -25,6 +26,8 @@ export interface AttachmentKind<Data> extends Format<Data> {
   store(data: Data): AppThunk<Promise<string | undefined>>;
   /** Gives the `value` or the `problem`, and keeps that for `select`. A problem gets another try. */
   load(id: string): AppThunk<Promise<ReadValue<Data>>>;
+  /** The same for several, as one change of the state. It gives up once they are no longer wanted. */
+  loadAll(ids: string[], isWanted: () => boolean): AppThunk<Promise<void>>;
   /** None until it is loaded. */
   select(state: RootState, id: string): ReadValue<Data> | undefined;
 }
@@ -57,6 +60,18 @@ export function attachmentKind<Data>(
         const { value, problem } = await readAttachment(attachmentStorage, kind, id);
         dispatch(loadedChanged({ [id]: { value, problem } }));
         return { value, problem };
+      },
+    loadAll:
+      (ids, isWanted) =>
+      async (dispatch, getState, { attachmentStorage }) => {
+        const read: LoadedAttachments = {};
+        for (const id of ids) {
+          if (kind.select(getState(), id)?.value) continue;
+          const { value, problem } = await readAttachment(attachmentStorage, kind, id);
+          if (!isWanted()) return;
+          read[id] = { value, problem };
+        }
+        if (!isEmpty(read)) dispatch(loadedChanged(read));
       },
   };
   return kind;

@@ -29,7 +29,7 @@ export const sites = draftList<Site>({
 /** For each store, how many screens hold each table. */
 const holders = new WeakMap<object, Map<string, number>>();
 
-/** Loads them one by one. Gives the function that lets them go. */
+/** Loads them, and gives the function that lets them go. */
 export function holdTables(ids: string[]): AppThunk<() => void> {
   return (dispatch, getState) => {
     const counts = holders.get(getState) ?? new Map<string, number>();
@@ -42,10 +42,7 @@ export function holdTables(ids: string[]): AppThunk<() => void> {
     };
     let isHeld = true;
     count(1);
-    void (async () => {
-      for (const id of ids) if (isHeld) await dispatch(tankTables.load(id));
-      unloadUnheld();
-    })();
+    void dispatch(tankTables.loadAll(ids, () => isHeld));
     return () => {
       isHeld = false;
       count(-1);

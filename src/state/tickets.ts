@@ -90,3 +90,11 @@ export function selectIsNumberTaken(state: RootState, id: string | undefined, nu
     .selectAll(state)
     .some((other) => other.id !== id && other.ticketNumber?.trim() === number.trim());
 }
+
+/** Stores what a draft's levels give now, if a tank has changed since. */
+export function renewLevels(id: string): AppThunk<void> {
+  return (dispatch, getState) => {
+    const ticket = tickets.selectOne(getState(), id);
+    if (ticket && standing(getState(), ticket) !== ticket) dispatch(tickets.change(id, (same) => same));
+  };
+}

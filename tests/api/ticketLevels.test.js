@@ -11,7 +11,9 @@ import { withoutUngauged, withSite, withTankUnlinked } from '../../src/api/ticke
 import { asItStands } from '../../src/api/ticket/soundings';
 import { withGauging } from '../../src/api/ticket/tanks';
 import { ticketSchema, ticketSetup } from '../../src/api/ticket/ticket';
+import { entryText, readEntry } from '../../src/state/persistence/entry';
 import { tankFinder } from '../../src/state/sites';
+import { tickets } from '../../src/state/tickets';
 import { FULL_ACCESS, problemsOf, typed, typedIn } from '../support/forms';
 import { i18nIn } from '../support/sampleReports';
 import { heldTables, LEASE_TANK, SHORE_TANK, siteRecord, siteTank, tableTank } from '../support/sites';
@@ -211,6 +213,19 @@ describe('a ship’s tables, which hold 10 + dip / 2 − trim', () => {
     expect(observed(later(draft), 'opening')[0]).toBe('49.000');
     expect(csvOf(later(finished(draft)))).toBe(csvOf(finished(draft)));
     expect(csvOf(under(finished(draft)))).toBe(csvOf(finished(draft)));
+  });
+
+  test('are stored whole, also with a problem', () => {
+    const outside = under(withGauging(draft, { stage: 'opening', id: 2 }, { level: typed(999, 'cm') }), [
+      PORT,
+      STARBOARD,
+    ]);
+    for (const ticket of [outside, finished(draft)]) {
+      const { value, problem } = readEntry(tickets, ticket.id, entryText(tickets, ticket));
+      expect([value, problem]).toEqual([ticket, undefined]);
+    }
+    const read = readEntry(tickets, draft.id, entryText(tickets, draft)).value;
+    expect(under(read, [PORT, STARBOARD], {})).toBe(read);
   });
 
   test('open the next ticket as they closed, each under the trim at which it was read', () => {

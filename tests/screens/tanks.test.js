@@ -110,6 +110,8 @@ test('a ticket takes a ship’s tanks, follows a changed tank until it is finish
   putShip([{ ...tank, datumOffset: { text: '2', unit: 'cm' } }]);
   expect(at('ticket-item')).toHaveTextContent(/Open the ticket/);
   expect([loaded(app), storage.attachments.beforeRead.mock.calls]).toEqual([[], []]);
+  await tap('ticket-item', 'back');
+  expect(at('ticket-item')).toHaveTextContent(/36\.000/);
   await tap('ticket-item', 'finish');
   putShip([]);
   await tap('tank-item', 'rows-used');

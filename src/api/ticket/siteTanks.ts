@@ -123,10 +123,10 @@ export function withTankUnlinked(ticket: TicketContent, id: number): TicketConte
   return { ...ticket, tanks, closings: ticket.closings.map(freed) };
 }
 
-/** The tables of the tanks that have a level, and of the one that is open. */
-export function tablesInUse(ticket: TicketContent, tanks: SiteTank[], openId?: number): string[] {
+/** The tables of the tanks that have a level, or only that of `tankId`, which need have none yet. */
+export function tablesInUse(ticket: TicketContent, tanks: SiteTank[], tankId?: number): string[] {
   const gauged = [...ticket.tanks, ...ticket.closings].filter(
-    ({ id, by, level }) => by === 'level' && (level || id === openId),
+    ({ id, by, level }) => by === 'level' && (tankId === undefined ? level : id === tankId),
   );
   const ids = new Set(gauged.map(({ id }) => id));
   const used = new Set(ticket.tanks.map(({ id, siteTankId }) => ids.has(id) && siteTankId));

@@ -118,7 +118,6 @@ function TankSounding({ siteId, tank, change }: OpenTank): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const context = useReadContext();
-  const navigation = useAppNavigation();
   const { id, levelKind, levelUnit, volumeUnit } = tank;
   // A dip that was typed is no ullage, so each kind has its own form. The trim is the ship's.
   const [values = NOTHING_TYPED, setValues] = useTyping<SoundingValues>(`tank ${id} ${levelKind}`);
@@ -159,48 +158,59 @@ function TankSounding({ siteId, tank, change }: OpenTank): ReactNode {
       ),
     },
   };
+  return (
+    <WithDisplay
+      display={<SoundingDisplay setup={setup} answer={answer?.ok ? answer : undefined} message={message} />}
+    >
+      <Body>
+        <Choice
+          testID="given"
+          options={SOUNDING_INPUTS.map((value) => ({ value, label: t(`tank.${value}`) }))}
+          value={setup.given}
+          onChange={(given) => put('given', given)}
+        />
+        <Form order={ORDER}>
+          <Fields fields={read.fields} onChange={put} extras={extras} />
+          <Fields
+            fields={lie.fields}
+            onChange={(name, value) => setShip({ ...ship, [name]: value })}
+            extras={trimExtras}
+          />
+        </Form>
+        {tank.referenceHeight && (
+          <LevelKindChoice value={levelKind} onChange={(kind) => choose({ levelKind: kind })} />
+        )}
+        {(tank.hasShell || tank.hasRoof) && <Hint>{t('tank.shoreInTicket')}</Hint>}
+        {answer?.ok && found && <HowFound found={found} />}
+      </Body>
+    </WithDisplay>
+  );
+}
+
+/** A keystroke does not render it. */
+function TankFrame(props: OpenTank): ReactNode {
+  const i18n = useI18n();
+  const { t } = i18n;
+  const navigation = useAppNavigation();
+  const { siteId, tank } = props;
   const actions = (
     <IconButton
       onPanel
       testID="edit-tank"
       icon="pencil"
       label={t('tank.setup')}
-      onPress={() => navigation.navigate('tankSetup', { siteId, tankId: id })}
+      onPress={() => navigation.navigate('tankSetup', { siteId, tankId: tank.id })}
     />
   );
   return (
     <Screen title={siteTankTitle(i18n, tank)} actions={actions}>
-      <WithDisplay
-        display={<SoundingDisplay setup={setup} answer={answer?.ok ? answer : undefined} message={message} />}
-      >
-        <Body>
-          <Choice
-            testID="given"
-            options={SOUNDING_INPUTS.map((value) => ({ value, label: t(`tank.${value}`) }))}
-            value={setup.given}
-            onChange={(given) => put('given', given)}
-          />
-          <Form order={ORDER}>
-            <Fields fields={read.fields} onChange={put} extras={extras} />
-            <Fields
-              fields={lie.fields}
-              onChange={(name, value) => setShip({ ...ship, [name]: value })}
-              extras={trimExtras}
-            />
-          </Form>
-          {tank.referenceHeight && (
-            <LevelKindChoice value={levelKind} onChange={(kind) => choose({ levelKind: kind })} />
-          )}
-          {(tank.hasShell || tank.hasRoof) && <Hint>{t('tank.shoreInTicket')}</Hint>}
-          {answer?.ok && found && <HowFound found={found} />}
-        </Body>
-      </WithDisplay>
+      <TankSounding {...props} />
     </Screen>
   );
 }
 
 export function TankScreen({ route }: ScreenProps<'tank'>): ReactNode {
-  return <OfTank params={route.params} screen={TankSounding} />;
+  return <OfTank params={route.params} screen={TankFrame} />;
 }
 
 const NOTHING_TYPED: SoundingValues & ShipValues = {};
