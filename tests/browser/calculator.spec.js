@@ -94,7 +94,7 @@ test('every table is two taps away, with no scrolling at 390 × 844', async ({ a
   await app.open();
   await app.tap('open-generator', 'table-picker');
   const options = page.getByRole('radio');
-  await expect(options).toHaveCount(29);
+  await expect(options).toHaveCount(37);
   for (const option of await options.all()) await expect(option).toBeInViewport(whole);
 });
 

@@ -61,8 +61,6 @@ export const THEIR_FIELDS = {
   theirGross: theirs('observedVolume', 'ticket.field.theirGross'),
 } satisfies Specs;
 
-export type TheirName = keyof typeof THEIR_FIELDS;
-
 function moved(name: Quantity): NumberSpec<PaperSetup> {
   return {
     ...AMOUNTS[name],

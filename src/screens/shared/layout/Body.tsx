@@ -30,6 +30,9 @@ export function InViewTogether({ children, ...props }: ViewProps): ReactNode {
   );
 }
 
+/** Where a field is taller than the room, its label gives way to the question under it. */
+const LABEL_DP = 20;
+
 /** A screen's scrolling column. */
 export function Body({ children }: { children: ReactNode }): ReactNode {
   const scroller = useRef<ScrollView>(null);
@@ -41,7 +44,8 @@ export function Body({ children }: { children: ReactNode }): ReactNode {
   const reveal = (view: View | null): void => {
     if (!content.current) return;
     view?.measureLayout(content.current, (_x, top, _width, height) => {
-      const y = Math.min(Math.max(offsetDp.current, top + height + SPACE.s - heightDp.current), top);
+      const showingFoot = Math.min(top + height + SPACE.s - heightDp.current, top + LABEL_DP);
+      const y = Math.max(Math.min(offsetDp.current, top), showingFoot);
       if (y === offsetDp.current || heightDp.current === 0) return;
       offsetDp.current = y;
       scroller.current?.scrollTo({ y, animated: false });
