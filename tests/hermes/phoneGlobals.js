@@ -1,2 +1,4 @@
-// React Native has a Blob, which the workbook's reader asks about. The command-line Hermes has none.
-globalThis.Blob = function Blob() {};
+// What a phone has, and the command-line Hermes has not. The workbook's reader and fflate look for them.
+import { TextDecoder } from '../../node_modules/expo/src/winter/TextDecoder';
+
+Object.assign(globalThis, { Blob: function Blob() {}, TextDecoder });

@@ -1,6 +1,7 @@
 // Imports on Hermes, whose regular expressions, typed arrays and promises are not Node's.
 import './phoneGlobals';
-import { findTables, lookUp, tankTablesCsv, toTankTables } from '../../src/api/tank';
+import { findTables, lookUp, tankTablesCsv, tankTablesSchema, toTankTables } from '../../src/api/tank';
+import { attachmentBytes, readAttachmentBytes } from '../../src/state/persistence/attachmentFiles';
 import { fileOf, printedPages, range, textOf, workbookOf } from '../support/tankFiles';
 
 const pages = printedPages();
@@ -19,7 +20,9 @@ async function exported() {
     positiveTrim: 'stern',
     heelCorrectionUnit: 'm3',
   });
-  return fileOf(tankTablesCsv('4 S', tables, ',').content);
+  const format = { migrations: [], read: (data) => ({ value: tankTablesSchema.parse(data) }) };
+  const { value } = readAttachmentBytes(format, 'id', attachmentBytes(format, tables));
+  return fileOf(tankTablesCsv('4 S', value, ',').content);
 }
 
 const FILES = {
@@ -28,7 +31,7 @@ const FILES = {
   'aligned text': () => fileOf(aligned),
   XLSX: () => workbookOf([['4 S', pages]]),
   'a large XLSX': () => workbookOf([['4 S', long]]),
-  'an export': exported,
+  'stored and exported': exported,
 };
 
 async function run() {

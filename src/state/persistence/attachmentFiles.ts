@@ -5,8 +5,9 @@ import type { AttachmentStorage } from '../../api/services';
 import { entryText, unseal } from './entry';
 import type { Format, ReadValue } from './storedSlice';
 
+/** On Hermes the usual level takes over twice as long, to save 5 %. */
 export const attachmentBytes = (format: Format, data: unknown): Uint8Array =>
-  deflateSync(strToU8(entryText(format, data)));
+  deflateSync(strToU8(entryText(format, data)), { level: 1 });
 
 export function readAttachmentBytes<Data>(
   format: Format<Data>,
