@@ -2,14 +2,17 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import {
   AccessibilityInfo,
+  DeviceEventEmitter,
   Dimensions,
   Keyboard,
   Modal,
   Platform,
   ScrollView,
   TextInput,
+  View,
 } from 'react-native';
 import { settingsChanged } from '../../src/state/settings';
+import { tickets } from '../../src/state/tickets';
 import { at, leave, renderApp, tap, type, wait } from '../support/renderApp';
 import { fakeStorage } from '../support/standIns';
 
@@ -258,6 +261,66 @@ test('Android’s Back answers a question with no', async () => {
   act(() => screen.UNSAFE_getByType(Modal).props.onRequestClose());
   expect(at('confirm')).toBeNull();
   expect(at('meterStart')).toHaveDisplayValue('12');
+});
+
+/** Android's Back, or an iPhone's swipe from the edge, which the stack holds back if the screen asks it to. */
+async function goBack() {
+  const { props } = screen.UNSAFE_root.findAll(
+    ({ props }) => 'screenId' in props && 'stackPresentation' in props,
+  ).at(-1);
+  const swipe = props.preventNativeDismiss ? props.onNativeDismissCancelled : props.onDismissed;
+  act(() =>
+    Platform.OS === 'ios'
+      ? swipe({ nativeEvent: { dismissCount: 1 } })
+      : DeviceEventEmitter.emit('hardwareBackPress'),
+  );
+  await wait();
+}
+
+test('Back in a gauging leads to its ticket and keeps what was typed, and only then to the list', async () => {
+  const { store } = await renderApp();
+  await tap('open-ticket', 'new-ticket', 'add-tank');
+  type({ volume: 1000, temperature: 30, value: 835 });
+  await tap('next-tank');
+  await goBack();
+  expect([at('volume'), screen.getAllByTestId('tank-item').length]).toEqual([null, 1]);
+  await tap('add-tank');
+  type({ volume: 50 });
+  await goBack();
+  await tap(screen.getAllByTestId('tank-item')[1]);
+  expect(at('volume')).toHaveDisplayValue('50');
+  await goBack();
+  await goBack();
+  expect(at('ticket-item')).toBeOnTheScreen();
+  expect(tickets.selectAll(store.getState())[0].tanks).toHaveLength(2);
+});
+
+test('on a small phone pasted cells stay above the keyboard, and Back asks before it drops a correction', async () => {
+  Dimensions.set({ window: { ...WINDOW, width: 320, height: 568 } });
+  await renderApp();
+  await tap('open-tanks', 'new-site', 'import-tables', 'paste-cells');
+  const resize = (height) => {
+    fireEvent(at('screen'), 'layout', { nativeEvent: { layout: { height } } });
+    fireEvent(at('body'), 'layout', { nativeEvent: { layout: { height } } });
+  };
+  fireEvent(at('pasted'), 'focus');
+  View.prototype.measureLayout.mockImplementationOnce((_, tell) => tell(0, 260, 288, 220));
+  resize(280);
+  // Its lower edge, with a margin of 8, at the keyboard.
+  expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ y: 208, animated: false });
+  expect(at('read-table')).toBeNull();
+  type({ pasted: 'Dip (cm)\tVolume (m³)\n0\t0\n10\t20\n20\t4\n30\t60\n40\t80' });
+  resize(568);
+
+  await tap('read-table', 'suspect');
+  type({ cell: 40 });
+  await tap('apply-edit');
+  await goBack();
+  await tap('cancel-delete');
+  expect(at('cell-2-1')).toHaveTextContent('40');
+  await goBack();
+  await tap('confirm-delete');
+  expect([at('site-tank'), !!at('import-tables')]).toEqual([null, true]);
 });
 
 test('no screen goes back at a swipe from its middle', async () => {

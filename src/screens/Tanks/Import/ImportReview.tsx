@@ -1,3 +1,4 @@
+import { usePreventRemove } from '@react-navigation/native';
 import { useRef, useState, type ReactNode } from 'react';
 import type { I18n } from '../../../api/language/labels';
 import type { Answers } from '../../../api/tank/import/found';
@@ -19,6 +20,7 @@ import { Body } from '../../shared/layout/Body';
 import { Hint, Warning } from '../../shared/layout/messages';
 import { Screen } from '../../shared/layout/Screen';
 import { Section } from '../../shared/layout/Section';
+import { Confirm } from '../../shared/layout/Sheet';
 import { useAppNavigation, type Routes } from '../../shared/routes';
 import { useSite } from '../useSite';
 import { JobProgress, useLongJob } from './Progress';
@@ -58,13 +60,26 @@ export function ImportReview({ siteId, tankId, found, onCancel }: ImportReviewPr
   const [, setTyped] = useTypedTable(siteId);
   const job = useLongJob();
   const form = useRef<FormHandle>(null);
-  const [proposals, setProposals] = useState(() =>
+  const [proposed] = useState(() =>
     propose(found.tables, tanks, (number) => t('ticket.tank', { number }), tankId),
   );
+  const [proposals, setProposals] = useState(proposed);
   const [shared, setShared] = useState<Answers>(found.answers ?? {});
   const [openAt, setOpenAt] = useState(proposals.length === 1 ? 0 : undefined);
   const [problem, setProblem] = useState<ReviewProblem>();
   const questions = sharedQuestions(proposals, shared);
+  const [asksToLeave, setAsksToLeave] = useState(false);
+  const mayLeave = useRef(false);
+  // Corrected cells and names are nowhere else, and Android's Back is also the key that closes a keyboard.
+  usePreventRemove(proposals !== proposed, ({ data }) => {
+    if (mayLeave.current) return navigation.dispatch(data.action);
+    job.cancel();
+    setAsksToLeave(true);
+  });
+  const leave = (): void => {
+    mayLeave.current = true;
+    navigation.goBack();
+  };
 
   const save = async (): Promise<void> => {
     const plan = planImport(proposals, shared, tanks);
@@ -78,7 +93,7 @@ export function ImportReview({ siteId, tankId, found, onCancel }: ImportReviewPr
     const told = t('tank.import.saved', { amount: stored.imported.length });
     if (!change((site) => withImported(site, stored.imported), told)) return;
     if (found.answers) setTyped({});
-    navigation.goBack();
+    leave();
   };
   const revise = (revised: Proposal[]): void => {
     setProblem(undefined);
@@ -127,6 +142,14 @@ export function ImportReview({ siteId, tankId, found, onCancel }: ImportReviewPr
           )}
         </Form>
       </Body>
+      {asksToLeave && (
+        <Confirm
+          question={t('tank.import.discardQuestion')}
+          confirmLabel={t('calibration.discardRun')}
+          onConfirm={leave}
+          onClose={() => setAsksToLeave(false)}
+        />
+      )}
     </Screen>
   );
 }

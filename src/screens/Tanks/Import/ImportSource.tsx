@@ -1,5 +1,4 @@
 import { useState, type ReactNode } from 'react';
-import { StyleSheet, TextInput } from 'react-native';
 import type { I18n } from '../../../api/language/labels';
 import { groupDigits } from '../../../api/language/numberFormat';
 import type { PickedFile } from '../../../api/services';
@@ -14,13 +13,11 @@ import {
 import type { Answers } from '../../../api/tank/import/found';
 import { refuse, TABLE_LIMITS, type ImportProblem } from '../../../api/tank/problems';
 import { Button, ButtonRow } from '../../shared/controls/buttons';
-import { BOXED } from '../../shared/controls/choices';
-import { FieldFrame } from '../../shared/form/FieldFrame';
 import { useI18n, useServices } from '../../shared/hooks/context';
 import { Body } from '../../shared/layout/Body';
 import { Hint, Warning } from '../../shared/layout/messages';
 import { Screen } from '../../shared/layout/Screen';
-import { REGULAR, SPACE, TABULAR, useColors } from '../../shared/theme';
+import { PastedCells } from './PastedCells';
 import { JobProgress, useLongJob } from './Progress';
 import { TypedRows, useTypedTable } from './TypedRows';
 
@@ -52,7 +49,6 @@ async function tablesInPicked(file: PickedFile, options: FindOptions): Promise<F
 export function ImportSource({ siteId, problem, pasted, onPaste, onFound }: ImportSourceProps): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
-  const colors = useColors();
   const { pickFile: pick } = useServices();
   const job = useLongJob();
   const [typed, setTyped] = useTypedTable(siteId);
@@ -107,36 +103,8 @@ export function ImportSource({ siteId, problem, pasted, onPaste, onFound }: Impo
           </Button>
         </ButtonRow>
         {isTyping && <TypedRows typed={typed} onChange={setTyped} />}
-        {!isTyping && pasted !== undefined && (
-          <FieldFrame testID="pasted" label={t('tank.import.paste')} hint={t('tank.import.pasteHint')}>
-            <TextInput
-              testID="pasted"
-              aria-label={t('tank.import.paste')}
-              multiline
-              autoFocus
-              autoCorrect={false}
-              value={pasted}
-              onChangeText={onPaste}
-              style={[
-                styles.pasted,
-                { color: colors.onSurface, backgroundColor: colors.surface, borderColor: colors.outline },
-              ]}
-            />
-          </FieldFrame>
-        )}
+        {!isTyping && pasted !== undefined && <PastedCells text={pasted} onChange={onPaste} />}
       </Body>
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({
-  pasted: {
-    ...BOXED,
-    ...REGULAR,
-    ...TABULAR,
-    height: 160,
-    padding: SPACE.s,
-    fontSize: 16,
-    textAlignVertical: 'top',
-  },
-});
