@@ -60,6 +60,7 @@ export const LEVEL = {
   units: LENGTH_UNITS,
   unit: ({ levelUnit }) => levelUnit,
   range: (unit) => ({ min: 0, max: MAX_LENGTHS[unit as LengthUnit] }),
+  decimals: (unit) => (unit === 'm' ? 2 : 0),
 } satisfies Quantity<{ levelUnit: LengthUnit }>;
 
 export const LEVEL_CORRECTION = {

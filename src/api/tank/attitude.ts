@@ -91,3 +91,12 @@ export function attitudeNeeds({ source, table }: SiteTank): Pick<AttitudeSetup, 
 export function usualTrimUnit(levelUnit: LengthUnit): AttitudeSetup['trimUnit'] {
   return ['mm', 'cm', 'm'].includes(levelUnit) ? 'm' : 'ft';
 }
+
+/** Until one is chosen, that of what is typed already, and before that the one that goes with the level's. */
+export function trimUnitOf(
+  { trimUnit, trim, draftForward }: AttitudeValues & Partial<Pick<AttitudeSetup, 'trimUnit'>>,
+  levelUnit: LengthUnit,
+): AttitudeSetup['trimUnit'] {
+  const typedIn = (trim ?? draftForward)?.unit;
+  return trimUnit ?? TRIM_UNITS.find((unit) => unit === typedIn) ?? usualTrimUnit(levelUnit);
+}

@@ -18,7 +18,8 @@ const LEVEL_DECIMALS: Record<LengthUnit, number> = { mm: 1, cm: 2, m: 4, in: 3, 
 
 /** A length or a volume that was worked out, rounded to be shown. */
 export function workedValue(i18n: I18n, amount: BigSource, unit: CorrectionUnit): Value {
-  if (!isLengthUnit(unit)) return { amount, decimals: QUANTITY_DECIMALS, unit };
+  // "50 007,000 L" invites a misreading.
+  if (!isLengthUnit(unit)) return { amount, decimals: unit === 'L' ? 1 : QUANTITY_DECIMALS, unit };
   const isFraction = unit === 'ftIn' && Exact(amount).times(64).mod(1).eq(0);
   const shown = isFraction ? amount : Exact(amount).round(LEVEL_DECIMALS[unit], Big.roundHalfEven);
   return exactValue(i18n, shown, unit);

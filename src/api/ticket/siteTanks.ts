@@ -8,7 +8,7 @@ import { typedNumbers } from '../form/changeSetup';
 import { isZero } from '../form/typedNumber';
 import type { LengthUnit } from '../measure/units';
 import { BASES, TABLE_BY_ID } from '../petroleum';
-import { attitudeNeeds, usualTrimUnit } from '../tank/attitude';
+import { attitudeNeeds, trimUnitOf } from '../tank/attitude';
 import { tableIdOf, type Site, type SiteTank } from '../tank/site';
 import { GAUGING_FIELDS } from './fields';
 import {
@@ -154,7 +154,7 @@ export function stageSetupOf(
     setup.needsList ||= !!needs?.needsList;
     setup.needsAir ||= !!own?.hasShell && !own.insulated && (!!gauging.by || !isZero(gauging.volume));
   }
-  const trimUnit = ticket.stages?.[stage]?.trimUnit ?? usualTrimUnit(levelUnit ?? 'm');
+  const trimUnit = trimUnitOf(ticket.stages?.[stage] ?? {}, levelUnit ?? 'm');
   return { ...setup, trimUnit, temperatureUnit: BASES[TABLE_BY_ID[ticket.table].base].unit };
 }
 

@@ -8,7 +8,7 @@ import {
   ATTITUDE_FIELDS,
   attitudeNeeds,
   attitudeOf,
-  usualTrimUnit,
+  trimUnitOf,
   type AttitudeSetup,
   type AttitudeValues,
 } from '../../api/tank/attitude';
@@ -124,7 +124,7 @@ function TankSounding({ siteId, tank, change }: OpenTank): ReactNode {
   const [ship = NOTHING_TYPED, setShip] = useTyping<ShipValues>(`site ${siteId}`);
   const latest = useLatest({ values, setValues });
   const setup = { given: values.given ?? 'level', levelKind, levelUnit, volumeUnit };
-  const shipSetup = { ...attitudeNeeds(tank), trimUnit: ship.trimUnit ?? usualTrimUnit(levelUnit) };
+  const shipSetup = { ...attitudeNeeds(tank), trimUnit: trimUnitOf(ship, levelUnit) };
   const read = readForm(SOUNDING_FIELDS, values, setup, context);
   const lie = readForm(ATTITUDE_FIELDS, ship, shipSetup, context);
   const ready = useCalibrated(tank);

@@ -48,7 +48,7 @@ import { useShownTicket } from './shownTicket';
 import { useSiteTanks } from './useSounded';
 
 /** Takes a ship's or a site's tanks onto the ticket. It is not there until one has been set up. */
-export function SiteTanks({ change }: { change: Change<Ticket> }): ReactNode {
+export function SiteTanks({ change, onTaken }: { change: Change<Ticket>; onTaken: () => void }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const toast = useToast();
@@ -65,7 +65,7 @@ export function SiteTanks({ change }: { change: Change<Ticket> }): ReactNode {
   const take = (id: string): void => {
     const site = all.find((each) => each.id === id)!;
     setChoosing(false);
-    change((current) => withSite(current, site));
+    if (change((current) => withSite(current, site))) onTaken();
     if (lacks(site, withSite(ticket, site)))
       toast(t('tank.noRoom', { tanks: MAX_TANKS, products: MAX_PRODUCTS }));
   };

@@ -55,7 +55,7 @@ export function Overview({ editing, change, ref }: Props): ReactNode {
       {listsTanks && <StageFields stage={stage} change={change} />}
       {listsTanks && <TankList stage={stage} inView={lastTank} onOpen={openRow} onMark={mark} />}
       {listsClosing && closings.length < tanks.length && <Hint>{t('ticket.closingHint')}</Hint>}
-      {kind === 'tanks' && !listsClosing && <SiteTanks change={change} />}
+      {kind === 'tanks' && !listsClosing && <SiteTanks change={change} onTaken={() => setHeader('folded')} />}
       {(kind === 'meter' ? STAGES : [stage]).map((each) => (
         <StageTime key={each} stage={each} change={change} />
       ))}

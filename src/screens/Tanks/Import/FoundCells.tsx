@@ -16,6 +16,7 @@ import { LEFT_OUT } from '../../../api/tank/model';
 import { IconButton } from '../../shared/controls/buttons';
 import { Fields } from '../../shared/form/Fields';
 import { useI18n, useReadContext } from '../../shared/hooks/context';
+import { InViewAtFirst } from '../../shared/layout/InViewAtFirst';
 import { Hint } from '../../shared/layout/messages';
 import { Section } from '../../shared/layout/Section';
 import { RecordRow } from '../../shared/records/RecordRow';
@@ -127,26 +128,27 @@ export function FoundCells(props: FoundCellsProps): ReactNode {
         ))}
       </ScrollView>
       {edited && (
-        <Section
-          key={`${edited.row} ${edited.column}`}
-          title={
-            edited.row === undefined
-              ? columns[edited.column].heading || titleOf(columns[edited.column])
-              : placeOf(edited.row, edited.column)
-          }
-        >
-          {edited.row === undefined ? (
-            <ColumnEditor table={table} column={edited.column} onClose={close} />
-          ) : (
-            <CellEditor
-              table={table}
-              inFeet={inFeet && edited.column === levelColumn}
-              row={edited.row}
-              column={edited.column}
-              onClose={close}
-            />
-          )}
-        </Section>
+        <InViewAtFirst key={`${edited.row} ${edited.column}`}>
+          <Section
+            title={
+              edited.row === undefined
+                ? columns[edited.column].heading || titleOf(columns[edited.column])
+                : placeOf(edited.row, edited.column)
+            }
+          >
+            {edited.row === undefined ? (
+              <ColumnEditor table={table} column={edited.column} onClose={close} />
+            ) : (
+              <CellEditor
+                table={table}
+                inFeet={inFeet && edited.column === levelColumn}
+                row={edited.row}
+                column={edited.column}
+                onClose={close}
+              />
+            )}
+          </Section>
+        </InViewAtFirst>
       )}
       {levels.length > PAGE_ROWS && (
         <Fields

@@ -24,7 +24,7 @@ export function FeetAndInches({ testID, label, text, onChange }: FeetAndInchesPr
   return (
     <View style={styles.parts}>
       {(['feet', 'inches', 'eighths'] as const).map((part) => (
-        <View key={part} style={styles.part}>
+        <View key={part} style={[styles.part, part === 'inches' && styles.wide]}>
           <LineInput
             numeric
             unlabelled
@@ -47,6 +47,7 @@ export function FeetAndInches({ testID, label, text, onChange }: FeetAndInchesPr
 }
 
 const styles = StyleSheet.create({
-  parts: { flexDirection: 'row', gap: SPACE.m },
+  parts: { flexDirection: 'row', gap: SPACE.s },
+  wide: { flex: 1.4 },
   part: { flex: 1, minWidth: 0 },
 });
