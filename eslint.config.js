@@ -68,6 +68,8 @@ module.exports = defineConfig([
           ],
         },
       ],
+      // Slow, and tsc checks the same.
+      'import/namespace': 'off',
       'import/no-cycle': ['error', { ignoreExternal: true }],
       // Hermes lacks these, and neither tsc nor Jest would say so.
       'no-restricted-globals': ['error', 'crypto'],
