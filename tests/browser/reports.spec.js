@@ -88,21 +88,20 @@ function readBook() {
     const rows = groups.flatMap(({ textContent }) => textContent.split('\n').map(numbers));
     return rows.flatMap(([name, ...cells]) => headings.map((heading, c) => [name, heading, cells[c]].join()));
   });
-  const endsIn = (node) =>
-    node.data
-      .split('\t')
-      .map((_, c, texts) => texts.slice(0, c + 1).join('\t').length)
-      .map((end) => {
-        if (!/\d/.test(node.data[end - 1])) return undefined;
-        const range = document.createRange();
-        range.setStart(node, end - 1);
-        range.setEnd(node, end);
-        return range.getBoundingClientRect().right;
-      });
-  const [head, ...groups] = books[0].children;
-  const stops = endsIn(head.lastChild);
-  const lines = groups.flatMap(({ childNodes }) => [...childNodes].filter(({ data }) => data?.[0] === '\t'));
-  const offsets = lines.flatMap((line) => endsIn(line).flatMap((x, c) => (x ? Math.abs(x - stops[c]) : [])));
+  const endsIn = (node, line, from) =>
+    line.split('\t').map((_, c, texts) => {
+      const end = from + texts.slice(0, c + 1).join('\t').length;
+      if (!/\d/.test(node.data[end - 1])) return undefined;
+      const range = document.createRange();
+      range.setStart(node, end - 1);
+      range.setEnd(node, end);
+      return range.getBoundingClientRect().right;
+    });
+  const linesIn = (node) => [...node.data.matchAll(/.+/g)].map((line) => endsIn(node, line[0], line.index));
+  const [[stops], ...groups] = [...books[0].children].map(({ lastChild }) => linesIn(lastChild));
+  const offsets = groups
+    .flat()
+    .flatMap((ends) => ends.flatMap((x, c) => (x && stops[c] ? Math.abs(x - stops[c]) : [])));
   return { printed, offLinePx: offsets.reduce((a, b) => Math.max(a, b)) };
 }
 

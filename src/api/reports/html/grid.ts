@@ -1,5 +1,6 @@
 // A generated table as the books print one: ten columns to a page, rows in fives, headings down both sides.
 // A row is a line with tab stops, since an engine takes three times as long over 40,000 table cells.
+// Its headings stand on shaded strips: making each bold would take half as long again.
 import escape from 'escape-html';
 import chunk from 'lodash/chunk';
 import maxBy from 'lodash/maxBy';
@@ -36,16 +37,18 @@ export function gridFlows({ mark }: I18n, grid: GridBlock, roomPt: number): Flow
   const fitting = Math.floor((roomPt - overhangPt) / cellPt) - 2;
   const size = Math.ceil(headings.length / Math.ceil(headings.length / Math.min(MAX_COLUMNS, fitting)));
   const stopPt = Math.min((roomPt - overhangPt) / (size + 2), Math.max(ROOMY_COLUMN_PT, cellPt));
+  const halfGapPt = (stopPt - cellPt + COLUMN_GAP_PT) / 2;
+  const strips = `--overhang:${pt(overhangPt)};--left:${pt(overhangPt + stopPt - halfGapPt)};--right:${pt(stopPt + halfGapPt)}`;
   // Only digits and marks, which need no escaping.
   const line = (texts: string[]): string => texts.map((text) => `\t${rightAligned(text, length)}`).join('');
 
   return chunk(headings, size).map((part, index) => {
     const from = 1 + index * size;
     const rowHtml = (row: string[]): string => {
-      const heading = `<b>${rightAligned(row[0], length)}</b>`;
+      const heading = rightAligned(row[0], length);
       return `${heading}${line(row.slice(from, from + size))}\t${heading}`;
     };
-    const style = `width:${pt(overhangPt + (part.length + 2) * stopPt)};tab-size:${pt(stopPt)};--overhang:${pt(overhangPt)}`;
+    const style = `width:${pt(overhangPt + (part.length + 2) * stopPt)};tab-size:${pt(stopPt)};${strips}`;
     return {
       open: {
         html: `<div class="book" style="${style}"><h4><span>${escape(grid.corner)}</span>${line(part)}</h4>`,

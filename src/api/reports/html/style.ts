@@ -7,7 +7,14 @@ import { LINE_HEIGHT } from './measure';
 /** A sheet that was a hair taller than the paper would add a blank page. */
 export const SHEET_SLACK_PT = 8;
 
-const [INK, FAINT, RULE, ACCENT, ERROR] = ['#15181b', '#4a5057', '#c4c8cc', '#ad4300', '#b0102f'];
+const [INK, FAINT, RULE, ACCENT, ERROR, SHADE] = [
+  '#15181b',
+  '#4a5057',
+  '#c4c8cc',
+  '#ad4300',
+  '#b0102f',
+  '#f1f2f3',
+];
 
 /**
  * The margins are the sheet's own padding, as each print engine ignores some other way of setting them.
@@ -44,12 +51,15 @@ thead:empty + tbody { border-top: ${RULE_PT}pt solid ${INK} }
 table { table-layout: fixed; border-collapse: collapse; width: 100% }
 tr, .line, .verdict { page-break-inside: avoid }
 thead th { padding: ${paddingPt}pt ${cellSidePt}pt; vertical-align: bottom }
-thead th, h4 { background: #f1f2f3; border: solid ${INK}; border-width: 0.75pt 0 }
+thead th, h4 { background: ${SHADE}; border: solid ${INK}; border-width: 0.75pt 0 }
 table .words { text-align: left }
 table .figure + .words { text-align: center }
 td { padding: ${paddingPt}pt ${cellSidePt}pt; vertical-align: top; border-bottom: 0.5pt solid ${RULE} }
 .totals td { font-weight: bold; border: solid ${INK}; border-width: 0.75pt 0 }
-.book { position: relative; white-space: pre; font-size: ${BOOK.fontPt}pt; line-height: ${BOOK.linePt}pt; font-kerning: none }
+.book { position: relative; z-index: 0; white-space: pre; font-size: ${BOOK.fontPt}pt; line-height: ${BOOK.linePt}pt; font-kerning: none }
+.book::before, .book::after { content: ""; position: absolute; z-index: -1; top: 0; bottom: 0; background: ${SHADE}; border: 0 solid ${INK} }
+.book::before { left: 0; width: var(--left); border-right-width: 0.5pt }
+.book::after { right: 0; width: var(--right); border-left-width: 0.5pt }
 .book h4 { padding: ${BOOK.headPaddingPt}pt 0 ${BOOK.headPaddingPt}pt var(--overhang) }
 .book span { position: absolute; left: 2pt; font-weight: normal }
 .book div { padding: ${BOOK.groupGapPt}pt 0 0 var(--overhang) }
