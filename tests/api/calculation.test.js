@@ -399,6 +399,15 @@ test('History is a lab’s sheet: oldest first, with each density that its metho
   expect(html).not.toMatch(/pressure|Weight/);
 });
 
+test.each([
+  [{ value: '835' }, ['835.0']],
+  [{ value: '835.25' }, ['835.25', '835.2']],
+  [{ table: 'D4311-15C', value: '1015', temperature: '135' }, ['1015.0']],
+])('the sheet has the value at base of %j, and no figure twice', (change, figures) => {
+  const report = historyReport(english, [{ ...STAMPS, ...read(change, true).calculation }], 0);
+  expect(reportHtml(english, report, IMPRINT).html.match(/(?<=>)(835|1015)\.\d+/g)).toEqual(figures);
+});
+
 test('a search takes words in any order, case, accent or width', () => {
   const notes = ['Tanque São João 7', 'Tank 17', 'Резервуар 7'];
   const found = (query) => search(notes, query, (note) => note);

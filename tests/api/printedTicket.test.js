@@ -216,6 +216,15 @@ test('of a depot: a loss is its stock and movements, and a message keeps them un
   }
 });
 
+test.each([
+  ['gal', ['gal: US gallon']],
+  ['impGal', ['imp gal: imperial gallon']],
+  ['bbl', null],
+])('a page in %s says which gallon it means', (volumeUnit, named) => {
+  const { html } = read(ticketOf({ volumeUnit, tanks: [{ volume: '5', value: '835', temperature: '15' }] }));
+  expect(html.match(/(imp )?gal: \w+ gallon/g)).toEqual(named);
+});
+
 test('the message of six tanks is about 20 lines, with the result first', () => {
   const lines = reportText(english, reportOf(shipTicket(6))).split('\n');
   expect(lines.slice(1, 3)).toEqual(['— Received —', expect.stringMatching(/^Weight in air: /)]);

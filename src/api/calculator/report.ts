@@ -2,9 +2,8 @@
 import keyBy from 'lodash/keyBy';
 import sortBy from 'lodash/sortBy';
 import uniq from 'lodash/uniq';
-import type { Fact, Value } from '../language/facts';
+import { valueText, type Fact, type Value } from '../language/facts';
 import { atBaseName, baseName, tableName, type I18n } from '../language/labels';
-import { decimalsToShow } from '../language/numberFormat';
 import { WEIGHINGS } from '../measure/weight';
 import {
   DECIMALS,
@@ -112,21 +111,20 @@ function listRow(i18n: I18n, record: Calculation): Cell[] {
   ];
 }
 
-/** Oldest first, as a lab keeps its book. Its columns are the same whatever the records hold, so that lists can be joined. */
+/** Oldest first, as a lab keeps its book. The CSV's columns are always the same, so that lists can be joined. */
 export function historyReport(i18n: I18n, records: readonly Calculation[], nowMs: number): Report {
   const rows = sortBy(records, ({ createdAt }) => Date.parse(createdAt)).map((record) =>
     listRow(i18n, record),
   );
   // On paper, the value at base is needed only where the densities do not give it.
-  const isGiven = records.every(({ table, inputs, result, units }) => {
-    const [{ input }, value] = [TABLE_BY_ID[table], result.base ?? inputs.value];
-    return (
-      ['density', 'api'].includes(input) && !units?.density && decimalsToShow(value, 0) <= DECIMALS[input]
-    );
+  const name = i18n.t('history.column.atBase');
+  const isGiven = rows.every((row) => {
+    const text = valueText(i18n, row.find((cell) => cell.name === name)!.value);
+    const isSame = ({ unit, value }: Cell): boolean =>
+      !!unit && unit !== 'perRow' && valueText(i18n, value) === text;
+    return row.some(isSame);
   });
-  const columns = rows[0]?.map((column) =>
-    column.label === i18n.t('history.column.atBase') ? { ...column, csvOnly: isGiven } : column,
-  );
+  const columns = rows[0]?.map((column) => (column.name === name ? { ...column, csvOnly: isGiven } : column));
   return {
     title: i18n.t('tabs.history'),
     standard: uniq(records.map(({ table }) => TABLE_BY_ID[table].method.standard)).join(' · '),

@@ -1,6 +1,6 @@
 // A report is a document of facts and tables with raw values. CSV, text and HTML only render it.
 import dayjs from 'dayjs';
-import type { Fact, Figure, Value } from '../language/facts';
+import { isFigure, type Fact, type Figure, type Value } from '../language/facts';
 import type { I18n } from '../language/labels';
 import type { Unit } from '../measure/units';
 import type { Axis } from '../petroleum';
@@ -129,6 +129,15 @@ export function listOf({ blocks: [first, second] }: Report): TableBlock | undefi
 
 export function rowsWithTotals({ rows, totals }: TableBlock): Value[][] {
   return totals ? [...rows, totals] : rows;
+}
+
+export function usesUnit({ blocks }: Report, unit: Unit): boolean {
+  const isIn = (value: Value): boolean => isFigure(value) && value.unit === unit;
+  return blocks.some((block) =>
+    block.kind === 'facts'
+      ? block.facts.some(({ value }) => isIn(value))
+      : block.kind === 'table' && block.rows.some((row) => row.some(isIn)),
+  );
 }
 
 /** Of 255 bytes, at up to three a character, and with room for the other parts. */

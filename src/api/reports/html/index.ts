@@ -1,10 +1,19 @@
 // A report as pages of HTML, which the platform turns into a PDF.
 import escape from 'escape-html';
 import difference from 'lodash/difference';
-import type { I18n } from '../../language/labels';
+import { unitSymbol, type I18n } from '../../language/labels';
 import { readerText } from '../cells';
 import type { PageSize, Printable } from '../exporter';
-import { fileNameOf, isSigned, isSmallPrint, listOf, resultOf, type Block, type Report } from '../report';
+import {
+  fileNameOf,
+  isSigned,
+  isSmallPrint,
+  listOf,
+  resultOf,
+  usesUnit,
+  type Block,
+  type Report,
+} from '../report';
 import { flowsOf } from './flows';
 import { BOTTOM_MARGIN_PT, MARGIN_PT, SPACINGS, type Layout, type Spacing } from './layout';
 import { widthPt } from './measure';
@@ -91,7 +100,11 @@ export function reportHtml(i18n: I18n, report: Report, imprint: Imprint): Printa
   const page = listOf(report) ? { widthPt: paper.heightPt, heightPt: paper.widthPt } : paper;
   const [spacing, bodies] = bestPages(i18n, report, imprint.companyName.trim(), page);
   const printedAt = readerText(i18n, { instant: new Date(imprint.nowMs).toISOString() });
-  const made = escape(`${t('appName')} ${imprint.appVersion} · ${printedAt}`);
+  // Two gallons go by one name.
+  const gallons = (['gal', 'impGal'] as const)
+    .filter((unit) => usesUnit(report, unit))
+    .map((unit) => `${unitSymbol(i18n, unit)}: ${t(`unitName.${unit}`)}`);
+  const made = escape([`${t('appName')} ${imprint.appVersion}`, printedAt, ...gallons].join(' · '));
   const sheets = bodies.map((body, index) => {
     const number = escape(t('report.page', { page: index + 1, pages: bodies.length }));
     const footer = `<footer><span>${made}</span><span>${number}</span></footer>`;
