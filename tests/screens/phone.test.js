@@ -303,15 +303,17 @@ test('on a small phone pasted cells stay above the keyboard, and Back asks befor
     fireEvent(at('screen'), 'layout', { nativeEvent: { layout: { height } } });
     fireEvent(at('body'), 'layout', { nativeEvent: { layout: { height } } });
   };
-  fireEvent(at('pasted'), 'focus');
   View.prototype.measureLayout.mockImplementationOnce((_, tell) => tell(0, 260, 288, 220));
   resize(280);
   // Its lower edge, with a margin of 8, at the keyboard.
   expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ y: 208, animated: false });
   expect(at('read-table')).toBeNull();
-  type({ pasted: 'Dip (cm)\tVolume (m³)\n0\t0\n10\t20\n20\t4\n30\t60\n40\t80' });
   resize(568);
+  await tap('read-table');
+  expect(at('import-problem')).toBeOnTheScreen();
+  expect(at('body')).not.toContainElement(at('import-problem'));
 
+  type({ pasted: 'Dip (cm)\tVolume (m³)\n0\t0\n10\t20\n20\t4\n30\t60\n40\t80' });
   await tap('read-table', 'suspect');
   type({ cell: 40 });
   await tap('apply-edit');

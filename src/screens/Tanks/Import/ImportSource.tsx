@@ -76,15 +76,19 @@ export function ImportSource({ siteId, problem, pasted, onPaste, onFound }: Impo
     setTyping(typing);
     onPaste(typing ? pasted : (pasted ?? ''));
   };
+  const warning = problem && <Warning testID="import-problem" text={sourceProblemText(i18n, problem)} />;
   const footer = (isTyping || pasted !== undefined) && (
-    <Button testID="read-table" mode="contained" onPress={read}>
-      {t('common.next')}
-    </Button>
+    <>
+      {warning}
+      <Button testID="read-table" mode="contained" onPress={read}>
+        {t('common.next')}
+      </Button>
+    </>
   );
   return (
     <Screen title={t('tank.import.title')} footer={footer}>
       <Body>
-        {problem && <Warning testID="import-problem" text={sourceProblemText(i18n, problem)} />}
+        {!footer && warning}
         <Hint>{t('tank.import.hint')}</Hint>
         <Button
           testID="choose-file"

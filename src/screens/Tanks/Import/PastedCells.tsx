@@ -1,4 +1,4 @@
-import { useRef, type ReactNode } from 'react';
+import { useEffect, useRef, type ReactNode } from 'react';
 import { StyleSheet, TextInput, type View } from 'react-native';
 import { BOXED } from '../../shared/controls/choices';
 import { FieldFrame } from '../../shared/form/FieldFrame';
@@ -17,6 +17,11 @@ export function PastedCells({
   const colors = useColors();
   const { hold } = useRevealer();
   const frame = useRef<View>(null);
+  // Not on focus, which in a browser comes before the frame is there.
+  useEffect(() => {
+    hold(frame.current);
+    return () => hold(null);
+  }, [hold]);
   return (
     <FieldFrame ref={frame} testID="pasted" label={t('tank.import.paste')} hint={t('tank.import.pasteHint')}>
       <TextInput
@@ -28,8 +33,6 @@ export function PastedCells({
         disableFullscreenUI
         value={text}
         onChangeText={onChange}
-        onFocus={() => hold(frame.current)}
-        onBlur={() => hold(null)}
         style={[
           styles.pasted,
           { color: colors.onSurface, backgroundColor: colors.surface, borderColor: colors.outline },
