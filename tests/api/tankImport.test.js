@@ -220,6 +220,12 @@ describe('volumes by trim', () => {
     expect(valueOf(table, 95, 2.1)).toEqual({ kind: 'columnOutside', min: -1, max: 2 });
   });
 
+  test('the level’s heading is read in the row of one that spans the trims', () => {
+    const rows = trimRows().map(([level, ...volumes]) => [300 - level, level, ...volumes]);
+    const table = tableOf([['Ullage', 'Sounding', 'Trim (m)', '', '', ''], ['cm', 'cm', ...TRIMS], ...rows]);
+    expect(table.questions).toEqual(['volumeUnit', 'positiveTrim']);
+  });
+
   test('trims from 0 to 9 are not a last digit', () => {
     expect(
       valueOf(tableOf([['Dip', ...range(10, (trim) => `Trim ${trim}`)], ...trimRows(range(10))]), 95, 4),

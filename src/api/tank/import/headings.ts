@@ -88,8 +88,7 @@ export function headingsOf(above: Cell[][], columns: number[]): Headings {
     if (own.length > 0 && !row.some(Boolean)) break;
     if (isRule(row) || isPageNumber(row)) continue;
     // Folded columns may be headed over the first block only.
-    const isWords =
-      own.length === 0 && columns.slice(0, 2).every((column) => isHeadingWord(plain(row[column] ?? '')));
+    const isWords = columns.slice(0, 2).every((column) => isHeadingWord(plain(row[column] ?? '')));
     if (!isDense(row) && !isWords) passed.unshift(row);
     else {
       own.unshift(row, ...passed);
