@@ -101,6 +101,7 @@ test('a ticket takes a ship’s tanks, follows a changed tank until it is finish
   expect(at('prompt')).toHaveTextContent(/1P.*Enter: Trim/);
   await tap('byDrafts');
   type({ draftForward: 6, draftAft: 6.5 });
+  expect(at('totals')).toHaveTextContent(/^1P · Opening.*35\.000/);
   await tap('save-tank', 'leave-ungauged');
   expect(at('total-volume')).toHaveTextContent(/^35\.000/);
 

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { NO_VALUE } from '../../api/language/labels';
-import { problemAt, type TicketProblem } from '../../api/ticket/compute';
+import { problemAt, rowsOf, type TicketProblem } from '../../api/ticket/compute';
 import { ticketProblemText } from '../../api/ticket/facts';
 import { productOf, productSetup } from '../../api/ticket/products';
 import { resultsOf } from '../../api/ticket/results';
@@ -19,7 +19,7 @@ import {
 import { LiveRegion } from '../shared/layout/LiveRegion';
 import { useCramped, useLandscape, useShort } from '../shared/layout/Screen';
 import { MAX_FONT_SCALE, PANEL, SPACE, TOUCH_DP } from '../shared/theme';
-import { blankLines, linesOfProduct, linesOfProducts, type Line } from './displayLines';
+import { blankLines, linesOfProduct, linesOfProducts, linesOfRow, type Line } from './displayLines';
 import { useShownTicket } from './shownTicket';
 
 interface NoTotalsProps {
@@ -92,19 +92,27 @@ export function Totals({ open, onProblem }: Props): ReactNode {
   const results = (figures ? resultsOf(i18n, ticket, figures) : []).filter(
     ({ product }) => !tank || product.productId === tank.productId,
   );
+  const setup = productSetup(ticket, productOf(ticket, tank ?? {}));
+  const row =
+    open && !figures && !own
+      ? rowsOf(ticket, open.stage, shown.context).find((each) => each.tank.id === open.id && each.figures)
+      : undefined;
   const lines =
     results.length > 1
       ? linesOfProducts(i18n, results, figures!, isCompact)
       : results.length > 0
         ? linesOfProduct(i18n, results[0], { isBrief: isCompact, isGauging: !!open })
-        : blankLines(i18n, productSetup(ticket, productOf(ticket, tank ?? {})));
-  const spoken = figures && lines.map(({ label, text }) => `${label}: ${text}`).join('. ');
+        : row
+          ? linesOfRow(i18n, setup, row)
+          : blankLines(i18n, setup);
+  const hasFigures = !!(figures ?? row);
+  const spoken = hasFigures ? lines.map(({ label, text }) => `${label}: ${text}`).join('. ') : undefined;
   const plain = lines.map((line, i) => <DisplayLine key={i} {...line} />);
 
   if (isCompact || results.length > 1)
     return (
       <LiveRegion testID="totals" text={spoken} style={styles.compact}>
-        {figures ? plain : noTotals}
+        {hasFigures ? plain : noTotals}
       </LiveRegion>
     );
   return (
@@ -112,7 +120,7 @@ export function Totals({ open, onProblem }: Props): ReactNode {
       <DisplayText testID="totals-label" variant="titleSmall" style={styles.heading}>
         {lines[0].label}
       </DisplayText>
-      <View style={styles.main}>{figures ? <MainFigure {...lines[0]} /> : noTotals}</View>
+      <View style={styles.main}>{hasFigures ? <MainFigure {...lines[0]} /> : noTotals}</View>
       {plain.slice(1)}
     </LiveRegion>
   );

@@ -2,7 +2,8 @@
 import uniq from 'lodash/uniq';
 import { valueText, type Fact } from '../../api/language/facts';
 import { NO_VALUE, type I18n } from '../../api/language/labels';
-import { quantityFact } from '../../api/ticket/facts';
+import type { Row } from '../../api/ticket/compute';
+import { quantityFact, rowTitle } from '../../api/ticket/facts';
 import type { Quantity } from '../../api/ticket/fields';
 import type { ProductResult } from '../../api/ticket/results';
 import type { TicketFigures } from '../../api/ticket/ticket';
@@ -69,8 +70,28 @@ export function linesOfProducts(
   ]);
 }
 
+type Setup = ProductResult['setup'];
+
+function quantitiesOf(setup: Setup): Quantity[] {
+  return uniq<Quantity>([setup.paper, 'netVolume', ...(setup.hasWeight ? (['weight'] as const) : [])]);
+}
+
 /** They keep the display's height while there are no figures. */
-export function blankLines(i18n: I18n, setup: ProductResult['setup']): Line[] {
-  const names = uniq<Quantity>([setup.paper, 'netVolume', ...(setup.hasWeight ? (['weight'] as const) : [])]);
-  return names.map((name) => ({ label: quantityFact(i18n, setup, {}, name).label, text: NO_VALUE }));
+export function blankLines(i18n: I18n, setup: Setup): Line[] {
+  return quantitiesOf(setup).map((name) => ({
+    label: quantityFact(i18n, setup, {}, name).label,
+    text: NO_VALUE,
+  }));
+}
+
+/** The open gauging's own, while another keeps the total away: a prompt about that one would seem to name this. */
+export function linesOfRow(i18n: I18n, setup: Setup, row: Row): Line[] {
+  return quantitiesOf(setup).map((name, i) => ({
+    ...amountLine(
+      i18n,
+      quantityFact(i18n, setup, row.figures!, name),
+      i === 0 ? rowTitle(i18n, row) : undefined,
+    ),
+    testID: `own-${TEST_IDS[name]}`,
+  }));
 }
