@@ -101,7 +101,7 @@ test('a tank’s number or letter is not taken for part of its table, and the be
   const { exporter } = await openWith(notes.map((note, n) => ({ ...calculationRecord(2 * n + 1), note })));
   const found = (search) => {
     type({ search });
-    return screen.queryAllByText(/^(Tank|Truck|Lab) \w+$/).map(({ props }) => props.children);
+    return screen.queryAllByText(/^(Tank|Truck|Lab) \w+$/).map(({ children }) => children.join(''));
   };
   for (const note of ['Tank 5', 'Tank A', 'Tank B', 'Truck 4']) expect(found(note)).toEqual([note]);
   expect(found('53')).toEqual(['Lab 53', ...notes.slice(0, -1)]);
