@@ -128,6 +128,17 @@ function splitAtSpaces(text: string): string[][] {
   });
 }
 
+/** JSON takes no other text than plain numbers without one of these, or a quote. */
+const MORE_THAN_PLAIN = [' ', '\t', 'e', 'E', 'l', '[', '{', '.', ','];
+
+/** How many lines it takes to pass the last of those that is not `allowed`: as a rule, only the headings. */
+function linesToCheck(text: string, allowed: (string | undefined)[]): number {
+  const odd = MORE_THAN_PLAIN.filter((each) => !allowed.includes(each));
+  const head = text.slice(0, SAMPLE_LENGTH);
+  if (odd.some((each) => text.includes(each, head.length))) return Infinity;
+  return head.slice(0, Math.max(0, ...odd.map((each) => head.lastIndexOf(each)))).split('\n').length;
+}
+
 /**
  * JSON reads a line of plain numbers several times faster than its cells can be read one by one. Numbers with a
  * mark are plain only once the file has proved it to be its decimal one.
@@ -140,13 +151,17 @@ function unquotedSheet(name: string, text: string, delimiter: string): Sheet {
   const pointed = mark === ',' ? text.replaceAll(',', '.') : text;
   const json = delimiter === ',' ? lines : pointed.replaceAll(delimiter, ',').split('\n');
   const isAllNumbers = lines.map(() => false);
+  let checked = linesToCheck(text, [delimiter, mark]);
   const rows = lines.map((line, at): Cell[] => {
-    if (!isPlain.test(line)) return line.split(delimiter);
+    const isUsual = at >= checked && line.length > 3 && line.length <= LONGEST_FINITE;
+    if (!isUsual && !isPlain.test(line)) return line.split(delimiter);
     try {
       const row = JSON.parse(`[${json[at]}]`);
       isAllNumbers[at] = true;
       return row;
     } catch {
+      // To throw is slow.
+      checked = Infinity;
       return line.split(delimiter);
     }
   });
