@@ -32,9 +32,12 @@ export interface DraftList<Item extends Draft> extends StoredList<Item> {
 
 /** As they would be stored, where a field that is undefined is absent. A part that is untouched is not walked. */
 function isSame(one: Record<string, unknown>, other: Record<string, unknown>): boolean {
-  return Object.keys({ ...one, ...other }).every(
-    (name) => one[name] === other[name] || JSON.stringify(one[name]) === JSON.stringify(other[name]),
-  );
+  const isAlike = (a: unknown, b: unknown): boolean =>
+    a === b ||
+    (Array.isArray(a) && Array.isArray(b)
+      ? a.length === b.length && a.every((each, at) => isAlike(each, b[at]))
+      : JSON.stringify(a) === JSON.stringify(b));
+  return Object.keys({ ...one, ...other }).every((name) => isAlike(one[name], other[name]));
 }
 
 interface DraftDeclaration<Item extends Draft> extends ListDeclaration<Item> {
@@ -42,7 +45,10 @@ interface DraftDeclaration<Item extends Draft> extends ListDeclaration<Item> {
   reopened?: (finished: Item) => Partial<Item>;
 }
 
-export function draftList<Item extends Draft>({ reopened, ...declared }: DraftDeclaration<Item>): DraftList<Item> {
+export function draftList<Item extends Draft>({
+  reopened,
+  ...declared
+}: DraftDeclaration<Item>): DraftList<Item> {
   const list = storedList({ ...declared, schema: declared.schema.check(z.refine(hasFiguresOnlyIfFinished)) });
 
   const put =
@@ -102,7 +108,9 @@ export function draftList<Item extends Draft>({ reopened, ...declared }: DraftDe
     reopen: (id) => (dispatch, getState) => {
       const old = list.selectOne(getState(), id);
       if (!old) return 'missing';
-      return old.status === 'draft' ? undefined : dispatch(revise(old, 'draft', { ...old, ...reopened?.(old) }));
+      return old.status === 'draft'
+        ? undefined
+        : dispatch(revise(old, 'draft', { ...old, ...reopened?.(old) }));
     },
   };
 }

@@ -31,10 +31,14 @@ const list = draftList({
 });
 
 /** Under its tanks as they are now. It loads no table. */
-export function standing<Shown extends ShownTicket>(state: RootState, ticket: Shown): Shown {
+export function standing<Shown extends ShownTicket>(
+  state: RootState,
+  ticket: Shown,
+  unloaded: Parameters<typeof tankFinder>[1] = 'tableLoading',
+): Shown {
   return asItStands(
     ticket,
-    tankFinder(ticket.siteId ? selectTankSource(state, ticket.siteId) : undefined, 'notLookedUp'),
+    tankFinder(ticket.siteId ? selectTankSource(state, ticket.siteId) : undefined, unloaded),
   );
 }
 

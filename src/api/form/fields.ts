@@ -131,10 +131,18 @@ export function formShape<Specs extends FieldSpecs>(
   return mapValues(specs, (spec) => z.optional(valueSchema(spec))) as never;
 }
 
-export function numberSpecs<Setup>(specs: FieldSpecs<Setup>): [name: string, spec: NumberSpec<Setup>][] {
-  return Object.entries(specs).filter(
-    (entry): entry is [string, NumberSpec<Setup>] => entry[1].kind === 'number',
-  );
+/** A keystroke asks for those of each of a ticket's gaugings. */
+const knownNumbers = new WeakMap<object, unknown>();
+
+export function numberSpecs<Setup>(
+  specs: FieldSpecs<Setup>,
+): readonly [name: string, spec: NumberSpec<Setup>][] {
+  if (!knownNumbers.has(specs))
+    knownNumbers.set(
+      specs,
+      Object.entries(specs).filter(([, { kind }]) => kind === 'number'),
+    );
+  return knownNumbers.get(specs) as [string, NumberSpec<Setup>][];
 }
 
 /** The schema of a sound form's numbers, and of `others` beside them. */

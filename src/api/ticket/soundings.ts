@@ -184,9 +184,13 @@ export function withSoundings<Shown extends TicketContent>(ticket: Shown, findTa
       // Not the tables themselves, which this would keep in memory.
       const state =
         its && ('kind' in its ? [its.kind] : [its.tank, its.loaded ? !!its.loaded.value : its.unloaded]);
-      return asSounded(gauging, [given, ...(state ?? [undefined])], () => {
+      const under = [given, ...(state ?? [])];
+      return asSounded(gauging, under, () => {
         const sounded = soundingOf(gauging, given, its);
-        return isEqual(sounded, gauging.sounded) ? gauging : { ...gauging, sounded };
+        if (isEqual(sounded, gauging.sounded)) return gauging;
+        // The new one is known to be up to date, too.
+        const changed = { ...gauging, sounded };
+        return asSounded(changed, under, () => changed);
       }) as Item;
     });
     return all.every((each, at) => each === gaugings[at]) ? gaugings : all;

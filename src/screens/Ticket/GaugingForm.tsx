@@ -1,5 +1,5 @@
 import partition from 'lodash/partition';
-import { useState, type ReactNode, type Ref } from 'react';
+import { memo, useDeferredValue, useState, type ReactNode, type Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { nextOrder, type FieldSpecs, type FieldValue } from '../../api/form/fields';
@@ -8,13 +8,19 @@ import { applicable, type Fact } from '../../api/language/facts';
 import { withTankAsNewProduct } from '../../api/ticket/choices';
 import { takesParcel } from '../../api/ticket/compute';
 import { gaugingFacts, rowTitle, tankTitle } from '../../api/ticket/facts';
-import { GAUGING_FIELDS, PARCEL_FIELDS, TANK_FIELDS } from '../../api/ticket/fields';
-import { computeGauging } from '../../api/ticket/gauging';
+import { GAUGING_FIELDS, PARCEL_FIELDS, TANK_FIELDS, type TicketSetup } from '../../api/ticket/fields';
+import { computeGauging, type Computed } from '../../api/ticket/gauging';
 import { STAGE_FIELDS } from '../../api/ticket/levelFields';
 import { productOf, productsOf, withProduct } from '../../api/ticket/products';
 import { sourcesAt } from '../../api/ticket/sources';
 import { gaugingAt, withGauging, withoutClosing, withoutTank } from '../../api/ticket/tanks';
-import { MAX_PRODUCTS, ticketSetup, type Product, type Ticket } from '../../api/ticket/ticket';
+import {
+  MAX_PRODUCTS,
+  ticketSetup,
+  type GaugingFigures,
+  type Product,
+  type Ticket,
+} from '../../api/ticket/ticket';
 import { Button, ButtonRow, IconButton } from '../shared/controls/buttons';
 import { SwitchRow } from '../shared/controls/SwitchRow';
 import { Fields } from '../shared/form/Fields';
@@ -109,6 +115,29 @@ const RESULTS = ['ctsh', 'roofAdjustment', 'vcf', 'netVolume', 'weight'];
 const isExtra = ({ field }: ReadField): boolean =>
   (GAUGING_FIELDS as FieldSpecs)[field.name].optional === true;
 
+/** They stand below the fields, and a keystroke does not wait for them. */
+const Results = memo(function Results({
+  shown: { setup, computed },
+}: {
+  shown: { setup: TicketSetup; computed: Computed<GaugingFigures> };
+}): ReactNode {
+  const i18n = useI18n();
+  const { figures, numbers, sounded } = computed;
+  const isResult = ({ name }: Fact): boolean =>
+    RESULTS.includes(name) ||
+    (name === 'volume' && !!sounded?.oil) ||
+    (name === 'freeWater' && !!sounded?.water) ||
+    (name === 'atBase' && !!numbers.observedValue);
+  return (
+    <>
+      {figures && (
+        <Facts testID="tank" facts={applicable(gaugingFacts(i18n, setup, computed)).filter(isResult)} />
+      )}
+      <RowsUsed sounded={sounded} />
+    </>
+  );
+});
+
 /** One tank at one stage, in the list's place. */
 export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
   const { ticket, context } = useShownTicket();
@@ -140,11 +169,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
     ...densityExtras(setup, gauging.isObserved, type),
   };
   const [lesser, main] = partition(unchanged ? [] : computed.fields, isExtra);
-  const isResult = ({ name }: Fact): boolean =>
-    RESULTS.includes(name) ||
-    (name === 'volume' && !!gauging.by) ||
-    (name === 'freeWater' && !!gauging.sounded?.water) ||
-    (name === 'atBase' && !!computed.numbers.observedValue);
+  const results = useDeferredValue({ setup, computed });
 
   return (
     <Form ref={ref} order={ORDER}>
@@ -173,10 +198,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
           <Fields key={read.field.name} fields={[read]} extras={extras} onChange={type} />
         ))}
       </Pair>
-      {computed.figures && (
-        <Facts testID="tank" facts={applicable(gaugingFacts(i18n, setup, computed)).filter(isResult)} />
-      )}
-      <RowsUsed sounded={computed.sounded} />
+      <Results shown={results} />
       {!unchanged && <StartPaper {...gaugedBy} />}
       {offersProduct && (
         <AddProduct onPress={() => change((current) => withTankAsNewProduct(current, open))} />

@@ -71,7 +71,7 @@ export function TicketList(): ReactNode {
       report={(shown) =>
         ticketListReport(
           i18n,
-          dispatch((_, getState) => shown.map((ticket) => standing(getState(), ticket))),
+          dispatch((_, getState) => shown.map((ticket) => standing(getState(), ticket, 'notLookedUp'))),
           context,
         )
       }
