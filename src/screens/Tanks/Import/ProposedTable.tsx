@@ -18,6 +18,7 @@ import { Picker, type Option } from '../../shared/controls/choices';
 import { Disclosure } from '../../shared/controls/Disclosure';
 import { FreeTextInput } from '../../shared/form/FreeTextInput';
 import { useI18n } from '../../shared/hooks/context';
+import { InViewAtFirst } from '../../shared/layout/InViewAtFirst';
 import { Warning } from '../../shared/layout/messages';
 import { FoldRow } from '../../shared/records/FoldRow';
 import { CurveChart } from './CurveChart';
@@ -99,13 +100,15 @@ export function ProposedTable(props: ProposedTableProps): ReactNode {
       />
       {open && (
         <>
-          <Picker
-            testID="target"
-            label={t('tank.import.target')}
-            options={targets}
-            value={chosen?.value}
-            onChange={(value) => revise({ target: targets.find((each) => each.value === value)!.target })}
-          />
+          <InViewAtFirst>
+            <Picker
+              testID="target"
+              label={t('tank.import.target')}
+              options={targets}
+              value={chosen?.value}
+              onChange={(value) => revise({ target: targets.find((each) => each.value === value)!.target })}
+            />
+          </InViewAtFirst>
           {target === 'new' && (
             <FreeTextInput
               field={{ name: 'tankName', ...SITE_TANK_FIELDS.tankName }}
