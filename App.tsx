@@ -1,4 +1,3 @@
-import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
 import { Barlow_400Regular } from '@expo-google-fonts/barlow/400Regular';
 import { Barlow_600SemiBold } from '@expo-google-fonts/barlow/600SemiBold';
 import { getRandomBytes } from 'expo-crypto';
@@ -18,6 +17,7 @@ import { deviceStorage } from './src/api/device/storage';
 import { createLocalBilling } from './src/api/premium/billing';
 import type { Services } from './src/api/services';
 import { Root } from './src/screens/Root';
+import { Icons } from './src/screens/shared/controls/paperIcon';
 import { selectEntitlement } from './src/state/entitlement';
 import { writeNow } from './src/state/storageHealth';
 import { createAppStore, type AppStore } from './src/state/store';
@@ -55,7 +55,7 @@ const store: AppStore = createAppStore(
 AppState.addEventListener('change', () => store.dispatch(writeNow()));
 
 export default function App(): ReactNode {
-  const [loaded, error] = useFonts({ Barlow_400Regular, Barlow_600SemiBold, ...MaterialCommunityIcons.font });
+  const [loaded, error] = useFonts({ Barlow_400Regular, Barlow_600SemiBold, ...Icons.font });
   const locale = deviceLocale(useLocales());
   // Without its fonts the app still calculates.
   const ready = loaded || !!error;
