@@ -63,7 +63,7 @@ const isVcfTable = ({ kind }: Table): boolean => kind === 'vcf';
 function TicketChoices({ change }: { change: Change<Ticket> }): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
-  const { ticket, setup } = useShownTicket();
+  const { ticket } = useShownTicket();
   const { kind, table, volumeUnit, weightUnit, weighing } = ticket;
   const [asked, setAsked] = useState<TableId>();
   const clearing = useClearing(change);
@@ -108,9 +108,6 @@ function TicketChoices({ change }: { change: Change<Ticket> }): ReactNode {
             onTurnOff={() => choose({ noWeight: true })}
           />
         )}
-        {setup.table.input === 'density' && (
-          <DensityUnitPicker table={setup.table} unit={setup.densityUnit} />
-        )}
       </Pair>
       {converted > 0 && (
         <>
@@ -144,6 +141,7 @@ export function TicketHeaderFields({ change }: { change: Change<Ticket> }): Reac
       hidden: hasSeveral,
       below: !hasSeveral && ticket.kind === 'tanks' && <AddProduct onPress={() => change(withNewProduct)} />,
     },
+    remarks: { below: <DensityUnitPicker table={setup.table} unit={setup.densityUnit} /> },
     ticketNumber: { hint: isTaken ? t('ticket.numberTaken') : undefined },
   };
   return (
