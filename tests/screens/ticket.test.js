@@ -59,6 +59,9 @@ test('a new ticket starts on the calculator’s table, and later on the last tic
   expect(at('volume-unit')).toHaveTextContent(/bbl/);
   await tap('table-picker', 'table-54B-1980', 'back', 'new-ticket');
   expect(at('table-picker')).toHaveTextContent(/54B-1980/);
+  expect(at('density-unit')).toBeNull();
+  await tap('more', 'density-unit', 'unit-kgL');
+  expect(at('density-unit')).toHaveTextContent(/kg\/L/);
 });
 
 test('a run ticket with an observed density, typed once', async () => {
@@ -306,6 +309,9 @@ test('the next ticket opens with this one’s closing, and is offered its revisi
   await tap('next-ticket');
   expect(at('total-weight')).toHaveTextContent('585.781 t');
   expect(stored(app).map(({ status }) => status)).toEqual(['draft', 'finished']);
+  await tap(rows()[0]);
+  expect(at('gauging-title')).toHaveTextContent('1P · Closing');
+  await tap('close-tank');
   await tap('back');
   await tap(screen.getAllByTestId('ticket-item')[1], 'reopen');
   await tap(rows()[0]);

@@ -30,9 +30,9 @@ export interface Editing {
 /** `unfinished` gives the gauging at which work broke off, if it did. */
 export function useEditing(ticket: ShownTicket, unfinished: () => Place | undefined): Editing {
   const [open, setOpen] = useState<OpenGauging | undefined>(unfinished);
-  const [stage, setStage] = useState<Stage>(
-    open?.stage ?? (ticket.closings.length > 0 ? 'closing' : 'opening'),
-  );
+  // An opening that came from the last ticket is done: today's dip must not be typed over it.
+  const isOpened = ticket.closings.length > 0 || (!!ticket.previous && ticket.tanks.length > 0);
+  const [stage, setStage] = useState<Stage>(open?.stage ?? (isOpened ? 'closing' : 'opening'));
   const [header, setHeader] = useState<HeaderState>(ticket.id ? 'folded' : 'fixed');
   const [lastTank, setLastTank] = useState<number>();
   if (header !== 'fixed' && !open && ticket.kind === 'tanks' && ticket.tanks.length === 0) setHeader('fixed');
