@@ -95,7 +95,9 @@ test('at 320 × 568 a run shows under the verdict, and a new one’s readings fi
   const header = { multiplier: typed(1, 'ratio'), kFactor: typed(50, 'ratio') };
   await openStored(app, holding(storedCalibration(0, 1, { header })));
   await expect(app.at('run-1')).toBeInViewport({ ratio: 1 });
-  await app.tap('reopen', 'add-run');
+  await app.tap('reopen', 'run-1');
+  await expect(app.at('delete-run')).toBeInViewport({ ratio: 1 });
+  await app.tap('discard-run', 'add-run');
   for (const testID of ['meterStart', 'meterEnd', 'meterTempC', 'proverReading', 'proverLiquidTempC'])
     await expect(app.at(testID)).toBeInViewport({ ratio: 1 });
 });

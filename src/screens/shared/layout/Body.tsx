@@ -3,13 +3,15 @@ import { Platform, ScrollView, StyleSheet, View, type ViewProps } from 'react-na
 import { MAX_CONTENT_DP, SPACE } from '../theme';
 
 interface Revealer {
-  /** Scrolls no further than it takes to show the view. Of one that is too tall, its top shows. */
+  /** Scrolls no further than it takes to show a field. Of one that is too tall, what is under its label shows. */
   reveal(view: View | null): void;
+  /** The same for a view whose very top must show. */
+  revealFromTop(view: View | null): void;
   /** The view to show again whenever the room changes, as when a keyboard opens. */
   hold(view: View | null, group?: View | null): void;
 }
 
-const RevealContext = createContext<Revealer>({ reveal() {}, hold() {} });
+const RevealContext = createContext<Revealer>({ reveal() {}, revealFromTop() {}, hold() {} });
 
 export function useRevealer(): Revealer {
   return use(RevealContext);
@@ -20,6 +22,7 @@ export function InViewTogether({ children, ...props }: ViewProps): ReactNode {
   const outer = useRevealer();
   const group = useRef<View>(null);
   const revealer: Revealer = {
+    ...outer,
     reveal: (view) => [group.current, view].forEach(outer.reveal),
     hold: (view) => outer.hold(view, view && group.current),
   };
@@ -41,16 +44,18 @@ export function Body({ children }: { children: ReactNode }): ReactNode {
   const offsetDp = useRef(0);
   const heightDp = useRef(0);
 
-  const reveal = (view: View | null): void => {
+  const scrollTo = (view: View | null, hiddenDp: number): void => {
     if (!content.current) return;
     view?.measureLayout(content.current, (_x, top, _width, height) => {
-      const showingFoot = Math.min(top + height + SPACE.s - heightDp.current, top + LABEL_DP);
+      const showingFoot = Math.min(top + height + SPACE.s - heightDp.current, top + hiddenDp);
       const y = Math.max(Math.min(offsetDp.current, top), showingFoot);
       if (y === offsetDp.current || heightDp.current === 0) return;
       offsetDp.current = y;
       scroller.current?.scrollTo({ y, animated: false });
     });
   };
+  const reveal = (view: View | null): void => scrollTo(view, LABEL_DP);
+  const revealFromTop = (view: View | null): void => scrollTo(view, 0);
   const hold = (view: View | null, group: View | null = null): void => {
     held.current = [group, view];
     held.current.forEach(reveal);
@@ -72,7 +77,7 @@ export function Body({ children }: { children: ReactNode }): ReactNode {
       }}
     >
       <View ref={content} collapsable={false} style={styles.column}>
-        <RevealContext value={{ reveal, hold }}>{children}</RevealContext>
+        <RevealContext value={{ reveal, revealFromTop, hold }}>{children}</RevealContext>
       </View>
     </ScrollView>
   );
