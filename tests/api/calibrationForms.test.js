@@ -32,7 +32,7 @@ const read = ({ header, runs, figures }, context = FREE) =>
   computeCalibration(header, runs, figures, context);
 const headerOf = ({ header }, context = FREE) => fieldsOf(readHeader(header, context));
 const opened = (calibration, runId, context = FREE) =>
-  readOpenedRun(calibration, runId, readHeader(calibration.header, context), context);
+  readOpenedRun(i18nIn('en'), calibration, runId, readHeader(calibration.header, context), context);
 const edited = (change, header, context) => opened(changeRunForm(draft(header), 1, change), 1, context);
 
 describe('a choice', () => {
@@ -218,6 +218,21 @@ describe('a run', () => {
     const { runs } = draft({}, 20);
     expect([hasRoomFor(runs, 1), hasRoomFor(runs)]).toEqual([true, false]);
   });
+});
+
+test('a new run is asked for its flow rate once the last one has one, or it would count among the fastest', () => {
+  const { runs, ...record } = draft({}, 3);
+  const rated = (...rates) => ({
+    ...record,
+    runs: runs.map((run, i) => ({ ...run, flowRate: rates[i] && [rates[i], 'L/min'] })),
+  });
+  const rateOf = (...given) => opened(...given).fields.find(({ field }) => field.name === 'flowRate');
+  const twoRates = rated(900, undefined, 250);
+  const { problem, offers } = rateOf(twoRates);
+  expect([problem, offers]).toMatchObject([{ kind: 'empty' }, [{ label: 'Same as Run 3', text: '250' }]]);
+  const taken = changeRunForm(twoRates, undefined, { flowRate: offers[0].typed });
+  expect(opened(calibrationSchema.parse(taken)).numbers.flowRate.value).toBe(250);
+  expect([rateOf(twoRates, 2).problem, rateOf(rated()).problem]).toEqual([undefined, undefined]);
 });
 
 test('one that version 2 failed on its own limit and pooled rates stays so, until it is reopened', () => {

@@ -179,6 +179,7 @@ export const RUN_FIELDS = {
     unit: ({ volumeUnit }) => FLOW_UNITS[volumeUnit],
     range: ABOVE_ZERO,
     optional: true,
+    offers: { id: 'rate' },
   },
   pressure: { ...PRESSURE, label: 'calibration.pressure', before: 'proverReading' },
 } satisfies Specs;

@@ -1,11 +1,12 @@
 // A run that is open in the editor: what it comes to so far, and whether it may be saved.
 import type { ReadContext } from '../form/readField';
 import { measuresOf, readForm, type ReadForm } from '../form/readForm';
+import type { I18n } from '../language/labels';
 import type { CalibrationContent, Run, RunFigures, RunForm, RunReadings, RunWarning } from './calibration';
 import { RUN_FIELDS, type CalibrationSetup } from './fields';
 import { calibrationSetup, withRunUnits, type ReadHeader } from './header';
 import { prove } from './prove';
-import { openRunForm } from './runForm';
+import { openRunForm, rateSources } from './runForm';
 import { warningsOf } from './warnings';
 
 export interface OpenedRun extends ReadForm<typeof RUN_FIELDS> {
@@ -27,6 +28,7 @@ export interface OpenedRun extends ReadForm<typeof RUN_FIELDS> {
 
 /** Typing that is not saved yet comes before the run that was asked for. Without either, the run is new. */
 export function readOpenedRun(
+  i18n: I18n,
   content: CalibrationContent,
   runId: number | undefined,
   { setup: { nominalVolume }, basis }: ReadHeader,
@@ -36,7 +38,7 @@ export function readOpenedRun(
   const form = runForm ?? openRunForm(content, runId);
   const index = runs.findIndex(({ id }) => id === form.runId);
   const setup = { ...calibrationSetup(withRunUnits(content.header, form)), nominalVolume };
-  const read = readForm(RUN_FIELDS, form, setup, context);
+  const read = readForm(RUN_FIELDS, form, setup, context, rateSources(i18n, content, form));
   const measures = measuresOf(read);
   const readings: RunReadings | undefined = measures && {
     ...measures,

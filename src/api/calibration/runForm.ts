@@ -2,8 +2,10 @@
 import pickBy from 'lodash/pickBy';
 import isEqual from 'react-fast-compare';
 import { withSetup } from '../form/changeSetup';
+import type { Source } from '../form/offers';
 import { valuesOf } from '../form/readForm';
 import { isZero, type Measure } from '../form/typedNumber';
+import type { I18n } from '../language/labels';
 import { MAX_RUNS, type CalibrationContent, type Run, type RunForm, type RunReadings } from './calibration';
 import { RUN_FIELDS } from './fields';
 import { calibrationSetup, withRunUnits } from './header';
@@ -30,6 +32,15 @@ export function openRunForm({ header, runs }: CalibrationContent, runId?: number
 export function offeredStart(runs: readonly Run[], form: RunForm): Measure | undefined {
   const isUndecided = runs.length === 1 && runs[0].meterStart[0] === 0 && !form.runId;
   return isUndecided && isZero(form.meterStart) ? runs[0].meterEnd : undefined;
+}
+
+/** A new run is offered the last one's flow rate. Left without any, a slow run would count among the fastest. */
+export function rateSources({ t }: I18n, { header, runs }: CalibrationContent, form: RunForm): Source[] {
+  const flowRate = runs[runs.length - 1]?.flowRate;
+  if (!flowRate || form.runId) return [];
+  const label = t('ticket.source.tank', { name: t('calibration.run', { number: runs.length }) });
+  const values = { flowRate: valuesOf(RUN_FIELDS, { flowRate }, calibrationSetup(header)).flowRate };
+  return [{ id: 'previous', label, values }];
 }
 
 /** The form is stored once it differs from how it opened, so one that was only opened leaves nothing behind. */

@@ -66,7 +66,7 @@ function Editor({ id }: { id: string }): ReactNode {
   const showsHeader = unfolded || runs.length === 0;
   const run =
     !isFinished && (runForm || opened)
-      ? readOpenedRun(calibration, opened?.runId, read.header, context)
+      ? readOpenedRun(i18n, calibration, opened?.runId, read.header, context)
       : undefined;
 
   // Under the header's fields they would be out of sight, and rendered again at every key.
