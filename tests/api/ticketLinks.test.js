@@ -274,6 +274,17 @@ describe('products and papers', () => {
     ]);
   });
 
+  test('the list marks a ticket whose opening is no longer the last one’s closing', () => {
+    const first = { ...BUNKERING, id: 'first' };
+    const second = finished({ ...first, ...nextTicket(first), id: 'second' });
+    const marks = (last) =>
+      csvLines(ticketListReport(english, [finished(last), second], FULL_ACCESS))
+        .slice(1, -1)
+        .map((row) => row.endsWith('now closes on other figures.'));
+    expect(marks(first)).toEqual([false, false]);
+    expect(marks(typing(first, closing(1), { volume: '301.75' }))).toEqual([false, true]);
+  });
+
   test('a letter of protest has the parties, both figures and the sentence, or says what it lacks', () => {
     const ticket = finished({ ...MIXED_BUNKERING, product: 'VLSFO' });
     const letter = { sender: 'MV Star', recipient: 'Barge 7', reservation: 'All rights reserved.' };

@@ -311,15 +311,18 @@ test('the next ticket opens with this one’s closing, and is offered its revisi
   expect(stored(app).map(({ status }) => status)).toEqual(['draft', 'finished']);
   await tap(rows()[0]);
   expect(at('gauging-title')).toHaveTextContent('1P · Closing');
-  await tap('close-tank');
-  await tap('back');
+  await tap('close-tank', 'stage-opening', 'finish', 'back');
+  expect(at('row-warning')).toBeNull();
   await tap(screen.getAllByTestId('ticket-item')[1], 'reopen');
   await tap(rows()[0]);
   type({ volume: '0' });
   await tap('save-tank', 'finish');
   expect(at('ticket-name')).toHaveTextContent(/Revision 1/);
   await tap('back');
-  await tap(screen.getAllByTestId('ticket-item')[0], 'take-new-figures');
+  expect(at('row-warning')).toHaveTextContent(/now closes on other figures/);
+  await tap(screen.getAllByTestId('ticket-item')[0]);
+  expect([!!at('previous-changed'), at('take-new-figures')]).toEqual([true, null]);
+  await tap('reopen', 'take-new-figures');
   expect([at('total-weight').props.children, at('previous-changed')]).toEqual(['285.206\u00a0t', null]);
 });
 

@@ -9,6 +9,7 @@ import { tableOf } from '../reports/table';
 import { computeTicket } from './compute';
 import { figureOf, particularFacts, productTitle, stageTimeFacts, ticketProblemText } from './facts';
 import { QUANTITIES, unitOf } from './fields';
+import { hasChangedSince } from './next';
 import { resultsOf, type ProductResult } from './results';
 import type { Product, Ticket } from './ticket';
 
@@ -59,6 +60,13 @@ function productCells(i18n: I18n, result: ProductResult): Fact[] {
 export function ticketListReport(given: I18n, tickets: Ticket[], context: ReadContext): Report {
   const i18n = remembering(given);
   const { t } = i18n;
+  const byId = new Map(tickets.map((ticket) => [ticket.id, ticket]));
+  // Where a closing was corrected and the next opening was not, a column's sum is out by the correction.
+  const noteOf = (ticket: Ticket): Fact => {
+    const previous = ticket.previous && byId.get(ticket.previous.id);
+    const value = previous && hasChangedSince(ticket, previous) ? t('ticket.previous.changed') : '';
+    return { name: 'note', label: t('calculator.note'), value };
+  };
   const rows = sortBy(tickets, ({ stages, createdAt }) => stages?.closing?.at ?? createdAt).flatMap(
     (ticket) => {
       const { setup, figures, problems } = computeTicket(ticket, context);
@@ -76,10 +84,12 @@ export function ticketListReport(given: I18n, tickets: Ticket[], context: ReadCo
           product: figures?.products[1] ? productTitle(i18n, product!) : ticket.product,
         }),
       ];
+      const note = noteOf(ticket);
       if (figures)
         return resultsOf(i18n, ticket, figures).map((result) => [
           ...head(result.product),
           ...productCells(i18n, result),
+          note,
         ]);
       return [
         [

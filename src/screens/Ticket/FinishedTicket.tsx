@@ -25,6 +25,7 @@ import { Facts, Section } from '../shared/layout/Section';
 import { Sheet } from '../shared/layout/Sheet';
 import { useAppNavigation } from '../shared/routes';
 import { RowsUsed } from './Levels';
+import { PreviousChanged } from './PreviousChanged';
 import { useShownTicket } from './shownTicket';
 import { StageChoice, TankList } from './TankList';
 
@@ -66,6 +67,7 @@ export function FinishedTicket(): ReactNode {
   const links = linkNotes(i18n, ticket, figures).map((line) => valueText(i18n, line));
   return (
     <>
+      <PreviousChanged />
       {disputed(results).length > 0 && (
         <Button
           testID="protest"

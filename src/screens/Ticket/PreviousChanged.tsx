@@ -9,20 +9,28 @@ import { Warning } from '../shared/layout/messages';
 import type { Change } from '../shared/records/useDraft';
 import { useShownTicket } from './shownTicket';
 
-/** Tells that the ticket which this draft was opened from now closes on other figures, and offers them. */
-export function PreviousChanged({ change }: { change: Change<Ticket> }): ReactNode {
-  const { t } = useI18n();
-  const { previous: taken } = useShownTicket().ticket;
+/** The ticket that this one was opened from, if that now closes on other figures. */
+export function useChangedPrevious({ previous: taken }: Pick<Ticket, 'previous'>): Ticket | undefined {
   const previous = useAppSelector((state) => taken && tickets.selectOne(state, taken.id));
-  if (!previous || !hasChangedSince({ previous: taken }, previous)) return null;
-  const take = (): void =>
-    void change((current) => withNewOpening(current, previous), t('ticket.previous.taken'));
+  return previous && hasChangedSince({ previous: taken }, previous) ? previous : undefined;
+}
+
+/** Tells of it. A draft, which has a `change`, is offered the new figures. */
+export function PreviousChanged({ change }: { change?: Change<Ticket> }): ReactNode {
+  const { t } = useI18n();
+  const previous = useChangedPrevious(useShownTicket().ticket);
+  if (!previous) return null;
   return (
     <>
       <Warning testID="previous-changed" text={t('ticket.previous.changed')} />
-      <Button testID="take-new-figures" onPress={take}>
-        {t('ticket.previous.take')}
-      </Button>
+      {change && (
+        <Button
+          testID="take-new-figures"
+          onPress={() => change((current) => withNewOpening(current, previous), t('ticket.previous.taken'))}
+        >
+          {t('ticket.previous.take')}
+        </Button>
+      )}
     </>
   );
 }

@@ -16,6 +16,7 @@ import { RecordRow } from '../shared/records/RecordRow';
 import { useRecordContext } from '../shared/records/useDraft';
 import { useUnstoredMark } from '../shared/records/useRecordActions';
 import { useAppNavigation } from '../shared/routes';
+import { useChangedPrevious } from './PreviousChanged';
 import { useListedTicket } from './useSounded';
 
 function TicketRow({ stored }: { stored: Ticket }): ReactNode {
@@ -30,6 +31,7 @@ function TicketRow({ stored }: { stored: Ticket }): ReactNode {
   const summary = results.map(({ title, amounts }) =>
     main ? title : `\n${title} ${valueText(i18n, amounts[0].value)}`,
   );
+  const outdated = useChangedPrevious(stored) && t('ticket.previous.changed');
   const details = [
     dateText(i18n, createdAt, 'time'),
     ticketNumber && t('ticket.numbered', { number: ticketNumber }),
@@ -44,7 +46,7 @@ function TicketRow({ stored }: { stored: Ticket }): ReactNode {
       detail={details.filter(Boolean).join(' · ') + (main ? '' : summary.join(''))}
       figure={main && valueText(i18n, main.value)}
       figureDetail={lesser && lesser.name !== 'observedVolume' ? valueText(i18n, lesser.value) : undefined}
-      warning={useUnstoredMark(tickets, id)}
+      warning={useUnstoredMark(tickets, id) ?? outdated}
       onPress={() => navigation.navigate('ticket', { id })}
     />
   );
