@@ -29,7 +29,7 @@ test('a bunkering, from the gauge to its CSV, across a restart', async ({ app, p
   await app.tap('save-tank', 'stage-closing');
   await app.at('tank-item').first().click();
   await key(app, '310.75', '44.5', '988.4');
-  await expect(app.at('prompt')).toContainText('1S · Closing');
+  await expect(app.at('own-weight')).toHaveText('300.575 t');
   await expect(app.at('total-volume')).toBeHidden();
   await app.tap('next-tank');
   await key(app, '295.10');
