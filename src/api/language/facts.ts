@@ -47,4 +47,3 @@ export function applicable(facts: Fact[]): Fact[] {
 export function isFigure(value: Value | undefined): value is Figure {
   return typeof value === 'object' && value !== null && 'amount' in value;
 }
-

@@ -54,7 +54,12 @@ const PARTICULARS = [
 ];
 
 /** Of a finished ticket. A message has no signatures, so there the line for "received only" is written out. */
-export function protestReport(i18n: I18n, ticket: Ticket, letter: Protest, isMessage = false): Report | { problem: string } {
+export function protestReport(
+  i18n: I18n,
+  ticket: Ticket,
+  letter: Protest,
+  isMessage = false,
+): Report | { problem: string } {
   const { t } = i18n;
   const { fields, problem } = readForm(PROTEST_FIELDS, letter, {}, readAs(i18n));
   if (problem) return { problem: formProblemText(i18n, problem) };
@@ -81,7 +86,10 @@ export function protestReport(i18n: I18n, ticket: Ticket, letter: Protest, isMes
     blocks: [
       { kind: 'facts', facts: [sender, recipient, ...header] },
       figures,
-      { kind: 'notes', lines: [reservation.value, ...(isMessage ? [`${t('ticket.protest.receivedOnly')}: ________`] : [])] },
+      {
+        kind: 'notes',
+        lines: [reservation.value, ...(isMessage ? [`${t('ticket.protest.receivedOnly')}: ________`] : [])],
+      },
       {
         kind: 'signatures',
         signers: [

@@ -6,7 +6,8 @@ export function remembered<Value>(): (of: object, under: unknown[], workOut: () 
   const known = new WeakMap<object, { under: unknown[]; value: Value }>();
   return (of, under, workOut) => {
     const last = known.get(of);
-    if (last?.under.length === under.length && last.under.every((each, i) => each === under[i])) return last.value;
+    if (last?.under.length === under.length && last.under.every((each, i) => each === under[i]))
+      return last.value;
     const value = workOut();
     known.set(of, { under, value });
     return value;

@@ -55,7 +55,10 @@ function Letter({ ticket, figures }: { ticket: Ticket; figures: TicketFigures })
           onChange={type}
         />
       </Form>
-      <ExportActions formats={['text', 'pdf']} report={(format) => protestReport(i18n, ticket, letter, format === 'text')} />
+      <ExportActions
+        formats={['text', 'pdf']}
+        report={(format) => protestReport(i18n, ticket, letter, format === 'text')}
+      />
     </Body>
   );
 }
