@@ -41,8 +41,8 @@ const project = (platform, files) => ({
 const ON_IOS = process.env.FULL_MATRIX ? '{device,screens}/*' : '{device/*,screens/phone*}';
 
 module.exports = {
-  // More would each compile React Native for itself, and fewer would still run when the other stages have ended.
-  maxWorkers: '75%',
+  // With a cold cache, each worker compiles React Native for itself.
+  maxWorkers: '50%',
   // It only ends a test that hangs: a loaded machine must not reach it.
   testTimeout: 180_000,
   projects: [project('android', '**/*'), project('ios', ON_IOS)],

@@ -34,15 +34,13 @@ const EVERY_LANGUAGE = [
     [locale, SMALL_PHONE],
     [locale, LARGE_TEXT],
   ]),
-  ['en', ON_ITS_SIDE],
+  ['de', ON_ITS_SIDE],
 ];
 
-// German has the longest words, Russian is drawn in the widest font, and Japanese has the widest letters.
+// Russian is drawn in the widest font, and German has the longest words.
 const HARDEST = [
-  ['de', LARGE_TEXT],
   ['ru', LARGE_TEXT],
-  ['ja', SMALL_PHONE],
-  ['en', ON_ITS_SIDE],
+  ['de', ON_ITS_SIDE],
 ];
 
 for (const [locale, [width, height, colorScheme]] of FULL_MATRIX ? EVERY_LANGUAGE : HARDEST) {
