@@ -1,19 +1,19 @@
 // Runs the stages of `npm test` side by side. With --full, no test takes a sample.
 import { concurrently } from 'concurrently';
-import { availableParallelism, getPriority, setPriority } from 'node:os';
+import { availableParallelism } from 'node:os';
 
 // The longest first: a machine with few cores starts the rest as these end.
 const STAGES = ['test:unit', 'test:browser', 'test:bundles', 'lint', 'test:hermes'];
 
 const env = process.argv.includes('--full') ? { FULL_MATRIX: '1' } : {};
 
-const { commands, result } = concurrently(
-  STAGES.map((name) => ({ name, command: `npm run --silent ${name}`, env })),
+// The others give way to Jest, which has half the cores and would otherwise end last.
+const nice = (name) => (name === 'test:unit' || process.platform === 'win32' ? '' : 'nice -n 4 ');
+
+const { result } = concurrently(
+  STAGES.map((name) => ({ name, command: `${nice(name)}npm run --silent ${name}`, env })),
   { maxProcesses: Math.max(2, availableParallelism()), group: true, prefix: 'none', timings: true },
 );
-
-// The others give way to Jest, which has half the cores and would otherwise end last.
-for (const { pid } of commands.slice(1)) if (pid) setPriority(pid, Math.max(getPriority(), 4));
 
 // Each stage has said what failed, and the closing table says which.
 await result.catch(() => (process.exitCode = 1));
