@@ -3,15 +3,12 @@ import { concurrently } from 'concurrently';
 import { availableParallelism } from 'node:os';
 
 // The longest first: a machine with few cores starts the rest as these end.
-const STAGES = ['test:unit', 'test:browser', 'test:bundles', 'lint', 'test:hermes'];
+const STAGES = ['test:browser', 'test:unit', 'test:bundles', 'lint', 'test:hermes'];
 
 const env = process.argv.includes('--full') ? { FULL_MATRIX: '1' } : {};
 
-// The others give way to Jest, which has half the cores and would otherwise end last.
-const nice = (name) => (name === 'test:unit' || process.platform === 'win32' ? '' : 'nice -n 4 ');
-
 const { result } = concurrently(
-  STAGES.map((name) => ({ name, command: `${nice(name)}npm run --silent ${name}`, env })),
+  STAGES.map((name) => ({ name, command: `npm run --silent ${name}`, env })),
   { maxProcesses: Math.max(2, availableParallelism()), group: true, prefix: 'none', timings: true },
 );
 

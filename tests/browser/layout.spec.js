@@ -34,13 +34,15 @@ const EVERY_LANGUAGE = [
     [locale, SMALL_PHONE],
     [locale, LARGE_TEXT],
   ]),
-  ['de', ON_ITS_SIDE],
+  ['en', ON_ITS_SIDE],
 ];
 
-// Russian is drawn in the widest font, and German has the longest words.
+// German has the longest words, Russian is drawn in the widest font, and Japanese has the widest letters.
 const HARDEST = [
+  ['de', LARGE_TEXT],
   ['ru', LARGE_TEXT],
-  ['de', ON_ITS_SIDE],
+  ['ja', SMALL_PHONE],
+  ['en', ON_ITS_SIDE],
 ];
 
 for (const [locale, [width, height, colorScheme]] of FULL_MATRIX ? EVERY_LANGUAGE : HARDEST) {

@@ -1,10 +1,8 @@
 import { transformFileSync } from '@babel/core';
 import { readdirSync } from 'node:fs';
 
-const testInFull = process.env.FULL_MATRIX ? test : test.skip;
-
 // What it cannot compile it leaves unmemoised without a word, and every keystroke then renders it.
-testInFull('React Compiler compiles every component and hook', () => {
+test('React Compiler compiles every component and hook', () => {
   const outcomes = readdirSync('src/screens', { recursive: true })
     .filter((name) => /\.tsx?$/.test(name))
     .flatMap((name) => {
