@@ -3,14 +3,13 @@ import { CALCULATOR_FIELDS, NOTE_FIELD, noWeightInAirText, weighingUnder } from 
 import { offeredFor } from '../../api/calculator/noAnswer';
 import { nextOrder } from '../../api/form/fields';
 import { isShown } from '../../api/form/readForm';
-import { TRADE_VOLUME_UNITS } from '../../api/measure/units';
 import { isByDensity, type Input, type Table, type TableId, type TableKind } from '../../api/petroleum';
 import { DensityKind } from '../shared/controls/DensityKind';
 import { DensityUnitPicker } from '../shared/controls/DensityUnitPicker';
 import { OfferedTable } from '../shared/controls/OfferedTable';
 import { PressureUnitPicker } from '../shared/controls/PressureUnitPicker';
 import { TablePicker } from '../shared/controls/TablePicker';
-import { UnitPicker } from '../shared/controls/UnitPicker';
+import { VolumeUnitPicker } from '../shared/controls/VolumeUnitPicker';
 import { WeightUnitPicker } from '../shared/controls/WeightUnitPicker';
 import { Fields } from '../shared/form/Fields';
 import { Form, type FormHandle } from '../shared/form/Form';
@@ -63,11 +62,8 @@ export function Inputs({ kind, ref, onSaved }: Props): ReactNode {
     volume: {
       hint: volumeUnit || !isByDensity(table) ? undefined : t('calculator.volumeHint'),
       button: (
-        <UnitPicker
+        <VolumeUnitPicker
           beside
-          testID="volume-unit"
-          label={t('quantity.volumeUnit')}
-          units={TRADE_VOLUME_UNITS}
           value={volumeUnit}
           onChange={(unit) => change({ volumeUnit: unit })}
           onClear={() => change({ volumeUnit: undefined })}

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { nextOrder, type FieldValue, type FormValues } from '../../api/form/fields';
 import { formProblemText, readForm } from '../../api/form/readForm';
 import { valueText } from '../../api/language/facts';
-import { convertExactly, TRADE_VOLUME_UNITS } from '../../api/measure/units';
+import { convertExactly } from '../../api/measure/units';
 import {
   ATTITUDE_FIELDS,
   attitudeNeeds,
@@ -25,7 +25,7 @@ import {
 } from '../../api/tank/sounding';
 import { IconButton } from '../shared/controls/buttons';
 import { Choice } from '../shared/controls/choices';
-import { UnitPicker } from '../shared/controls/UnitPicker';
+import { VolumeUnitPicker } from '../shared/controls/VolumeUnitPicker';
 import { Fields } from '../shared/form/Fields';
 import { Form } from '../shared/form/Form';
 import { LevelKindChoice, LevelUnitPicker, UsedRows, useTrimExtras } from '../shared/form/levelControls';
@@ -147,14 +147,7 @@ function TankSounding({ siteId, tank, change }: OpenTank): ReactNode {
     level: { button: <LevelUnitPicker value={levelUnit} onChange={(unit) => choose({ levelUnit: unit })} /> },
     volume: {
       button: (
-        <UnitPicker
-          beside
-          testID="volume-unit"
-          label={t('quantity.volumeUnit')}
-          units={TRADE_VOLUME_UNITS}
-          value={volumeUnit}
-          onChange={(unit) => choose({ volumeUnit: unit })}
-        />
+        <VolumeUnitPicker beside value={volumeUnit} onChange={(unit) => choose({ volumeUnit: unit })} />
       ),
     },
   };
