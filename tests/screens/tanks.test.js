@@ -74,18 +74,38 @@ test('a workbook becomes a tank only when answered and stored, and a backup brin
 test('typed rows make a table whose slip is corrected, and feet are typed on a number pad', async () => {
   await renderApp({ locale: { regionCode: 'US' } });
   await tap('open-tanks', 'new-site', 'import-tables', 'type-rows');
-  for (const [feet, rowVolume] of [0, 20, 4, 60, 80].entries()) {
+  for (const [feet, rowVolume] of [0, 20, 4, 60].entries()) {
     type({ 'rowLevel-feet': feet, rowVolume });
     await tap('add-row');
   }
+  // Next takes the last row along, once it is whole.
+  type({ 'rowLevel-feet': 4 });
+  await tap('read-table');
+  expect(at('rowVolume-error')).toBeOnTheScreen();
+  type({ rowVolume: 80 });
+  await tap('read-table');
+  expect(at('found-table')).toHaveTextContent(/Rows: 5/);
+  // Cancel asks only when an answer or a correction would be lost.
+  await tap('cancel-import', 'read-table', 'levelKind-dip', 'cancel-import', 'confirm-delete');
   await tap('read-table', 'suspect');
   type({ cell: 40 });
-  await tap('apply-edit', 'levelKind-ullage', 'save-import');
+  await tap('apply-edit', 'cancel-import', 'cancel-delete', 'levelKind-ullage', 'save-import');
   expect(at('import-problem')).toHaveTextContent(/do the opposite/);
   await tap('levelKind-dip', 'save-import', 'site-tank');
   for (const [part, digits] of Object.entries({ feet: 2, inches: 1, eighths: 4 }))
     type({ [`level-${part}`]: digits });
   expect(at('result-volume')).toHaveTextContent(/^42\.500\sbbl/);
+});
+
+test('there is room for 200 ships and sites, and the next is refused with that limit', async () => {
+  const app = await renderApp();
+  const ships = range(199, (n) => siteRecord(`Ship ${n}`, []));
+  act(() => void app.store.dispatch(recordsPut(sites, ships)));
+  await tap('open-tanks', 'new-site');
+  type({ siteName: 'Last' });
+  await tap('back', 'new-site');
+  expect(at('toast')).toHaveTextContent(/200/);
+  expect([at('siteName'), stored(app).length]).toEqual([null, 200]);
 });
 
 test('a ticket takes a ship’s tanks, follows a changed tank until it is finished, and is listed with no table', async () => {

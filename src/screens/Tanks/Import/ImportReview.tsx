@@ -64,17 +64,19 @@ export function ImportReview({ siteId, tankId, found, onCancel }: ImportReviewPr
     propose(found.tables, tanks, (number) => t('ticket.tank', { number }), tankId),
   );
   const [proposals, setProposals] = useState(proposed);
-  const [shared, setShared] = useState<Answers>(found.answers ?? {});
+  const [answered, setAnswered] = useState<Answers>();
+  const shared = { ...found.answers, ...answered };
   const [openAt, setOpenAt] = useState(proposals.length === 1 ? 0 : undefined);
   const [problem, setProblem] = useState<ReviewProblem>();
   const questions = sharedQuestions(proposals, shared);
-  const [asksToLeave, setAsksToLeave] = useState(false);
+  // Answers, names and corrected cells are nowhere else, and Android's Back is also the key that closes a keyboard.
+  const isChanged = proposals !== proposed || answered !== undefined;
+  const [asksBefore, setAsksBefore] = useState<'leaving' | 'cancelling'>();
   const mayLeave = useRef(false);
-  // Corrected cells and names are nowhere else, and Android's Back is also the key that closes a keyboard.
-  usePreventRemove(proposals !== proposed, ({ data }) => {
+  usePreventRemove(isChanged, ({ data }) => {
     if (mayLeave.current) return navigation.dispatch(data.action);
     job.cancel();
-    setAsksToLeave(true);
+    setAsksBefore('leaving');
   });
   const leave = (): void => {
     mayLeave.current = true;
@@ -105,7 +107,7 @@ export function ImportReview({ siteId, tankId, found, onCancel }: ImportReviewPr
     <>
       {problem && <Warning testID="import-problem" text={reviewProblemText(i18n, problem)} />}
       <ButtonRow>
-        <Button testID="cancel-import" onPress={onCancel}>
+        <Button testID="cancel-import" onPress={isChanged ? () => setAsksBefore('cancelling') : onCancel}>
           {t('common.cancel')}
         </Button>
         <Button testID="save-import" mode="contained" icon="check" onPress={save}>
@@ -135,19 +137,19 @@ export function ImportReview({ siteId, tankId, found, onCancel }: ImportReviewPr
                 answers={shared}
                 onAnswer={(answer) => {
                   setProblem(undefined);
-                  setShared({ ...shared, ...answer });
+                  setAnswered({ ...answered, ...answer });
                 }}
               />
             </Section>
           )}
         </Form>
       </Body>
-      {asksToLeave && (
+      {asksBefore && (
         <Confirm
           question={t('tank.import.discardQuestion')}
           confirmLabel={t('calibration.discardRun')}
-          onConfirm={leave}
-          onClose={() => setAsksToLeave(false)}
+          onConfirm={asksBefore === 'leaving' ? leave : onCancel}
+          onClose={() => setAsksBefore(undefined)}
         />
       )}
     </Screen>

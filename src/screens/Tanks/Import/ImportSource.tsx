@@ -1,4 +1,4 @@
-import { useState, type ReactNode } from 'react';
+import { useRef, useState, type ReactNode } from 'react';
 import type { I18n } from '../../../api/language/labels';
 import { groupDigits } from '../../../api/language/numberFormat';
 import type { PickedFile } from '../../../api/services';
@@ -19,7 +19,7 @@ import { Hint, Warning } from '../../shared/layout/messages';
 import { Screen } from '../../shared/layout/Screen';
 import { PastedCells } from './PastedCells';
 import { JobProgress, useLongJob } from './Progress';
-import { TypedRows, useTypedTable } from './TypedRows';
+import { isBegun, TypedRows, useTypedTable, type TypedRowsHandle } from './TypedRows';
 
 export type SourceProblem = ImportProblem | { kind: 'notOpened' };
 
@@ -52,7 +52,8 @@ export function ImportSource({ siteId, problem, pasted, onPaste, onFound }: Impo
   const { pickFile: pick } = useServices();
   const job = useLongJob();
   const [typed, setTyped] = useTypedTable(siteId);
-  const [isTyping, setTyping] = useState(typed.rows.length > 0 && pasted === undefined);
+  const [isTyping, setTyping] = useState((typed.rows.length > 0 || isBegun(typed)) && pasted === undefined);
+  const typedRows = useRef<TypedRowsHandle>(null);
   const notOpened = (): void => onFound(refuse({ kind: 'notOpened' }));
   // Busy only once a file is picked: some browsers never tell that the picker was closed.
   const chooseFile = (): Promise<void> =>
@@ -68,10 +69,11 @@ export function ImportSource({ siteId, problem, pasted, onPaste, onFound }: Impo
       .catch(notOpened);
   if (job.progress) return <JobProgress job={job} />;
 
-  const read = (): void =>
-    isTyping
-      ? onFound(tablesIn([sheetOfRows(typed.rows)]), { ...typed.units, columns: true })
-      : onFound(tablesInText(pasted!));
+  const read = (): void => {
+    if (!isTyping) return onFound(tablesInText(pasted!));
+    const rows = typedRows.current?.finish();
+    if (rows) onFound(tablesIn([sheetOfRows(rows)]), { ...typed.units, columns: true });
+  };
   const show = (typing: boolean): void => {
     setTyping(typing);
     onPaste(typing ? pasted : (pasted ?? ''));
@@ -106,7 +108,7 @@ export function ImportSource({ siteId, problem, pasted, onPaste, onFound }: Impo
             {t('tank.import.type')}
           </Button>
         </ButtonRow>
-        {isTyping && <TypedRows typed={typed} onChange={setTyped} />}
+        {isTyping && <TypedRows ref={typedRows} typed={typed} onChange={setTyped} />}
         {!isTyping && pasted !== undefined && <PastedCells text={pasted} onChange={onPaste} />}
       </Body>
     </Screen>
