@@ -5,7 +5,6 @@ import { LISTS, type AnyList } from './lists';
 import { readAttachment } from './persistence/attachmentFiles';
 import { backupFile, MAX_ATTACHED_CHARACTERS, type Backup } from './persistence/backupFile';
 import { pacer } from './persistence/batches';
-import { seal } from './persistence/entry';
 import { selectChosenSettings, settings } from './settings';
 import { selectHealth, selectIsLoading } from './storageHealth';
 import type { AppThunk, RootState } from './store';
@@ -32,12 +31,12 @@ export function makeBackup(): AppThunk<Promise<{ file: TextFile; incomplete: boo
     let room = MAX_ATTACHED_CHARACTERS;
     const pace = pacer();
     for (const [name, value] of settings.entriesOf(selectChosenSettings(state)))
-      backup.settings[name] = seal(settings, value);
+      backup.settings[name] = storages.settings.sealed(name, value);
     for (const list of lists) {
       backup.records[list.name] = [];
       for (const record of list.selectAll(state)) {
         await pace();
-        backup.records[list.name].push(seal(list, record));
+        backup.records[list.name].push(storages[list.name].sealed(record.id, record));
       }
       for (const id of attachmentsOf(list, list.selectAll(state))) {
         const { bytes, problem } = await readAttachment(attachmentStorage, list.attachments!.kind, id);

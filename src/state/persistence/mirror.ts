@@ -1,7 +1,7 @@
 // What the storage is known to hold of one slice, and how the state differs from it.
 import isEqual from 'react-fast-compare';
 import type { Text } from './batches';
-import { checksumOf, idAt, keyOf, parseJson, readEntry, versionIn } from './entry';
+import { checksumOf, idAt, keyOf, parseJson, readEntry, seal, versionIn } from './entry';
 import type { Changes, ReadProblem, ReadValue, StoredSlice } from './storedSlice';
 
 interface Mirrored extends ReadValue<unknown> {
@@ -34,6 +34,13 @@ export class StorageMirror {
 
   at(id: string): Mirrored {
     return this.stored.get(id) ?? NOTHING;
+  }
+
+  /** As `seal` gives it. What is stored is sealed already, and its checksum takes most of the time. */
+  sealed(id: string, value: unknown): object {
+    const stored = this.at(id);
+    const isCurrent = stored.value === value && !stored.problem && !stored.outdated;
+    return isCurrent ? JSON.parse(stored.text!) : seal(this.slice, value);
   }
 
   /** Whether the entry is to be written or removed. */

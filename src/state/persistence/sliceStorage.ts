@@ -109,6 +109,10 @@ export class SliceStorage {
     return [...this.mirror.unreadable.values()];
   }
 
+  sealed(id: string, value: unknown): object {
+    return this.mirror.sealed(id, value);
+  }
+
   /** Tries again the reads that were rejected, and the writes. */
   async retry(): Promise<void> {
     this.enqueue(() => this.readAgain());
