@@ -2,7 +2,14 @@
 import type { ReadContext } from '../form/readField';
 import { firstProblem, isShown, readForm, type FormProblem, type ReadForm } from '../form/readForm';
 import { quantityText } from '../measure/units';
-import { evaluateTable, isUnderPressure, printedAnswer, printedFactors } from '../petroleum';
+import {
+  evaluateTable,
+  isUnderPressure,
+  printedAnswer,
+  printedFactors,
+  type Outcome,
+  type TableEvaluation,
+} from '../petroleum';
 import type { Calculation, CalculatorResult } from './calculation';
 import { CALCULATOR_FIELDS, weighingUnder, type CalculatorSetup } from './fields';
 import { calculatorSetup, type CalculatorForm } from './form';
@@ -17,16 +24,15 @@ export interface ReadCalculator extends ReadForm<typeof CALCULATOR_FIELDS> {
   calculation?: CalculatorResult;
 }
 
+type Given = Omit<CalculatorResult, 'result'>;
+
+export function evaluationOf({ table, inputs, units }: Given): Outcome<TableEvaluation> {
+  return evaluateTable(table, inputs.value, inputs.temperature, { ...inputs, pressureUnit: units?.pressure });
+}
+
 /** The figures of sound inputs, or none where the table has no answer. */
-export function resultOf({
-  table,
-  inputs,
-  units,
-}: Omit<CalculatorResult, 'result'>): CalculatorResult | undefined {
-  const evaluation = evaluateTable(table, inputs.value, inputs.temperature, {
-    ...inputs,
-    pressureUnit: units?.pressure,
-  });
+export function resultOf({ table, inputs, units }: Given): CalculatorResult | undefined {
+  const evaluation = evaluationOf({ table, inputs, units });
   if (!evaluation.ok) return undefined;
   const { ctl, cpl } = printedFactors(evaluation, evaluation.table.method);
   const result = { ...printedAnswer(evaluation), ...(inputs.pressure !== undefined && { ctl, cpl }) };

@@ -12,32 +12,30 @@ import {
   TABLE_BY_ID,
   type Base,
   type DensityUnit,
+  type Table,
+  type TableEvaluation,
 } from '../petroleum';
-import type { Block, Report } from '../reports/report';
-import { tableOf, type Cell } from '../reports/table';
+import type { Block, Column, Report } from '../reports/report';
 import type { Calculation, CalculatorResult } from './calculation';
 import { inputFacts, resultFacts } from './facts';
-import { evaluationOf, stepsOf } from './steps';
+import { evaluationOf } from './read';
+import { stepsOf } from './steps';
 
-function tableFact(i18n: I18n, { table }: Pick<Calculation, 'table'>): Fact {
-  return { name: 'table', label: i18n.t('quantity.table'), value: tableName(i18n, TABLE_BY_ID[table]) };
-}
-
-function savedAtFact({ t }: I18n, createdAt: string): Fact {
-  return { name: 'createdAt', label: t('history.savedAt'), value: { instant: createdAt } };
-}
+const tableUsed = ({ table }: CalculatorResult): Table => TABLE_BY_ID[table];
 
 export function calculationReport(i18n: I18n, calculation: CalculatorResult & Partial<Calculation>): Report {
   const { note, createdAt, table } = calculation;
   const given = [
-    ...(createdAt ? [savedAtFact(i18n, createdAt)] : []),
-    tableFact(i18n, calculation),
+    ...(createdAt
+      ? [{ name: 'createdAt', label: i18n.t('history.savedAt'), value: { instant: createdAt } }]
+      : []),
+    { name: 'table', label: i18n.t('quantity.table'), value: tableName(i18n, tableUsed(calculation)) },
     ...inputFacts(i18n, calculation),
   ];
   return {
     title: i18n.t('calculator.result'),
     subject: note ? { typed: note } : undefined,
-    standard: TABLE_BY_ID[table].method.standard,
+    standard: tableUsed(calculation).method.standard,
     fileName: ['calculation', table],
     blocks: [
       { kind: 'facts', facts: given },
@@ -57,78 +55,99 @@ export function stepsReport(i18n: I18n, calculation: CalculatorResult): Report {
   return { ...report, blocks: [...report.blocks, ...steps] };
 }
 
-/** The liquid on every base and as API gravity, as far as its table's method knows it. */
-function densityCells(i18n: I18n, record: Calculation): Cell[] {
-  const evaluation = evaluationOf(record);
-  const known = (evaluation.ok && evaluation.densityKgM3) || {};
-  const cell = (unit: DensityUnit, base: Base): Cell => {
-    const [label, densityKgM3] = [atBaseName(i18n, unit, base), known[base]];
-    const decimals = DECIMALS[unit];
-    const amount = densityKgM3 && roundHalfEven(DENSITY_SCALES[unit].fromKgM3(densityKgM3), 10 ** decimals);
-    return { name: label, label, unit, value: amount === undefined ? '' : { amount, decimals, unit } };
-  };
-  return [cell('density', '15C'), cell('density', '20C'), cell('density', '60F'), cell('api', '60F')];
+/** A record, with what its row is made from. */
+interface Listed {
+  record: Calculation;
+  facts: Partial<Record<string, Fact>>;
+  densityKgM3?: TableEvaluation['densityKgM3'];
 }
 
+type ListColumn = Column & { of: (listed: Listed) => Value | false | undefined };
+
+/** The liquid on every base and as API gravity, as far as its table's method knows it. */
+function densityColumns(i18n: I18n): ListColumn[] {
+  const column = (unit: DensityUnit, base: Base): ListColumn => ({
+    label: atBaseName(i18n, unit, base),
+    unit,
+    of({ densityKgM3 }) {
+      const [known, decimals] = [densityKgM3?.[base], DECIMALS[unit]];
+      return (
+        !!known && {
+          amount: roundHalfEven(DENSITY_SCALES[unit].fromKgM3(known), 10 ** decimals),
+          decimals,
+          unit,
+        }
+      );
+    },
+  });
+  return [column('density', '15C'), column('density', '20C'), column('density', '60F'), column('api', '60F')];
+}
+
+const atBaseOf = ({ facts }: Listed): Value => (facts.base ?? facts.value)!.value;
+
 /** A typed quantity and a computed one share a column, so that it can be summed. */
-function listRow(i18n: I18n, record: Calculation): Cell[] {
+function listColumns(i18n: I18n, list: Listed[]): ListColumn[] {
   const { t } = i18n;
-  const { note, createdAt, units, result } = record;
-  const table = TABLE_BY_ID[record.table];
-  const facts = keyBy([...inputFacts(i18n, record), ...resultFacts(i18n, record)], 'name');
-  const plain = (label: string, value: Value | undefined): Cell => ({
-    name: label,
-    label,
-    value: value ?? '',
+  const plain = (label: string, of: ListColumn['of']): ListColumn => ({ label, of });
+  const figure = (label: string, of: ListColumn['of']): ListColumn => ({ label, of, unit: 'perRow' });
+  const fact =
+    (name: string) =>
+    ({ facts }: Listed): Value | undefined =>
+      facts[name]?.value;
+  const csvOnly = (column: ListColumn): ListColumn => ({ ...column, csvOnly: true });
+  const densities = densityColumns(i18n);
+  // On paper, the value at base is needed only where the densities do not give it.
+  const isGiven = list.every((listed) => {
+    const text = valueText(i18n, atBaseOf(listed));
+    return densities.some(({ of }) => valueText(i18n, of(listed) || '') === text);
   });
-  const figure = (label: string, fact: Fact | false | undefined): Cell => ({
-    ...plain(label, fact ? fact.value : ''),
-    unit: 'perRow',
-  });
-  const csvOnly = (cell: Cell): Cell => ({ ...cell, csvOnly: true });
   return [
-    savedAtFact(i18n, createdAt),
-    plain(t('calculator.note'), note && { typed: note }),
-    tableFact(i18n, record),
-    csvOnly(plain(t('report.standard'), table.method.standard)),
-    csvOnly(plain(t('quantity.baseTemperature'), baseName(i18n, table.base))),
-    figure(t('history.column.observed'), result.base === undefined ? facts.observedValue : facts.value),
-    figure(t('history.column.atBase'), facts.base ?? facts.value),
-    figure(t('quantity.temperature'), facts.temperature),
-    figure(t('ticket.field.sampleTemperature'), facts.sampleTemperature),
-    plain(t('quantity.glass'), facts.glass?.value),
-    figure(t('quantity.pressure'), facts.pressure),
-    csvOnly(figure(t('history.column.specialDensity'), facts.density)),
-    plain(`${t('history.vcf')} / CTPL`, facts.vcf.value),
-    csvOnly(plain('CTL', facts.ctl?.value)),
-    csvOnly(plain('CPL', facts.cpl?.value)),
-    figure(t('quantity.grossVolume'), facts.volume ?? facts.observedVolume),
-    figure(t('quantity.standardVolume'), facts.standardVolume),
-    ...WEIGHINGS.map((weighing) =>
-      figure(t(`quantity.weight.${weighing}`), units?.weighing === weighing && facts.weight),
+    plain(t('history.savedAt'), ({ record }) => ({ instant: record.createdAt })),
+    plain(t('calculator.note'), ({ record: { note } }) => note && { typed: note }),
+    plain(t('quantity.table'), ({ record }) => tableName(i18n, tableUsed(record))),
+    csvOnly(plain(t('report.standard'), ({ record }) => tableUsed(record).method.standard)),
+    csvOnly(plain(t('quantity.baseTemperature'), ({ record }) => baseName(i18n, tableUsed(record).base))),
+    figure(
+      t('history.column.observed'),
+      ({ facts }) => (facts.base ? facts.value : facts.observedValue)?.value,
     ),
-    ...densityCells(i18n, record),
+    { ...figure(t('history.column.atBase'), atBaseOf), csvOnly: isGiven },
+    figure(t('quantity.temperature'), fact('temperature')),
+    figure(t('ticket.field.sampleTemperature'), fact('sampleTemperature')),
+    plain(t('quantity.glass'), fact('glass')),
+    figure(t('quantity.pressure'), fact('pressure')),
+    csvOnly(figure(t('history.column.specialDensity'), fact('density'))),
+    plain(`${t('history.vcf')} / CTPL`, fact('vcf')),
+    csvOnly(plain('CTL', fact('ctl'))),
+    csvOnly(plain('CPL', fact('cpl'))),
+    figure(t('quantity.grossVolume'), ({ facts }) => (facts.volume ?? facts.observedVolume)?.value),
+    figure(t('quantity.standardVolume'), fact('standardVolume')),
+    ...WEIGHINGS.map((weighing) =>
+      figure(
+        t(`quantity.weight.${weighing}`),
+        ({ record, facts }) => record.units?.weighing === weighing && facts.weight?.value,
+      ),
+    ),
+    ...densities,
   ];
 }
 
 /** Oldest first, as a lab keeps its book. The CSV's columns are always the same, so that lists can be joined. */
 export function historyReport(i18n: I18n, records: readonly Calculation[], nowMs: number): Report {
-  const rows = sortBy(records, ({ createdAt }) => Date.parse(createdAt)).map((record) =>
-    listRow(i18n, record),
-  );
-  // On paper, the value at base is needed only where the densities do not give it.
-  const name = i18n.t('history.column.atBase');
-  const isGiven = rows.every((row) => {
-    const text = valueText(i18n, row.find((cell) => cell.name === name)!.value);
-    const isSame = ({ unit, value }: Cell): boolean =>
-      !!unit && unit !== 'perRow' && valueText(i18n, value) === text;
-    return row.some(isSame);
+  const list = sortBy(records, ({ createdAt }) => Date.parse(createdAt)).map((record): Listed => {
+    const evaluation = evaluationOf(record);
+    return {
+      record,
+      facts: keyBy([...inputFacts(i18n, record), ...resultFacts(i18n, record)], 'name'),
+      densityKgM3: evaluation.ok ? evaluation.densityKgM3 : undefined,
+    };
   });
-  const columns = rows[0]?.map((column) => (column.name === name ? { ...column, csvOnly: isGiven } : column));
+  const columns = listColumns(i18n, list);
+  const rows = list.map((listed) => columns.map(({ of }) => of(listed) || ''));
   return {
     title: i18n.t('tabs.history'),
-    standard: uniq(records.map(({ table }) => TABLE_BY_ID[table].method.standard)).join(' · '),
+    standard: uniq(records.map((record) => tableUsed(record).method.standard)).join(' · '),
     fileName: ['history', { instant: new Date(nowMs).toISOString() }],
-    blocks: [tableOf(rows, columns)],
+    blocks: [{ kind: 'table', columns: columns.map(({ of, ...column }) => column), rows }],
   };
 }

@@ -18,12 +18,9 @@ import {
   BASES,
   DECIMALS,
   DENSITY_SCALES,
-  evaluateTable,
   WORKING_DECIMALS,
   type Base,
   type MethodStep,
-  type Outcome,
-  type TableEvaluation,
   type Table,
   type Translate,
 } from '../petroleum';
@@ -31,6 +28,7 @@ import type { CalculatorResult } from './calculation';
 import { inputFacts, resultFacts } from './facts';
 import { tablesFor } from './fields';
 import { quantitiesOf, weightBasis } from './quantities';
+import { evaluationOf } from './read';
 
 export type Step = Omit<MethodStep, 'figures'> & { facts: Fact[] };
 
@@ -164,10 +162,6 @@ function sampleStep(i18n: I18n, calculation: CalculatorResult): Step[] {
       facts: sortBy(facts, ({ name }) => name === 'value'),
     },
   ];
-}
-
-export function evaluationOf({ table, inputs, units }: CalculatorResult): Outcome<TableEvaluation> {
-  return evaluateTable(table, inputs.value, inputs.temperature, { ...inputs, pressureUnit: units?.pressure });
 }
 
 export function stepsOf(i18n: I18n, calculation: CalculatorResult): Step[] {
