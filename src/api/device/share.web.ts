@@ -3,6 +3,8 @@ import type { Exporter } from '../reports/exporter';
 
 const DOWNLOAD_GRACE_MS = 60_000;
 const PRINT_FRAME_ID = 'print-frame';
+/** The pages are then laid out once, and not for the unseen frame as well. */
+const FOR_PAPER_ONLY = '<style>@media screen { body { display: none } }</style>';
 
 export const deviceExporter: Exporter = {
   async shareFile({ name, mimeType, content }) {
@@ -31,7 +33,10 @@ export const deviceExporter: Exporter = {
   async makePdf({ html }) {
     // Kept until the next one: some browsers go on reading it after `print` returns.
     document.getElementById(PRINT_FRAME_ID)?.remove();
-    const frame = Object.assign(document.createElement('iframe'), { id: PRINT_FRAME_ID, srcdoc: html });
+    const frame = Object.assign(document.createElement('iframe'), {
+      id: PRINT_FRAME_ID,
+      srcdoc: html + FOR_PAPER_ONLY,
+    });
     frame.style.cssText = 'position: fixed; width: 0; height: 0; border: 0; visibility: hidden';
     await new Promise((resolve) => {
       frame.onload = resolve;
