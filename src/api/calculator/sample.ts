@@ -76,7 +76,8 @@ export function valueIn(form: FormView<SampleSetup>): number | undefined {
 export const LIQUID_TEMPERATURE = {
   ...tableInput<SampleSetup>('temperature'),
   check(temperature, form) {
-    const [{ table }, value] = [form.setup, valueIn(form)];
+    const { table } = form.setup;
+    const value = table.method.hasCriticalPoint && valueIn(form);
     const answer = value === undefined ? undefined : calculate(table.id, value, temperature.value);
     return (
       answer?.ok === false &&

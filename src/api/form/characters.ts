@@ -27,8 +27,12 @@ const INVISIBLE = /[\u00ad\u061c\u180e\u200b-\u200f\u202a-\u202e\u2060-\u2069\uf
 /** What parts the cells and rows of a spreadsheet. */
 export const CELL_BREAK = /[\t\n\v\f\r\u0085\u2028\u2029]+/g;
 
+/** As nearly all typing is. */
+const PLAIN = /^[!-~]*$/;
+
 /** Leaves a tab where cells were parted, and one space for any other gap. */
 export function toAscii(text: string, decimalMark: string): string {
+  if (PLAIN.test(text)) return text;
   return text
     .replace(INVISIBLE, '')
     .replace(ARABIC_DECIMAL, decimalMark)

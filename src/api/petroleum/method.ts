@@ -74,6 +74,8 @@ export interface Method<Row extends TableRow = TableRow, At = any, Own extends E
   hasGlass: boolean;
   /** The vapour above the liquid holds product too, which no figure counts. */
   liquidOnly?: true;
+  /** A liquid can be too hot to be one, at a temperature within the limits. */
+  hasCriticalPoint?: true;
   /** Its tables are offered, in these words, when this input is beyond another table. */
   offered?: { for: Input; words: ParseKeys };
   /** Where it says how to round and to change the base, and a note on which text its sections are of. */

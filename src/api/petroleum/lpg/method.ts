@@ -97,6 +97,7 @@ export const LPG: Method<Row, PreparedTemperature, LpgEvaluation> = {
   hasPressure: false,
   hasGlass: false,
   liquidOnly: true,
+  hasCriticalPoint: true,
   offered: { for: 'value', words: 'method.lpgOffer' },
   sections: { note: 'method.lpgNote' },
   round: roundHalfAway,
