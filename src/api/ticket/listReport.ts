@@ -2,7 +2,7 @@
 import sortBy from 'lodash/sortBy';
 import type { ReadContext } from '../form/readField';
 import { isFigure, type Fact } from '../language/facts';
-import { remembering, type I18n } from '../language/labels';
+import type { I18n } from '../language/labels';
 import { Exact } from '../measure/units';
 import type { Report } from '../reports/report';
 import { tableOf } from '../reports/table';
@@ -57,8 +57,7 @@ function productCells(i18n: I18n, result: ProductResult): Fact[] {
 }
 
 /** A draft with no figures has one row, which says why. */
-export function ticketListReport(given: I18n, tickets: Ticket[], context: ReadContext): Report {
-  const i18n = remembering(given);
+export function ticketListReport(i18n: I18n, tickets: Ticket[], context: ReadContext): Report {
   const { t } = i18n;
   const byId = new Map(tickets.map((ticket) => [ticket.id, ticket]));
   // Where a closing was corrected and the next opening was not, a column's sum is out by the correction.

@@ -8,7 +8,6 @@ import {
   commodityName,
   inputName,
   phraseText,
-  remembering,
   tableName,
   unitSymbol,
   type Phrase,
@@ -60,7 +59,7 @@ function buttonLooks({ colors, fonts }: MD3Theme): Looks {
 
 /** Product against base and scale: "diesel, 20 °C" and "60B" lead to the same button. */
 export function TableMatrix({ offers = ALL, value, onChange }: Props): ReactNode {
-  const i18n = remembering(useI18n());
+  const i18n = useI18n();
   const { t } = i18n;
   const theme = useTheme();
   const { colors } = theme;

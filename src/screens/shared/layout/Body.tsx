@@ -3,15 +3,13 @@ import { Platform, ScrollView, StyleSheet, View, type ViewProps } from 'react-na
 import { MAX_CONTENT_DP, SPACE } from '../theme';
 
 interface Revealer {
-  /** Scrolls no further than it takes to show a field. Of one that is too tall, what is under its label shows. */
-  reveal(view: View | null): void;
-  /** The same for a view whose very top must show. */
-  revealFromTop(view: View | null): void;
+  /** Scrolls no further than it takes to show a field. Of one that is too tall, the top `hiddenDp` may give way. */
+  reveal(view: View | null, hiddenDp?: number): void;
   /** The view to show again whenever the room changes, as when a keyboard opens. */
   hold(view: View | null, group?: View | null): void;
 }
 
-const RevealContext = createContext<Revealer>({ reveal() {}, revealFromTop() {}, hold() {} });
+const RevealContext = createContext<Revealer>({ reveal() {}, hold() {} });
 
 export function useRevealer(): Revealer {
   return use(RevealContext);
@@ -22,8 +20,7 @@ export function InViewTogether({ children, ...props }: ViewProps): ReactNode {
   const outer = useRevealer();
   const group = useRef<View>(null);
   const revealer: Revealer = {
-    ...outer,
-    reveal: (view) => [group.current, view].forEach(outer.reveal),
+    reveal: (view, hiddenDp) => [group.current, view].forEach((each) => outer.reveal(each, hiddenDp)),
     hold: (view) => outer.hold(view, view && group.current),
   };
   return (
@@ -44,7 +41,7 @@ export function Body({ children }: { children: ReactNode }): ReactNode {
   const offsetDp = useRef(0);
   const heightDp = useRef(0);
 
-  const scrollTo = (view: View | null, hiddenDp: number): void => {
+  const reveal = (view: View | null, hiddenDp = LABEL_DP): void => {
     if (!content.current) return;
     view?.measureLayout(content.current, (_x, top, _width, height) => {
       const showingFoot = Math.min(top + height + SPACE.s - heightDp.current, top + hiddenDp);
@@ -54,11 +51,10 @@ export function Body({ children }: { children: ReactNode }): ReactNode {
       scroller.current?.scrollTo({ y, animated: false });
     });
   };
-  const reveal = (view: View | null): void => scrollTo(view, LABEL_DP);
-  const revealFromTop = (view: View | null): void => scrollTo(view, 0);
+  const revealHeld = (): void => held.current.forEach((view) => reveal(view));
   const hold = (view: View | null, group: View | null = null): void => {
     held.current = [group, view];
-    held.current.forEach(reveal);
+    revealHeld();
   };
 
   return (
@@ -73,11 +69,11 @@ export function Body({ children }: { children: ReactNode }): ReactNode {
       onScroll={({ nativeEvent }) => (offsetDp.current = nativeEvent.contentOffset.y)}
       onLayout={({ nativeEvent }) => {
         heightDp.current = nativeEvent.layout.height;
-        held.current.forEach(reveal);
+        revealHeld();
       }}
     >
       <View ref={content} collapsable={false} style={styles.column}>
-        <RevealContext value={{ reveal, revealFromTop, hold }}>{children}</RevealContext>
+        <RevealContext value={{ reveal, hold }}>{children}</RevealContext>
       </View>
     </ScrollView>
   );
