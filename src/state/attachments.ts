@@ -3,6 +3,7 @@ import { createAction, type UnknownAction } from '@reduxjs/toolkit';
 import isEmpty from 'lodash/isEmpty';
 import * as z from 'zod/mini';
 import { attachmentBytes, readAttachment } from './persistence/attachmentFiles';
+import { pacer } from './persistence/batches';
 import type { Format, Migration, ReadValue } from './persistence/storedSlice';
 import type { AppThunk, RootState } from './store';
 
@@ -24,10 +25,11 @@ export function unloadAttachments(ids: string[]): UnknownAction {
 export interface AttachmentKind<Data> extends Format<Data> {
   /** Gives the id for a record to name, or none if it could not be stored. */
   store(data: Data): AppThunk<Promise<string | undefined>>;
-  /** Gives the `value` or the `problem`, and keeps that for `select`. A problem gets another try. */
-  load(id: string): AppThunk<Promise<ReadValue<Data>>>;
-  /** The same for several, as one change of the state. It gives up once they are no longer wanted. */
-  loadAll(ids: string[], isWanted: () => boolean): AppThunk<Promise<void>>;
+  /**
+   * Keeps each one's `value` or `problem` for `select`, in one change of the state. A problem gets another try.
+   * It gives up once they are no longer wanted.
+   */
+  load(ids: string[], isWanted?: () => boolean): AppThunk<Promise<void>>;
   /** None until it is loaded. */
   select(state: RootState, id: string): ReadValue<Data> | undefined;
 }
@@ -53,20 +55,14 @@ export function attachmentKind<Data>(
         }
       },
     load:
-      (id) =>
-      async (dispatch, getState, { attachmentStorage }) => {
-        const loaded = kind.select(getState(), id);
-        if (loaded && !loaded.problem) return loaded;
-        const { value, problem } = await readAttachment(attachmentStorage, kind, id);
-        dispatch(loadedChanged({ [id]: { value, problem } }));
-        return { value, problem };
-      },
-    loadAll:
-      (ids, isWanted) =>
+      (ids, isWanted = () => true) =>
       async (dispatch, getState, { attachmentStorage }) => {
         const read: LoadedAttachments = {};
+        // A phone reads its files at once, so nothing else would let the screen draw between sixty tables.
+        const pace = pacer();
         for (const id of ids) {
           if (kind.select(getState(), id)?.value) continue;
+          await pace();
           const { value, problem } = await readAttachment(attachmentStorage, kind, id);
           if (!isWanted()) return;
           read[id] = { value, problem };

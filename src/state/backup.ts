@@ -39,6 +39,7 @@ export function makeBackup(): AppThunk<Promise<{ file: TextFile; incomplete: boo
         backup.records[list.name].push(storages[list.name].sealed(record.id, record));
       }
       for (const id of attachmentsOf(list, list.selectAll(state))) {
+        await pace();
         const { bytes, problem } = await readAttachment(attachmentStorage, list.attachments!.kind, id);
         const text = bytes ? fromByteArray(bytes) : '';
         incomplete ||= !!problem || text.length > room;

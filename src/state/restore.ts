@@ -88,7 +88,7 @@ function restoreAttachment(
     } catch {
       return 'unstored';
     }
-    if (kind.select(getState(), id)) await dispatch(kind.load(id));
+    if (kind.select(getState(), id)) await dispatch(kind.load([id]));
     return 'attachments';
   };
 }
@@ -116,11 +116,13 @@ function restore(backup: Backup): AppThunk<Promise<Restored | RestoreProblem>> {
     const before = getState();
     let merged = plan(before, offered);
     if ('problem' in merged) return merged;
+    const pace = pacer();
     for (const [i, list] of lists.entries())
       for (const id of attachmentsOf(
         list,
         merged[i].map(({ record }) => record),
       )) {
+        await pace();
         const outcome = await dispatch(restoreAttachment(list, id, backup.attachments[id]));
         if (outcome) counts[outcome]++;
       }

@@ -11,6 +11,7 @@ import type { FindTank } from '../api/ticket/soundings';
 import { attachmentKind, unloadAttachments, type LoadedAttachments } from './attachments';
 import { draftList } from './draftList';
 import { readAttachment } from './persistence/attachmentFiles';
+import { pause } from './persistence/batches';
 import { unchanged } from './persistence/storedSlice';
 import type { AppThunk, RootState } from './store';
 
@@ -42,7 +43,7 @@ export function holdTables(ids: string[]): AppThunk<() => void> {
     };
     let isHeld = true;
     count(1);
-    void dispatch(tankTables.loadAll(ids, () => isHeld));
+    void dispatch(tankTables.load(ids, () => isHeld));
     return () => {
       isHeld = false;
       count(-1);
@@ -72,7 +73,7 @@ export function storeImport(
     for (const { tankId, tankName, tables: parts } of planned) {
       onProgress?.(imported.length, planned.length);
       // Lets the screen draw, and take a tap on Cancel.
-      await new Promise((resolve) => setTimeout(resolve, 0));
+      await pause();
       const oldId = parts.volumes ? undefined : tanks.find(({ id }) => id === tankId)?.table?.id;
       const { volumes, ...corrections } = { ...(oldId && (await dispatch(readTables(oldId)))), ...parts };
       if (!volumes) return refuse({ kind: 'noVolumes' });

@@ -1,8 +1,11 @@
 // Attachments, on a list of the test's own.
+import { deflateRawSync, inflateRawSync } from 'node:zlib';
 import { attachmentStorage as phoneFiles } from '../../src/api/device/attachments';
 import { unloadAttachments } from '../../src/state/attachments';
 import { makeBackup } from '../../src/state/backup';
 import { LISTS } from '../../src/state/lists';
+import { attachmentBytes, readAttachmentBytes } from '../../src/state/persistence/attachmentFiles';
+import { entryText, seal } from '../../src/state/persistence/entry';
 import { DAY_MS, fakeStorage } from '../support/standIns';
 import { fail, openTab, settle, start, tabViews } from './app';
 
@@ -29,6 +32,11 @@ const { kind: tables } = ships.attachments;
 const TABLES = [Array.from({ length: 20_000 }, (_, mm) => mm * 0.25), [1, 2, 3]];
 const SWEPT_MS = 61_000;
 
+async function load({ store }, id) {
+  await store.dispatch(tables.load([id]));
+  return tables.select(store.getState(), id);
+}
+
 async function withShip(storage = fakeStorage()) {
   const app = await start(storage);
   const ids = [await app.run(tables.store(TABLES[0])), await app.run(tables.store(TABLES[1]))];
@@ -44,7 +52,7 @@ test('one is compressed, costs start-up nothing, is loaded once on demand, and c
   const app = await start(storage);
   await settle(SWEPT_MS);
   expect(tables.select(app.state(), ids[0])).toBeUndefined();
-  for (let n = 0; n < 2; n++) expect(await app.run(tables.load(ids[0]))).toEqual({ value: TABLES[0] });
+  for (let n = 0; n < 2; n++) expect(await load(app, ids[0])).toEqual({ value: TABLES[0] });
   expect(storage.attachments.beforeRead).toHaveBeenCalledTimes(1);
   expect(tables.select(app.state(), ids[0]).value).toEqual(TABLES[0]);
   await app.run(unloadAttachments(ids));
@@ -58,13 +66,48 @@ test('one that cannot be written, or could not be read back, gets no id', async 
   expect(await app.run(tables.store([1]))).toBeUndefined();
 });
 
+test('its file is an entry like any other, and one that was written as an entry is read', () => {
+  const format = { migrations: [], read: (value) => ({ value }) };
+  const data = { name: 'Öl №2', rows: [{ b: 1 }, { b: 2 }], cells: [[0.1, null, 'left out']] };
+  const written = JSON.parse(inflateRawSync(attachmentBytes(format, data)));
+  expect(written).toEqual({ ...seal(format, data), data });
+  const read = (text, as = format) => readAttachmentBytes(as, 'id', deflateRawSync(text));
+  expect(read(entryText(format, data)).value).toEqual(data);
+  for (const text of [entryText(format, data), inflateRawSync(attachmentBytes(format, data)).toString()]) {
+    expect(read(text.replace('0.1', '0.2'))).toEqual({ problem: 'damaged' });
+    expect(read(text, { ...format, migrations: [({ name }) => name] }).value).toBe('Öl №2');
+  }
+  const newer = attachmentBytes({ migrations: [(same) => same] }, data);
+  expect(readAttachmentBytes(format, 'id', newer)).toEqual({ problem: 'newer' });
+});
+
+test('one of megabytes, which is not compressed, is checked all the same', () => {
+  const numbers = Array.from({ length: 150_000 }, (_, at) => at + 0.25);
+  const bytes = attachmentBytes(tables, numbers);
+  expect(readAttachmentBytes(tables, 'id', bytes).value.join()).toBe(numbers.join());
+  bytes[Buffer.from(bytes).indexOf('77777.25')]++;
+  expect(readAttachmentBytes(tables, 'id', bytes)).toEqual({ problem: 'damaged' });
+});
+
+test('the screen gets a turn between two that are slow to load', async () => {
+  const { app, storage, ids } = await withShip();
+  const turns = [];
+  storage.attachments.beforeRead.mockImplementation(() => {
+    turns.push('read');
+    setTimeout(() => turns.push('screen'));
+    jest.setSystemTime(Date.now() + 50);
+  });
+  await Promise.all([app.store.dispatch(tables.load(ids)), settle()]);
+  expect(turns).toEqual(['read', 'screen', 'read', 'screen']);
+});
+
 test('no change of one bit shows as a true table', async () => {
   const { app, ids, files } = await withShip();
   const { bytes } = files.get(ids[1]);
   for (let bit = 0; bit < bytes.length * 8; bit++) {
     bytes[bit >> 3] ^= 1 << (bit % 8);
     app.store.dispatch(unloadAttachments(ids));
-    const { value, problem } = await app.store.dispatch(tables.load(ids[1]));
+    const { value, problem } = await load(app, ids[1]);
     expect(value).toEqual(problem ? undefined : TABLES[1]);
     bytes[bit >> 3] ^= 1 << (bit % 8);
   }
@@ -77,10 +120,7 @@ test.each([
   const { app, ids, files } = await withShip();
   const file = await app.backUp();
   spoil(files, ids[0]);
-  expect([await app.run(tables.load(ids[0])), await app.run(tables.load(ids[1]))]).toEqual([
-    { problem },
-    { value: TABLES[1] },
-  ]);
+  expect([await load(app, ids[0]), await load(app, ids[1])]).toEqual([{ problem }, { value: TABLES[1] }]);
   const lacking = await app.run(makeBackup());
   expect(lacking.incomplete).toBe(true);
   expect(await (await openTab(fakeStorage())).restore(lacking.file.content)).toMatchObject({

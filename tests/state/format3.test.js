@@ -116,7 +116,7 @@ describe.each([
     const [tank] = draft.tanks;
     const dippedAgain = { ...draft, tanks: [{ ...tank, level: { ...tank.level, text: '171' } }] };
     expect(grossVolume(dippedAgain)).toBeUndefined();
-    await app.run(tankTables.load(Object.keys(VERSION_3.attachments)[0]));
+    await app.run(tankTables.load(Object.keys(VERSION_3.attachments)));
     expect(grossVolume(dippedAgain)).toBe('96.500');
   });
 });

@@ -30,7 +30,7 @@ export function asideEntry(name: string, text: string): [string, string] {
 /** Of the data, whatever the order of its fields and however it is packed or indented. */
 export const checksumOf = (data: unknown): string => (crc32(stableJson(data)) >>> 0).toString(16);
 
-const versionOf = ({ migrations }: Format): number => FIRST_VERSION + migrations.length;
+export const versionOf = ({ migrations }: Format): number => FIRST_VERSION + migrations.length;
 
 /** An entry, as the storage, a backup and an attachment hold it. */
 export function seal(format: Format, data: unknown): object {
