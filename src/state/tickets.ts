@@ -2,18 +2,12 @@ import isEqual from 'react-fast-compare';
 import * as z from 'zod/mini';
 import type { DeviceLocale } from '../api/language/i18n';
 import { firstChoices, isUntouched } from '../api/ticket/choices';
+import { choicesOf, type Choices } from '../api/ticket/choicesSchema';
 import { withSourcesFollowed } from '../api/ticket/links';
 import { numberAfter } from '../api/ticket/next';
-import { asItStands } from '../api/ticket/soundings';
+import { asItStands, withSoundings, type FindTank } from '../api/ticket/soundings';
 import { withStageTimes } from '../api/ticket/stages';
-import {
-  blankTicket,
-  choicesOf,
-  ticketSchema,
-  type Choices,
-  type ShownTicket,
-  type TicketContent,
-} from '../api/ticket/ticket';
+import { blankTicket, ticketSchema, type ShownTicket, type TicketContent } from '../api/ticket/ticket';
 import { selectCalculatorForm } from './calculators';
 import { draftList } from './draftList';
 import { ticketToVersion3 } from './migrations/tickets';
@@ -30,16 +24,23 @@ const list = draftList({
   reopened: ({ revision = 0 }) => ({ revision: revision + 1 }),
 });
 
+type Unloaded = Parameters<typeof tankFinder>[1];
+
+function finderOf(
+  state: RootState,
+  { siteId }: TicketContent,
+  unloaded: Unloaded = 'tableLoading',
+): FindTank {
+  return tankFinder(siteId ? selectTankSource(state, siteId) : undefined, unloaded);
+}
+
 /** Under its tanks as they are now. It loads no table. */
 export function standing<Shown extends ShownTicket>(
   state: RootState,
   ticket: Shown,
-  unloaded: Parameters<typeof tankFinder>[1] = 'tableLoading',
+  unloaded?: Unloaded,
 ): Shown {
-  return asItStands(
-    ticket,
-    tankFinder(ticket.siteId ? selectTankSource(state, ticket.siteId) : undefined, unloaded),
-  );
+  return asItStands(ticket, finderOf(state, ticket, unloaded));
 }
 
 /** A change also renews the links and the levels' volumes, times a stage that it begins, and leaves the table and units for the next ticket. */
@@ -48,12 +49,14 @@ export const tickets: typeof list = {
   change:
     (id, update, blank) =>
     (dispatch, getState, { nowMs }) => {
-      const settled = (before: TicketContent): TicketContent =>
-        withStageTimes(
-          before,
-          standing(getState(), withSourcesFollowed(update(before))),
-          new Date(nowMs()).toISOString(),
-        );
+      const settled = (before: TicketContent): TicketContent => {
+        const updated = update(before);
+        const sounded = withSoundings(updated, finderOf(getState(), updated));
+        const followed = withSourcesFollowed(sounded);
+        // A level may be a link.
+        const after = followed === sounded ? followed : standing(getState(), followed);
+        return withStageTimes(before, after, new Date(nowMs()).toISOString());
+      };
       const problem = dispatch(list.change(id, settled, blank));
       const changed = list.selectOne(getState(), id);
       const ticket = changed && choicesOf(changed);

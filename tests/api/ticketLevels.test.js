@@ -2,11 +2,12 @@
 import { reportCsv } from '../../src/api/reports/csv';
 import { reportText } from '../../src/api/reports/text';
 import { tableIdOf } from '../../src/api/tank/site';
-import { computeTicket, rowsOf } from '../../src/api/ticket/compute';
+import { computeTicket } from '../../src/api/ticket/compute';
 import { ticketProblemText } from '../../src/api/ticket/facts';
 import { GAUGING_FIELDS } from '../../src/api/ticket/fields';
 import { nextTicket } from '../../src/api/ticket/next';
 import { ticketReport } from '../../src/api/ticket/report';
+import { rowsOf } from '../../src/api/ticket/rows';
 import { withoutUngauged, withSite, withTankUnlinked } from '../../src/api/ticket/siteTanks';
 import { asItStands } from '../../src/api/ticket/soundings';
 import { withGauging } from '../../src/api/ticket/tanks';

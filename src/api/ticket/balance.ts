@@ -13,7 +13,7 @@ const asTotalled = remembered<Totals>();
 
 /** The sums of the figures as they are shown. There is a weight only if each has one. */
 export function totalsOf(setup: TicketSetup, all: Totals[]): Totals {
-  return asTotalled(all[0] ?? setup, [...all, ...Object.values(setup)], () => summed(setup, all));
+  return asTotalled(all[0] ?? setup, [setup, ...all], () => summed(setup, all));
 }
 
 function summed(setup: TicketSetup, all: Totals[]): Totals {

@@ -13,6 +13,7 @@ import {
   type TableId,
   type TemperatureUnit,
 } from '../petroleum';
+import type { Choices } from './choicesSchema';
 import {
   GAUGING_FIELDS,
   METER_FIELDS,
@@ -23,7 +24,7 @@ import {
 import { MOVEMENT_FIELDS, THEIR_FIELDS } from './paper';
 import { newProductId, productOf, withNewProduct, withProduct } from './products';
 import { gaugingAt, withGauging, type Place } from './tanks';
-import { ticketSetup, type Choices, type Gauging, type Tank, type TicketContent } from './ticket';
+import { ticketSetup, type Gauging, type Tank, type TicketContent } from './ticket';
 
 const USUAL_VOLUME_UNIT: Record<TemperatureUnit, TradeVolumeUnit> = { F: 'bbl', C: 'm3' };
 const degreesOf = (table: TableId): TemperatureUnit => BASES[TABLE_BY_ID[table].base].unit;

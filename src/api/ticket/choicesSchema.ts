@@ -13,3 +13,12 @@ export const choicesSchema = z.strictObject({
   pressureUnit: z.enum(PRESSURE_UNITS),
   densityUnit: z.optional(z.enum(METRIC_DENSITY_UNITS)),
 });
+
+export type Choices = z.infer<typeof choicesSchema>;
+
+export const CHOICE_NAMES = Object.keys(choicesSchema.shape) as (keyof Choices)[];
+
+export function choicesOf(ticket: Choices): Choices {
+  const made = CHOICE_NAMES.filter((name) => ticket[name] !== undefined);
+  return Object.fromEntries(made.map((name) => [name, ticket[name]])) as Choices;
+}

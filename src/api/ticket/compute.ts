@@ -1,96 +1,29 @@
 // A whole ticket: its rows, totals, and each product's movement. The list, the editor and the report all read this.
 import compact from 'lodash/compact';
-import once from 'lodash/once';
-import pick from 'lodash/pick';
+import memoize from 'lodash/memoize';
 import sortBy from 'lodash/sortBy';
 import type { ReadContext } from '../form/readField';
 import { readForm, type FormProblem } from '../form/readForm';
 import type { Finishing } from '../records/draft';
 import { balanceOf, differencesOf, movementOf, totalsOf } from './balance';
-import {
-  PARCEL_FIELDS,
-  PRODUCT_FIELDS,
-  QUANTITIES,
-  TANK_FIELDS,
-  TICKET_HEADER_FIELDS,
-  type TicketSetup,
-} from './fields';
-import { computeGauging, computeMeter, readGauging, type Computed } from './gauging';
-import { LINKS } from './links';
+import { PRODUCT_FIELDS, TANK_FIELDS, TICKET_HEADER_FIELDS, type TicketSetup } from './fields';
+import { computeMeter } from './gauging';
 import { MOVEMENT_FIELDS, THEIR_FIELDS, THEIR_NAMES } from './paper';
 import { movementsOf, productSetup, productsOf } from './products';
-import { remembered } from './remembered';
-import { askedAfter, meterSources } from './sources';
+import { rowsOf, type OpenPlace, type Row } from './rows';
+import { meterSources } from './sources';
 import type { Place } from './tanks';
 import {
   hasMovement,
   ticketSetup,
-  type Gauging,
-  type GaugingFigures,
   type Product,
   type ProductFigures,
   type ShownTicket,
   type Stage,
-  type Tank,
   type TicketContent,
   type TicketFigures,
   type Totals,
 } from './ticket';
-
-/** One tank at one stage. It has figures or a problem. */
-export interface Row extends Computed<GaugingFigures> {
-  stage: Stage;
-  tank: Tank;
-  /** Under its product's table. */
-  setup: TicketSetup;
-  /** The one that counts: the opening, if the tank is unchanged. None until its closing is begun. */
-  gauging?: Gauging;
-  unchanged: boolean;
-}
-
-const NOT_BEGUN: Gauging = { id: 0 };
-const asComputed = remembered<Computed<GaugingFigures>>();
-
-/** A finished ticket's rows have the figures that it was finished with. */
-export function rowsOf(ticket: ShownTicket, stage: Stage, context: ReadContext): Row[] {
-  const { tanks, closings, figures } = ticket;
-  const closingOf = new Map(stage === 'closing' ? closings.map((closing) => [closing.id, closing]) : []);
-  const products = new Map(
-    productsOf(ticket).map((product) => {
-      const setup = ticketSetup(ticket, product.table);
-      const parcelProblem = once(() => readForm(PARCEL_FIELDS, product, setup, context).problem);
-      return [
-        product.productId,
-        { setup, parcelProblem, under: [...Object.values(context), ...Object.values(setup)] },
-      ];
-    }),
-  );
-  return tanks.map((tank, index): Row => {
-    const { setup, parcelProblem, under } = products.get(tank.productId)!;
-    const closing = closingOf.get(tank.id);
-    const unchanged = !!closing?.unchanged;
-    const gauging = stage === 'opening' || unchanged ? tank : closing;
-    const place = { stage, tank, setup, gauging, unchanged };
-    if (figures)
-      return {
-        ...place,
-        ...readGauging(setup, gauging!, context),
-        problem: undefined,
-        figures: figures[stage]!.rows[index],
-      };
-    const counted = gauging ?? NOT_BEGUN;
-    const opening = gauging === tank ? undefined : gauging && tank;
-    const computed = asComputed(counted, [opening, ...under], () =>
-      computeGauging(setup, counted, context, opening && [askedAfter(opening, counted)]),
-    );
-    const problem = takesParcel(counted) && computed.figures?.atBase !== null && parcelProblem();
-    return { ...place, ...computed, ...(problem && { problem, figures: undefined }) };
-  });
-}
-
-export function takesParcel({ value, isObserved }: Gauging): boolean {
-  return value?.link === LINKS.mix && !isObserved;
-}
 
 /** With the row or the product that has it. With no field, the ticket has no tank yet. */
 export type TicketProblem = Partial<FormProblem> & {
@@ -99,43 +32,49 @@ export type TicketProblem = Partial<FormProblem> & {
   product?: Product;
 };
 
+type RowsAt = (stage: Stage) => Row[];
+
 type Measured = {
   figures?: Omit<TicketFigures, 'products'> & { products: Omit<ProductFigures, 'differences'>[] };
   problems: TicketProblem[];
 };
 
-function measureTanks(ticket: ShownTicket, context: ReadContext): Measured {
+function measureTanks(ticket: ShownTicket, rowsAt: RowsAt, context: ReadContext): Measured {
   if (ticket.tanks.length === 0) return { problems: [{ part: 'tanks' }] };
-  const openingRows = rowsOf(ticket, 'opening', context);
-  const closingRows = hasMovement(ticket) ? rowsOf(ticket, 'closing', context) : [];
-  const problems = [...openingRows, ...closingRows].flatMap((row): TicketProblem[] => {
+  const openingRows = rowsAt('opening');
+  const closingRows = hasMovement(ticket) ? rowsAt('closing') : [];
+  const problems: TicketProblem[] = [];
+  for (const row of [...openingRows, ...closingRows]) {
     const isNameLong =
       row.stage === 'opening' && (row.tank.tankName?.length ?? 0) > TANK_FIELDS.tankName.maxLength;
     const problem =
       (isNameLong && readForm(TANK_FIELDS, row.tank, row.setup, context).problem) || row.problem;
-    return problem ? [{ ...problem, part: 'tanks', row }] : [];
-  });
+    if (problem) problems.push({ ...problem, part: 'tanks', row });
+  }
   if (problems.length > 0) return { problems };
   const products = productsOf(ticket).map(({ productId, table }) => {
     const setup = ticketSetup(ticket, table);
     const totalled = (rows: Row[]): Totals =>
       totalsOf(
         setup,
-        rows.flatMap(({ tank, figures }) => (tank.productId === productId ? figures! : [])),
+        rows.filter(({ tank }) => tank.productId === productId).map(({ figures }) => figures!),
       );
     const opening = totalled(openingRows);
-    if (closingRows.length === 0)
-      return { opening, result: { kind: 'stock' as const, ...pick(opening, QUANTITIES) } };
+    const { standardVolume, ...held } = opening;
+    if (closingRows.length === 0) return { opening, result: { kind: 'stock' as const, ...held } };
     const closing = totalled(closingRows);
     return { opening, closing, result: movementOf(setup, opening, closing) };
   });
   // Only stock is totalled across products.
   const stock = (stage: Stage, rows: Row[]): TicketFigures['opening'] => ({
     rows: rows.map((row) => row.figures!),
-    totals: totalsOf(
-      ticketSetup(ticket),
-      products.map((product) => product[stage]!),
-    ),
+    totals:
+      products.length === 1
+        ? products[0][stage]!
+        : totalsOf(
+            ticketSetup(ticket),
+            products.map((product) => product[stage]!),
+          ),
   });
   const closing = closingRows.length > 0 ? stock('closing', closingRows) : undefined;
   return { problems, figures: { opening: stock('opening', openingRows), closing, products } };
@@ -189,12 +128,15 @@ export interface ComputedTicket {
   figures?: TicketFigures;
   /** All that keeps it from being finished. Those of the header and the other party's figures come last. */
   problems: TicketProblem[];
+  rowsAt: RowsAt;
 }
 
-export function computeTicket(ticket: ShownTicket, context: ReadContext): ComputedTicket {
+export function computeTicket(ticket: ShownTicket, context: ReadContext, open?: OpenPlace): ComputedTicket {
   const setup = ticketSetup(ticket);
-  if (ticket.figures) return { setup, figures: ticket.figures, problems: [] };
-  const { figures, problems } = (ticket.kind === 'meter' ? measureMeter : measureTanks)(ticket, context);
+  const rowsAt = memoize((stage: Stage) => rowsOf(ticket, stage, context, open));
+  if (ticket.figures) return { setup, figures: ticket.figures, problems: [], rowsAt };
+  const { figures, problems } =
+    ticket.kind === 'meter' ? measureMeter(ticket, context) : measureTanks(ticket, rowsAt, context);
   const papers = productsOf(ticket).map((product, i) =>
     readPaper(ticket, product, figures?.products[i], context),
   );
@@ -211,6 +153,7 @@ export function computeTicket(ticket: ShownTicket, context: ReadContext): Comput
     setup,
     figures: products.length === papers.length ? { ...figures, products } : undefined,
     problems,
+    rowsAt,
   };
 }
 
@@ -220,6 +163,10 @@ export function unfinishedPlace({ problems }: ComputedTicket): Place | undefined
     ({ kind, row }) => kind === 'missing' && (row?.gauging?.volume ?? row?.gauging?.level),
   )?.row;
   return row && { stage: row.stage, id: row.tank.id };
+}
+
+export function rowAt({ rowsAt }: ComputedTicket, { stage, id }: Place): Row {
+  return rowsAt(stage).find(({ tank }) => tank.id === id)!;
 }
 
 /** That of the gauging at `place`, or with no place the meter's. */

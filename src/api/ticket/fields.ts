@@ -1,5 +1,6 @@
 // A ticket's fields.
 import type { Big } from 'big.js';
+import omit from 'lodash/omit';
 import { noWeightInAirText, weighingUnder } from '../calculator/fields';
 import {
   IS_OBSERVED,
@@ -222,3 +223,9 @@ export const METER_FIELDS = {
   ...DENSITY_FIELDS,
   sedimentPct: SEDIMENT,
 } satisfies Specs;
+
+/** Those that say how much a tank holds, whatever its density. */
+export const AMOUNT_FIELDS = {
+  ...omit(GAUGING_FIELDS, 'sedimentPct', ...(Object.keys(DENSITY_FIELDS) as (keyof typeof DENSITY_FIELDS)[])),
+  temperature: { ...GAUGING_FIELDS.temperature, check: undefined },
+};

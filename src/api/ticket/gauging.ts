@@ -10,6 +10,7 @@ import { Exact } from '../measure/units';
 import { weightOf } from '../measure/weight';
 import {
   BASES,
+  calculate,
   evaluateTable,
   isByDensity,
   printedAnswer,
@@ -18,7 +19,7 @@ import {
   type TableEvaluation,
 } from '../petroleum';
 import { levelProblemText, type LevelProblem } from '../tank/facts';
-import { figureText, GAUGING_FIELDS, METER_FIELDS, type TicketSetup } from './fields';
+import { AMOUNT_FIELDS, figureText, GAUGING_FIELDS, METER_FIELDS, type TicketSetup } from './fields';
 import { isStageProblem, isTankProblem } from './levelFields';
 import { withShellAndRoof } from './shore';
 import { observedIn, type Sounded } from './sounded';
@@ -77,15 +78,18 @@ function emptyFigures(setup: TicketSetup): GaugingFigures {
 }
 
 /** With its own kind and unit of level. */
+function ownSetup(setup: TicketSetup, { by, levelKind, levelUnit }: Gauging): TicketSetup {
+  return by ? { ...setup, levelKind, levelUnit } : setup;
+}
+
 export function readGauging(
   setup: TicketSetup,
   gauging: Gauging,
   context: ReadContext,
   sources?: Source[],
 ): ReadForm<typeof GAUGING_FIELDS> & Pick<Gauging, 'sounded'> {
-  const { by, levelKind, levelUnit, sounded } = gauging;
-  const own = by ? { ...setup, levelKind, levelUnit } : setup;
-  return { ...readForm(GAUGING_FIELDS, gauging, own, context, sources), sounded };
+  const read = readForm(GAUGING_FIELDS, gauging, ownSetup(setup, gauging), context, sources);
+  return { ...read, sounded: gauging.sounded };
 }
 
 /** A problem that no field of the gauging has. It is put down to the first. */
@@ -127,6 +131,26 @@ export function computeGauging(
       ...gross.figures,
       ...quantitiesOf(setup, observedVolume, Exact(vcf), atBase, sedimentPct?.digits),
     },
+  };
+}
+
+/** Its unrounded standard volume at any density, from one reading of its form. None while it lacks its volume or temperature. */
+export function standardVolumeBy(
+  setup: TicketSetup,
+  gauging: Gauging,
+  context: ReadContext,
+): (atBase: number) => Big | undefined {
+  const { numbers, problem } = readForm(AMOUNT_FIELDS, gauging, ownSetup(setup, gauging), context);
+  const held =
+    !problem && !gauging.sounded?.problem && observedIn(gauging.sounded, numbers, setup.volumeUnit);
+  return (atBase) => {
+    if (!held) return undefined;
+    if (held.total.eq(held.water)) return Exact(0);
+    const temperature = numbers.temperature!;
+    const answer = calculate(setup.table.id, atBase, temperature.value);
+    if (!answer.ok) return undefined;
+    const gross = withShellAndRoof(setup, gauging, held, { temperature, atBase, vcf: answer.vcf });
+    return gross.ok ? gross.observedVolume.times(answer.vcf) : undefined;
   };
 }
 

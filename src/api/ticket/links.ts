@@ -102,7 +102,7 @@ function followedOnce(ticket: TicketContent): TicketContent {
     const [tank, closing] = [byId.opening[given.id], followed(given)];
     const { setup, parcel } = products.get(tank.productId)!;
     const receives = hasReceipts(ticket, tank);
-    const under = [tank, parcel, receives, ...Object.values(setup)];
+    const under = [tank, parcel, receives, setup];
     const done = asFilled(closing, under, () => filled(setup, tank, closing, parcel, receives));
     // The next pass would fill it the same.
     return done === closing ? done : asFilled(done, under, () => done);

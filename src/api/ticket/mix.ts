@@ -3,10 +3,9 @@ import { Big } from 'big.js';
 import type { ReadContext } from '../form/readField';
 import { readForm } from '../form/readForm';
 import { typedAs, type TypedNumber } from '../form/typedNumber';
-import { Exact } from '../measure/units';
 import { DECIMALS, DENSITY_SCALES, isByDensity } from '../petroleum';
 import { PARCEL_FIELDS, type TicketSetup } from './fields';
-import { computeGauging, type Computed } from './gauging';
+import { computeGauging, standardVolumeBy, type Computed } from './gauging';
 import { remembered } from './remembered';
 import type { Gauging, GaugingFigures } from './ticket';
 
@@ -17,29 +16,20 @@ export function densityTyped({ table }: TicketSetup, atBase: number): TypedNumbe
   return typedAs(atBase, table.input, DECIMALS[table.input]);
 }
 
-/** Unrounded. None while the gauging lacks its volume or temperature. */
-function standardVolumeAt(setup: TicketSetup, gauging: Gauging, atBase: number): Big | undefined {
-  const oil = {
-    ...gauging,
-    isObserved: undefined,
-    value: densityTyped(setup, atBase),
-    sedimentPct: undefined,
-  };
-  // The parcel alone may be too light to weigh, where the mix is not.
-  return computeGauging({ ...setup, hasWeight: false }, oil, UNLIMITED).standardVolume;
-}
-
 const asOpened = remembered<Computed<GaugingFigures>>();
 
-function atOpening(setup: TicketSetup, opening: Gauging): Computed<GaugingFigures> {
-  return asOpened(opening, Object.values(setup), () => computeGauging(setup, opening, UNLIMITED));
+export function atOpening(setup: TicketSetup, opening: Gauging): Computed<GaugingFigures> {
+  return asOpened(opening, [setup], () => computeGauging(setup, opening, UNLIMITED));
 }
 
 /** Whether it holds more at closing, at base temperature. Not known while either gauging lacks a number. */
 export function hasRisen(setup: TicketSetup, opening: Gauging, closing: Gauging): boolean | undefined {
   const { figures, standardVolume } = atOpening(setup, opening);
   if (!figures) return undefined;
-  return figures.atBase === null || standardVolumeAt(setup, closing, figures.atBase)?.gt(standardVolume!);
+  return (
+    figures.atBase === null ||
+    standardVolumeBy(setup, closing, UNLIMITED)(figures.atBase)?.gt(standardVolume!)
+  );
 }
 
 const PASSES = 3;
@@ -60,14 +50,16 @@ export function mixedDensity(
   if (added === undefined || !figures || !isByDensity(table)) return undefined;
   if (figures.atBase === null) return parcel;
   const { toKgM3, fromKgM3 } = DENSITY_SCALES[table.input];
+  const standardVolumeAt = standardVolumeBy(setup, closing, UNLIMITED);
   let [atBase, last] = [added, NaN];
   for (let pass = 0; pass < PASSES && atBase !== last; pass++) {
     last = atBase;
-    const after = standardVolumeAt(setup, closing, atBase);
+    const after = standardVolumeAt(atBase);
     if (!after) return undefined;
     if (after.lte(before!)) return densityTyped(setup, figures.atBase);
     const massKg = before!.times(toKgM3(figures.atBase)).plus(after.minus(before!).times(toKgM3(added)));
-    atBase = Exact(fromKgM3(massKg.div(after).toNumber()))
+    // Big's 20 decimals are more than a double keeps, and take a third of the time of Exact's.
+    atBase = Big(fromKgM3(Big(massKg).div(after).toNumber()))
       .round(DECIMALS[table.input], Big.roundHalfEven)
       .toNumber();
   }

@@ -1,10 +1,8 @@
 // A ticket's products and their other movements. The first product's fields are the ticket's own, and it has no id.
-import pick from 'lodash/pick';
 import type { Quantity } from './fields';
 import { quantitiesIn, THEIR_NAMES, type PaperSetup } from './paper';
 import {
   MAX_PRODUCTS,
-  PRODUCT_SHAPE,
   ticketSetup,
   type Movement,
   type Product,
@@ -16,12 +14,11 @@ type OfProduct = { productId?: number };
 
 /** Those that count: a meter has only the first. */
 export function productsOf(ticket: TicketContent): Product[] {
-  const first = pick(ticket, Object.keys(PRODUCT_SHAPE)) as Product;
-  return [first, ...((ticket.kind === 'tanks' && ticket.products) || [])];
+  return [ticket, ...((ticket.kind === 'tanks' && ticket.products) || [])];
 }
 
 export function productOf(ticket: TicketContent, { productId }: OfProduct): Product {
-  return ticket.products?.find((product) => product.productId === productId) ?? productsOf(ticket)[0];
+  return ticket.products?.find((product) => product.productId === productId) ?? ticket;
 }
 
 export function movementsOf({ kind, movements = [] }: TicketContent, { productId }: OfProduct): Movement[] {

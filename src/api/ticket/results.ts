@@ -5,11 +5,11 @@ import { readForm } from '../form/readForm';
 import { applicable, type Fact } from '../language/facts';
 import { tableName, type I18n } from '../language/labels';
 import type { Unit } from '../measure/units';
-import { takesParcel } from './compute';
 import { changeFact, figureOf, productTitle, quantityFact, readAs } from './facts';
 import { PARCEL_FIELDS, unitOf, type Quantity } from './fields';
 import { MOVEMENT_FIELDS, THEIR_FIELDS, THEIR_NAMES } from './paper';
 import { movementsOf, productSetup, productsOf } from './products';
+import { takesParcel } from './rows';
 import type { Product, ProductFigures, ShownTicket, Stage, TicketFigures } from './ticket';
 
 export interface DifferenceFacts extends Record<'ours' | 'theirs' | 'amount' | 'pct', Fact> {

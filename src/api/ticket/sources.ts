@@ -1,17 +1,15 @@
 // What a gauging or a meter is offered, and the words for where a number is from.
 import compact from 'lodash/compact';
-import pickBy from 'lodash/pickBy';
 import { typedNumbers } from '../form/changeSetup';
 import type { Source } from '../form/offers';
-import { isZero, type TypedNumber } from '../form/typedNumber';
+import { isZero } from '../form/typedNumber';
 import type { I18n } from '../language/labels';
 import { isByDensity } from '../petroleum';
 import { tankTitle } from './facts';
 import { GAUGING_FIELDS, type TicketSetup } from './fields';
-import { computeGauging } from './gauging';
 import { hasWaterLevel } from './levelFields';
 import { linkOf, LINKS, numberIn, placeOf } from './links';
-import { hasRisen, mixedDensity, UNLIMITED } from './mix';
+import { atOpening, hasRisen, mixedDensity } from './mix';
 import { productOf } from './products';
 import { waterVolumeOf } from './sounded';
 import { gaugingAt, type Place } from './tanks';
@@ -28,11 +26,10 @@ function waterFound(opening: Gauging, closing: Gauging): Source['values'] {
 
 /** A closing must say what became of the water and S&W that its opening had. */
 export function askedAfter(opening: Gauging, closing: Gauging): Source {
-  const found = (typed: TypedNumber | undefined): boolean => !!typed?.text.trim() && !isZero(typed);
-  return {
-    id: linkOf({ stage: 'opening', id: opening.id }),
-    values: pickBy({ ...waterFound(opening, closing), sedimentPct: opening.sedimentPct }, found),
-  };
+  const found = Object.entries({ ...waterFound(opening, closing), sedimentPct: opening.sedimentPct }).filter(
+    ([, typed]) => typed?.text.trim() && !isZero(typed),
+  );
+  return { id: linkOf({ stage: 'opening', id: opening.id }), values: Object.fromEntries(found) };
 }
 
 /** To the gauging at `place`, or with no place to the meter. */
@@ -82,8 +79,7 @@ function offeredAtClosing(
     testID: 'mix',
     values: { value: mixedDensity(setup, tank, gauging, parcel) ?? { text: '' } },
   };
-  if (computeGauging(setup, tank, UNLIMITED).figures?.atBase === null)
-    return [!!parcel?.text && mix, other, own];
+  if (atOpening(setup, tank).figures?.atBase === null) return [!!parcel?.text && mix, other, own];
   // With new oil on top, the old density is the likeliest wrong answer.
   const old = { ...own, values: { value: numberIn(setup, tank, 'value') }, takesTap: risen !== false };
   return [risen && mix, old, risen && other && { ...other, testID: 'other', takesTap: true }, own];

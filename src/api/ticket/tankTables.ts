@@ -5,7 +5,6 @@ import type { I18n } from '../language/labels';
 import { exactSum } from '../measure/units';
 import type { Block, TableBlock } from '../reports/report';
 import { columnsOf, tableOf } from '../reports/table';
-import { rowsOf, type Row } from './compute';
 import {
   gaugingFacts,
   productTitle,
@@ -18,6 +17,7 @@ import {
 import { decimalsIn, GAUGING_FIELDS, SAMPLE_FIELDS, type TicketSetup } from './fields';
 import { levelBlocks } from './levelFacts';
 import { productOf, productSetup, productsOf } from './products';
+import { rowsOf, type Row } from './rows';
 import { STAGES, type ShownTicket, type Stage, type TicketFigures, type Totals } from './ticket';
 
 const SUMMED = new Set(

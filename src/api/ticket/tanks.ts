@@ -1,6 +1,6 @@
 // Changes to a ticket's tanks. Each leaves the other gaugings the same objects.
+import partition from 'lodash/partition';
 import pick from 'lodash/pick';
-import pickBy from 'lodash/pickBy';
 import { typedNumbers } from '../form/changeSetup';
 import { typedAs } from '../form/typedNumber';
 import { GAUGING_FIELDS, TANK_FIELDS } from './fields';
@@ -18,8 +18,10 @@ export type GaugingChange = Partial<Omit<Tank & Closing, 'id'>>;
 const byId = <Item extends Gauging>(items: Item[], id: number): Item | undefined =>
   items.find((item) => item.id === id);
 
-function put<Item extends Gauging>(items: Item[], item: Item): Item[] {
-  return byId(items, item.id) ? items.map((each) => (each.id === item.id ? item : each)) : [...items, item];
+function put<Item extends Gauging>(items: Item[], item: Item, changes: [string, unknown][]): Item[] {
+  const changed = changes.length > 0 ? { ...item, ...Object.fromEntries(changes) } : item;
+  if (!items.includes(item)) return [...items, changed];
+  return changed === item ? items : items.map((each) => (each === item ? changed : each));
 }
 
 /** It is of the last tank's product. One that is first met at closing was empty at opening. */
@@ -36,33 +38,33 @@ function newTank({ tanks, volumeUnit }: TicketContent, { stage, id }: Place): Ta
 /** What is the tank's at either stage. */
 export const OF_TANK = [...Object.keys(TANK_FIELDS), 'productId', 'siteTankId'];
 
+/** The tank and what is typed at that place, or would be there before its first change. */
+export function gaugingAt(
+  ticket: TicketContent,
+  place: Place,
+): { tank: Tank; gauging: Gauging; unchanged: boolean } {
+  const { stage, id } = place;
+  const tank = byId(ticket.tanks, id) ?? newTank(ticket, place);
+  if (stage === 'opening') return { tank, gauging: tank, unchanged: false };
+  const closing: Closing = byId(ticket.closings, id) ?? { id, ...pick(tank, TAPE) };
+  return { tank, gauging: closing, unchanged: !!closing.unchanged };
+}
+
 export function withGauging<Ticket extends TicketContent>(
   ticket: Ticket,
   place: Place,
   change: GaugingChange = {},
 ): Ticket {
-  const amend = <Item>(item: Item, amendment: object): Item =>
-    Object.keys(amendment).length > 0 ? { ...item, ...amendment } : item;
-  const ofTank = place.stage === 'opening' ? change : pick(change, OF_TANK);
-  const tank = amend(byId(ticket.tanks, place.id) ?? newTank(ticket, place), ofTank);
-  const tanks = put(ticket.tanks, tank);
-  if (place.stage === 'opening') return { ...ticket, tanks };
-  const closing = amend(
-    byId(ticket.closings, place.id) ?? { id: place.id, ...pick(tank, TAPE) },
-    pickBy(change, (_, name) => !OF_TANK.includes(name)),
+  const { tank, gauging } = gaugingAt(ticket, place);
+  const isOpening = place.stage === 'opening';
+  const [ofTank, ofClosing] = partition(
+    Object.entries(change),
+    ([name]) => isOpening || OF_TANK.includes(name),
   );
-  return { ...ticket, tanks, closings: put(ticket.closings, closing) };
-}
-
-/** The tank and what is typed at that place. */
-export function gaugingAt(
-  ticket: TicketContent,
-  place: Place,
-): { tank: Tank; gauging: Gauging; unchanged: boolean } {
-  const { tanks, closings } = withGauging(ticket, place);
-  const tank = byId(tanks, place.id)!;
-  const closing = place.stage === 'closing' ? byId(closings, place.id) : undefined;
-  return { tank, gauging: closing ?? tank, unchanged: !!closing?.unchanged };
+  const tanks = put(ticket.tanks, tank, ofTank);
+  return isOpening
+    ? { ...ticket, tanks }
+    : { ...ticket, tanks, closings: put(ticket.closings, gauging, ofClosing) };
 }
 
 /** Taking the mark off a closing that has no readings leaves it not begun. */

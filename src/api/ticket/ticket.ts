@@ -1,12 +1,12 @@
 // A ticket, as it is typed and stored. docs/tickets.md describes each field.
-import pick from 'lodash/pick';
+import memoize from 'lodash/memoize';
 import * as z from 'zod/mini';
 import { formShape } from '../form/fields';
 import { QUANTITY_DECIMALS } from '../measure/units';
-import { isByDensity, partnerOf, TABLE_BY_ID, type VcfTable } from '../petroleum';
+import { isByDensity, partnerOf, TABLE_BY_ID, type TableId, type VcfTable } from '../petroleum';
 import { draftStamps, type Content } from '../records/draft';
 import { decimalText, instant } from '../records/record';
-import { choicesSchema } from './choicesSchema';
+import { CHOICE_NAMES, choicesOf, choicesSchema, type Choices } from './choicesSchema';
 import {
   GAUGING_FIELDS,
   METER_FIELDS,
@@ -114,12 +114,11 @@ const figuresSchema = z.strictObject({
 });
 
 /** Every keystroke has the whole ticket checked, but gaugings are never altered in place, so each needs it once. */
-function checkedOnce<Item extends object>(schema: z.ZodMiniType<Item>): z.ZodMiniType<Item> {
-  const sound = new WeakSet<object>();
-  return z.custom<Item>((item) => {
-    if (!sound.has(item as Item) && schema.safeParse(item).success) sound.add(item as Item);
-    return sound.has(item as Item);
-  });
+function listOf<Item extends object>(schema: z.ZodMiniType<Item>, max: number): z.ZodMiniType<Item[]> {
+  const sound = new WeakSet<Item>();
+  const isSound = (item: Item): boolean =>
+    sound.has(item) || (schema.safeParse(item).success && !!sound.add(item));
+  return z.custom<Item[]>((items) => Array.isArray(items) && items.length <= max && items.every(isSound));
 }
 
 const fieldsSchema = z.strictObject({
@@ -130,15 +129,15 @@ const fieldsSchema = z.strictObject({
   kind: z.enum(TICKET_KINDS),
   /** The ship or site whose tanks are named by `siteTankId`. */
   siteId: z.optional(z.string()),
-  tanks: z.array(checkedOnce(tankSchema)).check(z.maxLength(MAX_TANKS)),
+  tanks: listOf(tankSchema, MAX_TANKS),
   /** Those that have been begun. With none, the ticket is a stock-take. */
-  closings: z.array(checkedOnce(closingSchema)),
+  closings: listOf(closingSchema, MAX_TANKS),
   meter: z.optional(meterSchema),
   stages: z.optional(z.strictObject({ opening: z.optional(stageSchema), closing: z.optional(stageSchema) })),
   ...PRODUCT_SHAPE,
   /** Those after the first. */
   products: z.optional(z.array(productSchema).check(z.maxLength(MAX_PRODUCTS - 1))),
-  movements: z.optional(z.array(checkedOnce(movementSchema)).check(z.maxLength(MAX_MOVEMENTS))),
+  movements: z.optional(listOf(movementSchema, MAX_MOVEMENTS)),
   /** The ticket that it was opened from, with a checksum of what it took and the meter's readings that it offers. */
   previous: z.optional(
     z.strictObject({
@@ -169,7 +168,6 @@ export type Totals = z.infer<typeof totalsSchema>;
 export type TicketContent = Content<Ticket>;
 /** A stored ticket, or one that is not stored yet. */
 export type ShownTicket = TicketContent & Partial<Ticket>;
-export type Choices = z.infer<typeof choicesSchema>;
 
 function idsAgree({ tanks, closings, products = [], movements = [] }: Ticket): boolean {
   const productIds = new Set([undefined, ...products.map((product) => product.productId)]);
@@ -193,25 +191,29 @@ function figuresAgree({ figures, meter, tanks, closings, products = [] }: Ticket
 
 export const ticketSchema = fieldsSchema.check(z.refine(idsAgree), z.refine(figuresAgree));
 
-export function choicesOf(ticket: Choices): Choices {
-  return pick(ticket, Object.keys(choicesSchema.shape)) as Choices;
-}
+/** The same choices give the same object, by which all that rests on them can tell that they have not changed. */
+const setupOf = memoize(
+  (id: TableId, choices: Choices, isFormat2: true | undefined): TicketSetup => {
+    const { volumeUnit, weightUnit, weighing, pressureUnit, densityUnit, noWeight } = choices;
+    const table = TABLE_BY_ID[id] as VcfTable;
+    return {
+      table,
+      correctionTable: partnerOf(table),
+      volumeUnit,
+      weightUnit,
+      weighing,
+      pressureUnit,
+      densityUnit,
+      hasWeight: isByDensity(table) && !noWeight,
+      fixedDecimals: isFormat2 && QUANTITY_DECIMALS,
+    };
+  },
+  (id, choices, isFormat2) => [id, isFormat2, ...CHOICE_NAMES.map((name) => choices[name])].join(),
+);
 
 /** Under the table of one of its products: the first, unless given. */
 export function ticketSetup(ticket: Choices & Pick<ShownTicket, 'figures'>, id = ticket.table): TicketSetup {
-  const { volumeUnit, weightUnit, weighing, pressureUnit, densityUnit } = ticket;
-  const table = TABLE_BY_ID[id] as VcfTable;
-  return {
-    table,
-    correctionTable: partnerOf(table),
-    volumeUnit,
-    weightUnit,
-    weighing,
-    pressureUnit,
-    densityUnit,
-    hasWeight: isByDensity(table) && !ticket.noWeight,
-    fixedDecimals: ticket.figures?.isFormat2 && QUANTITY_DECIMALS,
-  };
+  return setupOf(id, ticket, ticket.figures?.isFormat2);
 }
 
 export function blankTicket(choices: Choices): TicketContent {

@@ -3,7 +3,7 @@ import minBy from 'lodash/minBy';
 import type { ReadContext } from '../form/readField';
 import { Exact } from '../measure/units';
 import { DENSITY_SCALES, isByDensity } from '../petroleum';
-import { rowsOf, type Row } from './compute';
+import { rowsOf, type Row } from './rows';
 import { STAGES, type Stage, type Tank, type TicketContent } from './ticket';
 
 export type TicketWarning = { id: string; tank: Tank; stage: Stage } & (

@@ -3,7 +3,6 @@ import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { applicable, valueText } from '../../api/language/facts';
-import type { Row } from '../../api/ticket/compute';
 import {
   gaugingFacts,
   identityText,
@@ -17,6 +16,7 @@ import { levelFacts } from '../../api/ticket/levelFacts';
 import { linkNotes } from '../../api/ticket/linkNotes';
 import { disputed } from '../../api/ticket/protest';
 import { productFacts, resultsOf } from '../../api/ticket/results';
+import type { Row } from '../../api/ticket/rows';
 import type { Stage, TicketFigures } from '../../api/ticket/ticket';
 import { Button } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';

@@ -1,26 +1,18 @@
 import partition from 'lodash/partition';
-import { memo, useDeferredValue, useState, type ReactNode, type Ref } from 'react';
+import { useDeferredValue, useState, type ReactNode, type Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { nextOrder, type FieldSpecs, type FieldValue } from '../../api/form/fields';
 import { readForm, type ReadField } from '../../api/form/readForm';
 import { applicable, type Fact } from '../../api/language/facts';
 import { withTankAsNewProduct } from '../../api/ticket/choices';
-import { takesParcel } from '../../api/ticket/compute';
 import { gaugingFacts, rowTitle, tankTitle } from '../../api/ticket/facts';
-import { GAUGING_FIELDS, PARCEL_FIELDS, TANK_FIELDS, type TicketSetup } from '../../api/ticket/fields';
-import { computeGauging, type Computed } from '../../api/ticket/gauging';
+import { GAUGING_FIELDS, PARCEL_FIELDS, TANK_FIELDS } from '../../api/ticket/fields';
 import { STAGE_FIELDS } from '../../api/ticket/levelFields';
 import { productOf, productsOf, withProduct } from '../../api/ticket/products';
-import { sourcesAt } from '../../api/ticket/sources';
-import { gaugingAt, withGauging, withoutClosing, withoutTank } from '../../api/ticket/tanks';
-import {
-  MAX_PRODUCTS,
-  ticketSetup,
-  type GaugingFigures,
-  type Product,
-  type Ticket,
-} from '../../api/ticket/ticket';
+import { takesParcel, type Row } from '../../api/ticket/rows';
+import { withGauging, withoutClosing, withoutTank } from '../../api/ticket/tanks';
+import { MAX_PRODUCTS, ticketSetup, type Product, type Ticket } from '../../api/ticket/ticket';
 import { Button, ButtonRow, IconButton } from '../shared/controls/buttons';
 import { SwitchRow } from '../shared/controls/SwitchRow';
 import { Fields } from '../shared/form/Fields';
@@ -35,7 +27,7 @@ import { GaugedBy, RowsUsed, StageFields, StartPaper, TankNotReady, useLevelExtr
 import { densityExtras, Pair } from './parts';
 import { AddProduct, TankProduct } from './Products';
 import { Remedies } from './Remedies';
-import { useShownTicket } from './shownTicket';
+import { useOpenRow, useShownTicket } from './shownTicket';
 import type { OpenGauging } from './useEditing';
 
 function Heading({
@@ -115,14 +107,9 @@ const RESULTS = ['ctsh', 'roofAdjustment', 'vcf', 'netVolume', 'weight'];
 const isExtra = ({ field }: ReadField): boolean =>
   (GAUGING_FIELDS as FieldSpecs)[field.name].optional === true;
 
-/** They stand below the fields, and a keystroke does not wait for them. */
-const Results = memo(function Results({
-  shown: { setup, computed },
-}: {
-  shown: { setup: TicketSetup; computed: Computed<GaugingFigures> };
-}): ReactNode {
+function Figures({ row }: { row: Row }): ReactNode {
   const i18n = useI18n();
-  const { figures, numbers, sounded } = computed;
+  const { setup, figures, numbers, sounded } = row;
   const isResult = ({ name }: Fact): boolean =>
     RESULTS.includes(name) ||
     (name === 'volume' && !!sounded?.oil) ||
@@ -130,26 +117,26 @@ const Results = memo(function Results({
     (name === 'atBase' && !!numbers.observedValue);
   return (
     <>
-      {figures && (
-        <Facts testID="tank" facts={applicable(gaugingFacts(i18n, setup, computed)).filter(isResult)} />
-      )}
+      {figures && <Facts testID="tank" facts={applicable(gaugingFacts(i18n, setup, row)).filter(isResult)} />}
       <RowsUsed sounded={sounded} />
     </>
   );
-});
+}
+
+/** They stand below the fields, and a keystroke does not wait for them. Only this renders a second time. */
+function Results({ row }: { row: Row }): ReactNode {
+  const shown = useDeferredValue(row);
+  return <Figures row={shown} />;
+}
 
 /** One tank at one stage, in the list's place. */
 export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
   const { ticket, context } = useShownTicket();
-  const i18n = useI18n();
-  const { t } = i18n;
-  const { tank, gauging, unchanged } = gaugingAt(ticket, open);
-  const product = productOf(ticket, tank);
+  const { t } = useI18n();
+  const row = useOpenRow(open);
+  const { tank, setup, unchanged } = row;
+  const gauging = row.gauging!;
   const productCount = productsOf(ticket).length;
-  const setup = ticketSetup(ticket, product.table);
-  const computed = unchanged
-    ? computeGauging(setup, tank, context)
-    : computeGauging(setup, gauging, context, sourcesAt(i18n, ticket, open));
   const type = (name: string, value: FieldValue): void =>
     void change((current) => withGauging(current, open, { [name]: value }));
   const isClosing = open.stage === 'closing';
@@ -168,8 +155,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
     temperature: { hint: '' },
     ...densityExtras(setup, gauging.isObserved, type),
   };
-  const [lesser, main] = partition(unchanged ? [] : computed.fields, isExtra);
-  const results = useDeferredValue({ setup, computed });
+  const [lesser, main] = partition(unchanged ? [] : row.fields, isExtra);
 
   return (
     <Form ref={ref} order={ORDER}>
@@ -185,20 +171,20 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
         <Fields fields={readForm(TANK_FIELDS, tank, setup, context).fields} extras={extras} onChange={type} />
       )}
       {productCount > 1 && namesTank && <TankProduct key={productCount} place={open} change={change} />}
-      <TankNotReady id={tank.id} problem={computed.sounded?.problem} change={change} />
+      <TankNotReady id={tank.id} problem={row.sounded?.problem} change={change} />
       {!unchanged && <GaugedBy {...gaugedBy} />}
       {gauging.by !== 'paper' && stageFields}
       <InViewTogether style={styles.required}>
         <Fields fields={main} extras={extras} onChange={type} />
       </InViewTogether>
       <Remedies fields={main} setup={setup} place={open} change={change} />
-      {!unchanged && takesParcel(gauging) && <Parcel product={product} change={change} />}
+      {!unchanged && takesParcel(gauging) && <Parcel product={productOf(ticket, tank)} change={change} />}
       <Pair>
         {lesser.map((read) => (
           <Fields key={read.field.name} fields={[read]} extras={extras} onChange={type} />
         ))}
       </Pair>
-      <Results shown={results} />
+      <Results row={row} />
       {!unchanged && <StartPaper {...gaugedBy} />}
       {offersProduct && (
         <AddProduct onPress={() => change((current) => withTankAsNewProduct(current, open))} />

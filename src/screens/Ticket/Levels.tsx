@@ -174,7 +174,7 @@ interface GaugedByProps {
   change: Change<Ticket>;
 }
 
-function useGaugeBy({ place, change }: GaugedByProps): (by: Gauging['by']) => void {
+function useGaugeBy(place: Place, change: Change<Ticket>): (by: Gauging['by']) => void {
   return (by) =>
     void change((current) => {
       const usual = BASES[TABLE_BY_ID[current.table].base].unit === 'F' ? 'ftIn' : 'm';
@@ -188,7 +188,7 @@ function useGaugeBy({ place, change }: GaugedByProps): (by: Gauging['by']) => vo
 /** Each way keeps what was typed for it. */
 export function GaugedBy(props: GaugedByProps): ReactNode {
   const { t } = useI18n();
-  const choose = useGaugeBy(props);
+  const choose = useGaugeBy(props.place, props.change);
   if (!props.isLinked && !props.by) return null;
   const options = [
     ...(props.isLinked ? [{ value: 'level' as const, label: t('tank.level') }] : []),
@@ -208,7 +208,7 @@ export function GaugedBy(props: GaugedByProps): ReactNode {
 /** For a tank of no ship or site, whose form stays short until it is tapped. */
 export function StartPaper(props: GaugedByProps): ReactNode {
   const { t } = useI18n();
-  const choose = useGaugeBy(props);
+  const choose = useGaugeBy(props.place, props.change);
   if (props.isLinked || props.by) return null;
   return (
     <Button testID="by-paper" mode="text" icon="book-open-variant" onPress={() => choose('paper')}>

@@ -1,14 +1,13 @@
 import { Fragment, memo, type ReactNode } from 'react';
 import { Text } from 'react-native-paper';
-import { shallowEqual } from 'react-redux';
 import { fieldFacts } from '../../api/form/facts';
 import { formProblemText } from '../../api/form/readForm';
 import { isFigure, valueText, type Figure } from '../../api/language/facts';
 import type { I18n } from '../../api/language/labels';
-import { rowsOf, type Row } from '../../api/ticket/compute';
 import { changeFact, gaugingFacts, netFacts, productTitle, tankTitle } from '../../api/ticket/facts';
 import type { Quantity } from '../../api/ticket/fields';
 import { productSetup, productsOf } from '../../api/ticket/products';
+import type { Row } from '../../api/ticket/rows';
 import type { Stage, Totals } from '../../api/ticket/ticket';
 import { IconButton } from '../shared/controls/buttons';
 import { Choice } from '../shared/controls/choices';
@@ -93,11 +92,6 @@ interface RowProps extends Pick<Props, 'onOpen' | 'onMark'> {
   paper: Quantity;
 }
 
-/** Each keystroke makes every row anew, from parts that stay the same objects. */
-function isSameRow({ row, ...rest }: RowProps, { row: next, ...nextRest }: RowProps): boolean {
-  return shallowEqual({ ...row, ...rest, setup: undefined }, { ...next, ...nextRest, setup: undefined });
-}
-
 const TankRow = memo(function TankRow({ row, before, paper, onOpen, onMark }: RowProps): ReactNode {
   const i18n = useI18n();
   const { tank, setup, gauging, unchanged, figures } = row;
@@ -123,13 +117,13 @@ const TankRow = memo(function TankRow({ row, before, paper, onOpen, onMark }: Ro
       onPress={() => onOpen(row)}
     />
   );
-}, isSameRow);
+});
 
 /** A short row for each tank, at one stage. */
 export function TankList({ stage, inView, onOpen, onMark }: Props): ReactNode {
   const i18n = useI18n();
-  const { ticket, context } = useShownTicket();
-  const openingRows = stage === 'closing' ? rowsOf(ticket, 'opening', context) : [];
+  const { ticket, rowsAt } = useShownTicket();
+  const openingRows = stage === 'closing' ? rowsAt('opening') : [];
   const openings = new Map(openingRows.map(({ tank, figures }) => [tank.id, figures]));
   const shown = (row: Row, paper: Quantity): ReactNode => {
     const { id } = row.tank;
@@ -138,7 +132,7 @@ export function TankList({ stage, inView, onOpen, onMark }: Props): ReactNode {
     );
     return id === inView ? <InViewAtFirst key={id}>{item}</InViewAtFirst> : item;
   };
-  const [rows, products] = [rowsOf(ticket, stage, context), productsOf(ticket)];
+  const [rows, products] = [rowsAt(stage), productsOf(ticket)];
   return products.map((product) => {
     const own = rows.filter(({ tank }) => tank.productId === product.productId);
     const { paper } = productSetup(ticket, product);

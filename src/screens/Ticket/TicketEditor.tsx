@@ -11,6 +11,7 @@ import {
 import { ticketProblemText, ticketTitle } from '../../api/ticket/facts';
 import { nextTicket } from '../../api/ticket/next';
 import { ticketReport } from '../../api/ticket/report';
+import { sourcesAt } from '../../api/ticket/sources';
 import { newTankId, placeAfter, withGauging, withoutUntouched } from '../../api/ticket/tanks';
 import { hasMovement, MAX_TANKS, type Ticket } from '../../api/ticket/ticket';
 import { warningsOf } from '../../api/ticket/warnings';
@@ -57,7 +58,11 @@ function Editor({ id }: { id: string }): ReactNode {
   const open = isFinished || stored.kind === 'meter' ? undefined : editing.open;
   // The open gauging counts from the start, though it is stored only with its first keystroke.
   const ticket = useSoundedTicket(open ? withGauging(stored, open) : stored, open?.id);
-  const computed = computeTicket(ticket, context);
+  const computed = computeTicket(
+    ticket,
+    context,
+    open && { ...open, sources: sourcesAt(i18n, ticket, open) },
+  );
   const latest = useLatest({ ticket, computed });
   useEffect(() => {
     if (open?.showsProblems) form.current?.showProblems();

@@ -1,10 +1,8 @@
 import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { NO_VALUE } from '../../api/language/labels';
-import { problemAt, rowsOf, type TicketProblem } from '../../api/ticket/compute';
+import { problemAt, type TicketProblem } from '../../api/ticket/compute';
 import { ticketProblemText } from '../../api/ticket/facts';
-import { productOf, productSetup } from '../../api/ticket/products';
-import { resultsOf } from '../../api/ticket/results';
 import type { Place } from '../../api/ticket/tanks';
 import { hasMovement } from '../../api/ticket/ticket';
 import { useI18n } from '../shared/hooks/context';
@@ -19,7 +17,7 @@ import {
 import { LiveRegion } from '../shared/layout/LiveRegion';
 import { useCramped, useLandscape, useShort } from '../shared/layout/Screen';
 import { MAX_FONT_SCALE, PANEL, SPACE, TOUCH_DP } from '../shared/theme';
-import { blankLines, linesOfProduct, linesOfProducts, linesOfRow, type Line } from './displayLines';
+import { displayLines, type Line } from './displayLines';
 import { useShownTicket } from './shownTicket';
 
 interface NoTotalsProps {
@@ -56,6 +54,15 @@ const FIGURE_DP = { full: 44, least: 20 };
 /** On a lower phone a keyboard, the buttons and the full display would leave no room for a field. */
 const TALL_DP = 720;
 
+/** A component of its own, so that a keystroke does not render its text. */
+function MainLabel({ label }: Pick<Line, 'label'>): ReactNode {
+  return (
+    <DisplayText testID="totals-label" variant="titleSmall" style={styles.heading}>
+      {label}
+    </DisplayText>
+  );
+}
+
 function MainFigure({ testID, text }: Pick<Line, 'testID' | 'text'>): ReactNode {
   const { width, fontScale } = useWindowDimensions();
   const roomDp = (useLandscape() ? LANDSCAPE_SHARE * width : width) - 2 * SPACE.l;
@@ -78,7 +85,7 @@ interface Props {
 export function Totals({ open, onProblem }: Props): ReactNode {
   const shown = useShownTicket();
   const i18n = useI18n();
-  const { ticket, figures, problems } = shown;
+  const { ticket, problems } = shown;
   const isLow = [useWindowDimensions().height < TALL_DP, useShort()].includes(true);
   const cramped = useCramped();
   const isCompact = cramped || (isLow && !ticket.figures && (!!open || hasMovement(ticket)));
@@ -88,28 +95,11 @@ export function Totals({ open, onProblem }: Props): ReactNode {
   const isDue = paused || !own || own.kind === 'missing';
   const noTotals = <NoTotals problem={own ?? problems[0]} isDue={isDue} onPress={onProblem} />;
 
-  const tank = open && ticket.tanks.find(({ id }) => id === open.id);
-  const results = (figures ? resultsOf(i18n, ticket, figures) : []).filter(
-    ({ product }) => !tank || product.productId === tank.productId,
-  );
-  const setup = productSetup(ticket, productOf(ticket, tank ?? {}));
-  const row =
-    open && !figures && !own
-      ? rowsOf(ticket, open.stage, shown.context).find((each) => each.tank.id === open.id && each.figures)
-      : undefined;
-  const lines =
-    results.length > 1
-      ? linesOfProducts(i18n, results, figures!, isCompact)
-      : results.length > 0
-        ? linesOfProduct(i18n, results[0], { isBrief: isCompact, isGauging: !!open })
-        : row
-          ? linesOfRow(i18n, setup, row)
-          : blankLines(i18n, setup);
-  const hasFigures = !!(figures ?? row);
+  const { lines, hasFigures, isOfSeveral } = displayLines(i18n, ticket, shown, open, isCompact);
   const spoken = hasFigures ? lines.map(({ label, text }) => `${label}: ${text}`).join('. ') : undefined;
   const plain = lines.map((line, i) => <DisplayLine key={i} {...line} />);
 
-  if (isCompact || results.length > 1)
+  if (isCompact || isOfSeveral)
     return (
       <LiveRegion testID="totals" text={spoken} style={styles.compact}>
         {hasFigures ? plain : noTotals}
@@ -117,9 +107,7 @@ export function Totals({ open, onProblem }: Props): ReactNode {
     );
   return (
     <LiveRegion testID="totals" text={spoken} style={DISPLAY_PADDING}>
-      <DisplayText testID="totals-label" variant="titleSmall" style={styles.heading}>
-        {lines[0].label}
-      </DisplayText>
+      <MainLabel label={lines[0].label} />
       <View style={styles.main}>{hasFigures ? <MainFigure {...lines[0]} /> : noTotals}</View>
       {plain.slice(1)}
     </LiveRegion>

@@ -2,11 +2,14 @@
 import uniq from 'lodash/uniq';
 import { valueText, type Fact } from '../../api/language/facts';
 import { NO_VALUE, type I18n } from '../../api/language/labels';
-import type { Row } from '../../api/ticket/compute';
+import { problemAt, rowAt, type ComputedTicket } from '../../api/ticket/compute';
 import { quantityFact, rowTitle } from '../../api/ticket/facts';
 import type { Quantity } from '../../api/ticket/fields';
-import type { ProductResult } from '../../api/ticket/results';
-import type { TicketFigures } from '../../api/ticket/ticket';
+import { productOf, productSetup } from '../../api/ticket/products';
+import { resultsOf, type ProductResult } from '../../api/ticket/results';
+import type { Row } from '../../api/ticket/rows';
+import type { Place } from '../../api/ticket/tanks';
+import type { ShownTicket, TicketFigures } from '../../api/ticket/ticket';
 
 export interface Line {
   testID?: string;
@@ -35,7 +38,7 @@ function comparisonLines(i18n: I18n, { share, differences }: ProductResult): Lin
   ];
 }
 
-export function linesOfProduct(
+function linesOfProduct(
   i18n: I18n,
   result: ProductResult,
   { isBrief, isGauging }: { isBrief: boolean; isGauging: boolean },
@@ -54,7 +57,7 @@ export function linesOfProduct(
 /** More would leave no room for the form, where each has its result. The display then gives their stock. */
 const MAX_SHOWN = 3;
 
-export function linesOfProducts(
+function linesOfProducts(
   i18n: I18n,
   results: ProductResult[],
   { opening, closing }: TicketFigures,
@@ -77,7 +80,7 @@ function quantitiesOf(setup: Setup): Quantity[] {
 }
 
 /** They keep the display's height while there are no figures. */
-export function blankLines(i18n: I18n, setup: Setup): Line[] {
+function blankLines(i18n: I18n, setup: Setup): Line[] {
   return quantitiesOf(setup).map((name) => ({
     label: quantityFact(i18n, setup, {}, name).label,
     text: NO_VALUE,
@@ -85,7 +88,7 @@ export function blankLines(i18n: I18n, setup: Setup): Line[] {
 }
 
 /** The open gauging's own, while another keeps the total away: a prompt about that one would seem to name this. */
-export function linesOfRow(i18n: I18n, setup: Setup, row: Row): Line[] {
+function linesOfRow(i18n: I18n, setup: Setup, row: Row): Line[] {
   return quantitiesOf(setup).map((name, i) => ({
     ...amountLine(
       i18n,
@@ -94,4 +97,35 @@ export function linesOfRow(i18n: I18n, setup: Setup, row: Row): Line[] {
     ),
     testID: `own-${TEST_IDS[name]}`,
   }));
+}
+
+interface Display {
+  lines: Line[];
+  hasFigures: boolean;
+  /** Several products, of which none is the main one. */
+  isOfSeveral?: boolean;
+}
+
+/** With a gauging open, it speaks of that tank's product alone. */
+export function displayLines(
+  i18n: I18n,
+  ticket: ShownTicket,
+  computed: ComputedTicket,
+  open: Place | undefined,
+  isBrief: boolean,
+): Display {
+  const { figures } = computed;
+  const row = open && rowAt(computed, open);
+  if (!figures) {
+    const setup = productSetup(ticket, productOf(ticket, row?.tank ?? {}));
+    return row?.figures && !problemAt(computed, open)
+      ? { lines: linesOfRow(i18n, setup, row), hasFigures: true }
+      : { lines: blankLines(i18n, setup), hasFigures: false };
+  }
+  const results = resultsOf(i18n, ticket, figures).filter(
+    ({ product }) => !row || product.productId === row.tank.productId,
+  );
+  return results.length > 1
+    ? { lines: linesOfProducts(i18n, results, figures, isBrief), hasFigures: true, isOfSeveral: true }
+    : { lines: linesOfProduct(i18n, results[0], { isBrief, isGauging: !!open }), hasFigures: true };
 }

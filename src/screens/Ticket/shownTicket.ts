@@ -1,6 +1,8 @@
 import { createContext, use } from 'react';
 import type { ReadContext } from '../../api/form/readField';
-import type { ComputedTicket } from '../../api/ticket/compute';
+import { rowAt, type ComputedTicket } from '../../api/ticket/compute';
+import type { Row } from '../../api/ticket/rows';
+import type { Place } from '../../api/ticket/tanks';
 import type { ShownTicket } from '../../api/ticket/ticket';
 
 interface Shown extends ComputedTicket {
@@ -13,4 +15,9 @@ export const ShownTicketContext = createContext<Shown | null>(null);
 
 export function useShownTicket(): Shown {
   return use(ShownTicketContext)!;
+}
+
+/** The row of the gauging that is open. */
+export function useOpenRow(open: Place): Row {
+  return rowAt(useShownTicket(), open);
 }

@@ -1,6 +1,6 @@
 // Which part of a draft is on screen. None of this is stored.
 import { useState } from 'react';
-import type { Row } from '../../api/ticket/compute';
+import type { Row } from '../../api/ticket/rows';
 import type { Place } from '../../api/ticket/tanks';
 import type { ShownTicket, Stage } from '../../api/ticket/ticket';
 
