@@ -28,6 +28,8 @@ function sentences(i18n: I18n, problem: FieldProblem, field?: NumberField): (str
     case 'empty':
       return [t('problem.empty'), field?.standard && validRange];
     case 'notANumber':
+      if (field?.unit === 'ftIn')
+        return [t('problem.notFeetAndInches', { first: `14' 6 1/4"`, second: '14-6-1/4' })];
       return [t('problem.notANumber', { text: problem.text }), validRange];
     case 'otherUnit':
       return [

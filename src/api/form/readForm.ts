@@ -71,6 +71,12 @@ export function firstProblem(fields: ReadField[]): FormProblem | undefined {
 export function formProblemText(i18n: I18n, { kind, field, reason }: FormProblem): string {
   if (reason) return reason(i18n);
   if (kind === 'locked') return i18n.t('lock.title');
+  // A choice's label is half a sentence, which its options end.
+  const options = 'options' in field && Object.values(field.options as ChoiceSpec['options']);
+  if (options)
+    return i18n.t('calculator.choose', {
+      options: options.map((each) => phraseText(i18n, each)).join(' / '),
+    });
   return i18n.t(kind === 'missing' ? 'calculator.enter' : 'calculator.check', {
     field: phraseText(i18n, field.label),
   });
