@@ -101,8 +101,8 @@ export function Choice<Value extends string>(props: ChoiceProps<Value>): ReactNo
   const frame = useRef<View>(null);
   const missing = !!props.required && props.value === undefined;
   const showsProblems = useShowsProblems();
-  // An optional one has nothing to refuse, and may share its name with the field that it fills.
-  useMembership(props.required ? props.testID : undefined, missing, () => reveal(frame.current));
+  // Next passes one that is answered. An optional one may share its name with the field that it fills.
+  useMembership(missing ? props.testID : undefined, missing, () => reveal(frame.current));
   return (
     <FieldFrame
       ref={frame}

@@ -78,12 +78,18 @@ export function useMembership(
   hasProblem: boolean,
   enter: () => void,
 ): (() => void) | undefined {
-  const { order, members } = use(FormContext);
+  const { members } = use(FormContext);
   useEffect(() => {
     if (!name) return undefined;
     members.set(name, { hasProblem, enter });
     return () => void members.delete(name);
   }, [enter, hasProblem, members, name]);
+  return useNext(name);
+}
+
+/** What Next does in the field of that name, unless it is the last. */
+export function useNext(name: string | undefined): (() => void) | undefined {
+  const { order, members } = use(FormContext);
   const later = name && order.includes(name) ? order.slice(order.indexOf(name) + 1) : [];
   const moveOn = (): void => {
     const following = later.map((each) => members.get(each)).find(Boolean);

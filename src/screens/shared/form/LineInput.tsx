@@ -30,6 +30,8 @@ interface Props {
   onLeave?: () => void;
   /** At the keyboard's Next or Done, before that moves on. */
   onNext?: () => void;
+  /** Where Next leads from an input that is only a part of a field. */
+  next?: () => void;
   /** For a sentence, which wraps. */
   multiline?: boolean;
   numeric?: boolean;
@@ -72,12 +74,13 @@ export function LineInput({ ref, ...props }: Props): ReactNode {
     dismissToast();
     onChange(text, replaces);
   });
-  const next = useMembership(testID, props.hasProblem, () => {
+  const nextInForm = useMembership(testID, props.hasProblem, () => {
     // On a phone a button leaves the focus where it was, so none arrives to select the number.
     if (focused && numeric) selection.selectAll();
     input.current?.focus();
     reveal(frame.current);
   });
+  const next = props.next ?? nextInForm;
   useImperativeHandle(ref, () => ({ resume: (start) => selection.resume(start, focused) }));
 
   // iOS labels the button above a number pad only as the field mounts. A field in use is not replaced.
