@@ -1,5 +1,6 @@
 // A tank as it is typed, its levels as fields, and what an import does to a ship.
 import { joinLevel, splitLevel } from '../../src/api/form/levelText';
+import { problemText } from '../../src/api/form/problems';
 import { readForm } from '../../src/api/form/readForm';
 import { createI18next } from '../../src/api/language/i18n';
 import { tablesInText, volumeAt } from '../../src/api/tank';
@@ -8,7 +9,7 @@ import { calibrated } from '../../src/api/tank/calibrated';
 import { levelProblemText } from '../../src/api/tank/facts';
 import { planImport, propose, sharedQuestions } from '../../src/api/tank/import/proposal';
 import { withTankMovedUp, withTwin } from '../../src/api/tank/site';
-import { SOUNDING_FIELDS } from '../../src/api/tank/sounding';
+import { sound, SOUNDING_FIELDS } from '../../src/api/tank/sounding';
 import { fieldsOf, FREE, typed, typedIn } from '../support/forms';
 import { heldTables, LEASE_TANK, SHORE_TANK, siteTank, tableTank } from '../support/sites';
 import { range } from '../support/tankFiles';
@@ -38,6 +39,11 @@ describe('a level in a field', () => {
     [['14', '6', '8'], undefined],
   ])('typed apart as %j is %s inches', ([feet, inches, eighths], value) => {
     expect(read(typed(joinLevel({ feet, inches, eighths }), 'ftIn'), 'ftIn').number?.value).toBe(value);
+  });
+
+  test('that cannot be read shows how feet and inches are written', () => {
+    const { problem, field } = read(typed('13 7', 'ftIn'), 'ftIn');
+    expect(problemText(i18n, problem, field)).toBe(`Write feet and inches as 14' 6 1/4" or 14-6-1/4.`);
   });
 
   test('is taken apart again', () => {
@@ -102,6 +108,25 @@ describe('a stored tank', () => {
       calibrated(tank, { problem: 'missing' }),
     ].map(({ problem }) => problem.kind);
     expect(kinds).toEqual(['notSetUp', 'notSetUp', 'noTable', 'tableLoading', 'tableLost']);
+  });
+
+  test('gives no volume in its roof’s critical zone, nor a level there at which to stop', () => {
+    const answer = (given, text) => {
+      const setup = { ...SHORE_TANK, given };
+      const { numbers } = readForm(
+        SOUNDING_FIELDS,
+        typedIn(SOUNDING_FIELDS, { [given]: text }, setup),
+        setup,
+        FREE,
+      );
+      const { problem, found } = sound(calibrated(SHORE_TANK), numbers, setup, {});
+      return problem?.kind ?? found.volume;
+    };
+    expect([answer('level', '50'), answer('volume', '15000'), answer('level', '55')]).toEqual([
+      'criticalZone',
+      'criticalZone',
+      '16500',
+    ]);
   });
 
   test('names its range in the words that the trim is typed in', () => {

@@ -176,7 +176,7 @@ test('a paper table takes a heel correction, and no slip that shows', () => {
     volumeFromPaper({ ...paper, heel: { corrects, value: '-1' } }, dip(105)).volume;
   expect([heeled('level'), heeled('volume')]).toEqual(['10.8', '10']);
   expect([dip(111), ullage(105)].map((each) => volumeFromPaper(paper, each).problem.kind)).toEqual([
-    'levelOutside',
+    'outsideRows',
     'againstCurve',
   ]);
   expect(volumeFromPaper({ ...paper, rows: [paper.rows[0], paper.rows[0]] }, dip(100)).problem.kind).toBe(

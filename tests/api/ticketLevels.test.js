@@ -8,9 +8,9 @@ import { GAUGING_FIELDS } from '../../src/api/ticket/fields';
 import { nextTicket } from '../../src/api/ticket/next';
 import { ticketReport } from '../../src/api/ticket/report';
 import { rowsOf } from '../../src/api/ticket/rows';
-import { withoutUngauged, withSite, withTankUnlinked } from '../../src/api/ticket/siteTanks';
+import { withoutUngauged, withSite, withStageValues, withTankUnlinked } from '../../src/api/ticket/siteTanks';
 import { asItStands } from '../../src/api/ticket/soundings';
-import { withGauging } from '../../src/api/ticket/tanks';
+import { gaugingAt, withGaugedBy, withGauging, withoutUntouched } from '../../src/api/ticket/tanks';
 import { ticketSchema, ticketSetup } from '../../src/api/ticket/ticket';
 import { entryText, readEntry } from '../../src/state/persistence/entry';
 import { tankFinder } from '../../src/state/sites';
@@ -86,6 +86,7 @@ describe('a shore tank', () => {
       netVolume: '147748.47',
     });
     expect(csvOf(ticket)).toMatch(/Air temperature 70\.0 °F[^]*0\.0000062[^]*24\.59 bbl \[Shore\]/);
+    expect(csvOf(ticket)).not.toMatch(/for trim:/);
   });
 
   test('assumes neither the air nor that its roof floats, and refuses the critical zone', () => {
@@ -127,20 +128,52 @@ describe('a paper table', () => {
     otherVolume1: '154.90',
     otherVolume2: '161.20',
   };
+  const onRow = { level: typed(320, 'cm'), rowLevel2: undefined, rowVolume2: undefined };
   const onPaper = (values, opening) => gauged({ stages: { opening } }, [], [{ ...rows, ...values }]);
 
   test.each([
     [{}, '161.680'],
     [{ rowLevel2: typed(330, 'cm'), rowVolume2: typed(163600, 'L') }, '161.680'],
     [twoTrims, '160.495'],
+    [{ ...twoTrims, ...onRow, otherVolume2: undefined }, '156.050'],
     [{ hasHeel: true, heelCorrects: 'level', heelLevel: '-0.02', heelVolume: '9' }, '160.400'],
     [{ hasHeel: true, heelCorrects: 'volume', heelVolume: '-0.5', heelLevel: '9' }, '161.180'],
   ])('with %j gives %s m³', (values, volume) => {
     expect(figuresOf(onPaper(values, trimmed(1.5))).opening.totals.observedVolume).toBe(volume);
   });
 
+  test('needs its second row again when a correction moves the level off the first', () => {
+    const moved = onPaper({ ...onRow, hasHeel: true, heelCorrects: 'level', heelLevel: '0.02' });
+    expect(problemsOf(firstOf(moved))).toEqual({ rowLevel2: 'empty', rowVolume2: 'empty' });
+  });
+
+  test('gives its columns to the next tank of the stage, and to a closing only that it has two', () => {
+    const first = onPaper(twoTrims, trimmed(1.5));
+    const [second, closing] = [
+      { stage: 'opening', id: 2 },
+      { stage: 'closing', id: 1 },
+    ];
+    const book = { by: 'paper', levelKind: 'dip', levelUnit: 'm', twoTrims: true };
+    const columns = { trim1: typed(1, 'm'), trim1By: 'stern', trim2: typed(2, 'm'), trim2By: 'stern' };
+    expect(gaugingAt(first, second).gauging).toEqual({ id: 2, ...book, ...columns });
+    expect(gaugingAt(first, closing).gauging).toEqual({ id: 1, ...book });
+    // They are no typing, which would keep a tank that was only looked at.
+    expect(withoutUntouched(withGauging(first, second), second, true).tanks).toHaveLength(1);
+    // It was empty at opening.
+    const [late, closed] = [{ stage: 'closing', id: 2 }, withGauging(first, closing, columns)];
+    expect(gaugingAt(withGaugedBy(closed, late, 'paper'), late).gauging).toEqual({
+      id: 2,
+      ...book,
+      ...columns,
+    });
+    expect(gaugingAt(nextTicket(finished(first)), second).gauging).toEqual({ id: 2, ...book });
+  });
+
   test('is never extrapolated, asks for the trim, and is printed', () => {
-    expect(problemsOf(firstOf(onPaper({ level: '3.31' })))).toEqual({ level: 'levelOutside' });
+    expect(problemsOf(firstOf(onPaper({ level: '3.31' })))).toEqual({ level: 'outsideRows' });
+    expect(problemsOf(firstOf(onPaper(twoTrims, trimmed(0.6))))).toEqual({ trim2: 'outsideTrims' });
+    expect(whyNot(onPaper({ levelKind: undefined }))).toMatch(/Choose: Dip \/ Ullage$/);
+    expect(csvOf(onPaper({})).match(/3\.2 m: 157\.2/g)).toHaveLength(1);
     expect(whyNot(onPaper(twoTrims))).toMatch(/Enter: Trim/);
     expect(messageOf(onPaper(twoTrims, trimmed(1.5)))).toContain(
       '3.2 m: 157.2 m³ / 154.9 m³; 3.3 m: 163.6 m³ / 161.2 m³ (1 m by the stern / 2 m by the stern)',
@@ -238,6 +271,17 @@ describe('a ship’s tables, which hold 10 + dip / 2 − trim', () => {
     const regauged = withGauging(next, { stage: 'opening', id: 2 }, { level: typed(21, 'cm') });
     expect(observed(under(regauged, [PORT, STARBOARD]), 'opening')).toEqual(['85.750', '19.500']);
   });
+});
+
+test('a closing gives its trim in the way of the opening, and so does the next ticket’s, until it has its own', () => {
+  const way = { byDrafts: true, trimUnit: 'ft' };
+  const ticket = withStageValues(ticketOf({ tanks: [{ volume: '0' }] }), 'opening', {
+    ...way,
+    draftAft: typed(20, 'ft'),
+  });
+  expect([ticket.stages.closing, nextTicket(ticket).stages.closing]).toEqual([way, way]);
+  const closed = withStageValues(ticket, 'closing', { byDrafts: undefined, ...trimmed(1) });
+  expect(withStageValues(closed, 'opening', way).stages.closing).toEqual({ trimUnit: 'ft', ...trimmed(1) });
 });
 
 test('a site brings its tanks with their products, and those that are not gauged can be left out', () => {

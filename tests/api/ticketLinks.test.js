@@ -274,7 +274,7 @@ describe('products and papers', () => {
     ]);
   });
 
-  test('the list marks a ticket whose opening is no longer the last one’s closing', () => {
+  test('the list and its own report mark a ticket whose opening is no longer the last one’s closing', () => {
     const first = { ...BUNKERING, id: 'first' };
     const second = finished({ ...first, ...nextTicket(first), id: 'second' });
     const marks = (last) =>
@@ -282,7 +282,12 @@ describe('products and papers', () => {
         .slice(1, -1)
         .map((row) => row.endsWith('now closes on other figures.'));
     expect(marks(first)).toEqual([false, false]);
-    expect(marks(typing(first, closing(1), { volume: '301.75' }))).toEqual([false, true]);
+    const revised = typing(first, closing(1), { volume: '301.75' });
+    expect(marks(revised)).toEqual([false, true]);
+    const reports = [first, revised].map((last) =>
+      reportText(english, ticketReport(english, second, FULL_ACCESS, last)),
+    );
+    expect(reports.map((text) => text.includes('now closes on other figures.'))).toEqual([false, true]);
   });
 
   test('a letter of protest has the parties, both figures and the sentence, or says what it lacks', () => {
@@ -329,6 +334,12 @@ describe('one ticket after another', () => {
     expect([next.ticketNumber, offersIn(form, 'pressure')]).toEqual(['42', ['Last: 80']]);
     const typed = { ...next, meter: { ...next.meter, meterEnd: '160000', temperature: '70', value: '35' } };
     expect(missing(typed)).toEqual(['pressure']);
+  });
+
+  test('tanks open at the time of their last gauging, and a meter at no time until one is given', () => {
+    const stages = { closing: { at: '2027-01-05T09:20:00.000Z' } };
+    expect(nextTicket({ ...BUNKERING, stages }).stages).toEqual({ opening: stages.closing });
+    expect(nextTicket({ ...METER_TICKET, stages }).stages).toBeUndefined();
   });
 
   test('what belongs to one transfer stays behind, and the opening is not passed off as read', () => {

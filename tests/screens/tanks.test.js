@@ -1,4 +1,5 @@
-import { act, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
+import { TextInput } from 'react-native';
 import { sites, tankTables } from '../../src/state/sites';
 import { recordsPut } from '../../src/state/storedList';
 import { at, renderApp, tap, type, wait } from '../support/renderApp';
@@ -92,9 +93,13 @@ test('typed rows make a table whose slip is corrected, and feet are typed on a n
   await tap('apply-edit', 'cancel-import', 'cancel-delete', 'levelKind-ullage', 'save-import');
   expect(at('import-problem')).toHaveTextContent(/do the opposite/);
   await tap('levelKind-dip', 'save-import', 'site-tank');
-  for (const [part, digits] of Object.entries({ feet: 2, inches: 1, eighths: 4 }))
+  const focus = TextInput.prototype.focus.mockClear();
+  for (const [part, digits] of Object.entries({ feet: 2, inches: 1, eighths: 4 })) {
     type({ [`level-${part}`]: digits });
-  expect(at('result-volume')).toHaveTextContent(/^42\.500\sbbl/);
+    fireEvent(at(`level-${part}`), 'submitEditing');
+  }
+  expect(focus.mock.contexts.map(({ props }) => props.testID)).toEqual(['level-inches', 'level-eighths']);
+  expect(at('result-volume')).toHaveTextContent(/^42\.50\sbbl/);
 });
 
 test('there is room for 200 ships and sites, and the next is refused with that limit', async () => {
@@ -119,6 +124,12 @@ test('a ticket takes a ship’s tanks, follows a changed tank until it is finish
   await tap(screen.getAllByTestId('tank-item')[0]);
   type({ level: 51, temperature: 15, value: 835 });
   expect(at('prompt')).toHaveTextContent(/1P.*Enter: Trim/);
+  // Next passes a question that has its answer.
+  type({ trim: 1 });
+  await tap('trimBy-stern');
+  const focus = TextInput.prototype.focus.mockClear();
+  fireEvent(at('trim'), 'submitEditing');
+  expect(focus.mock.contexts.map(({ props }) => props.testID)).toEqual(['level']);
   await tap('byDrafts');
   type({ draftForward: 6, draftAft: 6.5 });
   expect(at('totals')).toHaveTextContent(/^1P · Opening.*35\.000/);

@@ -305,8 +305,9 @@ describe('a ticket that cannot be shown', () => {
 });
 
 test('the next ticket opens with this one’s closing, and is offered its revision', async () => {
-  const app = await open(finished(BUNKERING));
+  const app = await open(finished({ ...BUNKERING, place: 'Berth 4', party: 'Barge 7' }));
   await tap('next-ticket');
+  expect(at('ticket-header')).toHaveTextContent(/Berth 4 · Barge 7/);
   expect(at('total-weight')).toHaveTextContent('585.781 t');
   expect(stored(app).map(({ status }) => status)).toEqual(['draft', 'finished']);
   await tap(rows()[0]);

@@ -53,6 +53,13 @@ export type Unit = StandardUnit | ScaledUnit | 'pct' | 'deg';
 export const QUANTITY_RANGE: Range = { min: 0, max: 1e12 };
 export const QUANTITY_DECIMALS = 3;
 
+const TRADE_DECIMALS: Partial<Record<string, number>> = { L: 0, kg: 0, lb: 0, bbl: 2, gal: 2, impGal: 2 };
+
+/** As the trade writes a tank's volume or weight: "412 350,000 L" invites a misreading. */
+export function tradeDecimals(unit: string): number {
+  return TRADE_DECIMALS[unit] ?? QUANTITY_DECIMALS;
+}
+
 /** In millimetres, litres, kilograms, kilopascals, litres an hour or per °C. All are exact by definition: the standard's own psi is too short to convert with. */
 const SIZES: Record<ScaledUnit, string> = {
   mm: '1',

@@ -58,7 +58,10 @@ export const ATTITUDE_FIELDS = {
   },
 } satisfies FieldSpecs<AttitudeSetup>;
 
-export type AttitudeValues = FormValues<typeof ATTITUDE_FIELDS>;
+export type AttitudeValues = FormValues<typeof ATTITUDE_FIELDS> & Partial<Pick<AttitudeSetup, 'trimUnit'>>;
+
+/** How a trim is given, which stays when the ship's own changes. */
+export const TRIM_WAY = ['byDrafts', 'trimUnit'] as const;
 
 /** None until its way is chosen too. */
 export function trimOfReading(trim: Reading | undefined, way: Trim['by'] | undefined): Trim | undefined {
@@ -94,7 +97,7 @@ export function usualTrimUnit(levelUnit: LengthUnit): AttitudeSetup['trimUnit'] 
 
 /** Until one is chosen, that of what is typed already, and before that the one that goes with the level's. */
 export function trimUnitOf(
-  { trimUnit, trim, draftForward }: AttitudeValues & Partial<Pick<AttitudeSetup, 'trimUnit'>>,
+  { trimUnit, trim, draftForward }: AttitudeValues,
   levelUnit: LengthUnit,
 ): AttitudeSetup['trimUnit'] {
   const typedIn = (trim ?? draftForward)?.unit;

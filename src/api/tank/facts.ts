@@ -5,10 +5,11 @@ import { formatLevel } from '../form/levelText';
 import { valueText, type Fact, type Value } from '../language/facts';
 import type { I18n } from '../language/labels';
 import { isLengthUnit } from '../measure/levels';
-import { Exact, QUANTITY_DECIMALS, type LengthUnit } from '../measure/units';
+import { Exact, tradeDecimals, type LengthUnit } from '../measure/units';
 import { calibrated, type TankProblem } from './calibrated';
 import type { CorrectionUnit, Lookup } from './model';
 import type { PaperProblem } from './paper';
+import type { GaugeProblem } from './problems';
 import type { RoofProblem } from './shore';
 import type { SiteContent, SiteTank } from './site';
 import { capacityOf, termsOf } from './volume';
@@ -18,8 +19,7 @@ const LEVEL_DECIMALS: Record<LengthUnit, number> = { mm: 1, cm: 2, m: 4, in: 3, 
 
 /** A length or a volume that was worked out, rounded to be shown. */
 export function workedValue(i18n: I18n, amount: BigSource, unit: CorrectionUnit): Value {
-  // "50 007,000 L" invites a misreading.
-  if (!isLengthUnit(unit)) return { amount, decimals: unit === 'L' ? 1 : QUANTITY_DECIMALS, unit };
+  if (!isLengthUnit(unit)) return { amount, decimals: tradeDecimals(unit), unit };
   const isFraction = unit === 'ftIn' && Exact(amount).times(64).mod(1).eq(0);
   const shown = isFraction ? amount : Exact(amount).round(LEVEL_DECIMALS[unit], Big.roundHalfEven);
   return exactValue(i18n, shown, unit);
@@ -75,6 +75,7 @@ export function lookupFacts(i18n: I18n, lookup: Lookup): Fact[] {
 }
 
 export type LevelProblem =
+  | GaugeProblem
   | PaperProblem
   | RoofProblem
   | TankProblem

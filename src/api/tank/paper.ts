@@ -2,12 +2,12 @@
 import sortBy from 'lodash/sortBy';
 import { Exact, type TradeVolumeUnit } from '../measure/units';
 import type { Level, LevelVolume, Lookup } from './model';
-import { refuse, type GaugeProblem, type Outcome } from './problems';
+import { refuse, type Outcome } from './problems';
 import { volumeAtTableLevel, type Trim } from './volume';
 
 export interface PaperTable {
   /** In the unit of the level that was read. Each has one volume, or one for each of the two trims. */
-  rows: [PaperRow, PaperRow];
+  rows: [PaperRow] | [PaperRow, PaperRow];
   unit: TradeVolumeUnit;
   /** The columns are in the unit of the actual trim. */
   trims?: { columns: [Omit<Trim, 'unit'>, Omit<Trim, 'unit'>]; actual: Trim };
@@ -20,7 +20,9 @@ interface PaperRow {
   volumes: string[];
 }
 
-export type PaperProblem = GaugeProblem | { kind: 'sameLevels' | 'sameTrims' | 'againstCurve' };
+export type PaperProblem = {
+  kind: 'sameLevels' | 'sameTrims' | 'againstCurve' | 'outsideRows' | 'outsideTrims';
+};
 
 export function volumeFromPaper(paper: PaperTable, read: Level): Outcome<LevelVolume, PaperProblem> {
   const { unit, trims, heel } = paper;
@@ -41,7 +43,8 @@ export function volumeFromPaper(paper: PaperTable, read: Level): Outcome<LevelVo
   const toLevel = heel?.corrects === 'level';
   const level = toLevel ? { ...read, value: Exact(read.value).plus(heel.value).toFixed() } : read;
   const gauged = volumeAtTableLevel({ tables: { volumes } }, level, { trim: trims?.actual });
-  if (!gauged.ok) return gauged;
+  if (!gauged.ok)
+    return refuse({ kind: gauged.problem.kind === 'columnOutside' ? 'outsideTrims' : 'outsideRows' });
   if (!heel) return { ...gauged, source: 'paper' };
 
   const { value } = heel;

@@ -3,11 +3,12 @@ import type { FieldSpecs } from '../form/fields';
 import { LEVEL, PERCENT, VOLUME } from '../form/quantities';
 import type { ReadForm } from '../form/readForm';
 import type { TradeVolumeUnit } from '../measure/units';
-import { lengthOfReading } from './calibrated';
+import { lengthOfReading, type CalibratedTank } from './calibrated';
 import type { SiteTankSetup } from './fields';
 import { levelFor } from './levelFor';
-import type { Level, LevelVolume, TankGeometry } from './model';
+import type { Level, LevelVolume } from './model';
 import type { GaugeProblem, Outcome } from './problems';
+import { roofFloats, type RoofProblem } from './shore';
 import { volumeAt, type Attitude } from './volume';
 
 export const SOUNDING_INPUTS = ['level', 'volume', 'percent'] as const;
@@ -31,11 +32,14 @@ export const SOUNDING_FIELDS = {
   },
 } satisfies FieldSpecs<SoundingSetup>;
 
-export type Sounding = Outcome<{ level: Level; found: LevelVolume }, GaugeProblem | { kind: 'needsHeight' }>;
+export type Sounding = Outcome<
+  { level: Level; found: LevelVolume },
+  GaugeProblem | RoofProblem | { kind: 'needsHeight' }
+>;
 
 /** None while the number is missing. The way back is looked up again, for the rows that it lies between. */
 export function sound(
-  geometry: TankGeometry,
+  { geometry, roof }: CalibratedTank,
   { level, volume, percent }: ReadForm<typeof SOUNDING_FIELDS>['numbers'],
   { levelKind: kind, levelUnit }: SoundingSetup,
   attitude: Attitude,
@@ -47,6 +51,8 @@ export function sound(
     ? ({ ok: true, level: { ...lengthOfReading(level), kind } } as const)
     : wanted && levelFor(geometry, wanted, { kind, unit: levelUnit }, attitude);
   if (!read?.ok) return read;
+  const ofRoof = roof && roofFloats(geometry, roof, read.level);
+  if (ofRoof?.ok === false) return ofRoof;
   const found = volumeAt(geometry, read.level, attitude);
   return found.ok ? { ok: true, level: read.level, found } : found;
 }

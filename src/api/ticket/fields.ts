@@ -25,7 +25,7 @@ import {
 } from '../form/quantities';
 import { needsTemperature, REGISTER, registerFields } from '../form/register';
 import type { FieldUnit } from '../form/typedNumber';
-import { QUANTITY_DECIMALS, quantityText, type TradeVolumeUnit, type WeightUnit } from '../measure/units';
+import { quantityText, tradeDecimals, type TradeVolumeUnit, type WeightUnit } from '../measure/units';
 import type { Weighing } from '../measure/weight';
 import type { PressureUnit, VcfTable } from '../petroleum';
 import {
@@ -50,11 +50,8 @@ export interface TicketSetup extends SampleSetup, LevelSetup {
   fixedDecimals?: number;
 }
 
-/** As the trade writes them: "412 350,000 L" invites a misreading. */
-const TRADE_DECIMALS: Partial<Record<FieldUnit, number>> = { L: 0, kg: 0, lb: 0, bbl: 2, gal: 2, impGal: 2 };
-
 export function decimalsIn(unit: FieldUnit, { fixedDecimals }: TicketSetup): number {
-  return fixedDecimals ?? TRADE_DECIMALS[unit] ?? QUANTITY_DECIMALS;
+  return fixedDecimals ?? tradeDecimals(unit);
 }
 
 /** What a paper may be in. */

@@ -17,11 +17,10 @@ import { convertExactly, Exact, type LengthUnit, type Unit } from '../measure/un
 import { DECIMALS, isByDensity, TABLE_BY_ID } from '../petroleum';
 import type { Block } from '../reports/report';
 import { columnsOf, tableOf, type Cell } from '../reports/table';
-import { roofAdjustment } from '../tank';
 import { AS_TYPED } from '../tank/calibrated';
 import { exactValue, listText, lookupColumnText, trimText, workedValue } from '../tank/facts';
 import type { LevelVolume, Lookup } from '../tank/model';
-import { CTSH_DECIMALS } from '../tank/shore';
+import { CTSH_DECIMALS, roofAdjustment } from '../tank/shore';
 import { decimalsIn, figureText, type TicketSetup } from './fields';
 import { ROOF_FIELDS, SOUNDING_INPUT_FIELDS, STAGE_FIELDS, type StageValues } from './levelFields';
 import type { Row } from './rows';
@@ -73,8 +72,9 @@ function usedRowsText(i18n: I18n, lookup: Lookup): string {
   return rows.join('; ') + (columns && ` (${columns})`);
 }
 
+/** Those of a paper table have their own block, which the PDF prints too. */
 function rowsText(i18n: I18n, found: LevelVolume | undefined): string {
-  return (found?.lookups ?? [])
+  return (found?.source === 'table' ? found.lookups : [])
     .filter(({ cells }) => cells.length > 0)
     .map((lookup) => `${i18n.t(`tank.part.${lookup.table}`)}: ${usedRowsText(i18n, lookup)}`)
     .join('. ');
@@ -148,7 +148,7 @@ export function levelFacts(i18n: I18n, { gauging = { id: 0 }, fields, figures, s
     fact('tableLevel', t('tank.tableLevel'), isMoved && workedValue(i18n, corrected.value, corrected.unit)),
     fact(
       'tableVolume',
-      t('tank.part.volumes'),
+      t('tank.tableVolume'),
       correctsVolume && workedValue(i18n, lookups.volumes.value, lookups.volumes.unit),
     ),
     correction('trim'),
@@ -238,15 +238,19 @@ export function levelBlocks(
   const oilOf = ({ gauging }: Row): LevelVolume | undefined => gauging!.sounded!.oil;
   const staged = (row: Row): string =>
     hasMovement(ticket) ? `${nameOf(row)} · ${t(`ticket.${row.stage}`)}` : nameOf(row);
-  const naming = (words: string, applies: (oil: LevelVolume) => boolean): Value[] => {
-    const named = sounded.filter((row) => oilOf(row) && applies(oilOf(row)!));
+  const naming = (words: string, applies: (oil: LevelVolume, sounded: Sounded) => boolean): Value[] => {
+    const named = sounded.filter((row) => oilOf(row) && applies(oilOf(row)!, row.gauging!.sounded!));
     const isAlways = ({ tank }: Row): boolean =>
       sounded.every((row) => row.tank !== tank || named.includes(row));
     const names = uniq(named.map((row) => (isAlways(row) ? nameOf(row) : staged(row))));
     return names.length > 0 ? [{ typed: `${words}: ${names.join(', ')}` }] : [];
   };
   const remarks = [
-    ...naming(t('tank.notTrimmed'), ({ correctedForTrim }) => !correctedForTrim),
+    // Only a shore tank has a shell correction or a floating roof.
+    ...naming(
+      t('tank.notTrimmed'),
+      ({ correctedForTrim }, { shell, roof }) => !correctedForTrim && !shell && !roof,
+    ),
     ...naming(t('tank.byDimensions'), ({ source }) => source === 'shape'),
   ];
   const paperRows = sounded

@@ -3,7 +3,7 @@ import * as z from 'zod/mini';
 import { formShape, type FieldSpecs, type FormView, type NumberSpec } from '../form/fields';
 import { ruleProblem } from '../form/problems';
 import { LEVEL, LEVEL_CORRECTION, VOLUME } from '../form/quantities';
-import { isZero, type FieldUnit, type TypedNumber } from '../form/typedNumber';
+import { amountIn, isZero, type FieldUnit, type TypedNumber } from '../form/typedNumber';
 import { LENGTH_UNITS, type LevelKind } from '../measure/levels';
 import { QUANTITY_RANGE, type LengthUnit, type TradeVolumeUnit } from '../measure/units';
 import type { TemperatureUnit } from '../petroleum';
@@ -28,15 +28,32 @@ const isOnPaper = ({ values }: LevelForm): boolean => values.by === 'paper';
 const hasLevel = ({ values }: LevelForm): boolean => !!values.by;
 const hasTwoTrims = (form: LevelForm): boolean => form.isOn('twoTrims');
 
-export function isFilled({ values }: Pick<LevelForm, 'values'>, name: string): boolean {
+/** A level that is a row's own needs no other row, unless a correction moves it. */
+function hasSecondRow(form: LevelForm): boolean {
+  if (!isOnPaper(form)) return false;
+  const [level, row] = [form.number('level'), form.number('rowLevel1')];
+  return !level || !row || correctsHeel('level')(form) || !amountIn(row, level.unit!).eq(level.digits);
+}
+
+function correctsHeel(what: 'level' | 'volume'): (form: LevelForm) => boolean {
+  return (form) => form.isOn('heelCorrects') && form.values.heelCorrects === what;
+}
+
+function isFilled({ values }: Pick<LevelForm, 'values'>, name: string): boolean {
   return !!(values[name] as TypedNumber | undefined)?.text.trim();
 }
 
-/** What the table said of that level. Trim, list and air have fields of their own. */
-function lookedUp(isOfWater?: true): NumberSpec<LevelSetup>['check'] {
+/** The field at which a lookup's problem shows. The tank and the stage have places of their own. */
+function fieldWith(problem: LevelProblem, isOfWater?: true): string | undefined {
+  if (isTankProblem(problem) || isStageProblem(problem)) return undefined;
+  if (problem.kind === 'sameTrims' || problem.kind === 'outsideTrims') return 'trim2';
+  return isOfWater ? 'waterLevel' : 'level';
+}
+
+function lookedUp(name: string): NumberSpec<LevelSetup>['check'] {
   return (_, form) => {
-    const { problem, isOfWater: its } = soundedIn(form) ?? {};
-    if (!problem || its !== isOfWater || isElsewhere(problem)) return undefined;
+    const { problem, isOfWater } = soundedIn(form) ?? {};
+    if (!problem || fieldWith(problem, isOfWater) !== name) return undefined;
     return ruleProblem(problem.kind, (i18n) => levelProblemText(i18n, problem));
   };
 }
@@ -49,8 +66,6 @@ export function isStageProblem({ kind }: LevelProblem): boolean {
   return ['needsTrim', 'needsList', 'needsAirTemperature'].includes(kind);
 }
 
-const isElsewhere = (problem: LevelProblem): boolean => isTankProblem(problem) || isStageProblem(problem);
-
 const OWN_UNIT = { unit: ({ levelUnit }: LevelSetup): FieldUnit => levelUnit ?? 'm' };
 const GAUGING_LEVEL = { ...LEVEL, ...OWN_UNIT };
 const PAPER_TRIM = {
@@ -59,25 +74,34 @@ const PAPER_TRIM = {
   shown: hasTwoTrims,
 };
 
-export const OIL_LEVEL_FIELDS = {
+/** Those that stand above the ship's trim, in a gauging from a paper table. */
+export const LEVEL_AND_ROW_FIELDS = {
   levelKind: { ...LEVEL_KIND, shown: hasLevel },
   level: {
     ...GAUGING_LEVEL,
     label: ({ levelKind }) => `tank.${levelKind ?? 'level'}`,
     shown: hasLevel,
-    check: lookedUp(),
+    check: lookedUp('level'),
   },
   rowLevel1: { ...GAUGING_LEVEL, label: 'tank.paper.level1', shown: isOnPaper },
   rowVolume1: { ...VOLUME, label: 'tank.paper.volume1', shown: isOnPaper },
-  rowLevel2: { ...GAUGING_LEVEL, label: 'tank.paper.level2', shown: isOnPaper },
-  rowVolume2: { ...VOLUME, label: 'tank.paper.volume2', shown: isOnPaper },
+  rowLevel2: { ...GAUGING_LEVEL, label: 'tank.paper.level2', shown: hasSecondRow },
+  rowVolume2: { ...VOLUME, label: 'tank.paper.volume2', shown: hasSecondRow },
   twoTrims: { kind: 'switch', label: 'tank.paper.twoTrims', shown: isOnPaper },
+} satisfies FieldSpecs<LevelSetup>;
+
+export const OIL_LEVEL_FIELDS = {
+  ...LEVEL_AND_ROW_FIELDS,
   trim1: { ...PAPER_TRIM, label: 'tank.paper.trim1' },
   trim1By: trimWay('trim1'),
-  trim2: { ...PAPER_TRIM, label: 'tank.paper.trim2' },
+  trim2: { ...PAPER_TRIM, label: 'tank.paper.trim2', check: lookedUp('trim2') },
   trim2By: trimWay('trim2'),
   otherVolume1: { ...VOLUME, label: 'tank.paper.other1', shown: hasTwoTrims },
-  otherVolume2: { ...VOLUME, label: 'tank.paper.other2', shown: hasTwoTrims },
+  otherVolume2: {
+    ...VOLUME,
+    label: 'tank.paper.other2',
+    shown: (form) => hasTwoTrims(form) && hasSecondRow(form),
+  },
   hasHeel: { kind: 'switch', label: 'tank.part.heel', shown: isOnPaper },
   heelCorrects: {
     kind: 'choice',
@@ -89,13 +113,13 @@ export const OIL_LEVEL_FIELDS = {
     ...LEVEL_CORRECTION,
     ...OWN_UNIT,
     label: 'tank.part.heel',
-    shown: (form) => form.isOn('heelCorrects') && form.values.heelCorrects === 'level',
+    shown: correctsHeel('level'),
   },
   heelVolume: {
     ...VOLUME,
     label: 'tank.part.heel',
     range: { min: -QUANTITY_RANGE.max, max: QUANTITY_RANGE.max },
-    shown: (form) => form.isOn('heelCorrects') && form.values.heelCorrects === 'volume',
+    shown: correctsHeel('volume'),
   },
 } satisfies FieldSpecs<LevelSetup>;
 
@@ -112,7 +136,7 @@ export const WATER_LEVEL_FIELDS = {
     // Not `true`, which would set it among the narrow fields: feet and inches need the whole width.
     optional: () => true,
     offers: { id: 'water-level' },
-    check: lookedUp(true),
+    check: lookedUp('waterLevel'),
   },
   // Under an ullage, water is found by paste on the bob as often as by a probe from the top.
   waterKind: {
@@ -160,3 +184,6 @@ export const SOUNDING_SHAPE = {
 
 /** What the next gauging of a tank starts with. */
 export const TAPE = ['by', 'levelKind', 'levelUnit'] as const;
+
+/** A book has the same columns for all of its tanks, and a stage has one trim. */
+export const PAPER_COLUMNS = ['trim1', 'trim1By', 'trim2', 'trim2By'] as const;

@@ -9,10 +9,12 @@ import { linkTo } from '../form/offers';
 import type { TypedNumber } from '../form/typedNumber';
 import { Exact } from '../measure/units';
 import type { TableId } from '../petroleum';
+import { TRIM_WAY } from '../tank/attitude';
 import { GAUGING_FIELDS, METER_FIELDS, SAMPLE_FIELDS, type TicketSetup } from './fields';
 import { LINKS, numberIn } from './links';
 import { productOf } from './products';
 import { soundingAsLeft, withSoundingOf } from './siteTanks';
+import { withStage } from './stages';
 import { OF_TANK } from './tanks';
 import {
   blankTicket,
@@ -86,17 +88,18 @@ function previousOf(ticket: Ticket): Ticket['previous'] {
 
 /** It opens as this one closed. Papers, seals, movements and remarks belong to this transfer, and stay behind. */
 export function nextTicket(ticket: Ticket, takenNumbers: (string | undefined)[] = []): TicketContent {
-  const { opening, closing } = ticket.stages ?? {};
-  const lastStage = hasMovement(ticket) ? closing : opening;
-  return {
+  const lastStage = ticket.stages?.[hasMovement(ticket) ? 'closing' : 'opening'];
+  const next = {
     ...blankTicket(ticket),
     ...pick(ticket, 'kind', 'ticketName', 'place', 'party', 'product', 'paper', 'siteId'),
     ticketNumber: numberAfter(ticket.ticketNumber, takenNumbers),
     products: ticket.products?.map((product) => pick(product, 'productId', 'product', 'table', 'paper')),
     ...asLeft(ticket),
-    stages: lastStage?.at ? { opening: { at: lastStage.at } } : undefined,
     previous: previousOf(ticket),
   };
+  // Tanks were gauged then. A meter stood still until a time that nobody has given.
+  if (ticket.kind === 'meter') return next;
+  return withStage(withStage(next, 'opening', { at: lastStage?.at }), 'closing', pick(lastStage, TRIM_WAY));
 }
 
 /** Whether the ticket that a draft was opened from now closes on other figures. */

@@ -8,9 +8,10 @@ import { computeTicket } from './compute';
 import { meterFacts, ticketHeaderFacts, ticketProblemText } from './facts';
 import { formulas } from './formulas';
 import { linkNotes } from './linkNotes';
+import { hasChangedSince } from './next';
 import { productFacts, resultsOf } from './results';
 import { tankTables } from './tankTables';
-import type { ShownTicket } from './ticket';
+import type { ShownTicket, Ticket } from './ticket';
 
 /** A message has these particulars, and the last of the times. */
 const IN_MESSAGE = ['ticketNumber', 'revision', 'table', 'product', 'party'];
@@ -21,6 +22,8 @@ export function ticketReport(
   i18n: I18n,
   ticket: ShownTicket,
   context: ReadContext,
+  /** The ticket that it was opened from, as that is now. */
+  previous?: Ticket,
 ): Report | { problem: string } {
   const { t } = i18n;
   const { setup, figures, problems } = computeTicket(ticket, context);
@@ -51,6 +54,8 @@ export function ticketReport(
         lesser.length > 0 && { kind: 'facts', facts: lesser },
       ];
     }),
+    !!previous &&
+      hasChangedSince(ticket, previous) && { kind: 'notes', lines: [t('ticket.previous.changed')] },
     ...(figures.meter
       ? [
           {

@@ -8,7 +8,7 @@ import { typedNumbers } from '../form/changeSetup';
 import { isZero } from '../form/typedNumber';
 import type { LengthUnit } from '../measure/units';
 import { BASES, TABLE_BY_ID } from '../petroleum';
-import { attitudeNeeds, trimUnitOf } from '../tank/attitude';
+import { attitudeNeeds, TRIM_WAY, trimUnitOf } from '../tank/attitude';
 import { tableIdOf, type Site, type SiteTank } from '../tank/site';
 import { GAUGING_FIELDS } from './fields';
 import {
@@ -23,6 +23,7 @@ import {
 import { LINKS } from './links';
 import { newProductId, productsOf, withNewProduct, withoutProduct, withProduct } from './products';
 import { isCarried } from './soundings';
+import { withStage } from './stages';
 import { newTankId } from './tanks';
 import {
   PRODUCT_SHAPE,
@@ -156,6 +157,13 @@ export function stageSetupOf(
   }
   const trimUnit = trimUnitOf(ticket.stages?.[stage] ?? {}, levelUnit ?? 'm');
   return { ...setup, trimUnit, temperatureUnit: BASES[TABLE_BY_ID[ticket.table].base].unit };
+}
+
+/** A closing whose trim is not typed yet will give it in the same way as the opening. */
+export function withStageValues(ticket: TicketContent, stage: Stage, change: StageValues): TicketContent {
+  const { trim, draftForward, draftAft } = ticket.stages?.closing ?? {};
+  const changed = withStage(ticket, stage, change);
+  return trim || draftForward || draftAft ? changed : withStage(changed, 'closing', pick(change, TRIM_WAY));
 }
 
 /** The gauging that the next ticket opens with. It leaves behind what did not count, and takes its trim, list and air. */

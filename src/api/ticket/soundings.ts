@@ -52,12 +52,12 @@ function paperOf(gauging: Gauging, numbers: SoundingNumbers, { trim }: Attitude)
     value: text(given, trim!.unit),
     by,
   });
+  const first = row(numbers.rowLevel1, numbers.rowVolume1, numbers.otherVolume1);
   const { heelLevel, heelVolume } = numbers;
   return {
-    rows: [
-      row(numbers.rowLevel1, numbers.rowVolume1, numbers.otherVolume1),
-      row(numbers.rowLevel2, numbers.rowVolume2, numbers.otherVolume2),
-    ],
+    rows: numbers.rowLevel2
+      ? [first, row(numbers.rowLevel2, numbers.rowVolume2, numbers.otherVolume2)]
+      : [first],
     unit,
     trims: numbers.trim1 && {
       columns: [column(numbers.trim1, gauging.trim1By), column(numbers.trim2, gauging.trim2By)],

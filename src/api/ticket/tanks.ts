@@ -1,10 +1,14 @@
 // Changes to a ticket's tanks. Each leaves the other gaugings the same objects.
+import findLast from 'lodash/findLast';
+import omit from 'lodash/omit';
 import partition from 'lodash/partition';
 import pick from 'lodash/pick';
+import pickBy from 'lodash/pickBy';
 import { typedNumbers } from '../form/changeSetup';
 import { typedAs } from '../form/typedNumber';
+import { BASES, TABLE_BY_ID } from '../petroleum';
 import { GAUGING_FIELDS, TANK_FIELDS } from './fields';
-import { TAPE } from './levelFields';
+import { PAPER_COLUMNS, TAPE } from './levelFields';
 import { MAX_TANKS, type Closing, type Gauging, type Stage, type Tank, type TicketContent } from './ticket';
 
 /** A gauging, which need not exist yet: the first change makes it. */
@@ -24,15 +28,42 @@ function put<Item extends Gauging>(items: Item[], item: Item, changes: [string, 
   return changed === item ? items : items.map((each) => (each === item ? changed : each));
 }
 
+/** What a gauging from a paper table starts with. Columns come from its own stage only, and not from an earlier ticket. */
+function paperAsLast({ tanks, closings }: TicketContent, stage: Stage): Partial<Gauging> {
+  const isOnPaper = ({ by }: Gauging): boolean => by === 'paper';
+  const ofStage = findLast<Closing>(
+    stage === 'opening' ? tanks : closings,
+    (each) => isOnPaper(each) && !each.unchanged && !each.trim1?.link,
+  );
+  return {
+    ...pick(ofStage ?? findLast(tanks, isOnPaper), TAPE, 'twoTrims'),
+    ...pick(ofStage, PAPER_COLUMNS),
+  };
+}
+
 /** It is of the last tank's product. One that is first met at closing was empty at opening. */
-function newTank({ tanks, volumeUnit }: TicketContent, { stage, id }: Place): Tank {
+function newTank(ticket: TicketContent, { stage, id }: Place): Tank {
+  const { tanks, volumeUnit } = ticket;
   const last: Tank | undefined = tanks[tanks.length - 1];
   return {
     id,
     productId: last?.productId,
-    ...(stage === 'opening' && last?.by === 'paper' && pick(last, TAPE)),
+    ...(stage === 'opening' && last?.by === 'paper' && paperAsLast(ticket, stage)),
     ...(stage === 'closing' && { volume: typedAs(0, volumeUnit) }),
   };
+}
+
+function newClosing(ticket: TicketContent, tank: Tank): Closing {
+  return { id: tank.id, ...(tank.by === 'paper' && paperAsLast(ticket, 'closing')), ...pick(tank, TAPE) };
+}
+
+/** Each way keeps what was typed for it. */
+export function withGaugedBy(ticket: TicketContent, place: Place, by: Gauging['by']): TicketContent {
+  const { gauging } = gaugingAt(ticket, place);
+  const usual = BASES[TABLE_BY_ID[ticket.table].base].unit === 'F' ? 'ftIn' : 'm';
+  const start = by === 'paper' && !gauging.rowLevel1 ? paperAsLast(ticket, place.stage) : {};
+  const { levelUnit = usual, ...others } = { ...start, ...pickBy(pick(gauging, TAPE, PAPER_COLUMNS)) };
+  return withGauging(ticket, place, { ...others, by, levelUnit });
 }
 
 /** What is the tank's at either stage. */
@@ -46,7 +77,7 @@ export function gaugingAt(
   const { stage, id } = place;
   const tank = byId(ticket.tanks, id) ?? newTank(ticket, place);
   if (stage === 'opening') return { tank, gauging: tank, unchanged: false };
-  const closing: Closing = byId(ticket.closings, id) ?? { id, ...pick(tank, TAPE) };
+  const closing: Closing = byId(ticket.closings, id) ?? newClosing(ticket, tank);
   return { tank, gauging: closing, unchanged: !!closing.unchanged };
 }
 
@@ -100,7 +131,7 @@ export function withoutClosing(ticket: TicketContent, id: number): TicketContent
 /** Without the gauging at `place`, if nothing is typed in it. A new tank goes with it. */
 export function withoutUntouched(ticket: TicketContent, place: Place, isNewTank?: boolean): TicketContent {
   const { tank, gauging, unchanged } = gaugingAt(ticket, place);
-  if (unchanged || typedNumbers(GAUGING_FIELDS, gauging).length > 0) return ticket;
+  if (unchanged || typedNumbers(GAUGING_FIELDS, omit(gauging, PAPER_COLUMNS)).length > 0) return ticket;
   if (isNewTank) return tank.tankName?.trim() ? ticket : withoutTank(ticket, place.id);
   return place.stage === 'closing' ? withoutClosing(ticket, place.id) : ticket;
 }

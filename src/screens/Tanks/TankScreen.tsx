@@ -103,12 +103,18 @@ function SoundingDisplay({ setup, answer, message }: SoundingDisplayProps): Reac
 }
 
 /** It follows the result, which a keystroke must not wait for. */
-const HowFound = memo(function HowFound({ found }: { found: LevelVolume }): ReactNode {
+const HowFound = memo(function HowFound({
+  found,
+  isAshore,
+}: {
+  found: LevelVolume;
+  isAshore: boolean;
+}): ReactNode {
   const { t } = useI18n();
   if (found.source === 'shape') return <Hint>{t('tank.byDimensions')}</Hint>;
   return (
     <>
-      {!found.correctedForTrim && <Hint>{t('tank.notTrimmed')}</Hint>}
+      {!found.correctedForTrim && !isAshore && <Hint>{t('tank.notTrimmed')}</Hint>}
       <UsedRows found={found} />
     </>
   );
@@ -128,8 +134,9 @@ function TankSounding({ siteId, tank, change }: OpenTank): ReactNode {
   const read = readForm(SOUNDING_FIELDS, values, setup, context);
   const lie = readForm(ATTITUDE_FIELDS, ship, shipSetup, context);
   const ready = useCalibrated(tank);
-  const answer = ready.ok ? sound(ready.geometry, read.numbers, setup, attitudeOf(ship, lie.numbers)) : ready;
+  const answer = ready.ok ? sound(ready, read.numbers, setup, attitudeOf(ship, lie.numbers)) : ready;
   const found = useDeferredValue(answer?.ok ? answer.found : undefined);
+  const isAshore = !!(tank.hasShell || tank.hasRoof);
   const hasPaused = usePause(values);
   const formProblem = ready.ok && (read.problem ?? lie.problem);
   const message = formProblem
@@ -173,8 +180,8 @@ function TankSounding({ siteId, tank, change }: OpenTank): ReactNode {
         {tank.referenceHeight && (
           <LevelKindChoice value={levelKind} onChange={(kind) => choose({ levelKind: kind })} />
         )}
-        {(tank.hasShell || tank.hasRoof) && <Hint>{t('tank.shoreInTicket')}</Hint>}
-        {answer?.ok && found && <HowFound found={found} />}
+        {isAshore && <Hint>{t('tank.shoreInTicket')}</Hint>}
+        {answer?.ok && found && <HowFound found={found} isAshore={isAshore} />}
       </Body>
     </WithDisplay>
   );

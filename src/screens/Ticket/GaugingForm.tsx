@@ -8,7 +8,7 @@ import { applicable, type Fact } from '../../api/language/facts';
 import { withTankAsNewProduct } from '../../api/ticket/choices';
 import { gaugingFacts, rowTitle, tankTitle } from '../../api/ticket/facts';
 import { GAUGING_FIELDS, PARCEL_FIELDS, TANK_FIELDS } from '../../api/ticket/fields';
-import { STAGE_FIELDS } from '../../api/ticket/levelFields';
+import { LEVEL_AND_ROW_FIELDS, STAGE_FIELDS } from '../../api/ticket/levelFields';
 import { productOf, productsOf, withProduct } from '../../api/ticket/products';
 import { takesParcel, type Row } from '../../api/ticket/rows';
 import { withGauging, withoutClosing, withoutTank } from '../../api/ticket/tanks';
@@ -102,6 +102,7 @@ interface Props {
 }
 
 const ORDER = nextOrder(TANK_FIELDS, STAGE_FIELDS, GAUGING_FIELDS);
+const PAPER_ORDER = nextOrder(TANK_FIELDS, LEVEL_AND_ROW_FIELDS, STAGE_FIELDS, GAUGING_FIELDS);
 const RESULTS = ['ctsh', 'roofAdjustment', 'vcf', 'netVolume', 'weight'];
 
 const isExtra = ({ field }: ReadField): boolean =>
@@ -158,7 +159,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
   const [lesser, main] = partition(unchanged ? [] : row.fields, isExtra);
 
   return (
-    <Form ref={ref} order={ORDER}>
+    <Form ref={ref} order={gauging.by === 'paper' ? PAPER_ORDER : ORDER}>
       <Heading open={open} tankName={tank.tankName} onClose={onClose} />
       {!namesTank ? (
         <SwitchRow

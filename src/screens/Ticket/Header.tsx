@@ -45,6 +45,9 @@ export function HeaderRow({
   const shownUnits = hasWeight ? [volumeUnit, weightUnit] : [volumeUnit];
   const detail = compact([
     identityText(i18n, ticket),
+    // Next ticket takes them over, and they are printed.
+    ticket.place?.trim(),
+    ticket.party?.trim(),
     tableName(i18n, table),
     ...shownUnits.map((unit) => unitSymbol(i18n, unit)),
   ]).join(' · ');

@@ -7,7 +7,6 @@ import { Text } from 'react-native-paper';
 import { readForm } from '../../api/form/readForm';
 import { valueText } from '../../api/language/facts';
 import type { LengthUnit, Unit } from '../../api/measure/units';
-import { BASES, TABLE_BY_ID } from '../../api/petroleum';
 import { attitudeOf } from '../../api/tank/attitude';
 import { levelProblemText, listText, siteTitle, trimText, type LevelProblem } from '../../api/tank/facts';
 import type { Site } from '../../api/tank/site';
@@ -18,11 +17,11 @@ import {
   ungaugedSiteTanks,
   withoutUngauged,
   withSite,
+  withStageValues,
   withTankUnlinked,
 } from '../../api/ticket/siteTanks';
 import type { Sounded } from '../../api/ticket/sounded';
-import { withStage } from '../../api/ticket/stages';
-import { gaugingAt, withGauging, type Place } from '../../api/ticket/tanks';
+import { withGaugedBy, withGauging, type Place } from '../../api/ticket/tanks';
 import {
   MAX_PRODUCTS,
   MAX_TANKS,
@@ -140,7 +139,7 @@ const StageForm = memo(function StageForm({
   const { fields, numbers, problem } = readForm(STAGE_FIELDS, values, setup, useReadContext());
   const [open, setOpen] = useState(false);
   if (problem && !open) setOpen(true);
-  const put = (given: StageValues): boolean => change((current) => withStage(current, stage, given));
+  const put = (given: StageValues): boolean => change((current) => withStageValues(current, stage, given));
   const extras = useTrimExtras(setup.trimUnit, (trimUnit) => put({ trimUnit }));
   const { trim, list } = attitudeOf(values, numbers);
   const air = numbers.airTemperature;
@@ -174,24 +173,11 @@ interface GaugedByProps {
   change: Change<Ticket>;
 }
 
-function useGaugeBy(place: Place, change: Change<Ticket>): (by: Gauging['by']) => void {
-  return (by) =>
-    void change((current) => {
-      const usual = BASES[TABLE_BY_ID[current.table].base].unit === 'F' ? 'ftIn' : 'm';
-      return withGauging(current, place, {
-        by,
-        levelUnit: gaugingAt(current, place).gauging.levelUnit ?? usual,
-      });
-    });
-}
-
-/** Each way keeps what was typed for it. */
-export function GaugedBy(props: GaugedByProps): ReactNode {
+export function GaugedBy({ place, by, isLinked, change }: GaugedByProps): ReactNode {
   const { t } = useI18n();
-  const choose = useGaugeBy(props.place, props.change);
-  if (!props.isLinked && !props.by) return null;
+  if (!isLinked && !by) return null;
   const options = [
-    ...(props.isLinked ? [{ value: 'level' as const, label: t('tank.level') }] : []),
+    ...(isLinked ? [{ value: 'level' as const, label: t('tank.level') }] : []),
     { value: 'volume' as const, label: t('tank.volume') },
     { value: 'paper' as const, label: t('tank.paper.title') },
   ];
@@ -199,19 +185,25 @@ export function GaugedBy(props: GaugedByProps): ReactNode {
     <Choice
       testID="by"
       options={options}
-      value={props.by ?? 'volume'}
-      onChange={(by) => choose(by === 'volume' ? undefined : by)}
+      value={by ?? 'volume'}
+      onChange={(way) =>
+        change((current) => withGaugedBy(current, place, way === 'volume' ? undefined : way))
+      }
     />
   );
 }
 
 /** For a tank of no ship or site, whose form stays short until it is tapped. */
-export function StartPaper(props: GaugedByProps): ReactNode {
+export function StartPaper({ place, by, isLinked, change }: GaugedByProps): ReactNode {
   const { t } = useI18n();
-  const choose = useGaugeBy(props.place, props.change);
-  if (props.isLinked || props.by) return null;
+  if (isLinked || by) return null;
   return (
-    <Button testID="by-paper" mode="text" icon="book-open-variant" onPress={() => choose('paper')}>
+    <Button
+      testID="by-paper"
+      mode="text"
+      icon="book-open-variant"
+      onPress={() => change((current) => withGaugedBy(current, place, 'paper'))}
+    >
       {t('tank.paper.start')}
     </Button>
   );

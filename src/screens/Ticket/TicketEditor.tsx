@@ -123,7 +123,11 @@ function Editor({ id }: { id: string }): ReactNode {
           id={id}
           kindName={t('ticket.title')}
           name={ticketTitle(i18n, { ticketName })}
-          report={() => ticketReport(i18n, latest().ticket, context)}
+          report={() => {
+            const { ticket: shown } = latest();
+            const previous = select((state) => shown.previous && tickets.selectOne(state, shown.previous.id));
+            return ticketReport(i18n, shown, context, previous);
+          }}
           display={<Totals open={open} onProblem={showProblem} />}
           action={addAction}
           next={{
