@@ -1,7 +1,7 @@
 // Levels as people write them: a plain number, or feet, inches and a fraction.
 import type { Big, BigSource } from 'big.js';
 import { formatNumber, type DecimalMark } from '../language/numberFormat';
-import { INCHES_PER_FOOT, inchesOf } from '../measure/levels';
+import { INCHES_PER_FOOT } from '../measure/levels';
 import { Exact, type LengthUnit } from '../measure/units';
 import { toAscii } from './characters';
 import { MAX_NUMBER_LENGTH, parseNumber, type Parsed } from './numberText';
@@ -36,7 +36,7 @@ export function parseFeetAndInches(text: string, mark: DecimalMark): Big | undef
         .plus(whole ?? 0)
     : Exact(decimal?.replace(',', '.') ?? 0);
   if (!feet) return inches;
-  return inches.lt(INCHES_PER_FOOT) ? inchesOf(feet, inches) : undefined;
+  return inches.lt(INCHES_PER_FOOT) ? Exact(feet).times(INCHES_PER_FOOT).plus(inches) : undefined;
 }
 
 /** As `parseNumber`. In `in` and `ftIn` it also takes feet and fractions, and its value counts inches. */

@@ -19,7 +19,7 @@ export interface AttitudeSetup {
 
 type AttitudeForm = FormView<AttitudeSetup>;
 
-export const TRIM = {
+const TRIM = {
   ...LEVEL,
   unit: ({ trimUnit }: Pick<AttitudeSetup, 'trimUnit'>): FieldUnit => trimUnit,
 };
@@ -64,7 +64,7 @@ export type AttitudeValues = FormValues<typeof ATTITUDE_FIELDS> & Partial<Pick<A
 export const TRIM_WAY = ['byDrafts', 'trimUnit'] as const;
 
 /** None until its way is chosen too. */
-export function trimOfReading(trim: Reading | undefined, way: Trim['by'] | undefined): Trim | undefined {
+function trimOfReading(trim: Reading | undefined, way: Trim['by'] | undefined): Trim | undefined {
   const by = trim?.value === 0 ? 'stern' : way;
   return trim && by && { ...lengthOfReading(trim), by };
 }

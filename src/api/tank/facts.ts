@@ -1,6 +1,9 @@
 // Levels, trims, lookups and their problems in the user's words.
 import { Big, type BigSource } from 'big.js';
+import compact from 'lodash/compact';
+import groupBy from 'lodash/groupBy';
 import sortBy from 'lodash/sortBy';
+import uniq from 'lodash/uniq';
 import { formatLevel } from '../form/levelText';
 import { valueText, type Fact, type Value } from '../language/facts';
 import type { I18n } from '../language/labels';
@@ -30,7 +33,7 @@ export function exactValue(i18n: I18n, amount: BigSource, unit: CorrectionUnit):
   return unit === 'ftIn' ? formatLevel(amount, i18n.mark, unit) : { amount, unit };
 }
 
-function workedText(i18n: I18n, amount: BigSource, unit: CorrectionUnit): string {
+export function workedText(i18n: I18n, amount: BigSource, unit: CorrectionUnit): string {
   return amount === Infinity ? '∞' : valueText(i18n, workedValue(i18n, amount, unit));
 }
 
@@ -48,7 +51,7 @@ export function listText(i18n: I18n, column: BigSource): string {
 }
 
 /** Empty for a table that holds at any trim. */
-export function lookupColumnText(
+function lookupColumnText(
   i18n: I18n,
   { table, trimUnit }: Pick<Lookup, 'table' | 'trimUnit'>,
   column: BigSource,
@@ -72,6 +75,19 @@ export function lookupFacts(i18n: I18n, lookup: Lookup): Fact[] {
     })),
     { name: 'value', label: place(level.value, lookup.column), value: workedValue(i18n, lookup.value, unit) },
   ];
+}
+
+/** "3.2 m: 157.2 m³ / 154.9 m³; 3.3 m: 163.6 m³ / 161.2 m³ (1 m by the stern / 2 m by the stern)". */
+export function usedRowsText(i18n: I18n, lookup: Lookup): string {
+  const { level, cells, unit } = lookup;
+  const rows = Object.values(groupBy(sortBy(cells, 'level'), (cell) => `at ${cell.level}`)).map((row) => {
+    const figures = row.map(({ value }) => valueText(i18n, exactValue(i18n, value, unit))).join(' / ');
+    return `${workedText(i18n, row[0].level, level.unit)}: ${figures}`;
+  });
+  const columns = compact(uniq(cells.map(({ column }) => lookupColumnText(i18n, lookup, column)))).join(
+    ' / ',
+  );
+  return rows.join('; ') + (columns && ` (${columns})`);
 }
 
 export type LevelProblem =

@@ -79,10 +79,10 @@ export const shapeSchema = z.discriminatedUnion('kind', [
 ]);
 export type Shape = z.infer<typeof shapeSchema>;
 
-export const lengthSchema = z.object({ value: decimal, unit: lengthUnit });
+const lengthSchema = z.object({ value: decimal, unit: lengthUnit });
 export type Length = z.infer<typeof lengthSchema>;
 
-export const levelSchema = z.extend(lengthSchema, { kind: levelKind });
+const levelSchema = z.extend(lengthSchema, { kind: levelKind });
 export type Level = z.infer<typeof levelSchema>;
 
 export const shellSchema = z.object({
@@ -121,7 +121,7 @@ const usedCell = z.object({ level: z.number(), column: z.number(), value: z.numb
 export type UsedCell = z.infer<typeof usedCell>;
 
 /** One look into one table, whole, so that it can be printed when the table is gone. */
-export const lookupSchema = z.object({
+const lookupSchema = z.object({
   table: z.enum(['volumes', 'trim', 'heel']),
   level: levelSchema,
   /** The trim in `trimUnit`, or the heel in degrees. */

@@ -3,7 +3,7 @@ import sortBy from 'lodash/sortBy';
 import { Exact, type TradeVolumeUnit } from '../measure/units';
 import type { Level, LevelVolume, Lookup } from './model';
 import { refuse, type Outcome } from './problems';
-import { volumeAtTableLevel, type Trim } from './volume';
+import { signedTrim, volumeAtTableLevel, type Trim } from './volume';
 
 export interface PaperTable {
   /** In the unit of the level that was read. Each has one volume, or one for each of the two trims. */
@@ -28,9 +28,7 @@ export function volumeFromPaper(paper: PaperTable, read: Level): Outcome<LevelVo
   const { unit, trims, heel } = paper;
   const rows = sortBy(paper.rows, ({ level }) => Number(level));
   const levels = rows.map(({ level }) => Number(level));
-  const signed = trims?.columns.map(({ value, by }) =>
-    by === 'head' ? 0 - Number(value) : Number(value),
-  ) ?? [0];
+  const signed = trims?.columns.map((column) => signedTrim(column).toNumber() + 0) ?? [0];
   if (levels[0] === levels[1]) return refuse({ kind: 'sameLevels' });
   if (signed[0] === signed[1]) return refuse({ kind: 'sameTrims' });
   const columns = sortBy(signed);

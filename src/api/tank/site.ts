@@ -1,6 +1,7 @@
 // A ship or site with its tanks, as it is typed and stored. It is a draft that is never finished.
 import * as z from 'zod/mini';
 import { formShape } from '../form/fields';
+import type { LevelKind } from '../measure/levels';
 import { BASES, type Base } from '../petroleum';
 import { draftStamps, type Content } from '../records/draft';
 import { decimalText } from '../records/record';
@@ -54,6 +55,13 @@ export function blankSiteTank(id: string, tankName: string, base: Base): SiteTan
 
 export function tableIdOf({ source, table }: SiteTank): string | undefined {
   return source === 'table' ? table?.id : undefined;
+}
+
+/** A tank with no reference height is read one way only, and is not asked about while it is read that way. */
+export function asksLevelKind(tank: SiteTank, { levelKind }: { levelKind?: LevelKind } = tank): boolean {
+  return (
+    !!tank.referenceHeight || levelKind !== ((tank.source === 'table' && tank.table?.levelKind) || 'dip')
+  );
 }
 
 export function tableRefOf(id: string, tables: TankTables): TableRef {

@@ -40,6 +40,16 @@ export function trimOfDrafts(forward: string, aft: string, unit: LengthUnit): Tr
   return { value: difference.abs().toFixed(), unit, by: difference.lt(0) ? 'head' : 'stern' };
 }
 
+/** Positive by the stern, as a stored table's columns are. */
+export function signedTrim({ value, by }: Omit<Trim, 'unit'>): Big {
+  return Exact(value).times(by === 'head' ? -1 : 1);
+}
+
+/** Positive to starboard. */
+export function signedList({ degrees, to }: List): Big {
+  return Exact(degrees).times(to === 'port' ? -1 : 1);
+}
+
 /** Which inputs a tank needs, and the terms in which its table or shape is written. */
 export function termsOf(tank: TankGeometry): {
   needsTrim: boolean;
@@ -108,8 +118,8 @@ export function capacityOf(tank: TankGeometry): Big | undefined {
 }
 
 function columnOf(part: TablePart, trimUnit: LengthUnit | undefined, { trim, list }: Attitude): Big {
-  if (part === 'heel') return Exact(list!.degrees).times(list!.to === 'port' ? -1 : 1);
-  return trimUnit ? lengthIn(trimUnit, trim).times(trim!.by === 'head' ? -1 : 1) : Exact(0);
+  if (part === 'heel') return signedList(list!);
+  return trimUnit ? convertLength(signedTrim(trim!), trim!.unit, trimUnit) : Exact(0);
 }
 
 function lookInto(

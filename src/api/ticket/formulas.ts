@@ -4,7 +4,7 @@ import { atBaseName, inputName, vcfName, weighingFormula, withUnit, type I18n } 
 import { convertExactly } from '../measure/units';
 import { DENSITY_SCALES } from '../petroleum';
 import { meterFacts, quantityFact, tankTitle } from './facts';
-import { levelFormulas, observedFormula } from './levelFacts';
+import { levelFormulas, observedFormula } from './levelFormulas';
 import { parcelFacts, resultsOf, type ProductResult } from './results';
 import type { ShownTicket, TicketFigures } from './ticket';
 

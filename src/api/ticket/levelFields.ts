@@ -3,17 +3,19 @@ import * as z from 'zod/mini';
 import { formShape, type FieldSpecs, type FormView, type NumberSpec } from '../form/fields';
 import { ruleProblem } from '../form/problems';
 import { LEVEL, LEVEL_CORRECTION, VOLUME } from '../form/quantities';
+import { readForm, type ReadForm } from '../form/readForm';
 import { amountIn, isZero, type FieldUnit, type TypedNumber } from '../form/typedNumber';
 import { LENGTH_UNITS, type LevelKind } from '../measure/levels';
 import { QUANTITY_RANGE, type LengthUnit, type TradeVolumeUnit } from '../measure/units';
 import type { TemperatureUnit } from '../petroleum';
 import { ATTITUDE_FIELDS, TRIM_UNITS, trimWay, usualTrimUnit, type AttitudeSetup } from '../tank/attitude';
+import { AS_TYPED } from '../tank/calibrated';
 import { levelProblemText, type LevelProblem } from '../tank/facts';
 import { AMBIENT, LEVEL_KIND } from '../tank/fields';
 import { soundedIn, soundedSchema } from './sounded';
 
 /** Without either, its volume is typed. */
-export const GAUGED_BY = ['level', 'paper'] as const;
+const GAUGED_BY = ['level', 'paper'] as const;
 
 /** Each gauging has its own kind and unit of level. */
 export interface LevelSetup {
@@ -172,6 +174,19 @@ export const STAGE_FIELDS = {
 
 export const STAGE_SHAPE = { ...formShape(STAGE_FIELDS), trimUnit: z.optional(z.enum(TRIM_UNITS)) };
 export type StageValues = z.infer<z.ZodMiniObject<typeof STAGE_SHAPE>>;
+
+const EVERY_NEED: StageSetup = {
+  needsTrim: true,
+  needsList: true,
+  needsAir: true,
+  trimUnit: 'm',
+  temperatureUnit: 'C',
+};
+
+/** All that is typed of it, whether or not a tank needs it. */
+export function readStage(values: StageValues = {}): ReadForm<typeof STAGE_FIELDS> {
+  return readForm(STAGE_FIELDS, values, EVERY_NEED, AS_TYPED);
+}
 
 /** What a gauging holds beside its fields. */
 export const SOUNDING_SHAPE = {

@@ -23,7 +23,7 @@ import { volumeFromPaper, type PaperTable } from '../tank/paper';
 import { roofFloats } from '../tank/shore';
 import { tableIdOf, type SiteTank } from '../tank/site';
 import { volumeAt, type Attitude, type Trim } from '../tank/volume';
-import { SOUNDING_INPUT_FIELDS, STAGE_FIELDS, type StageSetup, type StageValues } from './levelFields';
+import { readStage, SOUNDING_INPUT_FIELDS, type StageValues } from './levelFields';
 import { LINKS, withSourcesFollowed } from './links';
 import { remembered } from './remembered';
 import type { Sounded } from './sounded';
@@ -114,14 +114,6 @@ function lookUpLevels(
   return { ...found, water: kept(water) };
 }
 
-const EVERY_NEED: StageSetup = {
-  needsTrim: true,
-  needsList: true,
-  needsAir: true,
-  trimUnit: 'm',
-  temperatureUnit: 'C',
-};
-
 /** A gauging that is still as an earlier ticket left it was read under that ticket's trim, list and air. */
 export function isCarried({ by, level, volume, readUnder }: Gauging): boolean {
   return !!readUnder && (by ? level : volume)?.link === LINKS.previous;
@@ -142,7 +134,7 @@ function soundingOf(
   if (ready?.ok === false && ready.problem.kind !== 'tableLoading') return { problem: ready.problem };
 
   const under = isCarried(gauging) ? gauging.readUnder! : stage;
-  const ofStage = readForm(STAGE_FIELDS, under, EVERY_NEED, AS_TYPED).numbers;
+  const ofStage = readStage(under).numbers;
   const attitude = attitudeOf(under, ofStage);
   const air = basics?.shell?.insulated === false && ofStage.airTemperature;
   const shore = pickBy({ shell: basics?.shell, roof: basics?.roof, air: air && measureOf(air) }) as Sounded;

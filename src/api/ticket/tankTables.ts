@@ -15,7 +15,7 @@ import {
   tankTitle,
 } from './facts';
 import { decimalsIn, GAUGING_FIELDS, SAMPLE_FIELDS, type TicketSetup } from './fields';
-import { levelBlocks } from './levelFacts';
+import { levelBlocks } from './levelBlocks';
 import { productOf, productSetup, productsOf } from './products';
 import { rowsOf, type Row } from './rows';
 import { STAGES, type ShownTicket, type Stage, type TicketFigures, type Totals } from './ticket';

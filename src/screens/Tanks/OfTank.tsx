@@ -6,6 +6,7 @@ import { Screen } from '../shared/layout/Screen';
 import type { Change } from '../shared/records/useDraft';
 import type { Routes } from '../shared/routes';
 import { useSite } from './useSite';
+
 export interface OpenTank {
   siteId: string;
   site: SiteContent;

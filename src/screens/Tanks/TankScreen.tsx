@@ -9,13 +9,13 @@ import {
   attitudeNeeds,
   attitudeOf,
   trimUnitOf,
-  type AttitudeSetup,
   type AttitudeValues,
 } from '../../api/tank/attitude';
-import { levelProblemText, siteTankTitle, workedValue } from '../../api/tank/facts';
+import { calibrated } from '../../api/tank/calibrated';
+import { levelProblemText, siteTankTitle, workedText, workedValue } from '../../api/tank/facts';
 import type { SiteTankSetup } from '../../api/tank/fields';
 import type { LevelVolume } from '../../api/tank/model';
-import { withSiteTank } from '../../api/tank/site';
+import { asksLevelKind, withSiteTank } from '../../api/tank/site';
 import {
   sound,
   SOUNDING_FIELDS,
@@ -47,10 +47,9 @@ import { Screen, useShort } from '../shared/layout/Screen';
 import { useAppNavigation, type ScreenProps } from '../shared/routes';
 import { PANEL } from '../shared/theme';
 import { OfTank, type OpenTank } from './OfTank';
-import { useCalibrated } from './useSite';
+import { useTankTables } from './useSite';
 
 type SoundingValues = FormValues<typeof SOUNDING_FIELDS> & Partial<Pick<SoundingSetup, 'given'>>;
-type ShipValues = AttitudeValues & Partial<Pick<AttitudeSetup, 'trimUnit'>>;
 
 interface SoundingDisplayProps {
   setup: SoundingSetup;
@@ -74,7 +73,7 @@ function SoundingDisplay({ setup, answer, message }: SoundingDisplayProps): Reac
   );
   const isBack = given !== 'level';
   const label = isBack ? t('tank.stopAt', { level: t(`tank.${levelKind}`) }) : t('tank.volume');
-  const main = level && (isBack ? valueText(i18n, workedValue(i18n, level.value, level.unit)) : volume);
+  const main = level && (isBack ? workedText(i18n, level.value, level.unit) : volume);
   useAnnouncement(main && `${label}: ${main}`);
   return (
     <View style={DISPLAY_PADDING}>
@@ -127,13 +126,13 @@ function TankSounding({ siteId, tank, change }: OpenTank): ReactNode {
   const { id, levelKind, levelUnit, volumeUnit } = tank;
   // A dip that was typed is no ullage, so each kind has its own form. The trim is the ship's.
   const [values = NOTHING_TYPED, setValues] = useTyping<SoundingValues>(`tank ${id} ${levelKind}`);
-  const [ship = NOTHING_TYPED, setShip] = useTyping<ShipValues>(`site ${siteId}`);
+  const [ship = NOTHING_TYPED, setShip] = useTyping<AttitudeValues>(`site ${siteId}`);
   const latest = useLatest({ values, setValues });
   const setup = { given: values.given ?? 'level', levelKind, levelUnit, volumeUnit };
   const shipSetup = { ...attitudeNeeds(tank), trimUnit: trimUnitOf(ship, levelUnit) };
   const read = readForm(SOUNDING_FIELDS, values, setup, context);
   const lie = readForm(ATTITUDE_FIELDS, ship, shipSetup, context);
-  const ready = useCalibrated(tank);
+  const ready = calibrated(tank, useTankTables(tank));
   const answer = ready.ok ? sound(ready, read.numbers, setup, attitudeOf(ship, lie.numbers)) : ready;
   const found = useDeferredValue(answer?.ok ? answer.found : undefined);
   const isAshore = !!(tank.hasShell || tank.hasRoof);
@@ -177,7 +176,7 @@ function TankSounding({ siteId, tank, change }: OpenTank): ReactNode {
             extras={trimExtras}
           />
         </Form>
-        {tank.referenceHeight && (
+        {asksLevelKind(tank) && (
           <LevelKindChoice value={levelKind} onChange={(kind) => choose({ levelKind: kind })} />
         )}
         {isAshore && <Hint>{t('tank.shoreInTicket')}</Hint>}
@@ -213,7 +212,7 @@ export function TankScreen({ route }: ScreenProps<'tank'>): ReactNode {
   return <OfTank params={route.params} screen={TankFrame} />;
 }
 
-const NOTHING_TYPED: SoundingValues & ShipValues = {};
+const NOTHING_TYPED: SoundingValues & AttitudeValues = {};
 const ORDER = nextOrder(SOUNDING_FIELDS, ATTITUDE_FIELDS);
 /** More characters than fit the narrowest display at full size. */
 const LONG_RESULT = 10;

@@ -16,10 +16,8 @@ import {
   type SiteTankSetup,
 } from '../../api/tank/fields';
 import { TABLE_LIMITS } from '../../api/tank/problems';
-import { tableIdOf, withSiteTank, withTwin } from '../../api/tank/site';
+import { asksLevelKind, withSiteTank, withTwin } from '../../api/tank/site';
 import { tankTablesCsv } from '../../api/tank/tableCsv';
-import { tankTables } from '../../state/sites';
-import { useAppSelector } from '../../state/store';
 import { Button, ButtonRow, IconButton } from '../shared/controls/buttons';
 import { Picker } from '../shared/controls/choices';
 import { UnitPicker } from '../shared/controls/UnitPicker';
@@ -34,15 +32,14 @@ import { Screen } from '../shared/layout/Screen';
 import { useToast } from '../shared/layout/Toast';
 import { useAppNavigation, type ScreenProps } from '../shared/routes';
 import { OfTank, type OpenTank } from './OfTank';
-import { useHeldTables } from './useSite';
+import { useTankTables } from './useSite';
+
 function TableActions({ siteId, tank, change }: OpenTank): ReactNode {
   const i18n = useI18n();
   const { t } = i18n;
   const navigation = useAppNavigation();
   const { working, share } = useShareFile();
-  const tableId = tableIdOf(tank);
-  useHeldTables(tableId ? [tableId] : []);
-  const loaded = useAppSelector((state) => (tableId ? tankTables.select(state, tableId) : undefined));
+  const loaded = useTankTables(tank);
   const tables = loaded?.value;
   const remove = (): boolean =>
     change(
@@ -152,7 +149,7 @@ function TankSetupForm(props: OpenTank): ReactNode {
     volumePerLevel: { hint: perUnit(i18n, tank.volumeUnit, tank.perUnit) },
     referenceHeight: {
       hint: t('tank.referenceHeightHint'),
-      below: (tank.referenceHeight || tank.levelKind !== (tank.table?.levelKind ?? 'dip')) && (
+      below: asksLevelKind(tank) && (
         <LevelKindChoice value={tank.levelKind} onChange={(levelKind) => choose({ levelKind })} />
       ),
     },

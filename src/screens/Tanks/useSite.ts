@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { calibrated, type Calibrated } from '../../api/tank/calibrated';
+import type { LoadedTables } from '../../api/tank/calibrated';
 import { BLANK_SITE, tableIdOf, type Site, type SiteTank } from '../../api/tank/site';
 import { holdTables, sites, tankTables } from '../../state/sites';
 import { useAppDispatch, useAppSelector } from '../../state/store';
@@ -11,13 +11,10 @@ export function useSite(id: string): [Shown<Site>, Change<Site>] {
 }
 
 /** Keeps a tank's tables in memory while the screen is mounted. */
-export function useCalibrated(tank: SiteTank): Calibrated {
+export function useTankTables(tank: SiteTank): LoadedTables | undefined {
   const id = tableIdOf(tank);
   useHeldTables(id ? [id] : []);
-  return calibrated(
-    tank,
-    useAppSelector((state) => (id ? tankTables.select(state, id) : undefined)),
-  );
+  return useAppSelector((state) => (id ? tankTables.select(state, id) : undefined));
 }
 
 export function useHeldTables(ids: string[]): void {

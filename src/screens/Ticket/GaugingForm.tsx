@@ -23,11 +23,12 @@ import { InViewAtFirst } from '../shared/layout/InViewAtFirst';
 import { Facts } from '../shared/layout/Section';
 import type { Change } from '../shared/records/useDraft';
 import { SPACE } from '../shared/theme';
-import { GaugedBy, RowsUsed, StageFields, StartPaper, TankNotReady, useLevelExtras } from './Levels';
+import { GaugedBy, RowsUsed, StartPaper, TankNotReady, useLevelExtras } from './Levels';
 import { densityExtras, Pair } from './parts';
 import { AddProduct, TankProduct } from './Products';
 import { Remedies } from './Remedies';
 import { useOpenRow, useShownTicket } from './shownTicket';
+import { StageFields } from './StageFields';
 import type { OpenGauging } from './useEditing';
 
 function Heading({
