@@ -3,22 +3,30 @@ const { transformIgnorePatterns } = require('jest-expo/jest-preset');
 const ES_MODULES = 'react-redux|@reduxjs/toolkit|immer|uuid|p-timeout';
 const WITHOUT_FLOW = `${ES_MODULES}|@react-navigation|react-native-paper|react-native-screens`;
 
+const support = (name) => `<rootDir>/tests/support/${name}.js`;
+
 /** The first pattern that fits a file decides. Babel is set as Metro sets it for the app. */
 function transforms(platform) {
   const { transform } = require(`jest-expo/${platform}/jest-preset`);
   const [script, [babel, preset]] = Object.entries(transform).find(([, [name]]) => name === 'babel-jest');
   const caller = { ...preset.caller, engine: 'hermes' };
+  // Only Expo's own packages compile differently for each.
+  const eitherPhone = { ...caller, platform: 'android' };
+  const lazy = [['babel-preset-expo', { lazyImports: true }]];
   return {
-    [`/node_modules/(${WITHOUT_FLOW})/.+${script}`]: '<rootDir>/tests/support/libraryTransform.js',
-    [`/node_modules/.+${script}`]: [
-      babel,
-      { caller, presets: [['babel-preset-expo', { lazyImports: true }]] },
+    [`/node_modules/(${WITHOUT_FLOW})/.+${script}`]: support('esbuildTransform'),
+    [`/node_modules/@?react-native/.+${script}`]: [
+      support('sharedTransform'),
+      { caller: eitherPhone, presets: lazy },
     ],
-    [script]: [
-      babel,
-      { caller: { ...caller, supportsReactCompiler: true }, plugins: ['react-native-paper/babel'] },
+    [`/node_modules/.+${script}`]: [babel, { caller, presets: lazy }],
+    '/(src/api|src/state|locales)/.+\\.ts$': support('esbuildTransform'),
+    '\\.tsx?$': [
+      support('sharedTransform'),
+      { caller: { ...eitherPhone, supportsReactCompiler: true }, plugins: ['react-native-paper/babel'] },
     ],
-    '\\.csv$': '<rootDir>/tests/support/textTransform.js',
+    [script]: [support('sharedTransform'), { caller: eitherPhone }],
+    '\\.csv$': support('textTransform'),
   };
 }
 
@@ -28,7 +36,7 @@ const project = (platform, files) => ({
   testMatch: [`<rootDir>/tests/${files}.test.js`],
   // Other stages write there meanwhile.
   modulePathIgnorePatterns: ['<rootDir>/(build|dist|test-results)/'],
-  setupFilesAfterEnv: ['<rootDir>/tests/support/setup.js'],
+  setupFilesAfterEnv: [support('setup')],
   // A global is slow to look up in Jest's sandbox.
   sandboxInjectedGlobals: ['Array', 'JSON', 'Math', 'Number', 'Object'],
   transform: transforms(platform),
@@ -41,8 +49,9 @@ const project = (platform, files) => ({
 const ON_IOS = process.env.FULL_MATRIX ? '{device,screens}/*' : '{device/*,screens/phone*}';
 
 module.exports = {
-  // With a cold cache, each worker compiles React Native for itself.
+  // The other stages take the other cores.
   maxWorkers: '50%',
+  testSequencer: support('sequencer'),
   // It only ends a test that hangs: a loaded machine must not reach it.
   testTimeout: 180_000,
   projects: [project('android', '**/*'), project('ios', ON_IOS)],

@@ -31,7 +31,10 @@ export default defineConfig({
     viewport: { width: 390, height: 844 },
     locale: 'en-US',
     actionTimeout: 30_000,
-    launchOptions: { executablePath: findChromium(), args: [`--disable-features=${DISABLED_FEATURES}`] },
+    launchOptions: {
+      executablePath: findChromium(),
+      args: ['--disable-gpu', `--disable-features=${DISABLED_FEATURES}`],
+    },
   },
   webServer: serving('dist', PORT),
 });

@@ -7,6 +7,11 @@ import { DAY_MS, fakeStorage } from '../support/standIns';
 import { calculationRow, listOf } from '../support/stored';
 
 jest.useFakeTimers();
+// A copy, since a module's own exports cannot be spied on.
+jest.mock('../../src/api/calculator/steps', () => ({
+  __esModule: true,
+  ...jest.requireActual('../../src/api/calculator/steps'),
+}));
 
 const withHistory = (count) => fakeStorage({ history: listOf(count, calculationRow) });
 const items = () => screen.queryAllByTestId('history-item');

@@ -9,6 +9,11 @@ import { PREMIUM, storedToday } from '../support/stored';
 import { finished, ticketOf, ticketRecord } from '../support/tickets';
 
 jest.useFakeTimers();
+// A copy, since a module's own exports cannot be spied on.
+jest.mock('../../src/api/ticket/facts', () => ({
+  __esModule: true,
+  ...jest.requireActual('../../src/api/ticket/facts'),
+}));
 
 const DIESEL = { volume: '1000', temperature: '30', value: '835' };
 const GERMAN_MARK = { languageTags: ['en-DE'], regionCode: 'DE', mark: ',' };

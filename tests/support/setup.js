@@ -7,7 +7,7 @@ failOnConsole({ silenceMessage: (message) => message.startsWith('InteractionMana
 // React takes a stack trace for each element that it creates, and Jest asks for 100 frames of each.
 Error.stackTraceLimit = 10;
 
-fc.configureGlobal({ seed: 1250, numRuns: 500 });
+fc.configureGlobal({ seed: 1250, numRuns: process.env.FULL_MATRIX ? 500 : 150 });
 
 jest.mock(
   'react-native-safe-area-context',

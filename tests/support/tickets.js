@@ -1,4 +1,4 @@
-// Tickets as docs/tickets.md gives their stored fields.
+// Tickets as docs/stored-data.md gives their stored fields.
 import { finishingTicket } from '../../src/api/ticket/compute';
 import { GAUGING_FIELDS, METER_FIELDS, PARCEL_FIELDS } from '../../src/api/ticket/fields';
 import { withSourcesFollowed } from '../../src/api/ticket/links';

@@ -1,4 +1,4 @@
-// A ticket, as it is typed and stored. docs/tickets.md describes each field.
+// A ticket, as it is typed and stored. docs/stored-data.md describes each field.
 import memoize from 'lodash/memoize';
 import * as z from 'zod/mini';
 import { formShape } from '../form/fields';

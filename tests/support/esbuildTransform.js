@@ -1,4 +1,4 @@
-// For libraries that are plain modules or TypeScript, which esbuild compiles in a fraction of Babel's time.
+// For plain modules and TypeScript, which esbuild compiles in a fraction of Babel's time.
 const { transformSync } = require('esbuild');
 
 module.exports = {
@@ -7,5 +7,7 @@ module.exports = {
       loader: /\.(tsx?)$/.exec(file)?.[1] ?? 'jsx',
       jsx: 'automatic',
       format: 'cjs',
+      sourcefile: file,
+      sourcemap: !file.includes('node_modules'),
     }),
 };
