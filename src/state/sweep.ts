@@ -20,7 +20,6 @@ function selectNamed(state: RootState, lists: AnyList[]): Set<string> | undefine
 export function sweepAttachments(): AppThunk<Promise<void>> {
   return async (_, getState, { attachmentStorage, nowMs, storages }) => {
     const lists = (Object.values(LISTS) as AnyList[]).filter((list) => list.attachments);
-    if (lists.length === 0) return;
     // Its turn comes once the list has told how the read went.
     await Promise.all(lists.map(({ name }) => storages[name].write(Infinity)));
     const namedAtStart = selectNamed(getState(), lists);

@@ -6,6 +6,7 @@ import { formatNumber } from '../language/numberFormat';
 import {
   BASES,
   calculate,
+  INPUTS,
   inScale,
   isByDensity,
   limitOf,
@@ -74,8 +75,6 @@ export function offeredTable(
   });
   return fitting.find(({ table }) => table.base === own.base) ?? fitting[0];
 }
-
-const INPUTS = ['value', 'temperature'] as const;
 
 /** For a form's density and temperature as they are typed, whatever the limits and the free range say. */
 export function offeredFor(own: Table, fields: ReadField[]): TableOffer | undefined {

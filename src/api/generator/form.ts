@@ -20,6 +20,7 @@ import {
   checkAxis,
   countAxis,
   gridField,
+  INPUTS,
   inputsBySide,
   limitOf,
   MAX_AXIS_DECIMALS,
@@ -58,14 +59,12 @@ type TypedRange = z.infer<typeof typedRange>;
 
 export const gridFormSchema = z.strictObject({
   table: tableId,
-  rows: z.enum(['value', 'temperature']),
+  rows: z.enum(INPUTS),
   densityUnit: z.optional(z.enum(METRIC_DENSITY_UNITS)),
   value: typedRange,
   temperature: typedRange,
 });
 export type GridForm = z.infer<typeof gridFormSchema>;
-
-const INPUTS = ['value', 'temperature'] as const;
 
 type Choices = Pick<GridForm, 'table' | 'densityUnit'>;
 

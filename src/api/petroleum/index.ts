@@ -8,7 +8,7 @@ export type { ByDensity, Liquid } from './d1250/liquid';
 export { D1250 } from './d1250/method';
 export { WORKING_DECIMALS } from './d1250/steps';
 export * from './grid';
-export { PRESSURE_LIMITS, printableRange, rangeLimit, type Input, type Limit } from './limits';
+export { INPUTS, PRESSURE_LIMITS, printableRange, rangeLimit, type Input, type Limit } from './limits';
 export * from './method';
 export type { Outcome, Problem } from './problems';
 export * from './quantities';

@@ -9,7 +9,8 @@ export interface Limit {
 }
 
 /** The two inputs that every table has. */
-export type Input = 'value' | 'temperature';
+export const INPUTS = ['value', 'temperature'] as const;
+export type Input = (typeof INPUTS)[number];
 
 /** The printable values between two ends, which may come in either order. */
 export function printableRange(unit: Unit, ends: number[]): Range {

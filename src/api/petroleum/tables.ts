@@ -97,13 +97,19 @@ export function limitOf(table: Table, input: Input): Limit {
 }
 
 /** In the current edition. Tables 6C and 24C are one table under two names, and this finds 6C. */
-export function findTable<Kind extends TableKind>(
-  query: Pick<Table, 'commodity' | 'input' | 'base'> & { kind: Kind },
-): TableOfKind<Kind> | undefined {
-  const facets = ['kind', 'commodity', 'input', 'base'] as const;
+export function findTable<Kind extends TableKind>({
+  commodity,
+  kind,
+  input,
+  base,
+}: Pick<Table, 'commodity' | 'input' | 'base'> & { kind: Kind }): TableOfKind<Kind> | undefined {
   return TABLES.find(
     (table): table is TableOfKind<Kind> =>
-      !table.method.olderEdition && facets.every((facet) => table[facet] === query[facet]),
+      table.commodity === commodity &&
+      table.kind === kind &&
+      table.input === input &&
+      table.base === base &&
+      !table.method.olderEdition,
   );
 }
 

@@ -1,19 +1,11 @@
 // A report as pages of HTML, which the platform turns into a PDF.
 import escape from 'escape-html';
 import difference from 'lodash/difference';
-import { unitSymbol, type I18n } from '../../language/labels';
+import type { I18n } from '../../language/labels';
 import { readerText } from '../cells';
 import type { PageSize, Printable } from '../exporter';
-import {
-  fileNameOf,
-  isSigned,
-  isSmallPrint,
-  listOf,
-  resultOf,
-  usesUnit,
-  type Block,
-  type Report,
-} from '../report';
+import { gallonFacts } from '../gallons';
+import { fileNameOf, isSigned, isSmallPrint, listOf, resultOf, type Block, type Report } from '../report';
 import { flowsOf } from './flows';
 import { BOTTOM_MARGIN_PT, MARGIN_PT, SPACINGS, type Layout, type Spacing } from './layout';
 import { widthPt } from './measure';
@@ -100,10 +92,7 @@ export function reportHtml(i18n: I18n, report: Report, imprint: Imprint): Printa
   const page = listOf(report) ? { widthPt: paper.heightPt, heightPt: paper.widthPt } : paper;
   const [spacing, bodies] = bestPages(i18n, report, imprint.companyName.trim(), page);
   const printedAt = readerText(i18n, { instant: new Date(imprint.nowMs).toISOString() });
-  // Two gallons go by one name.
-  const gallons = (['gal', 'impGal'] as const)
-    .filter((unit) => usesUnit(report, unit))
-    .map((unit) => `${unitSymbol(i18n, unit)}: ${t(`unitName.${unit}`)}`);
+  const gallons = gallonFacts(i18n, report).map(({ label, value }) => `${label}: ${value}`);
   const made = escape([`${t('appName')} ${imprint.appVersion}`, printedAt, ...gallons].join(' · '));
   const sheets = bodies.map((body, index) => {
     const number = escape(t('report.page', { page: index + 1, pages: bodies.length }));

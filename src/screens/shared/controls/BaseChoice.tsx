@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { baseName } from '../../../api/language/labels';
-import { BASES, type Base } from '../../../api/petroleum';
+import { BASE_NAMES, type Base } from '../../../api/petroleum';
 import { useI18n } from '../hooks/context';
 import { Choice } from './choices';
 
@@ -13,6 +13,6 @@ interface Props {
 
 export function BaseChoice(props: Props): ReactNode {
   const i18n = useI18n();
-  const options = (Object.keys(BASES) as Base[]).map((value) => ({ value, label: baseName(i18n, value) }));
+  const options = BASE_NAMES.map((value) => ({ value, label: baseName(i18n, value) }));
   return <Choice {...props} options={options} />;
 }
