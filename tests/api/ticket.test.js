@@ -446,3 +446,16 @@ describe('storage', () => {
     ['a correction table', { ...BUNKERING, table: '53B' }],
   ])('refuses %s', (_, ticket) => expect(ticketSchema.safeParse(ticket).success).toBe(false));
 });
+
+test.each([
+  ['0.001', '0.060'],
+  ['1.005', '60.300'],
+  ['16666666666.666', '999999999999.960'],
+  ['999999999999.999', '59999999999999.940'],
+])('60 tanks of %s m³ total %s, to the last digit', (volume, total) => {
+  const tanks = Array(60).fill({ ...DIESEL, volume, temperature: '15' });
+  expect(figuresOf(ticketOf({ tanks })).opening.totals).toMatchObject({
+    observedVolume: total,
+    netVolume: total,
+  });
+});

@@ -142,6 +142,17 @@ describe('offers', () => {
     expect(computed(heavy, FREE).problems).toMatchObject([{ kind: 'locked', field: { name: 'parcel' } }]);
   });
 
+  test.each([
+    ['835.0', '835.1', '835.0'],
+    ['835.1', '835.2', '835.2'],
+    ['820.3', '850.6', '835.4'],
+    ['991.3', '845.0', '918.2'],
+  ])('equal parts of %s and %s are a tie, which goes to the even %s', (value, parcel, mean) => {
+    const tanks = [{ ...DIESEL, volume: '333.333', value }];
+    const closings = [{ ...DIESEL, volume: '666.666', value: link('mix') }];
+    expect(draft({ parcel, tanks, closings }).closings[0].value.text).toBe(mean);
+  });
+
   test('a report says what was not read, and prints a sample once', () => {
     expect(csvOf(MIXED_BUNKERING)).toEqual(
       holding(

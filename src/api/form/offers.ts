@@ -58,13 +58,18 @@ export function withSources<Setup>(
   return { ...linked, field: { ...field, optional: false }, problem: { kind: 'empty' }, offers };
 }
 
+export function hasLinks(values: object): boolean {
+  // Not just `value?.link`: every string has a method of that name.
+  return Object.values(values).some((value) => typeof value?.link === 'string');
+}
+
 /** `follow` gives a link as it should be now, or none if its source is gone. The same object if none changes. */
 export function withLinksFollowed<Setup, Form extends Record<string, unknown>>(
   specs: FieldSpecs<Setup>,
   values: Form,
   follow: (linked: TypedNumber, name: string) => TypedNumber | undefined,
 ): Form {
-  if (!Object.values(values).some((value) => (value as TypedNumber | undefined)?.link)) return values;
+  if (!hasLinks(values)) return values;
   return mapNumbers(specs, values, (typed, _, name) => {
     const now = typed.link ? follow(typed, name) : typed;
     return now?.text === typed.text && now.unit === typed.unit && now.mark === typed.mark ? typed : now;

@@ -3,26 +3,31 @@ import type { Big } from 'big.js';
 import type { ReadForm } from '../form/readForm';
 import { amountIn, type Reading } from '../form/typedNumber';
 import { Exact, exactSum, quantityText } from '../measure/units';
-import { figureText, QUANTITIES, unitOf, type Quantity, type TicketSetup } from './fields';
+import { decimalsIn, figureText, QUANTITIES, unitOf, type Quantity, type TicketSetup } from './fields';
 import { THEIR_FIELDS, THEIR_NAMES } from './paper';
-import { remembered } from './remembered';
 import type { Movement, ProductFigures, Stage, Totals } from './ticket';
 
-const TOTALLED = ['observedVolume', 'standardVolume', 'netVolume', 'weight'] as const;
-const asTotalled = remembered<Totals>();
+/** Below this a double counts whole numbers exactly, with room for the error of reading each from its text. */
+const MAX_STEPS = 1e15;
+
+/** Figures are whole numbers of their last decimal and never negative, so all but vast ones add up without Big. */
+function sumText(setup: TicketSetup, name: keyof Totals, all: Totals[]): string {
+  const decimals = decimalsIn(unitOf(name, setup), setup);
+  const steps = all.reduce((sum, figures) => sum + Math.round(Number(figures[name]) * 10 ** decimals), 0);
+  const sum =
+    steps < MAX_STEPS ? Exact(`${steps}e-${decimals}`) : exactSum(all.map((figures) => figures[name]!));
+  return figureText(setup, name, sum);
+}
 
 /** The sums of the figures as they are shown. There is a weight only if each has one. */
 export function totalsOf(setup: TicketSetup, all: Totals[]): Totals {
-  return asTotalled(all[0] ?? setup, [setup, ...all], () => summed(setup, all));
-}
-
-function summed(setup: TicketSetup, all: Totals[]): Totals {
   const hasWeight = all.length > 0 ? all.every(({ weight }) => weight !== null) : setup.hasWeight;
-  const sum = (name: keyof Totals): string | null =>
-    name === 'weight' && !hasWeight
-      ? null
-      : figureText(setup, name, exactSum(all.map((figures) => figures[name]!)));
-  return Object.fromEntries(TOTALLED.map((name) => [name, sum(name)])) as Totals;
+  return {
+    observedVolume: sumText(setup, 'observedVolume', all),
+    standardVolume: sumText(setup, 'standardVolume', all),
+    netVolume: sumText(setup, 'netVolume', all),
+    weight: hasWeight ? sumText(setup, 'weight', all) : null,
+  };
 }
 
 /** The net volume names it, so a weight that went the other way is negative. */

@@ -2,12 +2,11 @@
 import keyBy from 'lodash/keyBy';
 import once from 'lodash/once';
 import { sampleAtBase } from '../calculator/sample';
-import { linkTo, withLinksFollowed } from '../form/offers';
+import { hasLinks, linkTo, withLinksFollowed } from '../form/offers';
 import { readForm } from '../form/readForm';
 import type { TypedNumber } from '../form/typedNumber';
 import { GAUGING_FIELDS, type TicketSetup } from './fields';
-import { densityTyped, hasRisen, mixedDensity, UNLIMITED } from './mix';
-import { productsOf } from './products';
+import { densityTyped, hasRisen, mixedDensity, parcelOf, UNLIMITED, type Parcel } from './mix';
 import { remembered } from './remembered';
 import { waterVolumeOf } from './sounded';
 import type { Place } from './tanks';
@@ -16,6 +15,7 @@ import {
   ticketSetup,
   type Closing,
   type Gauging,
+  type Product,
   type Stage,
   type Tank,
   type TicketContent,
@@ -61,7 +61,7 @@ function filled(
   setup: TicketSetup,
   tank: Tank,
   closing: Closing,
-  parcel: TypedNumber | undefined,
+  parcel: Parcel | undefined,
   receives: boolean,
 ): Closing {
   const keeps = once(() => !receives && hasRisen(setup, tank, closing) === false);
@@ -81,12 +81,13 @@ function filled(
 }
 
 function followedOnce(ticket: TicketContent): TicketContent {
+  if (ticket.closings.length === 0 && !ticket.tanks.some(hasLinks)) return ticket;
   const byId = { opening: keyBy(ticket.tanks, 'id'), closing: keyBy(ticket.closings, 'id') };
   const products = new Map(
-    productsOf({ ...ticket, kind: 'tanks' }).map(({ productId, parcel, table }) => [
-      productId,
-      { parcel, setup: ticketSetup(ticket, table) },
-    ]),
+    [ticket as Product, ...(ticket.products ?? [])].map((product) => {
+      const setup = ticketSetup(ticket, product.table);
+      return [product.productId, { setup, parcel: product.parcel && parcelOf(setup, product) }];
+    }),
   );
   const followed = <Item extends Gauging>(gauging: Item): Item =>
     withLinksFollowed(GAUGING_FIELDS, gauging, (linked, name) => {
@@ -102,7 +103,7 @@ function followedOnce(ticket: TicketContent): TicketContent {
     const [tank, closing] = [byId.opening[given.id], followed(given)];
     const { setup, parcel } = products.get(tank.productId)!;
     const receives = hasReceipts(ticket, tank);
-    const under = [tank, parcel, receives, setup];
+    const under = [tank, parcel?.typed, receives, setup];
     const done = asFilled(closing, under, () => filled(setup, tank, closing, parcel, receives));
     // The next pass would fill it the same.
     return done === closing ? done : asFilled(done, under, () => done);

@@ -7,7 +7,7 @@ import { DECIMALS, DENSITY_SCALES, isByDensity } from '../petroleum';
 import { PARCEL_FIELDS, type TicketSetup } from './fields';
 import { computeGauging, standardVolumeBy, type Computed } from './gauging';
 import { remembered } from './remembered';
-import type { Gauging, GaugingFigures } from './ticket';
+import type { Gauging, GaugingFigures, Product } from './ticket';
 
 /** For what is worked out from typed numbers, each of which its own field holds to the free range. */
 export const UNLIMITED: ReadContext = { mark: '.', fullAccess: true };
@@ -32,7 +32,20 @@ export function hasRisen(setup: TicketSetup, opening: Gauging, closing: Gauging)
   );
 }
 
+export interface Parcel {
+  typed: TypedNumber;
+  atBase: number;
+}
+
+/** None until it is sound. */
+export function parcelOf(setup: TicketSetup, product: Product): Parcel | undefined {
+  const atBase = readForm(PARCEL_FIELDS, product, setup, UNLIMITED).numbers.parcel?.value;
+  return atBase === undefined ? undefined : { typed: product.parcel!, atBase };
+}
+
 const PASSES = 3;
+/** Short of a double's last digits, whose noise would decide a tie. */
+const MEAN_DIGITS = 13;
 
 /**
  * The mean of the old oil's density and the parcel's, by their gross standard volumes. The closing volume depends
@@ -42,26 +55,23 @@ export function mixedDensity(
   setup: TicketSetup,
   opening: Gauging,
   closing: Gauging,
-  parcel: TypedNumber | undefined,
+  parcel: Parcel | undefined,
 ): TypedNumber | undefined {
   const { table } = setup;
-  const added = readForm(PARCEL_FIELDS, { parcel }, setup, UNLIMITED).numbers.parcel?.value;
   const { figures, standardVolume: before } = atOpening(setup, opening);
-  if (added === undefined || !figures || !isByDensity(table)) return undefined;
-  if (figures.atBase === null) return parcel;
+  if (!parcel || !figures || !isByDensity(table)) return undefined;
+  if (figures.atBase === null) return parcel.typed;
   const { toKgM3, fromKgM3 } = DENSITY_SCALES[table.input];
+  const [oldKgM3, addedKgM3] = [toKgM3(figures.atBase), toKgM3(parcel.atBase)];
   const standardVolumeAt = standardVolumeBy(setup, closing, UNLIMITED);
-  let [atBase, last] = [added, NaN];
+  let [atBase, last] = [parcel.atBase, NaN];
   for (let pass = 0; pass < PASSES && atBase !== last; pass++) {
     last = atBase;
     const after = standardVolumeAt(atBase);
     if (!after) return undefined;
     if (after.lte(before!)) return densityTyped(setup, figures.atBase);
-    const massKg = before!.times(toKgM3(figures.atBase)).plus(after.minus(before!).times(toKgM3(added)));
-    // Big's 20 decimals are more than a double keeps, and take a third of the time of Exact's.
-    atBase = Big(fromKgM3(Big(massKg).div(after).toNumber()))
-      .round(DECIMALS[table.input], Big.roundHalfEven)
-      .toNumber();
+    const mean = fromKgM3(addedKgM3 + ((oldKgM3 - addedKgM3) * before!.toNumber()) / after.toNumber());
+    atBase = Big(mean.toPrecision(MEAN_DIGITS)).round(DECIMALS[table.input], Big.roundHalfEven).toNumber();
   }
   return densityTyped(setup, atBase);
 }

@@ -43,11 +43,11 @@ function resultOf(
   const { result, balance } = figures;
   const ours = balance ? { [paper]: balance.amount } : result;
   const order = uniq([paper, 'netVolume', 'weight', 'observedVolume'] as const);
-  const theirs = fieldFacts(i18n, readForm(THEIR_FIELDS, product, setup, readAs(i18n)).fields);
   const differences = order.flatMap((quantity): DifferenceFacts[] => {
     const name = THEIR_NAMES[quantity];
     const difference = figures.differences[name];
     if (!difference) return [];
+    const theirs = fieldFacts(i18n, readForm(THEIR_FIELDS, product, setup, readAs(i18n)).fields);
     const fact = (suffix: string, amount: string, unit: Unit): Fact => ({
       name: name + suffix,
       label: t(`ticket.difference.${name}`),

@@ -1,10 +1,8 @@
 // Looks up a draft's levels. Every change of a draft passes here, and so does what is shown of it.
 import { str as crc32 } from 'crc-32';
 import compact from 'lodash/compact';
-import isEqual from 'lodash/isEqual';
 import mapValues from 'lodash/mapValues';
-import pick from 'lodash/pick';
-import pickBy from 'lodash/pickBy';
+import isEqual from 'react-fast-compare';
 import { readForm, type ReadForm } from '../form/readForm';
 import { amountIn, measureOf, type FieldUnit, type Reading } from '../form/typedNumber';
 import { Exact, type LengthUnit, type TradeVolumeUnit } from '../measure/units';
@@ -137,8 +135,12 @@ function soundingOf(
   const ofStage = readStage(under).numbers;
   const attitude = attitudeOf(under, ofStage);
   const air = basics?.shell?.insulated === false && ofStage.airTemperature;
-  const shore = pickBy({ shell: basics?.shell, roof: basics?.roof, air: air && measureOf(air) }) as Sounded;
-  const setup = { volumeUnit: 'm3' as const, ...pick(gauging, 'levelKind', 'levelUnit') };
+  const shore = {
+    ...(basics?.shell && { shell: basics.shell }),
+    ...(basics?.roof && { roof: basics.roof }),
+    ...(air && { air: measureOf(air) }),
+  } as Sounded;
+  const setup = { volumeUnit: 'm3' as const, levelKind: gauging.levelKind, levelUnit: gauging.levelUnit };
   const { numbers, problem, fields } = readForm(
     SOUNDING_INPUT_FIELDS,
     { ...gauging, sounded: undefined } as Gauging,
@@ -174,9 +176,10 @@ export function withSoundings<Shown extends TicketContent>(ticket: Shown, findTa
     const all = gaugings.map((gauging) => {
       const its = found.get(gauging.id);
       // Not the tables themselves, which this would keep in memory.
-      const state =
-        its && ('kind' in its ? [its.kind] : [its.tank, its.loaded ? !!its.loaded.value : its.unloaded]);
-      const under = [given, ...(state ?? [])];
+      const under =
+        !its || 'kind' in its
+          ? [given, its?.kind]
+          : [given, its.tank, its.loaded ? !!its.loaded.value : its.unloaded];
       return asSounded(gauging, under, () => {
         const sounded = soundingOf(gauging, given, its);
         if (isEqual(sounded, gauging.sounded)) return gauging;

@@ -9,7 +9,7 @@ import { tankTitle } from './facts';
 import { GAUGING_FIELDS, type TicketSetup } from './fields';
 import { hasWaterLevel } from './levelFields';
 import { linkOf, LINKS, numberIn, placeOf } from './links';
-import { atOpening, hasRisen, mixedDensity } from './mix';
+import { atOpening, hasRisen, mixedDensity, parcelOf } from './mix';
 import { productOf } from './products';
 import { waterVolumeOf } from './sounded';
 import { gaugingAt, type Place } from './tanks';
@@ -71,15 +71,15 @@ function offeredAtClosing(
 ): (Source | false | undefined)[] {
   const { tank, gauging } = gaugingAt(ticket, place);
   if (gauging.value?.text.trim()) return [askedAfter(tank, gauging)];
-  const { parcel } = productOf(ticket, tank);
+  const product = productOf(ticket, tank);
   const [own, other] = [askedAfter(tank, gauging), neighbour(ticket, setup, place)];
   const risen = hasRisen(setup, tank, gauging);
   const mix = isByDensity(setup.table) && {
     id: LINKS.mix,
     testID: 'mix',
-    values: { value: mixedDensity(setup, tank, gauging, parcel) ?? { text: '' } },
+    values: { value: mixedDensity(setup, tank, gauging, parcelOf(setup, product)) ?? { text: '' } },
   };
-  if (atOpening(setup, tank).figures?.atBase === null) return [!!parcel?.text && mix, other, own];
+  if (atOpening(setup, tank).figures?.atBase === null) return [!!product.parcel?.text && mix, other, own];
   // With new oil on top, the old density is the likeliest wrong answer.
   const old = { ...own, values: { value: numberIn(setup, tank, 'value') }, takesTap: risen !== false };
   return [risen && mix, old, risen && other && { ...other, testID: 'other', takesTap: true }, own];
@@ -90,7 +90,9 @@ export function sourcesAt(i18n: I18n, ticket: TicketContent, place: Place): Sour
   const { tank, gauging } = gaugingAt(ticket, place);
   const setup = ticketSetup(ticket, productOf(ticket, tank).table);
   const offered =
-    place.stage === 'opening' ? [neighbour(ticket, setup, place)] : offeredAtClosing(ticket, setup, place);
+    place.stage === 'opening'
+      ? [!gauging.value?.text.trim() && neighbour(ticket, setup, place)]
+      : offeredAtClosing(ticket, setup, place);
   const linked = typedNumbers(GAUGING_FIELDS, gauging).map(({ link }) => link && { id: link, values: {} });
   return compact([...offered, ...linked]).map((source) => ({
     ...source,

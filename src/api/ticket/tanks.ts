@@ -1,7 +1,6 @@
 // Changes to a ticket's tanks. Each leaves the other gaugings the same objects.
 import findLast from 'lodash/findLast';
 import omit from 'lodash/omit';
-import partition from 'lodash/partition';
 import pick from 'lodash/pick';
 import pickBy from 'lodash/pickBy';
 import { typedNumbers } from '../form/changeSetup';
@@ -87,15 +86,15 @@ export function withGauging<Ticket extends TicketContent>(
   change: GaugingChange = {},
 ): Ticket {
   const { tank, gauging } = gaugingAt(ticket, place);
-  const isOpening = place.stage === 'opening';
-  const [ofTank, ofClosing] = partition(
-    Object.entries(change),
-    ([name]) => isOpening || OF_TANK.includes(name),
-  );
-  const tanks = put(ticket.tanks, tank, ofTank);
-  return isOpening
-    ? { ...ticket, tanks }
-    : { ...ticket, tanks, closings: put(ticket.closings, gauging, ofClosing) };
+  const changes = Object.entries(change);
+  if (place.stage === 'opening') return { ...ticket, tanks: put(ticket.tanks, tank, changes) };
+  const ofTank = changes.filter(([name]) => OF_TANK.includes(name));
+  const ofClosing = changes.filter((each) => !ofTank.includes(each));
+  return {
+    ...ticket,
+    tanks: put(ticket.tanks, tank, ofTank),
+    closings: put(ticket.closings, gauging, ofClosing),
+  };
 }
 
 /** Taking the mark off a closing that has no readings leaves it not begun. */

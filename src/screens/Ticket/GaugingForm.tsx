@@ -1,5 +1,5 @@
-import partition from 'lodash/partition';
-import { useDeferredValue, useState, type ReactNode, type Ref } from 'react';
+import { memo, useDeferredValue, useState, type ReactNode, type Ref } from 'react';
+import isEqual from 'react-fast-compare';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { nextOrder, type FieldSpecs, type FieldValue } from '../../api/form/fields';
@@ -24,7 +24,7 @@ import { Facts } from '../shared/layout/Section';
 import type { Change } from '../shared/records/useDraft';
 import { SPACE } from '../shared/theme';
 import { GaugedBy, RowsUsed, StartPaper, TankNotReady, useLevelExtras } from './Levels';
-import { densityExtras, Pair } from './parts';
+import { densityExtras, Pair, type OnType } from './parts';
 import { AddProduct, TankProduct } from './Products';
 import { Remedies } from './Remedies';
 import { useOpenRow, useShownTicket } from './shownTicket';
@@ -109,6 +109,23 @@ const RESULTS = ['ctsh', 'roofAdjustment', 'vcf', 'netVolume', 'weight'];
 const isExtra = ({ field }: ReadField): boolean =>
   (GAUGING_FIELDS as FieldSpecs)[field.name].optional === true;
 
+/** Side by side. Compared by value, so that a keystroke in another field does not render their frames. */
+const OptionalFields = memo(function OptionalFields({
+  fields,
+  onChange,
+}: {
+  fields: ReadField[];
+  onChange: OnType;
+}): ReactNode {
+  return (
+    <Pair>
+      {fields.map((read) => (
+        <Fields key={read.field.name} fields={[read]} onChange={onChange} />
+      ))}
+    </Pair>
+  );
+}, isEqual);
+
 function Figures({ row }: { row: Row }): ReactNode {
   const i18n = useI18n();
   const { setup, figures, numbers, sounded } = row;
@@ -157,7 +174,8 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
     temperature: { hint: '' },
     ...densityExtras(setup, gauging.isObserved, type),
   };
-  const [lesser, main] = partition(unchanged ? [] : row.fields, isExtra);
+  const fields = unchanged ? [] : row.fields;
+  const [main, lesser] = [fields.filter((read) => !isExtra(read)), fields.filter(isExtra)];
 
   return (
     <Form ref={ref} order={gauging.by === 'paper' ? PAPER_ORDER : ORDER}>
@@ -181,11 +199,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
       </InViewTogether>
       <Remedies fields={main} setup={setup} place={open} change={change} />
       {!unchanged && takesParcel(gauging) && <Parcel product={productOf(ticket, tank)} change={change} />}
-      <Pair>
-        {lesser.map((read) => (
-          <Fields key={read.field.name} fields={[read]} extras={extras} onChange={type} />
-        ))}
-      </Pair>
+      <OptionalFields fields={lesser} onChange={type} />
       <Results row={row} />
       {!unchanged && <StartPaper {...gaugedBy} />}
       {offersProduct && (

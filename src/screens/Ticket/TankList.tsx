@@ -1,4 +1,4 @@
-import { Fragment, memo, type ReactNode } from 'react';
+import { Fragment, memo, useDeferredValue, type ReactNode } from 'react';
 import { Text } from 'react-native-paper';
 import { fieldFacts } from '../../api/form/facts';
 import { formProblemText } from '../../api/form/readForm';
@@ -119,6 +119,9 @@ const TankRow = memo(function TankRow({ row, before, paper, onOpen, onMark }: Ro
   );
 });
 
+/** More than a screen shows. The first frame waits for no others. */
+const FIRST_ROWS = 20;
+
 /** A short row for each tank, at one stage. */
 export function TankList({ stage, inView, onOpen, onMark }: Props): ReactNode {
   const i18n = useI18n();
@@ -132,7 +135,12 @@ export function TankList({ stage, inView, onOpen, onMark }: Props): ReactNode {
     );
     return id === inView ? <InViewAtFirst key={id}>{item}</InViewAtFirst> : item;
   };
-  const [rows, products] = [rowsAt(stage), productsOf(ticket)];
+  const products = productsOf(ticket);
+  const all = products.flatMap(({ productId }) =>
+    rowsAt(stage).filter(({ tank }) => tank.productId === productId),
+  );
+  const isWhole = useDeferredValue(true, false);
+  const rows = isWhole ? all : all.slice(0, all.findIndex(({ tank }) => tank.id === inView) + FIRST_ROWS);
   return products.map((product) => {
     const own = rows.filter(({ tank }) => tank.productId === product.productId);
     const { paper } = productSetup(ticket, product);

@@ -47,7 +47,7 @@ export function numbered(fields: ReadField[], id: number | undefined, label?: Ph
   });
 }
 
-type OnType = (name: string, value: FieldValue) => void;
+export type OnType = (name: string, value: FieldValue) => void;
 
 /** A component of its own, so that its props stay equal from one keystroke to the next. */
 function KindOfDensity({ onType, ...props }: { base: Base; isObserved: boolean; onType: OnType }): ReactNode {
