@@ -1,13 +1,14 @@
 // The figures of a proving, its verdict and its warnings.
 import * as fc from 'fast-check';
 import mapValues from 'lodash/mapValues';
-import { FULL_ACCESS, typed } from '../support/forms';
-import { createI18next } from '../../src/api/language/i18n';
-import { coefficientWarning, finishingQuestions, warningTexts } from '../../src/api/calibration/warnings';
 import { computeCalibration } from '../../src/api/calibration/compute';
+import { finishingQuestions } from '../../src/api/calibration/questions';
 import { repeatabilityWarning, verdictReasons } from '../../src/api/calibration/verdict';
+import { coefficientWarning, warningTexts } from '../../src/api/calibration/warnings';
+import { createI18next } from '../../src/api/language/i18n';
 import { oracle } from '../reference/oracle';
 import { DIESEL, runOf, RUNS } from '../reference/proving';
+import { FULL_ACCESS, typed } from '../support/forms';
 
 const english = { t: createI18next('en').t, mark: '.', languageTag: 'en' };
 const plain = (texts) => texts.join(' ').replace(/[\u00a0\u202f]/g, ' ');
@@ -275,7 +276,7 @@ test.each([
   ['17.3', 'alphaC', '1.000268', true],
 ])('a coefficient of %s %s gives a CTS of %s; questioned: %s', (text, unit, cts, isQuestioned) => {
   const { basis, runs } = proved({ proverMaterial: 'custom', coefficient: typed(text, unit) }, FIRST);
-  const warning = coefficientWarning(english, basis.coefficient, basis.plausible.coefficientPerC);
+  const warning = coefficientWarning(english, basis);
   expect([runs[0].ctsProver, !!warning]).toEqual([cts, isQuestioned]);
 });
 

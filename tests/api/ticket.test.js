@@ -5,8 +5,9 @@ import { convertedVolumeCount, numbersIn, withChoices, withVolumesMeant } from '
 import { computeTicket, finishingTicket } from '../../src/api/ticket/compute';
 import { computeGauging, computeMeter } from '../../src/api/ticket/gauging';
 import { nextTicket } from '../../src/api/ticket/next';
+import { ticketSetup } from '../../src/api/ticket/setup';
 import { newTankId, placeAfter, withGauging, withUnchanged } from '../../src/api/ticket/tanks';
-import { ticketSchema, ticketSetup } from '../../src/api/ticket/ticket';
+import { ticketSchema } from '../../src/api/ticket/ticket';
 import { entryText } from '../../src/state/persistence/entry';
 import { BUNKERING, METER_TICKET, RUN_TICKET } from '../reference/tickets';
 import { fieldsOf, FREE, FULL_ACCESS, problemsOf, typed } from '../support/forms';

@@ -14,10 +14,11 @@ import { hasChangedSince, nextTicket, numberAfter, withNewOpening } from '../../
 import { newProductId, withNewMovement, withNewProduct, withoutProduct } from '../../src/api/ticket/products';
 import { protestReport } from '../../src/api/ticket/protest';
 import { ticketReport } from '../../src/api/ticket/report';
+import { ticketSetup } from '../../src/api/ticket/setup';
 import { meterSources, sourcesAt } from '../../src/api/ticket/sources';
 import { parseTime, timeText, withStageTimes } from '../../src/api/ticket/stages';
 import { gaugingAt, withGauging, withoutTank } from '../../src/api/ticket/tanks';
-import { ticketSchema, ticketSetup } from '../../src/api/ticket/ticket';
+import { ticketSchema } from '../../src/api/ticket/ticket';
 import { warningsOf, withAccepted } from '../../src/api/ticket/warnings';
 import { BUNKERING, DEPOT, METER_TICKET, MIXED_BUNKERING, RUN_TICKET } from '../reference/tickets';
 import { fieldsOf, FREE, FULL_ACCESS, problemsOf } from '../support/forms';

@@ -1,5 +1,5 @@
 import { act, screen } from '@testing-library/react-native';
-import * as facts from '../../src/api/ticket/facts';
+import * as results from '../../src/api/ticket/results';
 import { makeBackup } from '../../src/state/backup';
 import { tickets } from '../../src/state/tickets';
 import { BUNKERING } from '../reference/tickets';
@@ -10,9 +10,9 @@ import { finished, ticketOf, ticketRecord } from '../support/tickets';
 
 jest.useFakeTimers();
 // A copy, since a module's own exports cannot be spied on.
-jest.mock('../../src/api/ticket/facts', () => ({
+jest.mock('../../src/api/ticket/results', () => ({
   __esModule: true,
-  ...jest.requireActual('../../src/api/ticket/facts'),
+  ...jest.requireActual('../../src/api/ticket/results'),
 }));
 
 const DIESEL = { volume: '1000', temperature: '30', value: '835' };
@@ -283,8 +283,8 @@ test('a meter that rolled over is taken when the user says so', async () => {
 describe('a ticket that cannot be shown', () => {
   const failing = (name) => {
     jest.spyOn(console, 'error').mockImplementation(() => {});
-    const { [name]: original } = { ...facts };
-    jest.spyOn(facts, name).mockImplementation((...given) => {
+    const { [name]: original } = { ...results };
+    jest.spyOn(results, name).mockImplementation((...given) => {
       if (given.some((each) => each?.ticketName === 'Ticket 0')) throw new Error('Cannot be shown');
       return original(...given);
     });
@@ -292,7 +292,7 @@ describe('a ticket that cannot be shown', () => {
   afterEach(() => jest.restoreAllMocks());
 
   test('can be backed up, and deleted from its screen', async () => {
-    failing('ticketHeaderFacts');
+    failing('productFacts');
     const app = await open(finished(BUNKERING));
     expect(at('crash-home')).toBeOnTheScreen();
     expect((await app.store.dispatch(makeBackup())).file.content).toContain('544.566');
@@ -301,7 +301,7 @@ describe('a ticket that cannot be shown', () => {
   });
 
   test('costs the list only its row, where it can be deleted', async () => {
-    failing('ticketTitle');
+    failing('resultsOf');
     const app = await openList([BUNKERING, ticketRecord(1, 1)]);
     expect(at('ticket-item')).toHaveTextContent(/voyage 1/);
     await tap('delete-failed');

@@ -1,10 +1,10 @@
 // Finished tickets from levels, with all that a surveyor would fill in.
 import { tableIdOf } from '../../src/api/tank/site';
 import { GAUGING_FIELDS } from '../../src/api/ticket/fields';
+import { ticketSetup } from '../../src/api/ticket/setup';
 import { withSite } from '../../src/api/ticket/siteTanks';
 import { asItStands } from '../../src/api/ticket/soundings';
 import { withGauging } from '../../src/api/ticket/tanks';
-import { ticketSetup } from '../../src/api/ticket/ticket';
 import { typed, typedIn } from './forms';
 import { heldTables, SHORE_TANK, siteRecord, tableTank } from './sites';
 import { finished, followed, link, ticketOf } from './tickets';

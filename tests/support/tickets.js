@@ -3,7 +3,7 @@ import { finishingTicket } from '../../src/api/ticket/compute';
 import { GAUGING_FIELDS, METER_FIELDS, PARCEL_FIELDS } from '../../src/api/ticket/fields';
 import { withSourcesFollowed } from '../../src/api/ticket/links';
 import { MOVEMENT_FIELDS, THEIR_FIELDS } from '../../src/api/ticket/paper';
-import { ticketSetup } from '../../src/api/ticket/ticket';
+import { ticketSetup } from '../../src/api/ticket/setup';
 import { FULL_ACCESS, typedIn } from './forms';
 
 const DATE = '2027-01-05T09:30:00.000Z';

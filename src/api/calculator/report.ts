@@ -2,7 +2,7 @@
 import keyBy from 'lodash/keyBy';
 import sortBy from 'lodash/sortBy';
 import uniq from 'lodash/uniq';
-import { valueText, type Fact, type Value } from '../language/facts';
+import { tableFact, valueText, type Fact, type Value } from '../language/facts';
 import { atBaseName, baseName, tableName, type I18n } from '../language/labels';
 import { WEIGHINGS } from '../measure/weight';
 import {
@@ -29,7 +29,7 @@ export function calculationReport(i18n: I18n, calculation: CalculatorResult & Pa
     ...(createdAt
       ? [{ name: 'createdAt', label: i18n.t('history.savedAt'), value: { instant: createdAt } }]
       : []),
-    { name: 'table', label: i18n.t('quantity.table'), value: tableName(i18n, tableUsed(calculation)) },
+    tableFact(i18n, tableUsed(calculation)),
     ...inputFacts(i18n, calculation),
   ];
   return {

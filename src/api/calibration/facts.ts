@@ -2,8 +2,8 @@
 import { amountText, fieldFacts, interleave, measureFacts } from '../form/facts';
 import { numberFieldOf, type Measures } from '../form/fields';
 import { amountIn, type Measure } from '../form/typedNumber';
-import { applicable, valueText, type Fact, type Figure } from '../language/facts';
-import { baseName, commodityName, tableName, type I18n } from '../language/labels';
+import { applicable, shownFigure, tableFact, valueText, type Fact, type Figure } from '../language/facts';
+import { baseName, commodityName, type I18n } from '../language/labels';
 import { FLOW_UNITS, type Unit } from '../measure/units';
 import { findTable } from '../petroleum';
 import type {
@@ -22,11 +22,6 @@ import { hasPressure } from './prove';
 
 export function calibrationTitle({ t }: I18n, { meterTag }: Header): string {
   return meterTag?.trim() || t('calibration.untitled');
-}
-
-/** A figure that is already as it is shown, to its last zero. */
-export function shownFigure(text: string, unit?: Unit): Figure {
-  return { amount: text, decimals: text.split('.')[1]?.length ?? 0, unit };
 }
 
 export function percentText(i18n: I18n, percent: string | number): string {
@@ -61,13 +56,12 @@ export function readingFacts(i18n: I18n, run: RunReadings): Fact[] {
 }
 
 /** A density at one base, corrected to another, gives factors that are in no table. */
-function tableFact(i18n: I18n, { density, tableGroup: group, baseTemp: base }: Basis): Fact {
+function liquidFact(i18n: I18n, { density, tableGroup: group, baseTemp: base }: Basis): Fact {
   const { t } = i18n;
   const meaning = meaningOf(density[1], group);
   if (meaning.base !== base)
     return { name: 'tableGroup', label: t('calibration.tableGroup'), value: commodityName(i18n, group) };
-  const table = findTable({ kind: 'vcf', ...meaning })!;
-  return { name: 'table', label: t('quantity.table'), value: tableName(i18n, table) };
+  return tableFact(i18n, findTable({ kind: 'vcf', ...meaning })!);
 }
 
 /** Per the degree of the certificate's temperature, if that is another, so that the formula for CTS works as printed. */
@@ -92,7 +86,7 @@ export function headerFacts(i18n: I18n, header: Header, basis: Basis): Fact[] {
     interleave(
       [...words, ...measureFacts(i18n, HEADER_FIELDS, basis, setup)],
       [
-        tableFact(i18n, basis),
+        liquidFact(i18n, basis),
         { name: 'baseTemp', label: t('quantity.baseTemperature'), value: baseName(i18n, basis.baseTemp) },
         {
           name: 'proverMaterial',
@@ -105,7 +99,17 @@ export function headerFacts(i18n: I18n, header: Header, basis: Basis): Fact[] {
   );
 }
 
-export type MeterFactorName = 'ctlMeter' | 'ctplMeter' | 'cplMeter';
+/** What a folded header says of itself. */
+export function headerDigest(i18n: I18n, header: Header, basis: Basis): string {
+  const numbers = (['density', 'nominalVolume'] as const).map((name) => {
+    const [amount, unit] = basis[name];
+    const field = numberFieldOf<CalibrationSetup>(name, HEADER_FIELDS[name], calibrationSetup(header), unit);
+    return amountText(i18n, field, amount);
+  });
+  return [i18n.t(`register.${basis.register}`), ...numbers].join(' · ');
+}
+
+type MeterFactorName = 'ctlMeter' | 'ctplMeter' | 'cplMeter';
 
 /** What takes the register to the base in these runs. */
 export function meterFactorName(register: Basis['register'], runs: readonly RunReadings[]): MeterFactorName {
@@ -120,13 +124,15 @@ export function neckErrorFigure(
   return neckError ? shownFigure(neckError, proverReading[1] as Unit) : undefined;
 }
 
+/** The runs of one table share the name of their factor to base. */
 export function resultFacts(
   { t }: I18n,
+  { register, volumeUnit }: Basis,
   run: RunReadings,
   figures: RunFigures,
-  toBase: MeterFactorName,
-  volumeUnit: Unit,
+  inTable: readonly RunReadings[] = [run],
 ): Fact[] {
+  const toBase = meterFactorName(register, inTable);
   const fact = (name: Exclude<keyof RunFigures, 'meterToBase' | 'neckError'>, unit?: Unit): Fact => ({
     name,
     label: t(`calibration.${name}`),

@@ -12,7 +12,6 @@ import {
   averageFacts,
   groupFacts,
   headerFacts,
-  meterFactorName,
   readingFacts,
   resultFacts,
   runsName,
@@ -34,12 +33,11 @@ function runsTable(
   warnings: RunWarning[][],
 ): TableBlock {
   const { t } = i18n;
-  const toBase = meterFactorName(basis.register, runs);
   const rows = runs.map((run, i) =>
     [
       { name: 'run', label: t('report.run'), value: String(i + 1) },
       ...readingFacts(i18n, run),
-      ...resultFacts(i18n, run, proved[i], toBase, basis.volumeUnit),
+      ...resultFacts(i18n, basis, run, proved[i], runs),
       {
         name: 'remark',
         label: t('calibration.remark'),
@@ -85,8 +83,7 @@ function warningBlocks(
       return `${t('calibration.run', { number: i + 1 })}: ${finding}`;
     }),
   );
-  const { coefficient, plausible } = figures.basis;
-  const ofCoefficient = coefficientWarning(i18n, coefficient, plausible.coefficientPerC);
+  const ofCoefficient = coefficientWarning(i18n, figures.basis);
   if (ofCoefficient) lines.unshift(ofCoefficient[0]);
   return lines.length > 0 ? [{ kind: 'notes', title: t('calibration.hasImplausible'), lines }] : [];
 }

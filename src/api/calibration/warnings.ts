@@ -4,10 +4,9 @@ import { amountIn, type Measure } from '../form/typedNumber';
 import { asTyped, valueText } from '../language/facts';
 import { rangeText, type I18n } from '../language/labels';
 import type { Unit } from '../measure/units';
-import { within, type Range } from '../petroleum';
-import type { Basis, CalibrationFigures, Run, RunFigures, RunReadings, RunWarning } from './calibration';
-import { percentText, readingText, runsName } from './facts';
-import { HEADER_FIELDS, RUN_FIELDS } from './fields';
+import { within } from '../petroleum';
+import type { Basis, RunFigures, RunReadings, RunWarning } from './calibration';
+import { percentText, readingText } from './facts';
 import { isNeck, proverVolume } from './measures';
 import { exceeds } from './prove';
 
@@ -81,22 +80,10 @@ export function warningTexts(
   ];
 }
 
-/** The testID of the field that is most likely to be wrong. */
-export function suspectField(warning: RunWarning, run: RunReadings): string {
-  if (warning !== 'temperatures') return warning === 'reading' ? 'proverReading' : 'meterEnd';
-  const names = (['meterTemp', 'liquidTemp', 'shellTemp'] as const).filter(
-    (name) => run[name] && !(name === 'shellTemp' && run.shellFollows),
-  );
-  const degreesF = names.map((name) => amountIn(run[name]!, 'F').toNumber());
-  const distances = degreesF.map((one) => degreesF.reduce((sum, other) => sum + Math.abs(one - other), 0));
-  return RUN_FIELDS[names[distances.indexOf(Math.max(...distances))]].testID;
-}
-
 /** For a coefficient far from any prover metal's: that, and its likely cause. */
 export function coefficientWarning(
   i18n: I18n,
-  coefficient: Measure,
-  metals: Range | undefined,
+  { coefficient, plausible: { coefficientPerC: metals } }: Pick<Basis, 'coefficient' | 'plausible'>,
 ): [finding: string, cause: string] | undefined {
   if (!metals || within(amountIn(coefficient, 'perC').toNumber(), metals)) return undefined;
   const [amount, unit] = coefficient;
@@ -106,39 +93,4 @@ export function coefficientWarning(
     range: rangeText(i18n, { min, max }, unit as Unit),
   });
   return [finding, i18n.t('calibration.cause.coefficient')];
-}
-
-/** Something implausible, and the field in which to correct it. */
-export interface Question {
-  texts: [finding: string, cause: string];
-  testID: string;
-  /** None for a field of the header. */
-  runId?: number;
-}
-
-/** What Finish asks about: the coefficient, and whatever a run was not saved in spite of. */
-export function finishingQuestions(
-  i18n: I18n,
-  { basis, runs: proved }: CalibrationFigures,
-  runs: readonly Run[],
-): Question[] {
-  const ofCoefficient = coefficientWarning(i18n, basis.coefficient, basis.plausible.coefficientPerC);
-  const ofRuns = runs.flatMap((run, i) =>
-    warningsOf(basis, run, proved[i])
-      .filter((warning) => !run.confirmed?.includes(warning))
-      .map((warning): Question => {
-        const [finding, cause] = warningTexts(i18n, warning, basis, run, proved[i]);
-        const texts: Question['texts'] = [`${runsName(i18n, [i + 1])}: ${finding}`, cause];
-        return { texts, testID: suspectField(warning, run), runId: run.id };
-      }),
-  );
-  // Several readings that are all far from nominal point to the nominal volume.
-  const isNominal =
-    runs.length > 1 && ofRuns.filter(({ testID }) => testID === 'proverReading').length === runs.length;
-  return [
-    ...(ofCoefficient ? [{ texts: ofCoefficient, testID: HEADER_FIELDS.coefficient.testID }] : []),
-    ...(isNominal
-      ? ofRuns.map(({ texts }) => ({ texts, testID: HEADER_FIELDS.nominalVolume.testID }))
-      : ofRuns),
-  ];
 }

@@ -1,8 +1,9 @@
 // A labelled raw value: the same on a screen and in every kind of report.
 import type { BigSource } from 'big.js';
 import type { Unit } from '../measure/units';
+import type { Table } from '../petroleum';
 import { dateText } from './dates';
-import { NO_VALUE, numberWithUnit, type I18n } from './labels';
+import { NO_VALUE, numberWithUnit, tableName, type I18n } from './labels';
 import { decimalsToShow, formatNumber, groupDigits } from './numberFormat';
 
 export interface Figure {
@@ -26,6 +27,15 @@ export interface Fact {
 /** An input as it was typed: padded to `leastDecimals`, and never rounded. */
 export function asTyped(amount: BigSource, leastDecimals: number, unit?: Unit): Figure {
   return { amount, decimals: decimalsToShow(amount, leastDecimals), unit };
+}
+
+/** A figure that is already as it is shown, to its last zero. */
+export function shownFigure(text: string, unit?: Unit): Figure {
+  return { amount: text, decimals: text.split('.')[1]?.length ?? 0, unit };
+}
+
+export function tableFact(i18n: I18n, table: Table): Fact {
+  return { name: 'table', label: i18n.t('quantity.table'), value: tableName(i18n, table) };
 }
 
 /** For a reader: figures are grouped, and followed by their unit. */

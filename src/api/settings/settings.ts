@@ -7,7 +7,7 @@ import type { TextField } from '../form/fields';
 import { gridFormSchema } from '../generator/form';
 import { deviceLanguage, type DeviceLocale } from '../language/i18n';
 import { BASE_NAMES, type Base } from '../petroleum';
-import { choicesSchema } from '../ticket/choicesSchema';
+import { choicesSchema } from '../ticket/setup';
 
 export const COMPANY_FIELD: TextField = {
   name: 'companyName',

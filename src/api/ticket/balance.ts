@@ -4,8 +4,9 @@ import type { ReadForm } from '../form/readForm';
 import { amountIn, type Reading } from '../form/typedNumber';
 import { Exact, exactSum, quantityText } from '../measure/units';
 import { decimalsIn, figureText, QUANTITIES, unitOf, type Quantity, type TicketSetup } from './fields';
+import type { ProductFigures, Totals } from './figures';
 import { THEIR_FIELDS, THEIR_NAMES } from './paper';
-import type { Movement, ProductFigures, Stage, Totals } from './ticket';
+import type { Movement, Stage } from './ticket';
 
 /** Below this a double counts whole numbers exactly, with room for the error of reading each from its text. */
 const MAX_STEPS = 1e15;

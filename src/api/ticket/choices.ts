@@ -13,7 +13,6 @@ import {
   type TableId,
   type TemperatureUnit,
 } from '../petroleum';
-import type { Choices } from './choicesSchema';
 import {
   GAUGING_FIELDS,
   METER_FIELDS,
@@ -22,9 +21,10 @@ import {
   type TicketSetup,
 } from './fields';
 import { MOVEMENT_FIELDS, THEIR_FIELDS } from './paper';
-import { newProductId, productOf, withNewProduct, withProduct } from './products';
+import { newProductId, productOf, setupOf, withNewProduct, withProduct } from './products';
+import { ticketSetup, type Choices } from './setup';
 import { gaugingAt, withGauging, type Place } from './tanks';
-import { ticketSetup, type Gauging, type Tank, type TicketContent } from './ticket';
+import type { Gauging, Tank, TicketContent } from './ticket';
 
 const USUAL_VOLUME_UNIT: Record<TemperatureUnit, TradeVolumeUnit> = { F: 'bbl', C: 'm3' };
 const degreesOf = (table: TableId): TemperatureUnit => BASES[TABLE_BY_ID[table].base].unit;
@@ -83,9 +83,6 @@ export function numbersIn(ticket: TicketContent): TypedNumber[] {
   mapForms(ticket, (specs, values) => (numbers.push(...typedNumbers(specs, values)), values));
   return numbers;
 }
-
-const setupOf = (ticket: TicketContent, of: { productId?: number }): TicketSetup =>
-  ticketSetup(ticket, productOf(ticket, of).table);
 
 function withNumbersKept(before: TicketContent, after: TicketContent): TicketContent {
   return mapForms(after, (specs, values, of) =>

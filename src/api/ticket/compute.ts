@@ -7,23 +7,15 @@ import { readForm, type FormProblem } from '../form/readForm';
 import type { Finishing } from '../records/draft';
 import { balanceOf, differencesOf, movementOf, totalsOf } from './balance';
 import { PRODUCT_FIELDS, TANK_FIELDS, TICKET_HEADER_FIELDS, type TicketSetup } from './fields';
+import type { ProductFigures, TicketFigures, Totals } from './figures';
 import { computeMeter } from './gauging';
 import { MOVEMENT_FIELDS, THEIR_FIELDS, THEIR_NAMES } from './paper';
 import { movementsOf, productSetup, productsOf } from './products';
 import { rowsOf, type OpenPlace, type Row } from './rows';
+import { ticketSetup } from './setup';
 import { meterSources } from './sources';
 import type { Place } from './tanks';
-import {
-  hasMovement,
-  ticketSetup,
-  type Product,
-  type ProductFigures,
-  type ShownTicket,
-  type Stage,
-  type TicketContent,
-  type TicketFigures,
-  type Totals,
-} from './ticket';
+import { hasMovement, type Product, type ShownTicket, type Stage, type TicketContent } from './ticket';
 
 /** With the row or the product that has it. With no field, the ticket has no tank yet. */
 export type TicketProblem = Partial<FormProblem> & {

@@ -1,104 +1,29 @@
-// A ticket as labelled facts and phrases, the same in its list, its editor and its report.
-import compact from 'lodash/compact';
+// A ticket as labelled facts, the same in its list, its editor and its report.
 import partition from 'lodash/partition';
 import { fieldFacts, interleave, numberFact, type FieldFact } from '../form/facts';
-import { numberFieldOf, textsIn, type FormValues } from '../form/fields';
+import { numberFieldOf, type FormValues } from '../form/fields';
 import type { ReadContext } from '../form/readField';
-import { formProblemText, readForm } from '../form/readForm';
+import { readForm } from '../form/readForm';
 import { typedAs } from '../form/typedNumber';
-import { applicable, asTyped, type Fact, type Figure } from '../language/facts';
-import {
-  baseName,
-  perUnit,
-  phraseText,
-  quantityName,
-  tableName,
-  vcfName,
-  type I18n,
-} from '../language/labels';
-import { Exact, type Unit } from '../measure/units';
-import type { TicketProblem } from './compute';
+import { applicable, asTyped, shownFigure, tableFact, type Fact } from '../language/facts';
+import { baseName, perUnit, phraseText, quantityName, vcfName, type I18n } from '../language/labels';
+import { Exact } from '../measure/units';
 import {
   figureText,
   GAUGING_FIELDS,
   METER_FIELDS,
-  PRODUCT_FIELDS,
-  TANK_FIELDS,
   TICKET_HEADER_FIELDS,
   unitOf,
   type Quantity,
   type TicketSetup,
 } from './fields';
+import type { GaugingFigures, TicketFigures, Totals } from './figures';
 import type { Computed } from './gauging';
 import { soundedReadings } from './levelFacts';
 import { quantityPhrase } from './paper';
 import { productOf, productSetup, productsOf } from './products';
 import { isBegun } from './stages';
-import {
-  STAGES,
-  type GaugingFigures,
-  type Meter,
-  type Product,
-  type ShownTicket,
-  type Stage,
-  type Tank,
-  type TicketFigures,
-  type Totals,
-} from './ticket';
-
-export function ticketTitle({ t }: I18n, { ticketName }: Pick<ShownTicket, 'ticketName'>): string {
-  return ticketName?.trim() || t('ticket.untitled');
-}
-
-/** "No. 12 · Revision 1". */
-export function identityText(
-  { t }: I18n,
-  { ticketNumber, revision }: Pick<ShownTicket, 'ticketNumber' | 'revision'>,
-): string {
-  const number = ticketNumber?.trim();
-  return compact([
-    number && t('ticket.numbered', { number }),
-    revision && `${t('ticket.revision')} ${revision}`,
-  ]).join(' · ');
-}
-
-export function tankTitle({ t }: I18n, { id, tankName }: Pick<Tank, 'id' | 'tankName'>): string {
-  return tankName?.trim() || t('ticket.tank', { number: id });
-}
-
-export function productTitle(
-  { t }: I18n,
-  { product, productId = 1 }: Pick<Product, 'product' | 'productId'>,
-): string {
-  return product?.trim() || t('ticket.product', { number: productId });
-}
-
-export function rowTitle(
-  i18n: I18n,
-  { tank, stage }: { tank: Pick<Tank, 'id' | 'tankName'>; stage: Stage },
-): string {
-  return `${tankTitle(i18n, tank)} · ${i18n.t(`ticket.${stage}`)}`;
-}
-
-/** It names the tank. */
-export function ticketProblemText(i18n: I18n, { kind, field, reason, row, part }: TicketProblem): string {
-  if (!kind || !field) return i18n.t('ticket.noTanks');
-  return [
-    row && rowTitle(i18n, row),
-    part === 'movements' && i18n.t('ticket.movements'),
-    formProblemText(i18n, { kind, field, reason }),
-  ]
-    .filter(Boolean)
-    .join(' – ');
-}
-
-export function searchText(ticket: ShownTicket): string {
-  return [
-    ...textsIn(TICKET_HEADER_FIELDS, ticket),
-    ...(ticket.products ?? []).flatMap((product) => textsIn(PRODUCT_FIELDS, product)),
-    ...ticket.tanks.flatMap((tank) => textsIn(TANK_FIELDS, tank)),
-  ].join(' ');
-}
+import { STAGES, type Meter, type ShownTicket, type Tank } from './ticket';
 
 /** For what is only shown again, which no limit holds back. */
 export const readAs = ({ mark }: I18n): ReadContext => ({ mark, fullAccess: true });
@@ -115,6 +40,10 @@ export function particularFacts(
   );
 }
 
+export function revisionFact({ t }: I18n, { revision }: ShownTicket): Fact {
+  return { name: 'revision', label: t('ticket.revision'), value: revision ? { amount: revision } : '' };
+}
+
 export function stageTimeFacts({ t }: I18n, ticket: ShownTicket): Fact[] {
   return STAGES.map((stage) => {
     const at = isBegun(ticket, stage) && ticket.stages?.[stage]?.at;
@@ -125,15 +54,15 @@ export function stageTimeFacts({ t }: I18n, ticket: ShownTicket): Fact[] {
 /** The name heads them, and is not among them. Several products each name their own table. */
 export function ticketHeaderFacts(i18n: I18n, setup: TicketSetup, ticket: ShownTicket): Fact[] {
   const { t } = i18n;
-  const { createdAt, updatedAt, status, revision } = ticket;
+  const { createdAt, updatedAt, status } = ticket;
   const hasOne = productsOf(ticket).length === 1;
   const particulars = { ...ticket, ticketName: undefined, product: hasOne ? ticket.product : undefined };
   const [numbers, others] = partition(particularFacts(i18n, setup, particulars), { name: 'ticketNumber' });
   const times = applicable(stageTimeFacts(i18n, ticket));
   return applicable([
     ...numbers,
-    { name: 'revision', label: t('ticket.revision'), value: revision ? { amount: revision } : '' },
-    { name: 'table', label: t('quantity.table'), value: hasOne ? tableName(i18n, setup.table) : '' },
+    revisionFact(i18n, ticket),
+    ...(hasOne ? [tableFact(i18n, setup.table)] : []),
     { name: 'base', label: t('quantity.baseTemperature'), value: baseName(i18n, setup.table.base) },
     {
       name: 'createdAt',
@@ -150,11 +79,6 @@ export function ticketHeaderFacts(i18n: I18n, setup: TicketSetup, ticket: ShownT
   ]);
 }
 
-/** A figure has the decimals that it was worked out with. */
-export function figureOf(amount: string, unit: Unit): Figure {
-  return { amount, decimals: amount.split('.')[1]?.length ?? 0, unit };
-}
-
 export function quantityFact(
   i18n: I18n,
   setup: TicketSetup,
@@ -169,7 +93,7 @@ export function quantityFact(
   return {
     name,
     label: quantityName(i18n, setup.table, label),
-    value: amount ? figureOf(amount, unitOf(name, setup)) : '',
+    value: amount ? shownFigure(amount, unitOf(name, setup)) : '',
   };
 }
 
@@ -263,7 +187,7 @@ export function changeFact(
   return {
     name: 'movement',
     label: i18n.t(`ticket.tankMovement.${name}`),
-    value: { ...figureOf(amount, unitOf(name, setup)), signed: true },
+    value: { ...shownFigure(amount, unitOf(name, setup)), signed: true },
   };
 }
 

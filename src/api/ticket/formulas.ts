@@ -3,10 +3,12 @@ import uniq from 'lodash/uniq';
 import { atBaseName, inputName, vcfName, weighingFormula, withUnit, type I18n } from '../language/labels';
 import { convertExactly } from '../measure/units';
 import { DENSITY_SCALES } from '../petroleum';
-import { meterFacts, quantityFact, tankTitle } from './facts';
+import { meterFacts, quantityFact } from './facts';
+import type { TicketFigures } from './figures';
 import { levelFormulas, observedFormula } from './levelFormulas';
+import { tankTitle } from './names';
 import { parcelFacts, resultsOf, type ProductResult } from './results';
-import type { ShownTicket, TicketFigures } from './ticket';
+import type { ShownTicket } from './ticket';
 
 function formulasOf(
   i18n: I18n,

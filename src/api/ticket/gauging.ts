@@ -20,10 +20,11 @@ import {
 } from '../petroleum';
 import { levelProblemText, type LevelProblem } from '../tank/facts';
 import { AMOUNT_FIELDS, figureText, GAUGING_FIELDS, METER_FIELDS, type TicketSetup } from './fields';
+import type { GaugingFigures, TicketFigures } from './figures';
 import { isStageProblem, isTankProblem } from './levelFields';
 import { withShellAndRoof } from './shore';
 import { observedIn, type Sounded } from './sounded';
-import type { Gauging, GaugingFigures, Meter, TicketFigures } from './ticket';
+import type { Gauging, Meter } from './ticket';
 
 /** It has figures or a problem. */
 export interface Computed<Figures> extends ReadForm {

@@ -3,12 +3,15 @@ import groupBy from 'lodash/groupBy';
 import { readForm, type ReadField } from '../form/readForm';
 import type { Value } from '../language/facts';
 import { phraseText, type I18n } from '../language/labels';
-import { readAs, tankTitle } from './facts';
+import { readAs } from './facts';
 import { METER_FIELDS } from './fields';
+import type { TicketFigures } from './figures';
+import { tankTitle } from './names';
 import { rowsOf } from './rows';
+import { ticketSetup } from './setup';
 import { linkText } from './sources';
 import type { Place } from './tanks';
-import { STAGES, ticketSetup, type ShownTicket, type TicketFigures } from './ticket';
+import { STAGES, type ShownTicket } from './ticket';
 
 type Linked = { where: string; tank: string; what: string; from: string };
 

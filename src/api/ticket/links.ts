@@ -5,14 +5,15 @@ import { sampleAtBase } from '../calculator/sample';
 import { hasLinks, linkTo, withLinksFollowed } from '../form/offers';
 import { readForm } from '../form/readForm';
 import type { TypedNumber } from '../form/typedNumber';
+import { AS_TYPED } from '../tank/calibrated';
 import { GAUGING_FIELDS, type TicketSetup } from './fields';
-import { densityTyped, hasRisen, mixedDensity, parcelOf, UNLIMITED, type Parcel } from './mix';
+import { densityTyped, hasRisen, mixedDensity, parcelOf, type Parcel } from './mix';
 import { remembered } from './remembered';
+import { ticketSetup } from './setup';
 import { waterVolumeOf } from './sounded';
 import type { Place } from './tanks';
 import {
   MAX_TANKS,
-  ticketSetup,
   type Closing,
   type Gauging,
   type Product,
@@ -39,7 +40,7 @@ export function numberIn(setup: TicketSetup, gauging: Gauging, name: string): Ty
   if (name !== 'value' || !gauging.isObserved || !setup.correctionTable)
     return gauging[name as 'value']?.text.trim() ? gauging[name as 'value'] : undefined;
   return densityAtBase(gauging, [setup.table], () => {
-    const { observedValue, sampleTemperature } = readForm(GAUGING_FIELDS, gauging, setup, UNLIMITED).numbers;
+    const { observedValue, sampleTemperature } = readForm(GAUGING_FIELDS, gauging, setup, AS_TYPED).numbers;
     const sample =
       observedValue &&
       sampleTemperature &&
@@ -49,7 +50,7 @@ export function numberIn(setup: TicketSetup, gauging: Gauging, name: string): Ty
 }
 
 /** With a receipt among its product's movements, a tank may have had oil though it holds less. */
-export function hasReceipts({ movements }: TicketContent, { productId }: Tank): boolean {
+function hasReceipts({ movements }: TicketContent, { productId }: Tank): boolean {
   return !!movements?.some((each) => each.kind === 'receipt' && each.productId === productId);
 }
 

@@ -1,14 +1,15 @@
 // Tickets as a spreadsheet: a row for each ticket and product, oldest first.
 import sortBy from 'lodash/sortBy';
 import type { ReadContext } from '../form/readField';
-import { isFigure, type Fact } from '../language/facts';
+import { isFigure, shownFigure, type Fact } from '../language/facts';
 import type { I18n } from '../language/labels';
 import { Exact } from '../measure/units';
 import type { Report } from '../reports/report';
 import { tableOf } from '../reports/table';
 import { computeTicket } from './compute';
-import { figureOf, particularFacts, productTitle, stageTimeFacts, ticketProblemText } from './facts';
+import { particularFacts, revisionFact, stageTimeFacts } from './facts';
 import { QUANTITIES, unitOf } from './fields';
+import { productTitle, ticketProblemText } from './names';
 import { hasChangedSince } from './next';
 import { resultsOf, type ProductResult } from './results';
 import type { Product, Ticket } from './ticket';
@@ -20,7 +21,7 @@ function productCells(i18n: I18n, result: ProductResult): Fact[] {
   const inPaper = (name: 'opening' | 'receipts' | 'issues' | 'closing', amount?: string | null): Fact => ({
     name,
     label: t(`ticket.${name}`),
-    value: amount ? figureOf(amount, unitOf(paper, setup)) : '',
+    value: amount ? shownFigure(amount, unitOf(paper, setup)) : '',
   });
   // Signed as the stock moved, so that a column of them can be summed.
   const { kind } = figures.balance ?? figures.result;
@@ -73,11 +74,7 @@ export function ticketListReport(i18n: I18n, tickets: Ticket[], context: ReadCon
         { name: 'createdAt', label: t('report.created'), value: { instant: ticket.createdAt } },
         ...stageTimeFacts(i18n, ticket),
         { name: 'status', label: t('report.status'), value: t(`records.${ticket.status}`) },
-        {
-          name: 'revision',
-          label: t('ticket.revision'),
-          value: ticket.revision ? { amount: ticket.revision } : '',
-        },
+        revisionFact(i18n, ticket),
         ...particularFacts(i18n, setup, {
           ...ticket,
           product: figures?.products[1] ? productTitle(i18n, product!) : ticket.product,

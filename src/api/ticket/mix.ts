@@ -1,16 +1,14 @@
 // Oil that is received on top of other oil.
 import { Big } from 'big.js';
-import type { ReadContext } from '../form/readField';
 import { readForm } from '../form/readForm';
 import { typedAs, type TypedNumber } from '../form/typedNumber';
 import { DECIMALS, DENSITY_SCALES, isByDensity } from '../petroleum';
+import { AS_TYPED } from '../tank/calibrated';
 import { PARCEL_FIELDS, type TicketSetup } from './fields';
+import type { GaugingFigures } from './figures';
 import { computeGauging, standardVolumeBy, type Computed } from './gauging';
 import { remembered } from './remembered';
-import type { Gauging, GaugingFigures, Product } from './ticket';
-
-/** For what is worked out from typed numbers, each of which its own field holds to the free range. */
-export const UNLIMITED: ReadContext = { mark: '.', fullAccess: true };
+import type { Gauging, Product } from './ticket';
 
 export function densityTyped({ table }: TicketSetup, atBase: number): TypedNumber {
   return typedAs(atBase, table.input, DECIMALS[table.input]);
@@ -19,7 +17,7 @@ export function densityTyped({ table }: TicketSetup, atBase: number): TypedNumbe
 const asOpened = remembered<Computed<GaugingFigures>>();
 
 export function atOpening(setup: TicketSetup, opening: Gauging): Computed<GaugingFigures> {
-  return asOpened(opening, [setup], () => computeGauging(setup, opening, UNLIMITED));
+  return asOpened(opening, [setup], () => computeGauging(setup, opening, AS_TYPED));
 }
 
 /** Whether it holds more at closing, at base temperature. Not known while either gauging lacks a number. */
@@ -27,8 +25,7 @@ export function hasRisen(setup: TicketSetup, opening: Gauging, closing: Gauging)
   const { figures, standardVolume } = atOpening(setup, opening);
   if (!figures) return undefined;
   return (
-    figures.atBase === null ||
-    standardVolumeBy(setup, closing, UNLIMITED)(figures.atBase)?.gt(standardVolume!)
+    figures.atBase === null || standardVolumeBy(setup, closing, AS_TYPED)(figures.atBase)?.gt(standardVolume!)
   );
 }
 
@@ -39,7 +36,7 @@ export interface Parcel {
 
 /** None until it is sound. */
 export function parcelOf(setup: TicketSetup, product: Product): Parcel | undefined {
-  const atBase = readForm(PARCEL_FIELDS, product, setup, UNLIMITED).numbers.parcel?.value;
+  const atBase = readForm(PARCEL_FIELDS, product, setup, AS_TYPED).numbers.parcel?.value;
   return atBase === undefined ? undefined : { typed: product.parcel!, atBase };
 }
 
@@ -63,7 +60,7 @@ export function mixedDensity(
   if (figures.atBase === null) return parcel.typed;
   const { toKgM3, fromKgM3 } = DENSITY_SCALES[table.input];
   const [oldKgM3, addedKgM3] = [toKgM3(figures.atBase), toKgM3(parcel.atBase)];
-  const standardVolumeAt = standardVolumeBy(setup, closing, UNLIMITED);
+  const standardVolumeAt = standardVolumeBy(setup, closing, AS_TYPED);
   let [atBase, last] = [parcel.atBase, NaN];
   for (let pass = 0; pass < PASSES && atBase !== last; pass++) {
     last = atBase;

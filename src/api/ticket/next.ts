@@ -12,7 +12,8 @@ import type { TableId } from '../petroleum';
 import { TRIM_WAY } from '../tank/attitude';
 import { GAUGING_FIELDS, METER_FIELDS, SAMPLE_FIELDS, type TicketSetup } from './fields';
 import { LINKS, numberIn } from './links';
-import { productOf } from './products';
+import { productOf, setupOf } from './products';
+import { ticketSetup } from './setup';
 import { soundingAsLeft, withSoundingOf } from './siteTanks';
 import { withStage } from './stages';
 import { OF_TANK } from './tanks';
@@ -20,7 +21,6 @@ import {
   blankTicket,
   hasMovement,
   MAX_TANKS,
-  ticketSetup,
   type Meter,
   type Tank,
   type Ticket,
@@ -40,7 +40,7 @@ function tanksAsLeft(ticket: TicketContent): Tank[] {
   return ticket.tanks.map((tank) => {
     const closing = ticket.closings.find(({ id }) => id === tank.id);
     const last = closing && !closing.unchanged ? closing : tank;
-    const value = numberIn(ticketSetup(ticket, productOf(ticket, tank).table), last, 'value');
+    const value = numberIn(setupOf(ticket, tank), last, 'value');
     const left = {
       ...omit(
         soundingAsLeft(last, ticket.stages?.[last === tank ? 'opening' : 'closing']),

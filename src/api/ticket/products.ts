@@ -1,14 +1,8 @@
 // A ticket's products and their other movements. The first product's fields are the ticket's own, and it has no id.
-import type { Quantity } from './fields';
+import type { Quantity, TicketSetup } from './fields';
 import { quantitiesIn, THEIR_NAMES, type PaperSetup } from './paper';
-import {
-  MAX_PRODUCTS,
-  ticketSetup,
-  type Movement,
-  type Product,
-  type ShownTicket,
-  type TicketContent,
-} from './ticket';
+import { ticketSetup } from './setup';
+import { MAX_PRODUCTS, type Movement, type Product, type ShownTicket, type TicketContent } from './ticket';
 
 type OfProduct = { productId?: number };
 
@@ -19,6 +13,11 @@ export function productsOf(ticket: TicketContent): Product[] {
 
 export function productOf(ticket: TicketContent, { productId }: OfProduct): Product {
   return ticket.products?.find((product) => product.productId === productId) ?? ticket;
+}
+
+/** Under the table of a tank's, a movement's or any other product. */
+export function setupOf(ticket: ShownTicket, of: OfProduct): TicketSetup {
+  return ticketSetup(ticket, productOf(ticket, of).table);
 }
 
 export function movementsOf({ kind, movements = [] }: TicketContent, { productId }: OfProduct): Movement[] {

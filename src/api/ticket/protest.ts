@@ -7,9 +7,11 @@ import type { Fact, Figure } from '../language/facts';
 import type { I18n } from '../language/labels';
 import type { Block, Report, TableBlock } from '../reports/report';
 import { tableOf } from '../reports/table';
-import { productTitle, readAs, ticketHeaderFacts, ticketTitle } from './facts';
+import { readAs, ticketHeaderFacts } from './facts';
+import { productTitle, ticketTitle } from './names';
 import { resultsOf, type ProductResult } from './results';
-import { ticketSetup, type Ticket } from './ticket';
+import { ticketSetup } from './setup';
+import type { Ticket } from './ticket';
 
 export const PROTEST_FIELDS = {
   sender: { kind: 'text', label: 'ticket.protest.sender', maxLength: 80 },

@@ -2,15 +2,17 @@
 import uniq from 'lodash/uniq';
 import { fieldFacts } from '../form/facts';
 import { readForm } from '../form/readForm';
-import { applicable, type Fact } from '../language/facts';
-import { tableName, type I18n } from '../language/labels';
+import { applicable, shownFigure, tableFact, type Fact } from '../language/facts';
+import type { I18n } from '../language/labels';
 import type { Unit } from '../measure/units';
-import { changeFact, figureOf, productTitle, quantityFact, readAs } from './facts';
+import { changeFact, quantityFact, readAs } from './facts';
 import { PARCEL_FIELDS, unitOf, type Quantity } from './fields';
+import type { ProductFigures, TicketFigures } from './figures';
+import { productTitle } from './names';
 import { MOVEMENT_FIELDS, THEIR_FIELDS, THEIR_NAMES } from './paper';
 import { movementsOf, productSetup, productsOf } from './products';
 import { takesParcel } from './rows';
-import type { Product, ProductFigures, ShownTicket, Stage, TicketFigures } from './ticket';
+import type { Product, ShownTicket, Stage } from './ticket';
 
 export interface DifferenceFacts extends Record<'ours' | 'theirs' | 'amount' | 'pct', Fact> {
   quantity: Quantity;
@@ -51,7 +53,7 @@ function resultOf(
     const fact = (suffix: string, amount: string, unit: Unit): Fact => ({
       name: name + suffix,
       label: t(`ticket.difference.${name}`),
-      value: { ...figureOf(amount, unit), signed: true },
+      value: { ...shownFigure(amount, unit), signed: true },
     });
     return [
       {
@@ -70,7 +72,7 @@ function resultOf(
     kindName: t(`ticket.result.${(balance ?? result).kind}`),
     amounts: applicable(order.map((name) => quantityFact(i18n, setup, ours, name))),
     share: balance?.pct
-      ? { name: 'share', label: t('ticket.ofIssues'), value: figureOf(balance.pct, 'pct') }
+      ? { name: 'share', label: t('ticket.ofIssues'), value: shownFigure(balance.pct, 'pct') }
       : undefined,
     differences,
   };
@@ -87,7 +89,7 @@ export function resultsOf(i18n: I18n, ticket: ShownTicket, figures: TicketFigure
 }
 
 /** The stock at each stage and every other movement, from which a balance can be checked. */
-export function balanceFacts(
+function balanceFacts(
   i18n: I18n,
   ticket: ShownTicket,
   { product, setup, figures }: ProductResult,
@@ -135,9 +137,7 @@ export function productFacts(
       ...differences.flatMap(({ theirs, amount, pct }) => [theirs, amount, pct]),
     ],
     lesser: [
-      ...(hasOthers
-        ? [{ name: 'table', label: i18n.t('quantity.table'), value: tableName(i18n, setup.table) }]
-        : []),
+      ...(hasOthers ? [tableFact(i18n, setup.table)] : []),
       ...parcelFacts(i18n, ticket, result),
       ...(hasOthers || setup.hasMovements ? balanceFacts(i18n, ticket, result) : []),
       ...(figures.balance

@@ -4,20 +4,15 @@ import type { Source } from '../form/offers';
 import type { ReadContext } from '../form/readField';
 import { readForm, type FormProblem } from '../form/readForm';
 import { PARCEL_FIELDS, type TicketSetup } from './fields';
+import type { GaugingFigures } from './figures';
 import { computeGauging, readGauging, type Computed } from './gauging';
 import { LINKS } from './links';
 import { productsOf } from './products';
 import { remembered } from './remembered';
+import { ticketSetup } from './setup';
 import { askedAfter } from './sources';
 import type { Place } from './tanks';
-import {
-  ticketSetup,
-  type Gauging,
-  type GaugingFigures,
-  type ShownTicket,
-  type Stage,
-  type Tank,
-} from './ticket';
+import type { Gauging, ShownTicket, Stage, Tank } from './ticket';
 
 export interface Row extends Computed<GaugingFigures> {
   stage: Stage;

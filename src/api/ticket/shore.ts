@@ -6,7 +6,8 @@ import type { LevelProblem } from '../tank/facts';
 import { refuse, type Outcome } from '../tank/problems';
 import { grossObservedVolume, roofAdjustment, shellCorrection } from '../tank/shore';
 import { figureText, type TicketSetup } from './fields';
-import type { Gauging, GaugingFigures } from './ticket';
+import type { GaugingFigures } from './figures';
+import type { Gauging } from './ticket';
 
 export type ShoreFigures = Pick<GaugingFigures, 'shellTemperature' | 'ctsh' | 'roofAdjustment'>;
 

@@ -5,15 +5,15 @@ import type { Source } from '../form/offers';
 import { isZero } from '../form/typedNumber';
 import type { I18n } from '../language/labels';
 import { isByDensity } from '../petroleum';
-import { tankTitle } from './facts';
 import { GAUGING_FIELDS, type TicketSetup } from './fields';
 import { hasWaterLevel } from './levelFields';
 import { linkOf, LINKS, numberIn, placeOf } from './links';
 import { atOpening, hasRisen, mixedDensity, parcelOf } from './mix';
-import { productOf } from './products';
+import { tankTitle } from './names';
+import { productOf, setupOf } from './products';
 import { waterVolumeOf } from './sounded';
 import { gaugingAt, type Place } from './tanks';
-import { ticketSetup, type Closing, type Gauging, type Tank, type TicketContent } from './ticket';
+import type { Closing, Gauging, Tank, TicketContent } from './ticket';
 
 /** Its level, where both are read alike. */
 function waterFound(opening: Gauging, closing: Gauging): Source['values'] {
@@ -88,7 +88,7 @@ function offeredAtClosing(
 /** For a gauging that is on the ticket, the likeliest first. They include those that it is linked to. */
 export function sourcesAt(i18n: I18n, ticket: TicketContent, place: Place): Source[] {
   const { tank, gauging } = gaugingAt(ticket, place);
-  const setup = ticketSetup(ticket, productOf(ticket, tank).table);
+  const setup = setupOf(ticket, tank);
   const offered =
     place.stage === 'opening'
       ? [!gauging.value?.text.trim() && neighbour(ticket, setup, place)]

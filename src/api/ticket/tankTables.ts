@@ -5,20 +5,14 @@ import type { I18n } from '../language/labels';
 import { exactSum } from '../measure/units';
 import type { Block, TableBlock } from '../reports/report';
 import { columnsOf, tableOf } from '../reports/table';
-import {
-  gaugingFacts,
-  productTitle,
-  quantityFact,
-  readAs,
-  rowTitle,
-  tankMovementFact,
-  tankTitle,
-} from './facts';
+import { gaugingFacts, quantityFact, readAs, tankMovementFact } from './facts';
 import { decimalsIn, GAUGING_FIELDS, SAMPLE_FIELDS, type TicketSetup } from './fields';
+import type { TicketFigures, Totals } from './figures';
 import { levelBlocks } from './levelBlocks';
+import { productTitle, rowTitle, tankTitle } from './names';
 import { productOf, productSetup, productsOf } from './products';
 import { rowsOf, type Row } from './rows';
-import { STAGES, type ShownTicket, type Stage, type TicketFigures, type Totals } from './ticket';
+import { STAGES, type ShownTicket, type Stage } from './ticket';
 
 const SUMMED = new Set(
   numberSpecs<TicketSetup>(GAUGING_FIELDS).flatMap(([name, { summed }]) => (summed ? name : [])),

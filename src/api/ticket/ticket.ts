@@ -1,12 +1,8 @@
 // A ticket, as it is typed and stored. docs/stored-data.md describes each field.
-import memoize from 'lodash/memoize';
 import * as z from 'zod/mini';
 import { formShape } from '../form/fields';
-import { QUANTITY_DECIMALS } from '../measure/units';
-import { isByDensity, partnerOf, TABLE_BY_ID, type TableId, type VcfTable } from '../petroleum';
 import { draftStamps, type Content } from '../records/draft';
-import { decimalText, instant } from '../records/record';
-import { CHOICE_NAMES, choicesOf, choicesSchema, type Choices } from './choicesSchema';
+import { instant } from '../records/record';
 import {
   GAUGING_FIELDS,
   METER_FIELDS,
@@ -15,10 +11,11 @@ import {
   QUANTITIES,
   TANK_FIELDS,
   TICKET_HEADER_FIELDS,
-  type TicketSetup,
 } from './fields';
+import { ticketFiguresSchema } from './figures';
 import { SOUNDING_SHAPE, STAGE_SHAPE } from './levelFields';
 import { MAX_MOVEMENTS, MOVEMENT_FIELDS, MOVEMENT_KINDS, THEIR_FIELDS } from './paper';
+import { choicesOf, choicesSchema, type Choices } from './setup';
 
 export const MAX_TANKS = 60;
 export const MAX_PRODUCTS = 8;
@@ -56,62 +53,6 @@ export const PRODUCT_SHAPE = {
   ...formShape({ ...PRODUCT_FIELDS, ...PARCEL_FIELDS, ...THEIR_FIELDS }),
 };
 const productSchema = z.strictObject({ productId: z.int(), ...PRODUCT_SHAPE });
-
-/** There is no weight if it is turned off, or the table has no density. */
-const net = { netVolume: decimalText, weight: z.nullable(decimalText) };
-const totals = { observedVolume: decimalText, standardVolume: decimalText, ...net };
-const totalsSchema = z.strictObject(totals);
-/** An empty tank has none. The weight factor, per unit of volume, is only for showing. */
-const factor = z.nullable(z.number());
-const factors = { atBase: factor, vcf: factor, weightFactor: factor };
-const gaugingFiguresSchema = z.strictObject({
-  ...factors,
-  ...totals,
-  shellTemperature: z.optional(z.number()),
-  ctsh: z.optional(decimalText),
-  roofAdjustment: z.optional(decimalText),
-});
-/** A row for each tank, in their order. */
-const stageFiguresSchema = z.strictObject({ rows: z.array(gaugingFiguresSchema), totals: totalsSchema });
-const differenceSchema = z.optional(z.strictObject({ amount: decimalText, pct: decimalText }));
-
-const productFiguresSchema = z.strictObject({
-  opening: z.optional(totalsSchema),
-  closing: z.optional(totalsSchema),
-  /** What its tanks or the meter show. A delivery's figures are positive too. */
-  result: z.strictObject({
-    kind: z.enum(['stock', 'received', 'delivered', 'unmoved', 'metered']),
-    observedVolume: z.optional(decimalText),
-    ...net,
-  }),
-  /** With other movements: their sums, and what they leave unexplained, in the paper's quantity. */
-  balance: z.optional(
-    z.strictObject({
-      receipts: decimalText,
-      issues: decimalText,
-      kind: z.enum(['received', 'delivered', 'gain', 'loss', 'balanced']),
-      amount: decimalText,
-      /** Of the issues. */
-      pct: z.optional(decimalText),
-    }),
-  ),
-  differences: z.strictObject({
-    theirWeight: differenceSchema,
-    theirVolume: differenceSchema,
-    theirGross: differenceSchema,
-  }),
-});
-
-const figuresSchema = z.strictObject({
-  opening: z.optional(stageFiguresSchema),
-  closing: z.optional(stageFiguresSchema),
-  /** `observedVolume` is what the register indicated, and `vcf` its factor to base. */
-  meter: z.optional(z.strictObject({ ...factors, ctl: z.number(), cpl: z.number(), ...totals })),
-  /** In their order. */
-  products: z.array(productFiguresSchema),
-  /** It was finished in stored format 2: with 3 decimals in every unit, and no movement for each tank. */
-  isFormat2: z.optional(z.literal(true)),
-});
 
 /** Every keystroke has the whole ticket checked, but gaugings are never altered in place, so each needs it once. */
 function listOf<Item extends object>(schema: z.ZodMiniType<Item>, max: number): z.ZodMiniType<Item[]> {
@@ -151,7 +92,7 @@ const fieldsSchema = z.strictObject({
   accepted: z.optional(z.array(z.string())),
   /** How often it has been reopened. */
   revision: z.optional(z.int()),
-  figures: z.optional(figuresSchema),
+  figures: z.optional(ticketFiguresSchema),
 });
 
 export type Ticket = z.infer<typeof fieldsSchema>;
@@ -161,10 +102,6 @@ export type Gauging = Omit<Tank, keyof typeof TANK_FIELDS | 'productId' | 'siteT
 export type Meter = z.infer<typeof meterSchema>;
 export type Movement = z.infer<typeof movementSchema>;
 export type Product = Pick<Ticket, keyof typeof PRODUCT_SHAPE> & { productId?: number };
-export type ProductFigures = z.infer<typeof productFiguresSchema>;
-export type TicketFigures = z.infer<typeof figuresSchema>;
-export type GaugingFigures = z.infer<typeof gaugingFiguresSchema>;
-export type Totals = z.infer<typeof totalsSchema>;
 export type TicketContent = Content<Ticket>;
 /** A stored ticket, or one that is not stored yet. */
 export type ShownTicket = TicketContent & Partial<Ticket>;
@@ -190,31 +127,6 @@ function figuresAgree({ figures, meter, tanks, closings, products = [] }: Ticket
 }
 
 export const ticketSchema = fieldsSchema.check(z.refine(idsAgree), z.refine(figuresAgree));
-
-/** The same choices give the same object, by which all that rests on them can tell that they have not changed. */
-const setupOf = memoize(
-  (id: TableId, choices: Choices, isFormat2: true | undefined): TicketSetup => {
-    const { volumeUnit, weightUnit, weighing, pressureUnit, densityUnit, noWeight } = choices;
-    const table = TABLE_BY_ID[id] as VcfTable;
-    return {
-      table,
-      correctionTable: partnerOf(table),
-      volumeUnit,
-      weightUnit,
-      weighing,
-      pressureUnit,
-      densityUnit,
-      hasWeight: isByDensity(table) && !noWeight,
-      fixedDecimals: isFormat2 && QUANTITY_DECIMALS,
-    };
-  },
-  (id, choices, isFormat2) => [id, isFormat2, ...CHOICE_NAMES.map((name) => choices[name])].join(),
-);
-
-/** Under the table of one of its products: the first, unless given. */
-export function ticketSetup(ticket: Choices & Pick<ShownTicket, 'figures'>, id = ticket.table): TicketSetup {
-  return setupOf(id, ticket, ticket.figures?.isFormat2);
-}
 
 export function blankTicket(choices: Choices): TicketContent {
   return { ...choicesOf(choices), kind: 'tanks', tanks: [], closings: [] };

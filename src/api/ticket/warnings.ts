@@ -13,7 +13,7 @@ export type TicketWarning = { id: string; tank: Tank; stage: Stage } & (
 );
 
 /** Further apart than the tanks of one product are. */
-export const DENSITY_SPREAD_KG_M3 = 50;
+const DENSITY_SPREAD_KG_M3 = 50;
 
 function densityKgM3({ setup: { table }, figures }: Row): number | undefined {
   const atBase = figures?.atBase ?? undefined;

@@ -14,9 +14,9 @@ import { calibrationTitle } from '../../api/calibration/facts';
 import { HEADER_FIELDS, RUN_FIELDS } from '../../api/calibration/fields';
 import { leftOutText, nextCalibration } from '../../api/calibration/header';
 import { readOpenedRun } from '../../api/calibration/openedRun';
+import { finishingQuestions, type Question } from '../../api/calibration/questions';
 import { calibrationReport } from '../../api/calibration/report';
 import { hasRoomFor } from '../../api/calibration/runForm';
-import { finishingQuestions, type Question } from '../../api/calibration/warnings';
 import { nextOrder } from '../../api/form/fields';
 import { calibrations } from '../../state/calibrations';
 import { Button } from '../shared/controls/buttons';
@@ -108,12 +108,6 @@ function Editor({ id }: { id: string }): ReactNode {
   const report = (): ReturnType<typeof calibrationReport> =>
     calibrationReport(i18n, latest().calibration as Calibration, context);
 
-  const isEmpty = runs.length === 0;
-  const action = (
-    <Button testID="add-run" mode={isEmpty ? 'contained' : 'outlined'} icon="plus" onPress={addRun}>
-      {t('calibration.addRun')}
-    </Button>
-  );
   const footer = run && (
     <RunActions
       run={run}
@@ -132,10 +126,10 @@ function Editor({ id }: { id: string }): ReactNode {
       kindName={t('calibration.title')}
       name={calibrationTitle(i18n, header)}
       display={run ? <RunDisplay run={run} /> : <VerdictDisplay read={read} />}
-      action={action}
+      add={{ testID: 'add-run', label: t('calibration.addRun'), onPress: addRun }}
       footer={footer}
       report={report}
-      isEmpty={isEmpty}
+      isEmpty={runs.length === 0}
       latest={() => latest().calibration}
       finishing={(content) => finishingCalibration(content, context)}
       onProblem={showProblem}

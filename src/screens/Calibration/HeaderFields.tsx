@@ -1,5 +1,11 @@
 import type { ReactNode } from 'react';
-import { DENSITY_KINDS, MATERIALS, type Calibration, type Header } from '../../api/calibration/calibration';
+import {
+  DENSITY_KINDS,
+  MATERIALS,
+  type Basis,
+  type Calibration,
+  type Header,
+} from '../../api/calibration/calibration';
 import { percentText } from '../../api/calibration/facts';
 import { COMMON_TOLERANCES_PCT } from '../../api/calibration/fields';
 import { GROUP_SHARE } from '../../api/calibration/groups';
@@ -39,7 +45,10 @@ function UnitChoice<Value extends Unit>({ units, ...choice }: UnitChoiceProps<Va
 
 /** Every coefficient is too small until its last digits are typed, so this waits for a pause. */
 function CoefficientWarning({ coefficient }: { coefficient: Measure }): ReactNode {
-  const texts = coefficientWarning(useI18n(), coefficient, PLAUSIBLE.coefficientPerC);
+  const texts = coefficientWarning(useI18n(), {
+    coefficient: coefficient as Basis['coefficient'],
+    plausible: PLAUSIBLE,
+  });
   const hasPaused = usePause(coefficient.join());
   return (
     texts &&

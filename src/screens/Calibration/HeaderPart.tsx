@@ -1,31 +1,14 @@
 import type { ReactNode } from 'react';
-import type { Basis, Calibration, Header } from '../../api/calibration/calibration';
+import type { Calibration, Header } from '../../api/calibration/calibration';
 import type { ComputedCalibration } from '../../api/calibration/compute';
-import { calibrationTitle, headerFacts } from '../../api/calibration/facts';
-import { HEADER_FIELDS, type CalibrationSetup } from '../../api/calibration/fields';
-import { calibrationSetup } from '../../api/calibration/header';
+import { calibrationTitle, headerDigest, headerFacts } from '../../api/calibration/facts';
 import { coefficientWarning } from '../../api/calibration/warnings';
-import { amountText } from '../../api/form/facts';
-import { numberFieldOf } from '../../api/form/fields';
-import type { I18n } from '../../api/language/labels';
 import { useI18n } from '../shared/hooks/context';
 import { Warning } from '../shared/layout/messages';
 import { Facts } from '../shared/layout/Section';
 import { FoldRow } from '../shared/records/FoldRow';
 import type { Change } from '../shared/records/useDraft';
 import { HeaderFields } from './HeaderFields';
-
-function digest(i18n: I18n, header: Header, basis: Basis): string {
-  const setup = calibrationSetup(header);
-  const numbers = (['density', 'nominalVolume'] as const).map((name) =>
-    amountText(
-      i18n,
-      numberFieldOf<CalibrationSetup>(name, HEADER_FIELDS[name], setup, basis[name][1]),
-      basis[name][0],
-    ),
-  );
-  return [i18n.t(`register.${basis.register}`), ...numbers].join(' · ');
-}
 
 interface Props {
   header: Header;
@@ -43,8 +26,12 @@ export function HeaderPart({ header, read, isFinished, folds, open, onFold, chan
   const i18n = useI18n();
   const { basis } = read;
   const title = open ? i18n.t('calibration.header') : calibrationTitle(i18n, header);
-  const detail = open ? undefined : basis ? digest(i18n, header, basis) : i18n.t('calibration.needsHeader');
-  const warning = basis && coefficientWarning(i18n, basis.coefficient, basis.plausible.coefficientPerC);
+  const detail = open
+    ? undefined
+    : basis
+      ? headerDigest(i18n, header, basis)
+      : i18n.t('calibration.needsHeader');
+  const warning = basis && coefficientWarning(i18n, basis);
   return (
     <>
       {folds && <FoldRow testID="header" title={title} detail={detail} open={open} onFold={onFold} />}

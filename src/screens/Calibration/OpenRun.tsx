@@ -2,7 +2,7 @@ import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import type { Calibration, Run } from '../../api/calibration/calibration';
-import { meterFactorName, resultFacts } from '../../api/calibration/facts';
+import { resultFacts } from '../../api/calibration/facts';
 import type { ReadHeader } from '../../api/calibration/header';
 import type { OpenedRun } from '../../api/calibration/openedRun';
 import { offeredStart, withoutRun } from '../../api/calibration/runForm';
@@ -52,17 +52,7 @@ export function OpenRun({ header: { basis }, run, runs, change, onDeleted }: Pro
       )}
       <RunFields run={run} otherStart={offeredStart(runs, run.form)} change={change} />
       {basis && readings && figures && (
-        <Facts
-          facts={applicable(
-            resultFacts(
-              i18n,
-              readings,
-              figures,
-              meterFactorName(basis.register, [readings]),
-              basis.volumeUnit,
-            ),
-          )}
-        />
+        <Facts facts={applicable(resultFacts(i18n, basis, readings, figures))} />
       )}
       {asking && saved && (
         <Confirm question={deleteLabel} onConfirm={remove} onClose={() => setAsking(false)} />

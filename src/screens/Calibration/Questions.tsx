@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { Text } from 'react-native-paper';
-import type { Question } from '../../api/calibration/warnings';
+import type { Question } from '../../api/calibration/questions';
 import { Button, ButtonRow } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';
 import { Hint } from '../shared/layout/messages';

@@ -2,8 +2,8 @@ import { useState, type ReactNode } from 'react';
 import { MAX_RUNS, type Calibration } from '../../api/calibration/calibration';
 import type { ReadHeader } from '../../api/calibration/header';
 import type { OpenedRun } from '../../api/calibration/openedRun';
+import { runQuestions, type Question } from '../../api/calibration/questions';
 import { withRun } from '../../api/calibration/runForm';
-import { suspectField, warningTexts, type Question } from '../../api/calibration/warnings';
 import { Button, ButtonRow } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';
 import { useLockNotice } from '../shared/layout/LockNotice';
@@ -78,10 +78,7 @@ export function RunActions({
       {question === 'warnings' && figures && (
         <Questions
           title={t('calibration.warningTitle')}
-          questions={warnings.map((warning) => ({
-            texts: warningTexts(i18n, warning, header.basis!, readings!, figures),
-            testID: suspectField(warning, readings!),
-          }))}
+          questions={runQuestions(i18n, header.basis!, readings!, figures)}
           anyway={{ testID: 'save-anyway', label: t('calibration.saveAnyway'), onPress: store }}
           onCorrect={onCorrect}
           onClose={dismiss}

@@ -2,16 +2,9 @@ import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Run, RunFigures } from '../../api/calibration/calibration';
 import type { ComputedCalibration } from '../../api/calibration/compute';
-import {
-  meterFactorName,
-  neckErrorFigure,
-  readingFacts,
-  readingText,
-  resultFacts,
-  shownFigure,
-} from '../../api/calibration/facts';
+import { neckErrorFigure, readingFacts, readingText, resultFacts } from '../../api/calibration/facts';
 import { warningTexts } from '../../api/calibration/warnings';
-import { applicable, valueText } from '../../api/language/facts';
+import { applicable, shownFigure, valueText } from '../../api/language/facts';
 import { NO_VALUE } from '../../api/language/labels';
 import { useI18n } from '../shared/hooks/context';
 import { Warning } from '../shared/layout/messages';
@@ -72,7 +65,7 @@ function RunDetails({ run, index, read }: { run: Run; index: number; read: Compu
   const { basis } = read;
   const figures = read.runs[index];
   if (!basis || !figures) return null;
-  const results = resultFacts(i18n, run, figures, meterFactorName(basis.register, [run]), basis.volumeUnit);
+  const results = resultFacts(i18n, basis, run, figures);
   return (
     <View testID="run-details" style={styles.details}>
       {read.warnings[index].map((warning) => (

@@ -8,12 +8,11 @@ import {
   neckErrorFigure,
   percentText,
   settingFacts,
-  shownFigure,
   summaryNotes,
 } from '../../api/calibration/facts';
 import type { OpenedRun } from '../../api/calibration/openedRun';
 import { repeatabilityWarning, verdictReasons, verdictText } from '../../api/calibration/verdict';
-import { valueText } from '../../api/language/facts';
+import { shownFigure, valueText } from '../../api/language/facts';
 import { NO_VALUE } from '../../api/language/labels';
 import { useI18n } from '../shared/hooks/context';
 import {

@@ -3,21 +3,15 @@ import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { applicable, valueText } from '../../api/language/facts';
-import {
-  gaugingFacts,
-  identityText,
-  meterFacts,
-  netFacts,
-  rowTitle,
-  ticketHeaderFacts,
-  ticketTitle,
-} from '../../api/ticket/facts';
+import { gaugingFacts, meterFacts, netFacts, ticketHeaderFacts } from '../../api/ticket/facts';
+import type { TicketFigures } from '../../api/ticket/figures';
 import { levelFacts } from '../../api/ticket/levelFacts';
 import { linkNotes } from '../../api/ticket/linkNotes';
+import { identityText, rowTitle, ticketTitle } from '../../api/ticket/names';
 import { disputed } from '../../api/ticket/protest';
 import { productFacts, resultsOf } from '../../api/ticket/results';
 import type { Row } from '../../api/ticket/rows';
-import type { Stage, TicketFigures } from '../../api/ticket/ticket';
+import type { Stage } from '../../api/ticket/ticket';
 import { Button } from '../shared/controls/buttons';
 import { useI18n } from '../shared/hooks/context';
 import { Hint } from '../shared/layout/messages';

@@ -6,13 +6,14 @@ import { nextOrder, type FieldSpecs, type FieldValue } from '../../api/form/fiel
 import { readForm, type ReadField } from '../../api/form/readForm';
 import { applicable, type Fact } from '../../api/language/facts';
 import { withTankAsNewProduct } from '../../api/ticket/choices';
-import { gaugingFacts, rowTitle, tankTitle } from '../../api/ticket/facts';
+import { gaugingFacts } from '../../api/ticket/facts';
 import { GAUGING_FIELDS, PARCEL_FIELDS, TANK_FIELDS } from '../../api/ticket/fields';
 import { LEVEL_AND_ROW_FIELDS, STAGE_FIELDS } from '../../api/ticket/levelFields';
+import { rowTitle, tankTitle } from '../../api/ticket/names';
 import { productOf, productsOf, withProduct } from '../../api/ticket/products';
 import { takesParcel, type Row } from '../../api/ticket/rows';
 import { withGauging, withoutClosing, withoutTank } from '../../api/ticket/tanks';
-import { MAX_PRODUCTS, ticketSetup, type Product, type Ticket } from '../../api/ticket/ticket';
+import { MAX_PRODUCTS, type Ticket } from '../../api/ticket/ticket';
 import { Button, ButtonRow, IconButton } from '../shared/controls/buttons';
 import { SwitchRow } from '../shared/controls/SwitchRow';
 import { Fields } from '../shared/form/Fields';
@@ -82,13 +83,14 @@ function Remove({
 }
 
 /** The density of the oil that was received, which each of the product's tanks may take. */
-function Parcel({ product, change }: { product: Product; change: Change<Ticket> }): ReactNode {
+function Parcel({ row: { tank, setup }, change }: { row: Row; change: Change<Ticket> }): ReactNode {
   const { t } = useI18n();
   const { ticket, context } = useShownTicket();
+  const product = productOf(ticket, tank);
   const [autoFocus] = useState(!product.parcel);
   return (
     <Fields
-      fields={readForm(PARCEL_FIELDS, product, ticketSetup(ticket, product.table), context).fields}
+      fields={readForm(PARCEL_FIELDS, product, setup, context).fields}
       extras={{ parcel: { autoFocus, hint: t('ticket.parcelHint') } }}
       onChange={(name, value) => change((current) => withProduct(current, product, { [name]: value }))}
     />
@@ -198,7 +200,7 @@ export function GaugingForm({ open, change, onClose, ref }: Props): ReactNode {
         <Fields fields={main} extras={extras} onChange={type} />
       </InViewTogether>
       <Remedies fields={main} setup={setup} place={open} change={change} />
-      {!unchanged && takesParcel(gauging) && <Parcel product={productOf(ticket, tank)} change={change} />}
+      {!unchanged && takesParcel(gauging) && <Parcel row={row} change={change} />}
       <OptionalFields fields={lesser} onChange={type} />
       <Results row={row} />
       {!unchanged && <StartPaper {...gaugedBy} />}

@@ -2,8 +2,8 @@ import { useState, type ReactNode } from 'react';
 import type { FieldValue } from '../../api/form/fields';
 import { readForm } from '../../api/form/readForm';
 import { phraseText } from '../../api/language/labels';
-import { productTitle } from '../../api/ticket/facts';
 import { QUANTITIES } from '../../api/ticket/fields';
+import { productTitle } from '../../api/ticket/names';
 import {
   MAX_MOVEMENTS,
   MOVEMENT_FIELDS,

@@ -1,8 +1,8 @@
 import { useState, type ReactNode } from 'react';
 import { readForm } from '../../api/form/readForm';
 import { withProductTable, withTankProduct } from '../../api/ticket/choices';
-import { productTitle } from '../../api/ticket/facts';
 import { PRODUCT_FIELDS } from '../../api/ticket/fields';
+import { productTitle } from '../../api/ticket/names';
 import {
   newProductId,
   productOf,

@@ -2,6 +2,7 @@ import { useState, type ReactNode } from 'react';
 import { nextOrder, type FieldValue } from '../../api/form/fields';
 import { readForm } from '../../api/form/readForm';
 import { readAs } from '../../api/ticket/facts';
+import type { TicketFigures } from '../../api/ticket/figures';
 import {
   disputed,
   disputeFacts,
@@ -11,7 +12,7 @@ import {
   type Protest,
 } from '../../api/ticket/protest';
 import { resultsOf } from '../../api/ticket/results';
-import type { Ticket, TicketFigures } from '../../api/ticket/ticket';
+import type { Ticket } from '../../api/ticket/ticket';
 import { settingsChanged } from '../../state/settings';
 import { useAppDispatch, useAppSelector } from '../../state/store';
 import { tickets } from '../../state/tickets';

@@ -8,7 +8,7 @@ import {
   unfinishedPlace,
   type TicketProblem,
 } from '../../api/ticket/compute';
-import { ticketProblemText, ticketTitle } from '../../api/ticket/facts';
+import { ticketProblemText, ticketTitle } from '../../api/ticket/names';
 import { nextTicket } from '../../api/ticket/next';
 import { ticketReport } from '../../api/ticket/report';
 import { sourcesAt } from '../../api/ticket/sources';
@@ -17,7 +17,6 @@ import { hasMovement, MAX_TANKS, type Ticket } from '../../api/ticket/ticket';
 import { warningsOf } from '../../api/ticket/warnings';
 import { useAppDispatch, type RootState } from '../../state/store';
 import { dropIfUntouched, selectBlankTicket, selectTicketNumbers, tickets } from '../../state/tickets';
-import { Button } from '../shared/controls/buttons';
 import type { FormHandle } from '../shared/form/Form';
 import { DensityUnitContext } from '../shared/form/NumberInput';
 import { useI18n, useLocale } from '../shared/hooks/context';
@@ -109,12 +108,7 @@ function Editor({ id }: { id: string }): ReactNode {
   // It only labels Delete, for which a keystroke in the name need not wait.
   const ticketName = useDeferredValue(ticket.ticketName);
   const hasNext = !!open && !!placeAfter(ticket, open);
-  const isEmpty = ticket.kind === 'tanks' && ticket.tanks.length === 0;
-  const addAction = ticket.kind === 'tanks' && (
-    <Button testID="add-tank" mode={isEmpty ? 'contained' : 'outlined'} icon="plus" onPress={addTank}>
-      {t('ticket.addTank')}
-    </Button>
-  );
+  const hasTanks = ticket.kind === 'tanks';
   return (
     <ShownTicketContext value={{ ...computed, ticket, context }}>
       <DensityUnitContext value={(densityUnit) => change((current) => withChoices(current, { densityUnit }))}>
@@ -129,7 +123,7 @@ function Editor({ id }: { id: string }): ReactNode {
             return ticketReport(i18n, shown, context, previous);
           }}
           display={<Totals open={open} onProblem={showProblem} />}
-          action={addAction}
+          add={hasTanks ? { testID: 'add-tank', label: t('ticket.addTank'), onPress: addTank } : undefined}
           next={{
             testID: 'next-ticket',
             label: t('ticket.next'),
@@ -137,7 +131,7 @@ function Editor({ id }: { id: string }): ReactNode {
             content: () => nextTicket(latest().ticket as Ticket, select(selectTicketNumbers)),
           }}
           footer={open && <GaugingActions hasNext={hasNext} onSave={saveTank} />}
-          isEmpty={isEmpty}
+          isEmpty={hasTanks && ticket.tanks.length === 0}
           latest={() => latest().ticket}
           finishing={(content) => finishingTicket(content, context)}
           onProblem={showProblem}

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { NO_VALUE } from '../../api/language/labels';
 import { problemAt, type TicketProblem } from '../../api/ticket/compute';
-import { ticketProblemText } from '../../api/ticket/facts';
+import { ticketProblemText } from '../../api/ticket/names';
 import type { Place } from '../../api/ticket/tanks';
 import { hasMovement } from '../../api/ticket/ticket';
 import { useI18n } from '../shared/hooks/context';

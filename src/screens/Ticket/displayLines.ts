@@ -3,13 +3,15 @@ import uniq from 'lodash/uniq';
 import { valueText, type Fact } from '../../api/language/facts';
 import { NO_VALUE, type I18n } from '../../api/language/labels';
 import { problemAt, rowAt, type ComputedTicket } from '../../api/ticket/compute';
-import { quantityFact, rowTitle } from '../../api/ticket/facts';
+import { quantityFact } from '../../api/ticket/facts';
 import type { Quantity } from '../../api/ticket/fields';
+import type { TicketFigures } from '../../api/ticket/figures';
+import { rowTitle } from '../../api/ticket/names';
 import { productOf, productSetup } from '../../api/ticket/products';
 import { resultsOf, type ProductResult } from '../../api/ticket/results';
 import type { Row } from '../../api/ticket/rows';
 import type { Place } from '../../api/ticket/tanks';
-import type { ShownTicket, TicketFigures } from '../../api/ticket/ticket';
+import type { ShownTicket } from '../../api/ticket/ticket';
 
 export interface Line {
   testID?: string;

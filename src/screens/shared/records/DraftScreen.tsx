@@ -25,8 +25,8 @@ interface Props<Item extends Draft, Problem> extends Pick<ExportSource, 'report'
   heading?: ReactNode;
   /** Pinned in view. */
   display: ReactNode;
-  /** Beside Finish: Add run, say. */
-  action?: ReactNode;
+  /** The button beside Finish, for a run or a tank. */
+  add?: { testID: string; label: string; onPress: () => void };
   /** In place of all those, while a run or a gauging is open. */
   footer?: ReactNode;
   /** With no tank or run yet, adding one is the main action, not Finish. */
@@ -35,7 +35,7 @@ interface Props<Item extends Draft, Problem> extends Pick<ExportSource, 'report'
   /** Leads to what stops it from being finished. */
   onProblem: (problem: Problem) => void;
   /** Calls `finish` at once, or after a question. */
-  confirm?: (figures: NonNullable<Item['figures']>, finish: () => void) => void;
+  confirm: (figures: NonNullable<Item['figures']>, finish: () => void) => void;
   onFinished?: () => void;
   /** As it is on screen. */
   latest: () => Content<Item>;
@@ -46,21 +46,8 @@ interface Props<Item extends Draft, Problem> extends Pick<ExportSource, 'report'
 
 /** The frame of a ticket's or a calibration's editor: status, results, Finish and Reopen, export and delete. */
 export function DraftScreen<Item extends Draft, Problem>(props: Props<Item, Problem>): ReactNode {
-  const {
-    list,
-    id,
-    kindName,
-    name,
-    display,
-    action,
-    report,
-    finishing,
-    onProblem,
-    onFinished,
-    latest,
-    next,
-    children,
-  } = props;
+  const { list, id, name, add, isEmpty, report, finishing, confirm, onProblem, onFinished, latest, next } =
+    props;
   const { newId } = useServices();
   const navigation = useAppNavigation();
   const toast = useToast();
@@ -79,8 +66,7 @@ export function DraftScreen<Item extends Draft, Problem>(props: Props<Item, Prob
     dismissToast();
     const { figures, problem } = finishing(latest());
     if (!figures) onProblem(problem!);
-    else if (props.confirm) props.confirm(figures, store);
-    else store();
+    else confirm(figures, store);
   };
   const startNext = (): void => {
     const nextId = newId();
@@ -89,34 +75,44 @@ export function DraftScreen<Item extends Draft, Problem>(props: Props<Item, Prob
     if (next.told) toast(next.told);
   };
   const actions = !isFinished && <ExportActions inHeader report={report} />;
-  const footer = props.footer ?? (
+  const buttons = isFinished ? (
     <ButtonRow>
-      {isFinished ? (
-        <Button testID={next.testID} onPress={startNext}>
-          {next.label}
+      <Button testID={next.testID} onPress={startNext}>
+        {next.label}
+      </Button>
+      <Button testID="reopen" icon="pencil" onPress={() => tell(dispatch(list.reopen(id)))}>
+        {t('records.reopen')}
+      </Button>
+    </ButtonRow>
+  ) : (
+    <ButtonRow>
+      {add && (
+        <Button
+          testID={add.testID}
+          mode={isEmpty ? 'contained' : 'outlined'}
+          icon="plus"
+          onPress={add.onPress}
+        >
+          {add.label}
         </Button>
-      ) : (
-        action
       )}
-      {isFinished ? (
-        <Button testID="reopen" icon="pencil" onPress={() => tell(dispatch(list.reopen(id)))}>
-          {t('records.reopen')}
-        </Button>
-      ) : (
-        <Button testID="finish" mode={props.isEmpty ? 'outlined' : 'contained'} icon="check" onPress={finish}>
-          {t('records.finish')}
-        </Button>
-      )}
+      <Button testID="finish" mode={isEmpty ? 'outlined' : 'contained'} icon="check" onPress={finish}>
+        {t('records.finish')}
+      </Button>
     </ButtonRow>
   );
   return (
-    <Screen title={`${kindName} · ${t(`records.${status}`)}`} actions={actions} footer={footer}>
-      <WithDisplay display={display}>
+    <Screen
+      title={`${props.kindName} · ${t(`records.${status}`)}`}
+      actions={actions}
+      footer={props.footer ?? buttons}
+    >
+      <WithDisplay display={props.display}>
         {/* A finished record opens at its top, where the ways to send it are. */}
         <Body key={status}>
           {isFinished && props.heading}
           {isFinished && <ExportActions report={report} />}
-          {children}
+          {props.children}
           {/* Far from Undo, which the header shows, and never beside a run's or a gauging's own bin. */}
           {!props.footer && isStored && (
             <DeleteRecord
