@@ -143,6 +143,40 @@ describe('a paper table', () => {
     expect(figuresOf(onPaper(values, trimmed(1.5))).opening.totals.observedVolume).toBe(volume);
   });
 
+  describe('takes the water’s level with rows of its own', () => {
+    const water = {
+      waterLevel: '0.14',
+      waterRowLevel1: '0.10',
+      waterRowVolume1: '2.00',
+      waterRowLevel2: '0.20',
+      waterRowVolume2: '4.50',
+    };
+    const heel = { hasHeel: true, heelCorrects: 'level', heelLevel: '-0.02' };
+
+    test.each([
+      // 161.68 − (2 + 0.4 × 2.5)
+      [{}, '158.680'],
+      [{ waterRowVolume1: typed(2000, 'L') }, '158.680'],
+      [{ waterLevel: '0.10', waterRowVolume2: undefined }, '159.680'],
+      [{ waterLevel: '0', waterRowVolume1: undefined }, '161.680'],
+      // 160.495 − (3 + 2.4) / 2
+      [{ ...twoTrims, waterOtherVolume1: '1.6', waterOtherVolume2: '3.6' }, '157.795'],
+      // 160.4 − (2 + 0.5 × 2.5)
+      [{ ...heel, waterHeelLevel: '0.01' }, '157.150'],
+    ])('with %j, leaving %s m³', (values, volume) => {
+      const { totals } = figuresOf(onPaper({ ...water, ...values }, trimmed(1.5))).opening;
+      expect(totals.observedVolume).toBe(volume);
+    });
+
+    test('which it asks for, stays between and prints', () => {
+      const problemsWith = (values) => problemsOf(firstOf(onPaper({ ...water, ...values })));
+      expect(problemsWith({ waterRowVolume2: undefined })).toEqual({ waterRowVolume2: 'empty' });
+      expect(problemsWith(heel)).toEqual({ waterHeelLevel: 'empty' });
+      expect(problemsWith({ waterLevel: '0.21' })).toEqual({ waterLevel: 'outsideRows' });
+      expect(messageOf(onPaper(water))).toContain('Free water – 0.1 m: 2 m³; 0.2 m: 4.5 m³');
+    });
+  });
+
   test('needs its second row again when a correction moves the level off the first', () => {
     const moved = onPaper({ ...onRow, hasHeel: true, heelCorrects: 'level', heelLevel: '0.02' });
     expect(problemsOf(firstOf(moved))).toEqual({ rowLevel2: 'empty', rowVolume2: 'empty' });

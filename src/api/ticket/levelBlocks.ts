@@ -100,11 +100,14 @@ export function levelBlocks(
     ),
     ...naming(t('tank.byDimensions'), ({ source }) => source === 'shape'),
   ];
-  const paperRows = sounded
-    .filter((row) => oilOf(row)?.source === 'paper')
-    .map((row) => ({
-      typed: `${staged(row)} – ${usedRowsText(i18n, keyBy(oilOf(row)!.lookups, 'table').volumes)}`,
-    }));
+  const copied = (lead: string, found: LevelVolume | undefined): Value[] =>
+    found?.source === 'paper'
+      ? [{ typed: `${lead} – ${usedRowsText(i18n, keyBy(found.lookups, 'table').volumes)}` }]
+      : [];
+  const paperRows = sounded.flatMap((row) => [
+    ...copied(staged(row), oilOf(row)),
+    ...copied(`${staged(row)} · ${t('ticket.field.freeWater')}`, row.gauging!.sounded!.water),
+  ]);
   const stages = Object.values(groupBy(sounded, 'stage')).map((ofStage) =>
     levelRows(i18n, ticket, ofStage, nameOf),
   );

@@ -30,12 +30,32 @@ const isOnPaper = ({ values }: LevelForm): boolean => values.by === 'paper';
 const hasLevel = ({ values }: LevelForm): boolean => !!values.by;
 const hasTwoTrims = (form: LevelForm): boolean => form.isOn('twoTrims');
 
+/** The fields that hold what is copied from the book for a level. Both share its columns, and what its heel corrects. */
+export const COPIED = {
+  level: {
+    levels: ['rowLevel1', 'rowLevel2'],
+    volumes: ['rowVolume1', 'rowVolume2'],
+    others: ['otherVolume1', 'otherVolume2'],
+    heel: { level: 'heelLevel', volume: 'heelVolume' },
+  },
+  waterLevel: {
+    levels: ['waterRowLevel1', 'waterRowLevel2'],
+    volumes: ['waterRowVolume1', 'waterRowVolume2'],
+    others: ['waterOtherVolume1', 'waterOtherVolume2'],
+    heel: { level: 'waterHeelLevel', volume: 'waterHeelVolume' },
+  },
+} as const;
+
 /** A level that is a row's own needs no other row, unless a correction moves it. */
-function hasSecondRow(form: LevelForm): boolean {
-  if (!isOnPaper(form)) return false;
-  const [level, row] = [form.number('level'), form.number('rowLevel1')];
+function liesBetweenRows(name: keyof typeof COPIED, form: LevelForm): boolean {
+  const [level, row] = [form.number(name), form.number(COPIED[name].levels[0])];
   return !level || !row || correctsHeel('level')(form) || !amountIn(row, level.unit!).eq(level.digits);
 }
+
+const hasSecondRow = (form: LevelForm): boolean => isOnPaper(form) && liesBetweenRows('level', form);
+const hasWaterRow = (form: LevelForm): boolean => isOnPaper(form) && !!form.number('waterLevel')?.value;
+const hasSecondWaterRow = (form: LevelForm): boolean =>
+  hasWaterRow(form) && liesBetweenRows('waterLevel', form);
 
 function correctsHeel(what: 'level' | 'volume'): (form: LevelForm) => boolean {
   return (form) => form.isOn('heelCorrects') && form.values.heelCorrects === what;
@@ -127,14 +147,14 @@ export const OIL_LEVEL_FIELDS = {
 
 /** Free water is given by its level or by its volume. Each field goes while the other is filled. */
 export function hasWaterLevel(form: Pick<LevelForm, 'values'>): boolean {
-  return form.values.by === 'level' && isFilled(form, 'waterLevel');
+  return !!form.values.by && isFilled(form, 'waterLevel');
 }
 
 export const WATER_LEVEL_FIELDS = {
   waterLevel: {
     ...GAUGING_LEVEL,
     label: 'tank.waterLevel',
-    shown: (form) => hasWaterLevel(form) || (form.values.by === 'level' && !isFilled(form, 'freeWater')),
+    shown: (form) => hasWaterLevel(form) || (hasLevel(form) && !isFilled(form, 'freeWater')),
     // Not `true`, which would set it among the narrow fields: feet and inches need the whole width.
     optional: () => true,
     offers: { id: 'water-level' },
@@ -148,6 +168,30 @@ export const WATER_LEVEL_FIELDS = {
       form.values.levelKind === 'ullage' &&
       hasWaterLevel(form) &&
       !isZero(form.values.waterLevel as TypedNumber),
+  },
+  waterRowLevel1: { ...GAUGING_LEVEL, label: 'tank.paper.water.level1', shown: hasWaterRow },
+  waterRowVolume1: { ...VOLUME, label: 'tank.paper.water.volume1', shown: hasWaterRow },
+  waterRowLevel2: { ...GAUGING_LEVEL, label: 'tank.paper.water.level2', shown: hasSecondWaterRow },
+  waterRowVolume2: { ...VOLUME, label: 'tank.paper.water.volume2', shown: hasSecondWaterRow },
+  waterOtherVolume1: {
+    ...VOLUME,
+    label: 'tank.paper.water.other1',
+    shown: (form) => hasTwoTrims(form) && hasWaterRow(form),
+  },
+  waterOtherVolume2: {
+    ...VOLUME,
+    label: 'tank.paper.water.other2',
+    shown: (form) => hasTwoTrims(form) && hasSecondWaterRow(form),
+  },
+  waterHeelLevel: {
+    ...OIL_LEVEL_FIELDS.heelLevel,
+    label: 'tank.paper.water.heel',
+    shown: (form) => correctsHeel('level')(form) && hasWaterRow(form),
+  },
+  waterHeelVolume: {
+    ...OIL_LEVEL_FIELDS.heelVolume,
+    label: 'tank.paper.water.heel',
+    shown: (form) => correctsHeel('volume')(form) && hasWaterRow(form),
   },
 } satisfies FieldSpecs<LevelSetup>;
 

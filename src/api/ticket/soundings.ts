@@ -5,7 +5,8 @@ import mapValues from 'lodash/mapValues';
 import isEqual from 'react-fast-compare';
 import { readForm, type ReadForm } from '../form/readForm';
 import { amountIn, measureOf, type FieldUnit, type Reading } from '../form/typedNumber';
-import { Exact, type LengthUnit, type TradeVolumeUnit } from '../measure/units';
+import { convertExactly, Exact, type LengthUnit, type TradeVolumeUnit } from '../measure/units';
+import type { Outcome } from '../tank/problems';
 import { attitudeOf } from '../tank/attitude';
 import {
   AS_TYPED,
@@ -16,12 +17,13 @@ import {
   type TankBasics,
   type TankProblem,
 } from '../tank/calibrated';
+import type { LevelProblem } from '../tank/facts';
 import type { Level, LevelVolume, TankGeometry } from '../tank/model';
 import { volumeFromPaper, type PaperTable } from '../tank/paper';
 import { roofFloats } from '../tank/shore';
 import { tableIdOf, type SiteTank } from '../tank/site';
 import { volumeAt, type Attitude, type Trim } from '../tank/volume';
-import { readStage, SOUNDING_INPUT_FIELDS, type StageValues } from './levelFields';
+import { COPIED, readStage, SOUNDING_INPUT_FIELDS, type StageValues } from './levelFields';
 import { LINKS, withSourcesFollowed } from './links';
 import { remembered } from './remembered';
 import type { Sounded } from './sounded';
@@ -39,23 +41,26 @@ interface FoundTank {
 
 type SoundingNumbers = ReadForm<typeof SOUNDING_INPUT_FIELDS>['numbers'];
 
-function paperOf(gauging: Gauging, numbers: SoundingNumbers, { trim }: Attitude): PaperTable {
-  const [levelUnit, unit] = [numbers.level!.unit as LengthUnit, numbers.rowVolume1!.unit as TradeVolumeUnit];
+function paperOf(
+  name: keyof typeof COPIED,
+  gauging: Gauging,
+  numbers: SoundingNumbers,
+  { trim }: Attitude,
+): PaperTable {
+  const { levels, volumes, others, heel } = COPIED[name];
+  const [levelUnit, unit] = [numbers[name]!.unit as LengthUnit, numbers[volumes[0]]!.unit as TradeVolumeUnit];
   const text = (reading: Reading | undefined, to: FieldUnit): string => amountIn(reading!, to).toFixed();
-  const row = (level: Reading | undefined, ...volumes: (Reading | undefined)[]): PaperTable['rows'][0] => ({
-    level: text(level, levelUnit),
-    volumes: compact(volumes).map((volume) => text(volume, unit)),
+  const row = (at: 0 | 1): PaperTable['rows'][0] => ({
+    level: text(numbers[levels[at]], levelUnit),
+    volumes: compact([numbers[volumes[at]], numbers[others[at]]]).map((volume) => text(volume, unit)),
   });
   const column = (given: Reading | undefined, by: Trim['by'] = 'stern'): Omit<Trim, 'unit'> => ({
     value: text(given, trim!.unit),
     by,
   });
-  const first = row(numbers.rowLevel1, numbers.rowVolume1, numbers.otherVolume1);
-  const { heelLevel, heelVolume } = numbers;
+  const [heelLevel, heelVolume] = [numbers[heel.level], numbers[heel.volume]];
   return {
-    rows: numbers.rowLevel2
-      ? [first, row(numbers.rowLevel2, numbers.rowVolume2, numbers.otherVolume2)]
-      : [first],
+    rows: numbers[levels[1]] ? [row(0), row(1)] : [row(0)],
     unit,
     trims: numbers.trim1 && {
       columns: [column(numbers.trim1, gauging.trim1By), column(numbers.trim2, gauging.trim2By)],
@@ -95,9 +100,11 @@ function lookUpLevels(
 ): Sounded {
   const level = { ...lengthOfReading(numbers.level!), kind: gauging.levelKind! };
   if (numbers.trim1 && !attitude.trim) return { problem: { kind: 'needsTrim' } };
-  const oil = geometry
-    ? volumeAt(geometry, level, attitude)
-    : volumeFromPaper(paperOf(gauging, numbers, attitude), level);
+  const lookUp = (name: keyof typeof COPIED, read: Level): Outcome<LevelVolume, LevelProblem> =>
+    geometry
+      ? volumeAt(geometry, read, attitude)
+      : volumeFromPaper(paperOf(name, gauging, numbers, attitude), read);
+  const oil = lookUp('level', level);
   if (!oil.ok) return { problem: oil.problem };
   const roof = basics?.roof && roofFloats(basics.heights, basics.roof, level);
   if (roof?.ok === false) return { problem: roof.problem };
@@ -105,9 +112,9 @@ function lookUpLevels(
   // A water level of 0 is no water, whatever the table holds below its first row.
   if (!numbers.waterLevel?.value) return found;
   const kind = level.kind === 'dip' ? 'dip' : gauging.waterKind!;
-  const water = volumeAt(geometry!, { ...lengthOfReading(numbers.waterLevel), kind }, attitude);
+  const water = lookUp('waterLevel', { ...lengthOfReading(numbers.waterLevel), kind });
   if (!water.ok) return { ...found, problem: water.problem, isOfWater: true };
-  if (Exact(water.volume).gt(oil.volume))
+  if (convertExactly(water.volume, water.unit, oil.unit).gt(oil.volume))
     return { ...found, problem: { kind: 'waterAboveVolume' }, isOfWater: true };
   return { ...found, water: kept(water) };
 }

@@ -103,6 +103,7 @@ export function useLevelExtras(
     levelKind: { hidden: by === 'level' && own && !asksLevelKind(own, { levelKind }) },
     level: { button, autoFocus },
     rowLevel1: { hint: t('tank.paper.hint') },
+    waterRowLevel1: { hint: t('tank.paper.hint') },
   };
 }
 
