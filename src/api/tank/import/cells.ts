@@ -1,4 +1,5 @@
 // One cell's text as a number. A single mark is taken as the decimal one here; marks.ts checks that.
+import range from 'lodash/range';
 import { toAscii } from '../../form/characters';
 import { parseFeetAndInches } from '../../form/levelText';
 import { MAX_NUMBER_LENGTH, parseNumber } from '../../form/numberText';
@@ -9,6 +10,7 @@ import type { Cell, Sheet } from './found';
 const LARGEST = 1e15;
 const BLANK = /^(full|empty|n\/?a|nil|none|[-*. ]*)\.?$/;
 const UNIT = / ?(mm|cm|m|m[3³]|l|ltrs?|lit(er|re)s?|gal|gallons|bbls?|%)\.?$/;
+const GROUPED = /^([1-9]\d{0,2})(?=([., '\u00a0\u202f]))(?:\2(\d{3}))?\2(\d{3})(?:(?!\2)[.,](\d{1,6}))?\r?$/;
 /** A code page with no minus sign writes one of these in its place. */
 export const LOST_MINUS = /^\s*[?\ufffd] ?(?=[.,]?\d)/;
 
@@ -33,6 +35,12 @@ function readSlowly(text: string, lostMinus: boolean): Cell {
   if (inches) return inches.toNumber();
   const parsed = parseNumber(bare, bare.lastIndexOf(',') > bare.lastIndexOf('.') ? ',' : '.');
   return parsed.ok && Math.abs(parsed.value) < LARGEST ? parsed.value : trimmed;
+}
+
+/** Thousands that can be nothing else, read in a tenth of the time that `parseNumber` takes. */
+function readGrouped(text: string): number | undefined {
+  const parts = GROUPED.exec(text);
+  return parts ? +(parts[1] + (parts[3] ?? '') + parts[4] + '.' + (parts[5] ?? '')) : undefined;
 }
 
 /** Nearly every cell is a plain number, so that is tried first. */
@@ -68,14 +76,15 @@ export function readRows(
   const known = new Map<string, Cell>();
   let hasLostMinus = false;
   const readText = (text: string): Cell => {
-    let cell = known.get(text);
+    let cell = readGrouped(text) ?? known.get(text);
     if (cell === undefined) {
       known.set(text, (cell = readSlowly(text, lostMinus)));
       hasLostMinus ||= LOST_MINUS.test(text);
     }
     return cell;
   };
-  const cells = rows.map((row, at) => (isAllNumbers[at] ? row : readRow(row, readText)));
+  const cells = rows.slice();
+  for (let at = 0; at < rows.length; at++) if (!isAllNumbers[at]) cells[at] = readRow(rows[at], readText);
   return { cells, hasLostMinus };
 }
 
@@ -88,9 +97,38 @@ export function isNumber(cell: Cell | undefined): cell is number {
 }
 
 /** Both ends, where a column's telling cells are, and some from between them, in their order. */
-export function sampleOf<Item>(list: Item[], each = 12): Item[] {
-  if (list.length <= 3 * each) return list;
-  const stride = (list.length - 2 * each) / each;
-  const middle = Array.from({ length: each }, (_, at) => list[each + Math.floor(at * stride)]);
-  return [...list.slice(0, each), ...middle, ...list.slice(-each)];
+export function samplePlaces(count: number, each = 12): number[] {
+  if (count <= 3 * each) return range(count);
+  const stride = (count - 2 * each) / each;
+  const middle = range(each).map((at) => each + Math.floor(at * stride));
+  return range(each).concat(middle, range(count - each, count));
+}
+
+export function sampleOf<Item>(list: Item[], each?: number): Item[] {
+  return itemsAt(list, samplePlaces(list.length, each));
+}
+
+/** By place in the sheet: how many more of its cells are numbers than text. Nothing for a blank column. */
+export function balanceOf(rows: Cell[][]): (number | undefined)[] {
+  const balance: (number | undefined)[] = [];
+  for (const row of rows)
+    for (let at = 0; at < row.length; at++) {
+      const cell = row[at];
+      if (cell !== null)
+        balance[at] = (balance[at] ?? 0) + (typeof cell === 'number' || cell === LEFT_OUT ? 1 : -0.5);
+    }
+  return balance;
+}
+
+/** The items in those places. On Hermes a loop takes half as long as `map`. */
+export function itemsAt<Item>(items: Item[], places: number[]): Item[] {
+  const result: Item[] = new Array(places.length);
+  for (let at = 0, count = places.length; at < count; at++) result[at] = items[places[at]];
+  return result;
+}
+
+export function columnOf(rows: Cell[][], index: number): Cell[] {
+  const column: Cell[] = new Array(rows.length);
+  for (let row = 0, count = rows.length; row < count; row++) column[row] = rows[row][index] ?? null;
+  return column;
 }

@@ -70,7 +70,7 @@ export interface Suspect {
 export interface TableDraft {
   name: string;
   columns: FoundColumn[];
-  /** Each row's number in its sheet, from 1. */
+  /** Each row's place in its sheet, from 0. */
   lines: number[];
   /** What the file says itself. */
   stated: Answers;

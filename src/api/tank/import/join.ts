@@ -18,9 +18,17 @@ export interface Placed<Kind extends Part> {
   position: number;
 }
 
-type Open<Kind extends Part> = Placed<Kind> & { min: number; max: number };
+interface Span {
+  min: number;
+  max: number;
+}
 
-function rangeOf({ columns: [{ cells }] }: Part): { min: number; max: number } {
+/** Its span of levels is found only once another part could join it. */
+type Open<Kind extends Part> = Placed<Kind> & { span?: Span };
+
+function spanOf(table: Open<Part>): Span {
+  if (table.span) return table.span;
+  const [{ cells }] = table.part.columns;
   let [min, max] = [Infinity, -Infinity];
   for (let row = 0; row < cells.length; row++) {
     const level = cells[row];
@@ -28,17 +36,18 @@ function rangeOf({ columns: [{ cells }] }: Part): { min: number; max: number } {
     if (level < min) min = level;
     if (level > max) max = level;
   }
-  return { min, max };
+  return (table.span = { min, max });
 }
 
 /** Levels that alternate, as on a page that is read across, are one table's if its figures stay in order. */
 function belongTogether(table: Open<Part>, next: Open<Part>): boolean {
-  if (next.min >= table.max || next.max <= table.min) return true;
+  const [span, nextSpan] = [spanOf(table), spanOf(next)];
+  if (nextSpan.min >= span.max || nextSpan.max <= span.min) return true;
   const [levels, nextLevels] = [table, next].map(({ part }) => part.columns[0].cells);
   const first = nextLevels.slice(0, 12).filter(isNumber);
   if (first.filter((level) => levels.includes(level)).length >= Math.min(2, first.length)) return false;
 
-  const [min, max] = [Math.max(table.min, next.min), Math.min(table.max, next.max)];
+  const [min, max] = [Math.max(span.min, nextSpan.min), Math.min(span.max, nextSpan.max)];
   const [ours, theirs] = [table, next].map(({ part: { columns } }) =>
     columns[0].cells.flatMap((level, row) =>
       isNumber(level) && level >= min && level <= max ? [columns.map(({ cells }) => cells[row])] : [],
@@ -61,8 +70,8 @@ function append(table: Open<Part>, next: Open<Part>): void {
   add(table.part.lines, next.part.lines);
   table.part.unsettled = union(table.part.unsettled, next.part.unsettled);
   table.section = next.section;
-  table.min = Math.min(table.min, next.min);
-  table.max = Math.max(table.max, next.max);
+  const [span, nextSpan] = [spanOf(table), spanOf(next)];
+  table.span = { min: Math.min(span.min, nextSpan.min), max: Math.max(span.max, nextSpan.max) };
 }
 
 /** Grows the first part of each table in place. Nothing, if there are more tables than `most`. */
@@ -72,7 +81,7 @@ export function joinParts<Kind extends Part>(
 ): Placed<Kind>[] | undefined {
   const tables: Open<Kind>[] = [];
   for (const placed of parts) {
-    const next = { ...placed, ...rangeOf(placed.part) };
+    const next: Open<Kind> = { ...placed };
     const alike = tables.filter(({ key }) => key === next.key);
     // A page continues the tables of the page before it, and no earlier ones.
     const isSecondOnPage = alike.some(({ section }) => section === next.section);

@@ -4,10 +4,9 @@ import omitBy from 'lodash/omitBy';
 import union from 'lodash/union';
 import { parseFeetAndInches } from '../../form/levelText';
 import type { LengthUnit } from '../../measure/units';
-import { LEFT_OUT } from '../model';
 import { refuse, TABLE_LIMITS, type ImportProblem, type Outcome } from '../problems';
 import { splitAtLevels, type Block, type Column } from './blocks';
-import { isNumber, LOST_MINUS, readRows, sampleOf } from './cells';
+import { balanceOf, columnOf, itemsAt, LOST_MINUS, readRows, sampleOf } from './cells';
 import type { Cell, FileAnswers, FoundColumn, FoundTable, Sheet, TableDraft } from './found';
 import { asName, headingsOf, NAME_LABEL, namesOver, type Headings } from './headings';
 import { joinParts, type Placed } from './join';
@@ -22,16 +21,6 @@ import { lengthUnitIn, plain, volumeUnitIn } from './words';
 
 /** Sixty tanks side by side, each with every column that it may have. */
 const MAX_SHEET_COLUMNS = TABLE_LIMITS.tanks * (TABLE_LIMITS.columns + 4);
-
-/** By place in the sheet: how many more of its sampled cells are numbers than text. Nothing for a blank column. */
-function balanceOf(cells: Cell[][], rows: number[]): (number | undefined)[] {
-  const balance: (number | undefined)[] = [];
-  for (const row of sampleOf(rows))
-    cells[row].forEach((cell, at) => {
-      if (cell !== null) balance[at] = (balance[at] ?? 0) + (isNumber(cell) || cell === LEFT_OUT ? 1 : -0.5);
-    });
-  return balance;
-}
 
 function cellUnitOf(texts: Cell[]): LengthUnit | undefined {
   const written = texts.filter((text): text is string => typeof text === 'string' && /[^\d.,\s]/.test(text));
@@ -61,16 +50,17 @@ function rowsByTank(
 function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>> {
   const { cells, hasLostMinus } = readRows(sheet, answers.lostMinus ?? true);
   const sections = sectionsOf(cells, sheet);
+  const balanceAt = (rows: number[]): (number | undefined)[] => balanceOf(itemsAt(cells, sampleOf(rows)));
   const numericOf = (balance: (number | undefined)[]): number[] =>
     balance.flatMap((count, at) => (count! > 0 ? at : []));
   const everyRow = sections.length === 1 ? sections[0].rows : sections.flatMap(({ rows }) => rows);
-  const unmarked = settleMarks(sheet, cells, everyRow, numericOf(balanceOf(cells, everyRow)), answers);
+  const unmarked = settleMarks(sheet, cells, everyRow, numericOf(balanceAt(everyRow)), answers);
 
   let headings: Headings | undefined;
   let name = asName(sheet.name);
   let [section, width] = [0, 0];
   for (const { above, rows: allRows } of sections) {
-    const balance = balanceOf(cells, allRows);
+    const balance = balanceAt(allRows);
     const numeric = numericOf(balance);
     const own = headingsOf(
       above.map((row) => sheet.rows[row]),
@@ -96,12 +86,11 @@ function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>>
     const indexes = [...numeric, ...blank].filter((at) => at !== nameColumn).sort((a, b) => a - b);
 
     for (const [rowName, rows] of rowsByTank(sheet, allRows, nameColumn)) {
-      const rowCells = rows.map((row) => cells[row]);
+      const rowCells = itemsAt(cells, rows);
+      const written = itemsAt(sheet.rows, sampleOf(rows, 3));
       const columns = indexes.map((index): Column => {
-        const column: Cell[] = new Array(rows.length);
-        for (let row = 0, count = rows.length; row < count; row++) column[row] = rowCells[row][index] ?? null;
-        const cellUnit = cellUnitOf(sampleOf(rows, 3).flatMap((row) => sheet.rows[row][index] ?? []));
-        return { index, heading: byColumn(index), cells: column, cellUnit };
+        const cellUnit = cellUnitOf(columnOf(written, index).filter((text) => text !== null));
+        return { index, heading: byColumn(index), cells: columnOf(rowCells, index), cellUnit };
       });
       const lostMinus = ({ index, heading }: Column): boolean =>
         heading.text.search(LOST_SIGN) >= 0 ||
@@ -118,11 +107,10 @@ function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>>
         if (used.some(({ index }) => unmarked.includes(index))) unsettled.push('decimalMark');
         if (answers.lostMinus === undefined && used.some(lostMinus)) unsettled.push('lostMinus');
         if (block.isUnsure) unsettled.push('columns');
-        const lines = rows.map((row) => row + 1);
         const part = {
           name: names[at] ?? (rowName || name),
           columns: block.columns,
-          lines,
+          lines: rows.slice(),
           titles,
           unsettled,
         };
@@ -140,11 +128,11 @@ function draftsOf(joined: Block, lostMinus: boolean): TableDraft[] {
   const [level] = block.columns;
   const draftOf = (name: string, own: typeof roles.columns): TableDraft => ({
     name,
-    lines: [...block.lines],
+    lines: block.lines.slice(),
     stated: omitBy(statedBy(block, { ...roles, columns: own }), (answer) => answer === undefined),
     unsettled: union(block.unsettled, roles.unsettled),
     columns: [
-      { heading: level.heading.shown, role: 'level', at: 0, cells: [...level.cells] },
+      { heading: level.heading.shown, role: 'level', at: 0, cells: level.cells.slice() },
       ...own.map(({ heading, role, at, cells }): FoundColumn => ({
         heading: heading.shown,
         role,

@@ -3,7 +3,7 @@ import uniq from 'lodash/uniq';
 import { INCHES_PER_FOOT } from '../../measure/levels';
 import { TABLE_LIMITS } from '../problems';
 import type { Block } from './blocks';
-import { isNumber, sampleOf } from './cells';
+import { isNumber, samplePlaces } from './cells';
 import type { Cell } from './found';
 import { axisIn, labelOf } from './labels';
 import { regularStep, tidy } from './series';
@@ -15,7 +15,7 @@ const FEWEST_DIGITS = 4;
 function runsOn(levels: Cell[], columns: Cell[][], step: number): boolean {
   const rowAt = new Map(levels.map((level, row) => [level, row]));
   const [first, last] = [columns[0], columns[columns.length - 1]];
-  const ratios = sampleOf([...levels.keys()]).map((row) => {
+  const ratios = samplePlaces(levels.length).map((row) => {
     const next = rowAt.get(tidy(Number(levels[row]) + step)) ?? -1;
     const [start, end, onward] = [first[row], last[row], first[next]].map((cell) =>
       isNumber(cell) ? cell : NaN,

@@ -2,7 +2,7 @@
 import sortBy from 'lodash/sortBy';
 import type { LevelKind } from '../../measure/levels';
 import { LEFT_OUT } from '../model';
-import { isNumber, sampleOf } from './cells';
+import { isNumber, itemsAt, sampleOf } from './cells';
 import type { Cell, FoundColumn, FoundTable, Suspect, TableDraft } from './found';
 import { questionsLeft } from './questions';
 import { isSound, movesOf, rowsOutOfOrder, tidy } from './series';
@@ -11,13 +11,8 @@ const holdsFigures = ({ role }: FoundColumn): boolean => role !== 'level' && rol
 const levelCells = ({ columns }: TableDraft): Cell[] => columns.find(({ role }) => role === 'level')!.cells;
 
 function withRows<Table extends TableDraft>(draft: Table, rows: number[]): Table {
-  const picked = <Item>(items: Item[]): Item[] => {
-    const result: Item[] = new Array(rows.length);
-    for (let at = 0; at < rows.length; at++) result[at] = items[rows[at]];
-    return result;
-  };
-  const columns = draft.columns.map((column) => ({ ...column, cells: picked(column.cells) }));
-  return { ...draft, lines: picked(draft.lines), columns };
+  const columns = draft.columns.map((column) => ({ ...column, cells: itemsAt(column.cells, rows) }));
+  return { ...draft, lines: itemsAt(draft.lines, rows), columns };
 }
 
 function ascends(cells: Cell[]): cells is number[] {
@@ -51,7 +46,7 @@ function inOrder(draft: TableDraft): TableDraft & { levels: number[] } {
       levels[row] !== levels[before] || figures.some((column) => column.cells[row] !== column.cells[before])
     );
   });
-  return { ...withRows(draft, rows), levels: rows.map((row) => levels[row]) };
+  return { ...withRows(draft, rows), levels: itemsAt(levels, rows) };
 }
 
 function curveOf(columns: FoundColumn[], stated: LevelKind | undefined): LevelKind | undefined {

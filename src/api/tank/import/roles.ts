@@ -1,7 +1,8 @@
 // What each column of a block holds: volumes, corrections, or nothing that a gauging needs.
+import range from 'lodash/range';
 import uniq from 'lodash/uniq';
 import type { Block, Column } from './blocks';
-import { isNumber, sampleOf } from './cells';
+import { isNumber, itemsAt, sampleOf, samplePlaces } from './cells';
 import type { Role } from './found';
 import { hasGroupWords } from './headings';
 import { axisIn, labelOf, type Axis, type Label } from './labels';
@@ -31,19 +32,19 @@ const CORRECTIONS = { trim: 'trimCorrection', heel: 'heelCorrection' } as const;
 const DWARFS = 4;
 
 function measured({ columns: [level, ...others] }: Block, lostMinus: boolean): Assigned[] {
-  const rowsOf = (rows: number[]): number[] =>
-    sampleOf(rows)
+  const byLevel = (rows: number[]): number[] =>
+    rows
       .filter((row) => isNumber(level.cells[row]))
       .sort((a, b) => Number(level.cells[a]) - Number(level.cells[b]));
-  const all = level.cells.map((_, row) => row);
-  const rows = rowsOf(all);
+  const count = level.cells.length;
+  const rows = byLevel(samplePlaces(count));
   return others.map((column) => {
-    const isShort =
-      rows.filter((row) => column.cells[row]).length < rows.length / 2 && all.length > rows.length;
-    const own = isShort ? rowsOf(all.filter((row) => column.cells[row])) : rows;
-    const sample = own.map((row) => column.cells[row]).filter(isNumber);
-    const sizes = sample.map(Math.abs).sort((a, b) => b - a);
-    const top = sizes[sizes.length > 6 ? 2 : 0] ?? 0;
+    const { cells } = column;
+    const isShort = itemsAt(cells, rows).filter(Boolean).length < rows.length / 2 && count > rows.length;
+    const own = isShort ? byLevel(sampleOf(range(count).filter((row) => cells[row]))) : rows;
+    const sample = itemsAt(cells, own).filter(isNumber);
+    const sizes = new Float64Array(sample).map(Math.abs).sort();
+    const top = sizes[sizes.length - (sizes.length > 6 ? 3 : 1)] ?? 0;
     return { ...column, ...labelOf(column.heading, lostMinus), role: 'ignore', at: 0, sample, top };
   });
 }

@@ -1,7 +1,8 @@
 // Which rows of a sheet hold figures, and which are titles, headings and page numbers between them.
+import findIndex from 'lodash/findIndex';
 import memoize from 'lodash/memoize';
 import { LEFT_OUT } from '../model';
-import { isNumber, sampleOf } from './cells';
+import { balanceOf, isNumber, sampleOf } from './cells';
 import type { Cell, Sheet } from './found';
 import { isHeadingWord, plain, WORDS } from './words';
 
@@ -22,13 +23,11 @@ const MAX_FOLDS = 6;
 
 /** The columns that hold figures, and the first that is well filled: as a rule, the level. */
 function profileOf(cells: Cell[][]): { isNumeric: boolean[]; lead: number } {
-  const sample = sampleOf(cells, 40).filter((row) => row.filter(isNumber).length > 1);
-  const balance: number[] = [];
-  for (const row of sample)
-    row.forEach((cell, at) => (balance[at] = (balance[at] ?? 0) + (isNumber(cell) ? 1 : cell ? -0.5 : 0)));
-  const most = balance.reduce((a, b) => Math.max(a, b), 0);
-  const lead = balance.findIndex((count) => count >= most * 0.3);
-  return { isNumeric: balance.map((count) => count > 0), lead: Math.max(0, lead) };
+  const hasTwoNumbers = (row: Cell[]): boolean => findIndex(row, isNumber, row.findIndex(isNumber) + 1) > 0;
+  const balance = balanceOf(sampleOf(cells, 40).filter(hasTwoNumbers));
+  const most = balance.reduce<number>((a, b = 0) => Math.max(a, b), 0);
+  const lead = balance.findIndex((count) => count! >= most * 0.3);
+  return { isNumeric: balance.map((count) => count! > 0), lead: Math.max(0, lead) };
 }
 
 function kindsOf(cells: Cell[][], isAllNumbers: boolean[], isNumeric: boolean[], lead: number): Kind[] {
@@ -36,8 +35,7 @@ function kindsOf(cells: Cell[][], isAllNumbers: boolean[], isNumeric: boolean[],
     const words = plain(text);
     return WORDS.page.test(words) || WORDS.tank.test(words) || isHeadingWord(words);
   });
-  return cells.map((row, place) => {
-    if (isAllNumbers[place] && row.length > Math.max(1, lead)) return 'figures';
+  const kindOf = (row: Cell[]): Kind => {
     let numbers = 0;
     let strays = 0;
     let texts = 0;
@@ -54,7 +52,12 @@ function kindsOf(cells: Cell[][], isAllNumbers: boolean[], isNumeric: boolean[],
     if (numbers === 0) return texts > 0 ? 'words' : 'blank';
     if (typeof row[lead] !== 'number') return 'levelless';
     return numbers > 1 && strays === 0 ? 'figures' : 'partial';
-  });
+  };
+  const kinds: Kind[] = new Array(cells.length).fill('figures');
+  const shortest = Math.max(1, lead) + 1;
+  for (let row = 0; row < cells.length; row++)
+    if (!isAllNumbers[row] || cells[row].length < shortest) kinds[row] = kindOf(cells[row]);
+  return kinds;
 }
 
 function isBetween(value: Cell, a: Cell | undefined, b: Cell | undefined): boolean {
@@ -119,12 +122,13 @@ function settle(kinds: Kind[], cells: Cell[][], raw: Cell[][], lead: number): vo
     );
   };
 
-  kinds.forEach((kind, row) => {
-    if (kind === 'figures' || kind === 'blank') return;
+  for (let row = 0; row < kinds.length; row++) {
+    const kind = kinds[row];
+    if (kind === 'figures' || kind === 'blank') continue;
     if (kind === 'partial' ? isPartOfRun(row, 1) : kind === 'levelless' && holdsFigures(row))
       kinds[row] = 'figures';
     else if (cells[row].filter(isNumber).length > 1) headings.add(cells[row].filter(isNumber).join());
-  });
+  }
   for (let row = kinds.length - 1; row >= 0; row--)
     if (kinds[row] === 'partial' && isPartOfRun(row, -1)) kinds[row] = 'figures';
 }

@@ -128,15 +128,15 @@ function splitAtSpaces(text: string): string[][] {
   });
 }
 
-/** JSON takes no other text than plain numbers without one of these, or a quote. */
-const MORE_THAN_PLAIN = [' ', '\t', 'e', 'E', 'l', '[', '{', '.', ','];
+/** Without one of these or a quote, JSON takes no other text than whole numbers and gaps. */
+const MORE_THAN_PLAIN = ['e', 'E', 'l', '[', '{', '.', ','];
 
-/** How many lines it takes to pass the last of those that is not `allowed`: as a rule, only the headings. */
-function linesToCheck(text: string, allowed: (string | undefined)[]): number {
-  const odd = MORE_THAN_PLAIN.filter((each) => !allowed.includes(each));
-  const head = text.slice(0, SAMPLE_LENGTH);
-  if (odd.some((each) => text.includes(each, head.length))) return Infinity;
-  return head.slice(0, Math.max(0, ...odd.map((each) => head.lastIndexOf(each)))).split('\n').length;
+function numbersIn(json: string): number[] | undefined {
+  try {
+    return JSON.parse('[' + json + ']');
+  } catch {
+    return undefined;
+  }
 }
 
 /**
@@ -147,24 +147,19 @@ function unquotedSheet(name: string, text: string, delimiter: string): Sheet {
   const lines = text.split('\n');
   const figures = sampleOf(lines, 4).filter((line) => /^-?\d/.test(line));
   const mark = markProvenBy(figures.flatMap((line) => line.trim().split(delimiter, 8)));
-  const isPlain = new RegExp(`^[-0-9\\${delimiter}${mark ?? ''}]{3,${LONGEST_FINITE}}\\r?$`);
   const pointed = mark === ',' ? text.replaceAll(',', '.') : text;
   const json = delimiter === ',' ? lines : pointed.replaceAll(delimiter, ',').split('\n');
-  const isAllNumbers = lines.map(() => false);
-  let checked = linesToCheck(text, [delimiter, mark]);
-  const rows = lines.map((line, at): Cell[] => {
-    const isUsual = at >= checked && line.length > 3 && line.length <= LONGEST_FINITE;
-    if (!isUsual && !isPlain.test(line)) return line.split(delimiter);
-    try {
-      const row = JSON.parse(`[${json[at]}]`);
-      isAllNumbers[at] = true;
-      return row;
-    } catch {
-      // To throw is slow.
-      checked = Infinity;
-      return line.split(delimiter);
-    }
-  });
+  const odd = MORE_THAN_PLAIN.filter((each) => each !== delimiter && each !== mark && text.includes(each));
+  const isAllNumbers: boolean[] = new Array(lines.length);
+  const rows: Cell[][] = new Array(lines.length);
+  for (let at = 0; at < lines.length; at++) {
+    const line = lines[at];
+    let isPlain = line >= '-' && line < ':' && line.length <= LONGEST_FINITE;
+    for (let each = 0; isPlain && each < odd.length; each++) isPlain = !line.includes(odd[each]);
+    const numbers = isPlain ? numbersIn(json[at]) : undefined;
+    isAllNumbers[at] = numbers !== undefined;
+    rows[at] = numbers ?? line.split(delimiter);
+  }
   return { name, rows, isAllNumbers, mark: mark ?? (delimiter === ',' ? '.' : undefined) };
 }
 

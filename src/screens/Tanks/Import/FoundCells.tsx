@@ -79,7 +79,7 @@ export function FoundCells(props: FoundCellsProps): ReactNode {
       columns.some((other) => other !== column && other.role === column.role),
     );
   const placeOf = (row: number, column: number): string =>
-    `${t('tank.import.line', { line: table.lines[row] })} · ${foundCellText(i18n, props, row, levelColumn)} · ${titleOf(columns[column])}`;
+    `${t('tank.import.line', { line: table.lines[row] + 1 })} · ${foundCellText(i18n, props, row, levelColumn)} · ${titleOf(columns[column])}`;
   return (
     <>
       <Hint>{t('tank.import.cellsHint')}</Hint>
