@@ -90,6 +90,15 @@ describe('one tank at even keel', () => {
         ...range(5, (at) => [...plainRows([from + at * 10])[0], '', ...plainRows([from + 50 + at * 10])[0]]),
       ]),
     ],
+    [
+      'folded pages under a title of two cells',
+      [0, 100].flatMap((from) => [
+        ['North Star', '', 'Hull 2041', ''],
+        [],
+        ['cm', 'L', 'cm', 'L'],
+        ...range(5, (at) => plainRows([from + at * 10, from + 50 + at * 10]).flat()),
+      ]),
+    ],
     ['folded columns read across', range(10, (at) => plainRows([at * 20, at * 20 + 10]).flat())],
     ['the volume first', [['Litres', 'mm'], ...plainRows().map((row) => row.reverse())]],
     [
@@ -240,6 +249,64 @@ describe('volumes by trim', () => {
     expect(valueOf(tableOf([['Dip cm', ...TRIMS], ...trimRows()], ' '), 20, -1)).toBe(21);
   });
 });
+
+test('aligned rows may start with a name of several words', () => {
+  const rows = [['Tank', 'Dip', ...TRIMS], ...trimRows().map((row) => ['Tank 1 P', ...row])];
+  const table = tableOf(rows.map((row) => [row.map((cell) => String(cell).padStart(11)).join('')]));
+  expect([table.name, valueOf(table, 5, -0.5), valueOf(table, 185, 2)]).toEqual(['Tank 1 P', 13, 100.5]);
+});
+
+test('aligned pages may be numbered "1 of 2", and two headings may stand one space apart', () => {
+  const page = (from) => [
+    'Sounding (cm) Capacity (L)    Fill (%)',
+    ...plainRows(pageOf(from)).map((row) =>
+      [...row, row[0] / 2].map((cell) => String(cell).padStart(12)).join(''),
+    ),
+    `${from / 100 + 1} of 2`.padStart(24),
+  ];
+  const table = tableOf([0, 100].flatMap(page).join('\n'));
+  expect([valueOf(table, 95), table.questions]).toEqual([57.5, []]);
+});
+
+test('a ship’s M/V is no unit', () =>
+  expect(tableOf([['M/V North Star', 'Hull 2041'], ...plainRows()]).questions).toContain('levelUnit'));
+
+test.each([
+  [
+    'one row',
+    [
+      ['Dip', ...LEVELS],
+      ['Volume', ...LEVELS.map((level) => held(level))],
+    ],
+  ],
+  [
+    'bands',
+    [0, 100].flatMap((from) => [
+      ['Dip', ...pageOf(from)],
+      ['L', ...pageOf(from).map((level) => held(level))],
+    ]),
+  ],
+  [
+    'a row for each trim',
+    [['Trim \\ Dip', ...LEVELS], ...TRIMS.map((trim) => [trim, ...LEVELS.map((level) => held(level, trim))])],
+  ],
+  [
+    'named trims',
+    [
+      ['Dip', ...LEVELS],
+      ...TRIMS.map((trim) => [`Trim ${trim}`, ...LEVELS.map((level) => held(level, trim))]),
+    ],
+  ],
+  [
+    'inches down',
+    [
+      ['in', ...range(8, (feet) => `${feet} ft`)],
+      ...range(12, (inches) => [inches, ...range(8, (feet) => held(12 * feet + inches))]),
+    ],
+  ],
+])('levels that run across the page are refused: %s', (_, rows) =>
+  expect(tablesInText(textOf(rows)).problem).toEqual({ kind: 'noTable' }),
+);
 
 describe('several tanks', () => {
   const twice = (levels) => plainRows(levels).map(([level, volume]) => [level, volume * 2]);
@@ -422,7 +489,23 @@ describe('what would be a guess is asked', () => {
     ['another column has the other mark', [['-0.5', '1,000'], ...grouped], 2250],
   ])('but not where %s', (_, rows, volume) => expect(valueOf(tableOf(rows, '\t'), 10)).toBe(volume));
 
+  test('thousands are read on a folded page that is read across', () => {
+    const misread = range(12, (at) => 12 * (at + 2)).flatMap((count) =>
+      [2, 3, 4].filter((folds) => {
+        const levels = range(count, (at) => (at % folds) * (count / folds) + Math.floor(at / folds));
+        const rows = levels.map((level) => [level, (200 + level * 150).toLocaleString('en')]);
+        return valueOf(tableOf(rows, '\t'), 20) !== 3200;
+      }),
+    );
+    expect(misread).toEqual([]);
+  });
+
   test.each([
+    ['columns that only count', [['Dip', 1, 2, 3], ...trimRows([1, 2, 3])]],
+    [
+      'volumes under a title that gives their trim',
+      [['Trim = 1 m'], [], ['Dip', 'Volume'], ...trimRows([1])],
+    ],
     ['trims with no headings', trimRows()],
     ['two columns with one trim', [['Dip', 1, 0, 1], ...trimRows([-1, 0, 1])]],
     ['a trim with no heading between others', [['Dip', -1, '', 0.5, 2], ...trimRows()]],
@@ -577,6 +660,16 @@ describe('seeded properties', () => {
     },
     { requiredKeys: ['volumes'] },
   );
+
+  test('thousands are read as each country groups them', () => {
+    const locales = fc.constantFrom('en-US', 'de-DE', 'fr-FR', 'de-CH', 'ru-RU', 'en-IN');
+    const property = fc.property(locales, fc.integer({ min: 1, max: 2e9 }), (locale, most) => {
+      const volumes = [0.25, 999.5, 1005.25, 1006 + most / 100].map((each) => Number(each.toFixed(2)));
+      const rows = volumes.map((each, at) => [at, each.toLocaleString(locale, { minimumFractionDigits: 2 })]);
+      expect(tableOf([['Dip', 'Volume'], ...rows], ';').columns[1].cells).toEqual(volumes);
+    });
+    fc.assert(property, { ...SEEDED, numRuns: 60 });
+  });
 
   test('an export imports back the same, with no question', async () => {
     const names = fc.constantFrom('1 P', '=A1', '007', 'Fuel; "aft", №2', 'Dip tank');

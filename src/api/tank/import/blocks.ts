@@ -6,7 +6,7 @@ import type { Cell, TableDraft } from './found';
 import type { Heading } from './headings';
 import { axisIn, headsLevel, isLeftAside, labelOf } from './labels';
 import { regularStep, tidy } from './series';
-import { lengthUnitIn, namesVolume, WORDS } from './words';
+import { lengthUnitIn, namesLevel, namesVolume, WORDS } from './words';
 
 export interface Column {
   /** Its place in the sheet. */
@@ -42,6 +42,29 @@ function mirrors(level: Column, other: Column): boolean {
     .slice(0, 12)
     .map((cell, row) => tidy(Number(cell ?? NaN) + Number(other.cells[row] ?? NaN)));
   return sums.length > 2 && sums.filter((sum) => sum === sums[1]).length > sums.length * 0.75;
+}
+
+/** "Dip (cm) Volume (L)" in one cell, beside a column with none, heads both columns. */
+function withSharedHeadings(all: Column[]): Column[] {
+  const columns = [...all];
+  const headed = (column: Column, text: string): Column => ({
+    ...column,
+    heading: { ...column.heading, shown: text, cells: [text], text },
+  });
+  all.forEach((column, at) => {
+    const { text } = column.heading;
+    const bare = [at + 1, at - 1].find((place) => all[place]?.heading.text === '');
+    if (bare === undefined) return;
+    const [left, cut] = [Math.min(at, bare), text.search(WORDS.volume) + 1];
+    if (!namesLevel(text.slice(0, cut))) return;
+    columns.splice(
+      left,
+      2,
+      headed(all[left], text.slice(0, cut).trim()),
+      headed(all[left + 1], text.slice(cut)),
+    );
+  });
+  return columns;
 }
 
 /** Feet, perhaps only where they change, and the inches beside them, as one column of inches. */
@@ -114,7 +137,7 @@ function mayBeSwapped([level, ...others]: Column[]): boolean {
 
 export function splitAtLevels(all: Column[]): { columns: Column[]; isUnsure: boolean }[] {
   const columns = withFeetAndInches(
-    all.map((column) => ({ ...column, isAside: isLeftAside(column.heading) })),
+    withSharedHeadings(all).map((column) => ({ ...column, isAside: isLeftAside(column.heading) })),
   );
   const levels = levelsAmong(columns);
   if (levels.length === 0) return [];

@@ -10,7 +10,9 @@ import type { Cell, Sheet } from './found';
 const LARGEST = 1e15;
 const BLANK = /^(full|empty|n\/?a|nil|none|[-*. ]*)\.?$/;
 const UNIT = / ?(mm|cm|m|m[3³]|l|ltrs?|lit(er|re)s?|gal|gallons|bbls?|%)\.?$/;
-const GROUPED = /^([1-9]\d{0,2})(?=([., '\u00a0\u202f]))(?:\2(\d{3}))?\2(\d{3})(?:(?!\2)[.,](\d{1,6}))?\r?$/;
+/** One or two groups of thousands, and perhaps decimals. Not "1,234" or "1.234", which could be either. */
+const GROUPED =
+  /^([1-9]\d{0,2})(?![.,]\d{3}\r?$)([., '’\u00a0\u202f])(?:(\d{3})\2)?(\d{3})(?:(?!\2)[.,](\d+))?\r?$/;
 /** A code page with no minus sign writes one of these in its place. */
 export const LOST_MINUS = /^\s*[?\ufffd] ?(?=[.,]?\d)/;
 
@@ -37,7 +39,7 @@ function readSlowly(text: string, lostMinus: boolean): Cell {
   return parsed.ok && Math.abs(parsed.value) < LARGEST ? parsed.value : trimmed;
 }
 
-/** Thousands that can be nothing else, read in a tenth of the time that `parseNumber` takes. */
+/** In a tenth of the time that `parseNumber` takes. It also keeps the Swiss 1'005 from being a foot and 5 inches. */
 function readGrouped(text: string): number | undefined {
   const parts = GROUPED.exec(text);
   return parts ? +(parts[1] + (parts[3] ?? '') + parts[4] + '.' + (parts[5] ?? '')) : undefined;
@@ -64,7 +66,7 @@ function readRow(row: Cell[], readText: (text: string) => Cell): Cell[] {
     // JavaScript also reads a gap as 0, and "0x10" as 16.
     const isPlain =
       value < largest && value > -largest && (value !== (value | 0) || (text[0] === '0') === (value === 0));
-    cells[at] = isPlain ? value : readText(text);
+    cells[at] = isPlain ? value : (readGrouped(text) ?? readText(text));
   }
   return cells;
 }
@@ -76,7 +78,7 @@ export function readRows(
   const known = new Map<string, Cell>();
   let hasLostMinus = false;
   const readText = (text: string): Cell => {
-    let cell = readGrouped(text) ?? known.get(text);
+    let cell = known.get(text);
     if (cell === undefined) {
       known.set(text, (cell = readSlowly(text, lostMinus)));
       hasLostMinus ||= LOST_MINUS.test(text);

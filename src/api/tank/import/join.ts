@@ -1,6 +1,6 @@
 // Pages and folds of one table become one. Their levels do not overlap, where several tanks' do.
 import union from 'lodash/union';
-import { isNumber } from './cells';
+import { columnOf, isNumber } from './cells';
 import type { Cell, TableDraft } from './found';
 import { breaksIn } from './series';
 
@@ -17,6 +17,8 @@ export interface Placed<Kind extends Part> {
   /** Its first column in the sheet. */
   position: number;
 }
+
+const FEWEST_IN_FOLD = 4;
 
 interface Span {
   min: number;
@@ -55,12 +57,17 @@ function belongTogether(table: Open<Part>, next: Open<Part>): boolean {
   );
   // One mistyped level can stretch a page over the next.
   if (Math.min(ours.length, theirs.length) < 2 && Math.max(ours.length, theirs.length) > 4) return true;
-  if (table.part.name !== next.part.name) return false;
-  const breaks = (rows: Cell[][], column: number): number =>
-    breaksIn([...rows].sort((a, b) => Number(a[0]) - Number(b[0])).map((row) => row[column]));
-  const all = [...ours, ...theirs];
+  const byLevel = (rows: Cell[][]): Cell[][] => [...rows].sort((a, b) => Number(a[0]) - Number(b[0]));
+  const all = byLevel([...ours, ...theirs]);
+  // Two cells of a title look like two names. Tanks alternate by rows, and the folds of a page by whole columns.
+  const own = new Set(ours);
+  const changes = all.filter((row, at) => at > 0 && own.has(row) !== own.has(all[at - 1])).length;
+  if (table.part.name !== next.part.name && changes * FEWEST_IN_FOLD > all.length) return false;
+  const breaks = (rows: Cell[][], column: number): number => breaksIn(columnOf(rows, column));
+  const [oursInOrder, theirsInOrder] = [byLevel(ours), byLevel(theirs)];
   return table.part.columns.every(
-    (_, column) => breaks(all, column) <= breaks(ours, column) + breaks(theirs, column) + all.length * 0.02,
+    (_, column) =>
+      breaks(all, column) <= breaks(oursInOrder, column) + breaks(theirsInOrder, column) + all.length * 0.02,
   );
 }
 

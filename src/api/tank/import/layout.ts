@@ -12,7 +12,7 @@ import { asName, headingsOf, NAME_LABEL, namesOver, type Headings } from './head
 import { joinParts, type Placed } from './join';
 import { LOST_SIGN } from './labels';
 import { settleMarks } from './marks';
-import { withLastDigits, withTrimsAcross } from './reshape';
+import { fillsAcross, startsWithScale, withLastDigits, withTrimsAcross } from './reshape';
 import { firstReview } from './review';
 import { rolesOf } from './roles';
 import { sectionsOf } from './sections';
@@ -50,6 +50,7 @@ function rowsByTank(
 function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>> {
   const { cells, hasLostMinus } = readRows(sheet, answers.lostMinus ?? true);
   const sections = sectionsOf(cells, sheet);
+  if (sections.length === 0 || startsWithScale(itemsAt(cells, sections[0].rows.slice(0, 3)))) return;
   const balanceAt = (rows: number[]): (number | undefined)[] => balanceOf(itemsAt(cells, sampleOf(rows)));
   const numericOf = (balance: (number | undefined)[]): number[] =>
     balance.flatMap((count, at) => (count! > 0 ? at : []));
@@ -125,6 +126,7 @@ function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>>
 function draftsOf(joined: Block, lostMinus: boolean): TableDraft[] {
   const block = withLastDigits(withTrimsAcross(joined));
   const roles = rolesOf(block, lostMinus);
+  if (fillsAcross(roles.columns)) return [];
   const [level] = block.columns;
   const draftOf = (name: string, own: typeof roles.columns): TableDraft => ({
     name,

@@ -1,6 +1,8 @@
 // Whether "1,234" and "1.234" have decimals or thousands. A wrong guess is a factor of 1,000.
+import range from 'lodash/range';
+import sortBy from 'lodash/sortBy';
 import type { DecimalMark } from '../../language/numberFormat';
-import { bareNumber, isNumber, sampleOf } from './cells';
+import { bareNumber, isNumber, itemsAt, sampleOf } from './cells';
 import type { Cell, FileAnswers, Sheet } from './found';
 
 export const AMBIGUOUS = /^[+-]?[1-9]\d{0,2}[.,]\d{3}$/;
@@ -47,13 +49,19 @@ interface Evidence {
   proven: DecimalMark[];
 }
 
-function evidenceOf(texts: string[], values: number[]): Evidence {
-  const proven = texts.flatMap((text) => provenMark(text) ?? []);
-  const ambiguous = texts.map((text) => AMBIGUOUS.test(text));
+/** `orders` are ways to arrange the cells, in one of which a sound column runs one way. */
+function evidenceOf(texts: string[], values: number[], orders: () => number[][]): Evidence {
+  const proven = texts.flatMap((text) => (text && provenMark(text)) || []);
+  const ambiguous = texts.map((text) => text !== '' && AMBIGUOUS.test(text));
   if (!ambiguous.includes(true)) return { proven };
   const used = lastMark(texts[ambiguous.indexOf(true)])!;
+  const [asDecimals, asThousands] = [1, 1000].map((factor) => {
+    const read = values.map((value, at) => (ambiguous[at] ? value * factor : value));
+    return Math.min(...orders().map((order) => turnsOf(itemsAt(read, order))));
+  });
   // 328, 691, 1.054 keeps its order only as thousands. That outweighs one mistyped cell, but not two.
-  const saved = turnsOf(values) - turnsOf(values.map((value, at) => (ambiguous[at] ? value * 1000 : value)));
+  const hasOrder = Math.min(asDecimals, asThousands) <= Math.max(2, values.length / 4);
+  const saved = hasOrder ? asDecimals - asThousands : 0;
   const byOrder = saved === 0 ? undefined : saved > 0 ? OTHER[used] : used;
   const isOutweighed = proven.length === 1 && Math.abs(saved) > 1;
   return { used, proven, decimal: isOutweighed ? byOrder : (onlyOne(proven) ?? byOrder) };
@@ -75,9 +83,17 @@ export function settleMarks(
     const inSample = sample.filter((row) => isNumber(cells[row][column]));
     const isShort = inSample.length < sample.length * 0.75;
     const rows = isShort ? sampleOf(dataRows.filter((row) => isNumber(cells[row][column]))) : inSample;
+    const textsIn = (each: number): string[] => rows.map((row) => textOf(sheet.rows[row][each]));
+    // A folded page that is read across is in order only by its neighbour, if that is certain itself.
+    const orders = (): number[][] => {
+      const [inFile, neighbour] = [range(rows.length), columns.find((each) => each !== column) ?? column];
+      const isCertain = !textsIn(neighbour).some((text) => AMBIGUOUS.test(text));
+      return isCertain ? [inFile, sortBy(inFile, (at) => Number(cells[rows[at]][neighbour]))] : [inFile];
+    };
     return evidenceOf(
-      rows.map((row) => textOf(sheet.rows[row][column])),
+      textsIn(column),
       rows.map((row) => cells[row][column] as number),
+      orders,
     );
   });
   const known = evidence.flatMap(({ proven, decimal }) => (decimal ? [decimal] : proven));

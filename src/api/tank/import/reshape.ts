@@ -1,4 +1,4 @@
-// Two layouts that are not a row for each level, rewritten as one that is.
+// Layouts that are not a row for each level: two are rewritten as one that is, and the others are known.
 import uniq from 'lodash/uniq';
 import { INCHES_PER_FOOT } from '../../measure/levels';
 import { TABLE_LIMITS } from '../problems';
@@ -6,10 +6,12 @@ import type { Block } from './blocks';
 import { isNumber, samplePlaces } from './cells';
 import type { Cell } from './found';
 import { axisIn, labelOf } from './labels';
-import { regularStep, tidy } from './series';
+import type { Assigned } from './roles';
+import { breaksIn, regularStep, tidy } from './series';
 import { lengthUnitIn, namesVolume } from './words';
 
 const FEWEST_DIGITS = 4;
+const FEWEST_ACROSS = 5;
 
 /** Whether each row carries on where the one before it ends, by about its own step. Trims do not. */
 function runsOn(levels: Cell[], columns: Cell[][], step: number): boolean {
@@ -106,4 +108,23 @@ export function withTrimsAcross(block: Block): Block {
     return { ...figures, heading, cells: cells[place] };
   });
   return { ...block, lines, columns: [{ ...level, cells: levels }, ...columns] };
+}
+
+/** Whether the first row is a scale of levels, with each level's figure below it. */
+export function startsWithScale(rows: Cell[][]): boolean {
+  const [scale, below = [], third = []] = rows.slice(0, 3).map((row) => row.filter(isNumber));
+  if (scale.length < FEWEST_ACROSS || below.length < scale.length) return false;
+  const step = regularStep(scale);
+  const runsDown = tidy(below[0] - scale[0]) === tidy(third[0] - below[0]);
+  return tidy(Math.abs(scale[1] - scale[0])) === step && breaksIn(scale) + breaksIn(below) === 0 && !runsDown;
+}
+
+/** Whether its volumes fill the tank from column to column, and hardly from row to row. No trim does that. */
+export function fillsAcross(columns: Assigned[]): boolean {
+  const volumes = columns.filter(({ role, axis, top }) => role === 'volume' && !axis && top > 0);
+  if (volumes.length < FEWEST_ACROSS) return false;
+  const tops = volumes.map(({ top }) => top);
+  const across = Math.max(...tops) - Math.min(...tops);
+  const down = Math.max(...volumes.map(({ sample, top }) => top - Math.min(...sample)));
+  return across > Math.max(...tops) / 2 && across > 2 * down;
 }

@@ -219,6 +219,11 @@ export function rolesOf(block: Block, lostMinus: boolean): Roles {
   const ask = (role: Role): unknown => unsettled.add(role === 'volume' ? 'columns' : 'corrections');
   if (even?.role === 'volume' && candidates.length > 1 && tanks.length === 0) ask('volume');
   if (byTrim.some(({ axis, at }) => at !== 0 && (axis ?? context) === 'heel')) ask('volume');
+  // Columns that merely count may be tanks, and a title's trim would pass for an even keel.
+  const onlyCount = byTrim.length > 1 && byTrim.every(({ at, axis }, place) => !axis && at === place + 1);
+  const hasTitledTrim =
+    byTrim.length === 0 && even && titles.some((title) => /trim[ =:]*[-+]?\d/.test(title));
+  if ((onlyCount && !context) || hasTitledTrim) ask('volume');
   open.forEach((column, place) => {
     const [left, right] = [open[place - 1], open[place + 1]];
     const isUnread = Number.isNaN(column.at) || (says(WORDS.port, column) && says(WORDS.starboard, column));

@@ -15,7 +15,12 @@ const WIDEST_PRINTED_LINE = 1000;
 /** A number of more digits would be infinite. */
 const LONGEST_FINITE = 308;
 
+/** A tank's name before each aligned row. */
+const LEADING_NAME = /^ *[a-z]\S{0,30}( \S{1,30}){0,5}(?= {2,}-?\d)/i;
+
 const isFigure = (text: string): boolean => isNumber(readCell(text));
+/** "1 of 2" would pass for a row of three columns. */
+const isPageOf = (line: string): boolean => line.includes(' of ') && WORDS.page.test(line);
 const wordsOf = (line: string): string[] => line.trim().split(/[ \t]+/);
 
 /** A comma and a space are also parts of numbers, so each is judged by the rows of numbers that it gives. */
@@ -71,7 +76,7 @@ function printedColumns(lines: string[]): [number, number][] {
 function byPosition(line: string, columns: [number, number][]): string[] {
   const cells = columns.map(() => '');
   const isFigures = wordsOf(line).filter(isFigure).length > columns.length / 2;
-  for (const { index, 0: text } of line.matchAll(isFigures ? /\S+/g : /\S+( \S+)*/g)) {
+  for (const { index, 0: text } of line.matchAll(isFigures ? /[^ \t]+/g : /[^ \t]+( [^ \t]+)*/g)) {
     const column = minBy(columns, ([from, to]) => Math.max(from - index - text.length, index - to))!;
     const at = columns.indexOf(column);
     cells[at] = `${cells[at]} ${text}`.trim();
@@ -108,9 +113,17 @@ function byCount(line: string, count: number): string[] {
 function splitAtSpaces(text: string): string[][] {
   if (/(^|\s)"[^"\n]+"\s/.test(text.slice(0, SAMPLE_LENGTH)))
     return Papa.parse<string[]>(text, { delimiter: ' ', newline: '\n' }).data;
-  const lines = text.split('\n').map((line) => line.slice(0, WIDEST_PRINTED_LINE * 10).trimEnd());
+  const printed = text.split('\n').map((line) => line.slice(0, WIDEST_PRINTED_LINE * 10).trimEnd());
+  const sample = sampleOf(printed, 40);
+  const isNamed = sample.filter((line) => LEADING_NAME.test(line)).length > sample.length / 2;
+  // A name becomes one word, and its line keeps its length.
+  const lines = isNamed
+    ? printed.map((line) => line.replace(LEADING_NAME, (name) => name.replace(/(\S) /g, '$1\u00a0')))
+    : printed;
+  const levelAt = isNamed ? 1 : 0;
   const figures = sampleOf(lines, 40).filter((line) => {
-    const words = wordsOf(line);
+    if (isPageOf(line)) return false;
+    const words = wordsOf(line).slice(levelAt);
     return words.length > 1 && isFigure(words[0]) && words.filter(isFigure).length > words.length / 2;
   });
   const count = Math.max(2, ...figures.map((line) => wordsOf(line).length));
@@ -118,8 +131,9 @@ function splitAtSpaces(text: string): string[][] {
   const columns = printedColumns(full);
   const isAligned = columns.length === count && full.some((line) => / {2}/.test(line));
   return lines.map((line) => {
+    if (isPageOf(line)) return [line];
     const words = wordsOf(line);
-    if (words.length === count && isFigure(words[0])) return words;
+    if (words.length === count && isFigure(words[levelAt])) return words;
     if (isAligned) return byPosition(line, columns);
     const cells = line.split(' ');
     return cells.length <= count && words.every(isFigure) && line.includes('  ')

@@ -7,7 +7,7 @@ const MAX_HEADING_LENGTH = 200;
 /** Most headings are a trim's number or blank, and need not be searched for words. */
 export const WORDLESS = /^[-\d.,]{0,20}$/;
 
-/** Lower case, with one space for each gap. */
+/** Lower case, with one space for each gap. A ship's M/V or M/T loses its stroke, or it would say metres. */
 export function plain(text: string): string {
   if (WORDLESS.test(text)) return text;
   return toAscii(text.slice(0, MAX_HEADING_LENGTH), '.')
@@ -15,6 +15,7 @@ export function plain(text: string): string {
     .normalize('NFKC')
     .toLowerCase()
     .replace(/([a-z])\.(?=[a-z](\.|$))/g, '$1')
+    .replace(/\bm\/([vts])\b/, 'm$1')
     .replace(/[_\s]+/g, ' ');
 }
 
@@ -53,7 +54,7 @@ export const WORDS = {
     'percent* pct [ltv]cg cg[xyz] kg fsm imom mom moment* inertia weight mass tonnes tons diff* incr* delta area remark* коэф*',
     '%|(/|per ) ?(mm|cm|m|in|inch|ft|мм|см)(?![a-z])|m\\^?4|^(no\\.?|nr\\.?|#|id|index|row|fill|s/n)$',
   ),
-  page: words('page seite pagina página стр'),
+  page: words('page seite pagina página стр', '^\\W*\\d+\\s+of\\s+\\d+\\W*$'),
 };
 
 const LENGTHS: [LengthUnit, RegExp][] = [
