@@ -103,7 +103,7 @@ const TICKET_VOLUME = { ...VOLUME, decimals: decimalsIn };
 const TEMPERATURE = {
   ...LIQUID_TEMPERATURE,
   before: 'atBase',
-  check: (temperature, form) => !holdsNoOil(form) && LIQUID_TEMPERATURE.check(temperature, form),
+  check: (temperature, form) => ifItHoldsOil(form, LIQUID_TEMPERATURE.check(temperature, form)),
 } satisfies NumberSpec<TicketSetup>;
 
 /** Without oil no factor is needed, so nothing is missing. A meter always has some. */
@@ -112,6 +112,14 @@ function holdsNoOil(form: Form): boolean {
   const typed = { volume: form.number('volume'), freeWater: form.number('freeWater') };
   const held = observedIn(soundedIn(form), typed, form.setup.volumeUnit);
   return !!held && held.total.lte(held.water);
+}
+
+/** A problem is rare, so the volumes are compared only if there is one. */
+function ifItHoldsOil(
+  form: Form,
+  problem: FieldProblem | false | undefined,
+): FieldProblem | false | undefined {
+  return problem && !holdsNoOil(form) && problem;
 }
 
 /** A total is all in air or all in vacuum, so one such liquid takes the whole ticket to vacuum. */
@@ -146,7 +154,7 @@ const DENSITY_FIELDS = {
     shown: (form) => !isObserved(form),
     optional: holdsNoOil,
     offers: { id: 'density', unless: holdsNoOil },
-    check: ({ value }, form) => !holdsNoOil(form) && checkWeighing(form.setup, value),
+    check: ({ value }, form) => ifItHoldsOil(form, checkWeighing(form.setup, value)),
   },
   ...SAMPLE_FIELDS,
 } satisfies Specs;
