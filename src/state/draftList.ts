@@ -1,4 +1,5 @@
 // The life of a calibration or a ticket: a draft stored as it is typed, then finished and read-only.
+import isObject from 'lodash/isObject';
 import * as z from 'zod/mini';
 import {
   contentOf,
@@ -31,13 +32,20 @@ export interface DraftList<Item extends Draft> extends StoredList<Item> {
 }
 
 /** As they would be stored, where a field that is undefined is absent. A part that is untouched is not walked. */
-function isSame(one: Record<string, unknown>, other: Record<string, unknown>): boolean {
-  const isAlike = (a: unknown, b: unknown): boolean =>
-    a === b ||
-    (Array.isArray(a) && Array.isArray(b)
-      ? a.length === b.length && a.every((each, at) => isAlike(each, b[at]))
-      : JSON.stringify(a) === JSON.stringify(b));
-  return Object.keys({ ...one, ...other }).every((name) => isAlike(one[name], other[name]));
+function isSame(one: unknown, other: unknown): boolean {
+  if (one === other) return true;
+  if (Array.isArray(one) || Array.isArray(other))
+    return (
+      Array.isArray(one) &&
+      Array.isArray(other) &&
+      one.length === other.length &&
+      one.every((each, at) => isSame(each, other[at]))
+    );
+  if (!isObject(one) || !isObject(other)) return false;
+  const isSameAt = (name: string): boolean => isSame(one[name as keyof object], other[name as keyof object]);
+  return (
+    Object.keys(one).every(isSameAt) && Object.keys(other).every((name) => name in one || isSameAt(name))
+  );
 }
 
 interface DraftDeclaration<Item extends Draft> extends ListDeclaration<Item> {
