@@ -14,6 +14,7 @@ import { readAttachment } from './persistence/attachmentFiles';
 import { pause } from './persistence/batches';
 import { unchanged } from './persistence/storedSlice';
 import type { AppThunk, RootState } from './store';
+import { indexOf } from './storedList';
 
 // Lazy, so that a start-up with no ship loads none of their code.
 export const tankTables = attachmentKind(z.lazy(() => tankTablesSchema));
@@ -116,7 +117,7 @@ export function tankFinder(
   unloaded: 'tableLoading' | 'notLookedUp',
 ): FindTank {
   return (id) => {
-    const tank = source?.tanks?.find((each) => each.id === id);
+    const tank = source?.tanks && indexOf(source.tanks).get(id);
     if (!tank) return { kind: source?.isLoading ? unloaded : 'tankGone' };
     return { tank, loaded: source!.loaded[tableIdOf(tank) ?? ''] as LoadedTables | undefined, unloaded };
   };

@@ -58,10 +58,10 @@ export interface StoredList<Item>
 
 const compare = (a: string, b: string): number => (a < b ? -1 : a > b ? 1 : 0);
 
-const indexes = new WeakMap<object, Map<string, StoredRecord>>();
+const indexes = new WeakMap<object, Map<string, object>>();
 
 /** By id. Each state of a list hands a copy on to the next, so that a save need not walk the list. */
-function indexOf<Item extends StoredRecord>(records: Item[]): Map<string, Item> {
+export function indexOf<Item extends { id: string }>(records: Item[]): Map<string, Item> {
   let index = indexes.get(records);
   if (!index) {
     index = new Map();

@@ -4,6 +4,7 @@ import { convertLength } from '../../src/api/measure/levels';
 import {
   levelFor,
   levelVolumeSchema,
+  percentFull,
   roofAdjustment,
   roofFloats,
   shellCorrection,
@@ -91,7 +92,8 @@ describe('corrections', () => {
       ['volumes', '110', '130'],
       ['heel', '110', '-2200'],
     ]);
-    expect(gauged).toMatchObject({ volume: '127.8', percentFull: '31.95', correctedForTrim: true });
+    expect(gauged).toMatchObject({ volume: '127.8', correctedForTrim: true });
+    expect(percentFull({ tables: { volumes } }, gauged.volume)).toBe('31.95');
     expect(gauged.lookups[1].cells).toEqual([
       { level: 100, column: 0, value: 100 },
       { level: 200, column: 0, value: 400 },
@@ -153,7 +155,8 @@ test('shapes', () => {
   const upright = { shape: { kind: 'upright', ...units, diameter: '2', height: '4' } };
   const lying = { shape: { kind: 'lying', ...units, diameter: '2', length: '5', endDepth: '0.5' } };
   const perLevel = { shape: { kind: 'perLevel', ...units, volumePerLevel: '500' } };
-  expect(volumeAt(box, dip(100))).toMatchObject({ source: 'shape', volume: '3000', percentFull: '25' });
+  expect(volumeAt(box, dip(100))).toMatchObject({ source: 'shape', volume: '3000' });
+  expect(percentFull(box, '3000')).toBe('25');
   expect(volumeAt(box, dip(401)).problem).toMatchObject({ kind: 'levelOutside', max: 4 });
   expect(Number(volumeAt(upright, dip(100)).volume)).toBeCloseTo(3141.592654, 6);
   expect(levelFor(lying, { percent: '50' }, dip(0)).level).toEqual(dip(100));

@@ -16,4 +16,13 @@ export {
 } from './problems';
 export * from './shore';
 export * from './tableCsv';
-export { capacityOf, termsOf, trimOfDrafts, volumeAt, type Attitude, type List, type Trim } from './volume';
+export {
+  capacityOf,
+  percentFull,
+  termsOf,
+  trimOfDrafts,
+  volumeAt,
+  type Attitude,
+  type List,
+  type Trim,
+} from './volume';

@@ -145,6 +145,5 @@ export const levelVolumeSchema = z.object({
   correctedForList: z.boolean(),
   volume: decimal,
   unit: volumeUnit,
-  percentFull: z.optional(decimal),
 });
 export type LevelVolume = z.infer<typeof levelVolumeSchema>;

@@ -9,7 +9,7 @@ import { levelFor } from './levelFor';
 import type { Level, LevelVolume } from './model';
 import type { GaugeProblem, Outcome } from './problems';
 import { roofFloats, type RoofProblem } from './shore';
-import { volumeAt, type Attitude } from './volume';
+import { percentFull, volumeAt, type Attitude } from './volume';
 
 export const SOUNDING_INPUTS = ['level', 'volume', 'percent'] as const;
 
@@ -33,7 +33,7 @@ export const SOUNDING_FIELDS = {
 } satisfies FieldSpecs<SoundingSetup>;
 
 export type Sounding = Outcome<
-  { level: Level; found: LevelVolume },
+  { level: Level; found: LevelVolume; percent?: string },
   GaugeProblem | RoofProblem | { kind: 'needsHeight' }
 >;
 
@@ -54,5 +54,7 @@ export function sound(
   const ofRoof = roof && roofFloats(geometry, roof, read.level);
   if (ofRoof?.ok === false) return ofRoof;
   const found = volumeAt(geometry, read.level, attitude);
-  return found.ok ? { ok: true, level: read.level, found } : found;
+  return found.ok
+    ? { ok: true, level: read.level, found, percent: percentFull(geometry, found.volume) }
+    : found;
 }

@@ -217,8 +217,11 @@ export function volumeAtTableLevel(tank: TankGeometry, level: Level, attitude: A
 
 /** The oil's level or the free water's, as read. */
 export function volumeAt(tank: TankGeometry, read: Level, attitude: Attitude = {}): Gauged {
-  const gauged = volumeAtTableLevel(tank, withOffset(tank, read), attitude);
-  const capacity = gauged.ok ? capacityOf(tank) : undefined;
-  if (!gauged.ok || !capacity?.gt(0)) return gauged;
-  return { ...gauged, percentFull: Exact(gauged.volume).times(100).div(capacity).toFixed() };
+  return volumeAtTableLevel(tank, withOffset(tank, read), attitude);
+}
+
+/** Of a volume in the tank's own unit. None for a tank of unknown capacity. */
+export function percentFull(tank: TankGeometry, volume: string): string | undefined {
+  const capacity = capacityOf(tank);
+  return capacity?.gt(0) ? Exact(volume).times(100).div(capacity).toFixed() : undefined;
 }

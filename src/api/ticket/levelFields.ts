@@ -12,6 +12,7 @@ import { ATTITUDE_FIELDS, TRIM_UNITS, trimWay, usualTrimUnit, type AttitudeSetup
 import { AS_TYPED } from '../tank/calibrated';
 import { levelProblemText, type LevelProblem } from '../tank/facts';
 import { AMBIENT, LEVEL_KIND } from '../tank/fields';
+import { remembered } from './remembered';
 import { soundedIn, soundedSchema } from './sounded';
 
 /** Without either, its volume is typed. */
@@ -227,9 +228,11 @@ const EVERY_NEED: StageSetup = {
   temperatureUnit: 'C',
 };
 
+const asRead = remembered<ReadForm<typeof STAGE_FIELDS>>();
+
 /** All that is typed of it, whether or not a tank needs it. */
 export function readStage(values: StageValues = {}): ReadForm<typeof STAGE_FIELDS> {
-  return readForm(STAGE_FIELDS, values, EVERY_NEED, AS_TYPED);
+  return asRead(values, [], () => readForm(STAGE_FIELDS, values, EVERY_NEED, AS_TYPED));
 }
 
 /** What a gauging holds beside its fields. */

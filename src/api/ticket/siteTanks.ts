@@ -126,12 +126,11 @@ export function withTankUnlinked(ticket: TicketContent, id: number): TicketConte
 
 /** The tables of the tanks that have a level, or only that of `tankId`, which need have none yet. */
 export function tablesInUse(ticket: TicketContent, tanks: SiteTank[], tankId?: number): string[] {
-  const gauged = [...ticket.tanks, ...ticket.closings].filter(
-    ({ id, by, level }) => by === 'level' && (tankId === undefined ? level : id === tankId),
-  );
-  const ids = new Set(gauged.map(({ id }) => id));
+  const ids = new Set<number>();
+  for (const { id, by, level } of [...ticket.tanks, ...ticket.closings])
+    if (by === 'level' && (tankId === undefined ? level : id === tankId)) ids.add(id);
   const used = new Set(ticket.tanks.map(({ id, siteTankId }) => ids.has(id) && siteTankId));
-  return uniq(tanks.flatMap((tank) => (used.has(tank.id) && tableIdOf(tank)) || []));
+  return [...new Set(compact(tanks.map((tank) => used.has(tank.id) && tableIdOf(tank))))];
 }
 
 /** What the stage's gaugings ask for: that of `tankId` alone, if given. */

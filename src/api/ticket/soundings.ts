@@ -76,7 +76,7 @@ function paperOf(
 const DECIMALS_KEPT = 20;
 const shortened = (text: string): string => Exact(text).round(DECIMALS_KEPT).toFixed();
 
-function kept({ ok, percentFull, ...found }: LevelVolume & { ok: true }): LevelVolume {
+function kept({ ok, ...found }: LevelVolume & { ok: true }): LevelVolume {
   const level = (given: Level): Level => ({ ...given, value: shortened(given.value) });
   return {
     ...found,

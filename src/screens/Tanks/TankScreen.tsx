@@ -69,7 +69,7 @@ function SoundingDisplay({ setup, answer, message }: SoundingDisplayProps): Reac
   );
   const percent = valueText(
     i18n,
-    found?.percentFull ? { amount: found.percentFull, decimals: 1, unit: 'pct' } : null,
+    answer?.percent ? { amount: answer.percent, decimals: 1, unit: 'pct' } : null,
   );
   const isBack = given !== 'level';
   const label = isBack ? t('tank.stopAt', { level: t(`tank.${levelKind}`) }) : t('tank.volume');
