@@ -130,7 +130,8 @@ export function itemsAt<Item>(items: Item[], places: number[]): Item[] {
 }
 
 export function columnOf(rows: Cell[][], index: number): Cell[] {
-  const column: Cell[] = new Array(rows.length);
+  // Hermes fills a copy faster than a new array.
+  const column = rows.slice() as unknown as Cell[];
   for (let row = 0, count = rows.length; row < count; row++) column[row] = rows[row][index] ?? null;
   return column;
 }

@@ -3,6 +3,7 @@ import { refuse, TABLE_LIMITS, type FileKind, type ImportProblem, type Outcome }
 import { decode } from './decode';
 import type { FileAnswers, FoundTable, Sheet } from './found';
 import { tablesOfSheet } from './layout';
+import { hasVolumes } from './questions';
 import { sheetOfText } from './text';
 import { openWorkbook } from './workbook';
 
@@ -39,8 +40,7 @@ function collect(tables: FoundTable[], sheet: Sheet, answers: FileAnswers): Impo
   const found = tablesOfSheet(sheet, answers, MAX_TABLES);
   if (!found.ok) return found.problem;
   tables.push(...found.tables);
-  const tanks = tables.filter(({ columns }) => columns.some(({ role }) => role === 'volume'));
-  if (tanks.length > TABLE_LIMITS.tanks || tables.length > MAX_TABLES)
+  if (tables.filter(hasVolumes).length > TABLE_LIMITS.tanks || tables.length > MAX_TABLES)
     return { kind: 'tooManyTanks', limit: TABLE_LIMITS.tanks };
 }
 

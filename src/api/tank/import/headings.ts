@@ -27,7 +27,7 @@ export interface Headings {
 }
 
 const MAX_HEADING_ROWS = 4;
-export const MAX_NAME_LENGTH = 60;
+const MAX_NAME_LENGTH = 60;
 export const NAME_LABEL =
   /^(tank|tk|compartment|name|tanque|cuve|резервуар|танк)( ?(no|nr|id|name|number|#|№))?\.? ?:?$/;
 const AXIS_WORDS = [WORDS.trim, WORDS.heel, WORDS.correction];

@@ -4,9 +4,7 @@ import type { Grid } from '../model';
 import { refuse, type LookupProblem, type Outcome } from '../problems';
 import type { FoundTable, Question } from './found';
 import { gridOf } from './grid';
-import { columnsClash, columnsOf } from './questions';
-
-const ROLES = ['volume', 'trimCorrection', 'heelCorrection', 'correction', 'heelPerDegree'] as const;
+import { columnsClash, columnsOf, FIGURE_ROLES } from './questions';
 
 const grids = new WeakMap<FoundTable, Grid>();
 
@@ -24,7 +22,7 @@ export function lookUp(
 > {
   if (!Number.isFinite(level) || !Number.isFinite(column)) return refuse({ kind: 'notANumber' });
   const { unsettled } = table;
-  const role = ROLES.find((each) => columnsOf(table, each).length > 0) ?? 'correction';
+  const role = FIGURE_ROLES.find((each) => columnsOf(table, each).length > 0) ?? 'correction';
   const columns = columnsOf(table, role);
   const isUnsure = unsettled.includes('columns') || (role !== 'volume' && unsettled.includes('corrections'));
   if (unsettled.includes('decimalMark')) return refuse({ kind: 'unanswered', question: 'decimalMark' });

@@ -7,7 +7,7 @@ import type { TankTables } from '../model';
 import { refuse, TABLE_LIMITS, type Outcome } from '../problems';
 import { unusedTankName, type SiteContent, type SiteTank } from '../site';
 import type { Answers, FoundTable } from './found';
-import { questionsLeft } from './questions';
+import { hasVolumes, questionsLeft } from './questions';
 import { toTankTables, type StoreProblem } from './store';
 
 /** A new tank, nowhere, a tank's id, or the place of the proposal whose volumes it corrects. */
@@ -34,10 +34,6 @@ const ANSWER_NAMES: AnswerName[] = [
   'positiveHeel',
   'heelCorrectionUnit',
 ];
-
-export function hasVolumes({ columns }: FoundTable): boolean {
-  return columns.some(({ role }) => role === 'volume');
-}
 
 /** `tankId` is the tank from which the import was started. A table goes to a tank only by that, or by its name. */
 export function propose(

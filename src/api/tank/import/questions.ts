@@ -2,6 +2,18 @@
 import uniq from 'lodash/uniq';
 import type { Answers, FoundColumn, Question, Role, TableDraft } from './found';
 
+export const FIGURE_ROLES = [
+  'volume',
+  'trimCorrection',
+  'heelCorrection',
+  'correction',
+  'heelPerDegree',
+] as const;
+
+export function hasVolumes({ columns }: TableDraft): boolean {
+  return columns.some(({ role }) => role === 'volume');
+}
+
 /** A role's columns. Those of `correction` join the role that the answer names. */
 export function columnsOf(
   { columns }: TableDraft,
@@ -14,9 +26,8 @@ export function columnsOf(
 
 /** Whether no column has a use, two have the same, or a heel has both kinds of correction. */
 export function columnsClash(table: TableDraft, answers: Answers = {}): boolean {
-  const roles = ['volume', 'trimCorrection', 'heelCorrection', 'heelPerDegree', 'correction'] as const;
-  const families = roles.map((role) => columnsOf(table, role, answers).map(({ at }) => at));
-  const [, , byAngle, perDegree] = families;
+  const families = FIGURE_ROLES.map((role) => columnsOf(table, role, answers).map(({ at }) => at));
+  const [, , byAngle, , perDegree] = families;
   return (
     families.every((family) => family.length === 0) ||
     families.some((family) => uniq(family).length < family.length) ||

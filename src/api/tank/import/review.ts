@@ -1,8 +1,9 @@
 // A draft's rows in order, with its suspect cells and its open questions.
+import range from 'lodash/range';
 import sortBy from 'lodash/sortBy';
 import type { LevelKind } from '../../measure/levels';
 import { LEFT_OUT } from '../model';
-import { isNumber, itemsAt, sampleOf } from './cells';
+import { isNumber, itemsAt, sampleOf, samplePlaces } from './cells';
 import type { Cell, FoundColumn, FoundTable, Suspect, TableDraft } from './found';
 import { questionsLeft } from './questions';
 import { isSound, movesOf, rowsOutOfOrder, tidy } from './series';
@@ -112,13 +113,7 @@ function isBlankRow({ columns }: TableDraft, row: number): boolean {
 }
 
 function rowsFrom(draft: TableDraft, first: number, last: number): TableDraft {
-  const count = last - first + 1;
-  return count === draft.lines.length
-    ? draft
-    : withRows(
-        draft,
-        Array.from({ length: count }, (_, at) => first + at),
-      );
+  return last - first + 1 === draft.lines.length ? draft : withRows(draft, range(first, last + 1));
 }
 
 /** Also drops what only pads a file's ends: rows with no figure, and dummy rows of zeros. */
@@ -134,7 +129,7 @@ export function firstReview(draft: TableDraft): FoundTable {
 
   // A row of zeros is real at the bottom of a table by dip, unless that has another row for 0.
   const [way, growth] = [levels, volumes[0]?.cells ?? []].map((cells) => {
-    const { ups, downs } = movesOf(sampleOf(cells.slice(first, last + 1)));
+    const { ups, downs } = movesOf(samplePlaces(last + 1 - first).map((at) => cells[first + at]));
     return Math.sign(ups - downs);
   });
   if (way * growth >= 0 && !levels.slice(first, last + 1).includes(0)) {

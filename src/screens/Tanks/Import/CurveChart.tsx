@@ -7,7 +7,7 @@ import { StyleSheet, View } from 'react-native';
 import { formatNumber } from '../../../api/language/numberFormat';
 import { stepsOf } from '../../../api/tank/import/edit';
 import type { FoundTable } from '../../../api/tank/import/found';
-import { hasVolumes } from '../../../api/tank/import/proposal';
+import { hasVolumes } from '../../../api/tank/import/questions';
 import { BOXED } from '../../shared/controls/choices';
 import { useI18n } from '../../shared/hooks/context';
 import { Hint } from '../../shared/layout/messages';

@@ -5,13 +5,12 @@ import { SITE_TANK_FIELDS } from '../../../api/tank/fields';
 import type { Answers } from '../../../api/tank/import/found';
 import {
   answersFor,
-  hasVolumes,
   ownQuestions,
   withColumnsConfirmed,
   type ImportTarget,
   type Proposal,
 } from '../../../api/tank/import/proposal';
-import { questionsLeft } from '../../../api/tank/import/questions';
+import { hasVolumes, questionsLeft } from '../../../api/tank/import/questions';
 import type { SiteTank } from '../../../api/tank/site';
 import { Button } from '../../shared/controls/buttons';
 import { Picker, type Option } from '../../shared/controls/choices';
