@@ -5,6 +5,7 @@ import { ErrorBoundary } from 'react-error-boundary';
 import { Calculator } from './Calculator/Calculator';
 import { TableMatrix } from './shared/controls/TablePicker';
 import { Sheet } from './shared/layout/Sheet';
+import { GeneratorForm } from './TableGenerator/GeneratorForm';
 
 /** After Home's first frame. */
 const DELAY_MS = 60;
@@ -21,8 +22,9 @@ function OnMount({ run }: { run: () => void }): ReactNode {
 }
 
 /**
- * Renders the calculator and its picker once while Home is idle, so that their code is loaded before the first
- * tap. As a transition it yields to that tap, and as it ends suspended nothing is mounted and no effect runs.
+ * Renders the calculator, its picker and the generator's form once while Home is idle, so that their code is
+ * loaded before the first tap. As a transition it yields to that tap, and as it ends suspended nothing is
+ * mounted and no effect runs.
  */
 export function Preload(): ReactNode {
   const [stage, setStage] = useState<'waiting' | 'rendering' | 'done'>('waiting');
@@ -48,6 +50,7 @@ export function Preload(): ReactNode {
         <Sheet testID="preload" title="" onClose={noop}>
           <TableMatrix offers={({ kind }) => kind === 'vcf'} value="54B" onChange={noop} />
         </Sheet>
+        <GeneratorForm />
         <Suspend />
       </Suspense>
     </ErrorBoundary>

@@ -1,5 +1,6 @@
 // From a form's values to each field's number or problem.
 import type { BigSource } from 'big.js';
+import compact from 'lodash/compact';
 import mapValues from 'lodash/mapValues';
 import { phraseText, type I18n } from '../language/labels';
 import { shownAmount } from '../measure/units';
@@ -134,7 +135,7 @@ export function readForm<Setup, Specs extends FieldSpecs<Setup>>(
     number: (name) => (get(name) as ReadNumber | undefined)?.number,
     isOn: (name) => !!values[name] && !!get(name),
   };
-  const fields = Object.keys(specs).flatMap((name) => get(name) ?? []);
+  const fields = compact(Object.keys(specs).map(get));
   const numbers: Record<string, Reading> = {};
   for (const read of fields)
     if (read.kind === 'number' && read.number && !read.problem) numbers[read.field.name] = read.number;

@@ -84,5 +84,5 @@ export const BASE_NAMES = Object.keys(BASES) as Base[];
 
 /** One figure for each base. */
 export function mapBases<Figure>(figureOf: (base: Base) => Figure): Record<Base, Figure> {
-  return Object.fromEntries(BASE_NAMES.map((base) => [base, figureOf(base)])) as Record<Base, Figure>;
+  return { '60F': figureOf('60F'), '15C': figureOf('15C'), '20C': figureOf('20C') };
 }

@@ -36,13 +36,14 @@ import { Body } from '../shared/layout/Body';
 import { LiveRegion } from '../shared/layout/LiveRegion';
 import { useLockNotice } from '../shared/layout/LockNotice';
 import { Screen } from '../shared/layout/Screen';
-import type { ScreenProps } from '../shared/routes';
+import { useAppNavigation } from '../shared/routes';
 import { SPACE, TABULAR } from '../shared/theme';
 import { RangeFields } from './RangeFields';
 
 const ORDER = SIDES.flatMap((side) => AXIS_PARTS.map((part) => gridField(side, part)));
 
-export function GeneratorForm({ navigation }: ScreenProps<'generator'>): ReactNode {
+export function GeneratorForm(): ReactNode {
+  const navigation = useAppNavigation();
   const { t } = useI18n();
   const dispatch = useAppDispatch();
   const lock = useLockNotice();
