@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 import { formatLevel, parseLevel } from '../../src/api/form/levelText';
-import { convertLength } from '../../src/api/measure/levels';
+import { convertExactly } from '../../src/api/measure/units';
 import {
   levelFor,
   levelVolumeSchema,
@@ -26,7 +26,7 @@ const stern = { value: '1', unit: 'm', by: 'stern' };
 
 describe('a level', () => {
   test('converts exactly', () => {
-    expect([convertLength(174.25, 'ftIn', 'mm'), convertLength('0.3048', 'm', 'ft')].map(String)).toEqual([
+    expect([convertExactly(174.25, 'ftIn', 'mm'), convertExactly('0.3048', 'm', 'ft')].map(String)).toEqual([
       '4425.95',
       '1',
     ]);

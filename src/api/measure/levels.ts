@@ -1,6 +1,5 @@
 // Lengths as a tape gives them, and exact conversion between their units.
-import type { Big, BigSource } from 'big.js';
-import { convertExactly, type LengthUnit } from './units';
+import type { LengthUnit } from './units';
 
 /** A number in `ftIn` counts inches: only its text has feet. Trims, and a few tables, are in decimal feet. */
 export const LENGTH_UNITS = ['mm', 'cm', 'm', 'in', 'ftIn', 'ft'] as const satisfies LengthUnit[];
@@ -13,8 +12,4 @@ export const INCHES_PER_FOOT = 12;
 
 export function isLengthUnit(unit: string): unit is LengthUnit {
   return (LENGTH_UNITS as readonly string[]).includes(unit);
-}
-
-export function convertLength(value: BigSource, from: LengthUnit, to: LengthUnit): Big {
-  return convertExactly(value, from, to);
 }

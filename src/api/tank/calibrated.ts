@@ -4,8 +4,7 @@ import pickBy from 'lodash/pickBy';
 import type { ReadContext } from '../form/readField';
 import { readForm, type ReadForm } from '../form/readForm';
 import { amountIn, type Reading } from '../form/typedNumber';
-import { convertLength } from '../measure/levels';
-import type { LengthUnit, TradeVolumeUnit } from '../measure/units';
+import { convertExactly, type LengthUnit, type TradeVolumeUnit } from '../measure/units';
 import type { TemperatureUnit } from '../petroleum';
 import { SITE_TANK_FIELDS } from './fields';
 import {
@@ -50,7 +49,7 @@ function shapeOfTank(tank: SiteTank, numbers: TankNumbers): Shape {
   const lengthUnit = tank.source === 'perLevel' ? tank.perUnit : tank.levelUnit;
   const { volumePerLevel, diameter, length, width, height, endDepth } = numbers;
   const sizes = mapValues(pickBy({ diameter, length, width, height, endDepth }, 'value'), (size) =>
-    convertLength(size!.digits, size!.unit as LengthUnit, lengthUnit).toFixed(),
+    convertExactly(size!.digits, size!.unit as LengthUnit, lengthUnit).toFixed(),
   );
   return shapeSchema.parse({
     kind: tank.source,

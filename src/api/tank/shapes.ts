@@ -1,6 +1,5 @@
 // The volume of a tank that has dimensions and no table.
 import type { Big } from 'big.js';
-import { convertLength } from '../measure/levels';
 import { convertExactly, Exact } from '../measure/units';
 import type { Shape } from './model';
 
@@ -18,7 +17,7 @@ function lyingCylinder(r: number, length: number, endDepth: number, h: number): 
 /** For a dip from 0 to the shape's height, in its units. */
 export function shapeVolume(shape: Shape, dip: Big): Big {
   const fromCubed = (cubed: Big): Big =>
-    convertExactly(cubed.times(convertLength(1, shape.lengthUnit, 'cm').pow(3)), 'cm3', shape.unit);
+    convertExactly(cubed.times(convertExactly(1, shape.lengthUnit, 'cm').pow(3)), 'cm3', shape.unit);
   switch (shape.kind) {
     case 'perLevel':
       return dip.times(shape.volumePerLevel);

@@ -1,7 +1,7 @@
 // From a level, a trim and a list to a volume.
 import type { Big } from 'big.js';
 import findLast from 'lodash/findLast';
-import { convertLength, isLengthUnit, type LevelKind } from '../measure/levels';
+import { isLengthUnit, type LevelKind } from '../measure/levels';
 import { convertExactly, Exact, type LengthUnit, type TradeVolumeUnit } from '../measure/units';
 import { interpolate, interpolatePerDegree } from './interpolate';
 import type {
@@ -68,7 +68,7 @@ export function termsOf(tank: TankGeometry): {
 }
 
 function lengthIn(unit: LengthUnit, length: Length | undefined): Big {
-  return length ? convertLength(length.value, length.unit, unit) : Exact(0);
+  return length ? convertExactly(length.value, length.unit, unit) : Exact(0);
 }
 
 /** The same surface as a dip or an ullage. There is none of the other kind without a reference height. */
@@ -81,7 +81,7 @@ function asKind(
   if (level.kind === kind) return lengthIn(unit, level);
   if (!referenceHeight) return undefined;
   // By way of millimetres, in which every length is an exact decimal.
-  return convertLength(lengthIn('mm', referenceHeight).minus(lengthIn('mm', level)), 'mm', unit);
+  return convertExactly(lengthIn('mm', referenceHeight).minus(lengthIn('mm', level)), 'mm', unit);
 }
 
 function moved(level: Level, byMm: Big): Level {
@@ -100,7 +100,7 @@ export function tableLevel(tank: Heights, read: Level, kind: LevelKind, unit: Le
 /** What the tape reads at a table's level: the way back from `tableLevel`. */
 export function tapeLevel(tank: Heights, level: Level, kind: LevelKind, unit: LengthUnit): Big | undefined {
   const mm = asKind(tank, level, kind, 'mm');
-  return mm && convertLength(kind === 'dip' ? mm.minus(lengthIn('mm', tank.datumOffset)) : mm, 'mm', unit);
+  return mm && convertExactly(kind === 'dip' ? mm.minus(lengthIn('mm', tank.datumOffset)) : mm, 'mm', unit);
 }
 
 /** The most that the tank holds, in its own unit. A volume per level with no height has no such figure. */
@@ -119,7 +119,7 @@ export function capacityOf(tank: TankGeometry): Big | undefined {
 
 function columnOf(part: TablePart, trimUnit: LengthUnit | undefined, { trim, list }: Attitude): Big {
   if (part === 'heel') return signedList(list!);
-  return trimUnit ? convertLength(signedTrim(trim!), trim!.unit, trimUnit) : Exact(0);
+  return trimUnit ? convertExactly(signedTrim(trim!), trim!.unit, trimUnit) : Exact(0);
 }
 
 function lookInto(
@@ -172,7 +172,7 @@ function byTables(tank: Heights, tables: TankTables, read: Level, attitude: Atti
     if (isLengthUnit(table.unit))
       level = moved(
         level,
-        convertLength(value, table.unit, 'mm').times(table.levelKind === read.kind ? 1 : -1),
+        convertExactly(value, table.unit, 'mm').times(table.levelKind === read.kind ? 1 : -1),
       );
     else volume = volume.plus(convertExactly(value, table.unit, unit));
   }

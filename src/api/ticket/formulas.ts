@@ -6,7 +6,6 @@ import { DENSITY_SCALES } from '../petroleum';
 import { meterFacts, quantityFact } from './facts';
 import type { TicketFigures } from './figures';
 import { levelFormulas, observedFormula } from './levelFormulas';
-import { tankTitle } from './names';
 import { parcelFacts, resultsOf, type ProductResult } from './results';
 import type { ShownTicket } from './ticket';
 
@@ -86,6 +85,6 @@ export function formulas(i18n: I18n, ticket: ShownTicket, figures: TicketFigures
       resultsOf(i18n, ticket, figures).flatMap((product) => formulasOf(i18n, ticket, figures, product)),
     ),
     i18n.t('ticket.note.rounding'),
-    ...(figures.meter ? [] : levelFormulas(i18n, ticket, (tank) => tankTitle(i18n, tank))),
+    ...(figures.meter ? [] : levelFormulas(i18n, ticket)),
   ];
 }

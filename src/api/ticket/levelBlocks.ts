@@ -14,6 +14,7 @@ import { usedRowsText } from '../tank/facts';
 import type { LevelVolume } from '../tank/model';
 import { levelFacts } from './levelFacts';
 import { readStage } from './levelFields';
+import { tankTitle } from './names';
 import type { Row } from './rows';
 import type { Sounded } from './sounded';
 import { isCarried } from './soundings';
@@ -31,12 +32,7 @@ function rowsText(i18n: I18n, found: LevelVolume | undefined): string {
 const OF_STAGE = ['trim', 'list', 'air'];
 
 /** The rows of a stage's table, and its title, which gives what all of its tanks share. */
-function levelRows(
-  i18n: I18n,
-  ticket: ShownTicket,
-  rows: Row[],
-  nameOf: (row: Row) => string,
-): { cells: Cell[][]; title: string } {
+function levelRows(i18n: I18n, ticket: ShownTicket, rows: Row[]): { cells: Cell[][]; title: string } {
   const { t } = i18n;
   const { stage } = rows[0];
   const all = rows.map((row) => levelFacts(i18n, row));
@@ -53,7 +49,7 @@ function levelRows(
       )
     : [];
   const cells = rows.map((row, at): Cell[] => [
-    { name: 'tank', label: t('ticket.tankColumn'), value: { typed: nameOf(row) } },
+    { name: 'tank', label: t('ticket.tankColumn'), value: { typed: tankTitle(i18n, row.tank) } },
     ...all[at].filter(({ name }) => !shared.some((fact) => fact.name === name)),
     ...(['oil', 'water'] as const).map((part) => ({
       name: `${part}Rows`,
@@ -71,18 +67,14 @@ function levelRows(
 }
 
 /** `rows` are those of every stage. */
-export function levelBlocks(
-  i18n: I18n,
-  ticket: ShownTicket,
-  rows: Row[],
-  nameOf: (row: Row) => string,
-): Block[] {
+export function levelBlocks(i18n: I18n, ticket: ShownTicket, rows: Row[]): Block[] {
   const { t } = i18n;
   const sounded = rows.filter(
     ({ unchanged, gauging, figures }) =>
       !unchanged && gauging?.sounded && (gauging.by || figures!.vcf !== null),
   );
   const oilOf = ({ gauging }: Row): LevelVolume | undefined => gauging!.sounded!.oil;
+  const nameOf = ({ tank }: Row): string => tankTitle(i18n, tank);
   const staged = (row: Row): string =>
     hasMovement(ticket) ? `${nameOf(row)} · ${t(`ticket.${row.stage}`)}` : nameOf(row);
   const naming = (words: string, applies: (oil: LevelVolume, sounded: Sounded) => boolean): Value[] => {
@@ -108,9 +100,7 @@ export function levelBlocks(
     ...copied(staged(row), oilOf(row)),
     ...copied(`${staged(row)} · ${t('ticket.field.freeWater')}`, row.gauging!.sounded!.water),
   ]);
-  const stages = Object.values(groupBy(sounded, 'stage')).map((ofStage) =>
-    levelRows(i18n, ticket, ofStage, nameOf),
-  );
+  const stages = Object.values(groupBy(sounded, 'stage')).map((ofStage) => levelRows(i18n, ticket, ofStage));
   // The same for both stages, so that their figures line up.
   const columns = columnsOf(stages.flatMap(({ cells }) => cells));
   // Of several tanks, a message gives no readings.

@@ -5,7 +5,7 @@ import { fieldFacts, type FieldFact } from '../form/facts';
 import type { ReadNumber } from '../form/readField';
 import { asTyped, isFigure, type Fact, type Value } from '../language/facts';
 import type { I18n } from '../language/labels';
-import { convertLength, isLengthUnit } from '../measure/levels';
+import { isLengthUnit } from '../measure/levels';
 import { convertExactly, type LengthUnit } from '../measure/units';
 import { DECIMALS, isByDensity } from '../petroleum';
 import { listText, trimText, workedValue } from '../tank/facts';
@@ -96,7 +96,7 @@ export function levelFacts(i18n: I18n, { gauging = { id: 0 }, fields, figures, s
     !!corrected &&
     !!read &&
     (corrected.kind !== gauging.levelKind ||
-      !convertLength(corrected.value, corrected.unit, read.unit as LengthUnit)
+      !convertExactly(corrected.value, corrected.unit, read.unit as LengthUnit)
         .round(9)
         .eq(read.digits));
   const correctsVolume =

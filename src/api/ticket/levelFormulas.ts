@@ -7,8 +7,9 @@ import { valueText } from '../language/facts';
 import { vcfName, type I18n } from '../language/labels';
 import { Exact, type Unit } from '../measure/units';
 import { TABLE_BY_ID } from '../petroleum';
+import { tankTitle } from './names';
 import type { Sounded } from './sounded';
-import type { Gauging, ShownTicket, Tank } from './ticket';
+import type { Gauging, ShownTicket } from './ticket';
 
 function shoreFormulas(i18n: I18n, { shell, roof }: Sounded, vcf: string): string[] {
   const { t } = i18n;
@@ -39,14 +40,17 @@ function shoreFormulas(i18n: I18n, { shell, roof }: Sounded, vcf: string): strin
 }
 
 /** With each tank's own constants, and the formula of the gross observed volume where a shell or roof changes it. */
-export function levelFormulas(i18n: I18n, ticket: ShownTicket, nameOf: (tank: Tank) => string): string[] {
+export function levelFormulas(i18n: I18n, ticket: ShownTicket): string[] {
   const { t } = i18n;
   const gaugings = [...ticket.tanks, ...ticket.closings.filter(({ unchanged }) => !unchanged)];
   const vcf = vcfName(i18n, TABLE_BY_ID[ticket.table].base);
   const ofTanks = gaugings.flatMap(({ id, sounded = {} }) =>
     shoreFormulas(i18n, sounded, vcf).map((line) => ({
       line,
-      name: nameOf(ticket.tanks.find((tank) => tank.id === id)!),
+      name: tankTitle(
+        i18n,
+        ticket.tanks.find((tank) => tank.id === id)!,
+      ),
     })),
   );
   return compact([

@@ -115,7 +115,6 @@ export function tankTables(
       i18n,
       ticket,
       lines.map(({ row }) => row),
-      ({ tank }) => tankTitle(i18n, tank),
     ),
     ...(samples.length > 0
       ? [{ ...tableOf(samples), title: t('ticket.samples'), filesOnly: ticket.tanks.length > 1 }]
