@@ -49,9 +49,8 @@ const project = (platform, files) => ({
 const ON_IOS = process.env.FULL_MATRIX ? '{device,screens}/*' : '{device/*,screens/phone*}';
 
 module.exports = {
-  // The other stages take the other cores.
+  // With a cold cache, each worker compiles the screens for itself.
   maxWorkers: '50%',
-  testSequencer: support('sequencer'),
   // It only ends a test that hangs: a loaded machine must not reach it.
   testTimeout: 180_000,
   projects: [project('android', '**/*'), project('ios', ON_IOS)],

@@ -21,17 +21,17 @@ function reportBytes(platform, folder, names) {
   return bytes;
 }
 
-// Each of Metro's workers loads and warms up Babel for itself. Only the web build has tests waiting for it.
-const WORKERS = { web: '--max-workers 2', phones: '--max-workers 1' };
+// Each of Metro's workers loads and warms up Babel for itself, so more than two cost more than they save.
+const WORKERS = '--max-workers 2';
 
 function exportWeb() {
-  exportTo('dist', ['web'], WORKERS.web);
+  exportTo('dist', ['web'], WORKERS);
   reportBytes('web', 'dist', readdirSync('dist', { recursive: true }));
 }
 
 function exportPhones(platforms) {
   const folder = path.join('build', 'phones');
-  exportTo(folder, platforms, WORKERS.phones, hasHermes ? '' : '--no-bytecode');
+  exportTo(folder, platforms, WORKERS, hasHermes ? '' : '--no-bytecode');
   const { fileMetadata } = JSON.parse(readFileSync(path.join(folder, 'metadata.json')));
   for (const platform of platforms) {
     const { bundle, assets } = fileMetadata[platform];

@@ -3,7 +3,7 @@ import { concurrently } from 'concurrently';
 import { availableParallelism } from 'node:os';
 
 // The longest first: a machine with few cores starts the rest as these end.
-const STAGES = ['test:browser', 'test:unit', 'test:bundles', 'lint', 'test:hermes'];
+const STAGES = ['test:browser', 'test:screens', 'test:bundles', 'test:unit', 'lint', 'test:hermes'];
 
 const env = process.argv.includes('--full') ? { FULL_MATRIX: '1' } : {};
 

@@ -70,8 +70,8 @@ test.beforeEach(async ({ page }) => {
   await page.addInitScript(watchPresses);
 });
 
-// The sample: the controls that lead from stop to stop, which are those that put something new under the finger.
-for (const [stored, stops] of WALKS) {
+// The controls that lead from stop to stop put something new under the finger. The sample is every other walk.
+for (const [stored, stops] of WALKS.filter((_, at) => FULL_MATRIX || at % 2 === 0)) {
   test(`double taps lead the way to ${Object.keys(stops).at(-1)}`, async ({ app }) => {
     let turn = 0;
     const tap = async (...testIDs) => {

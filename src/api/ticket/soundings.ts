@@ -6,7 +6,6 @@ import isEqual from 'react-fast-compare';
 import { readForm, type ReadForm } from '../form/readForm';
 import { amountIn, measureOf, type FieldUnit, type Reading } from '../form/typedNumber';
 import { convertExactly, Exact, type LengthUnit, type TradeVolumeUnit } from '../measure/units';
-import type { Outcome } from '../tank/problems';
 import { attitudeOf } from '../tank/attitude';
 import {
   AS_TYPED,
@@ -20,6 +19,7 @@ import {
 import type { LevelProblem } from '../tank/facts';
 import type { Level, LevelVolume, TankGeometry } from '../tank/model';
 import { volumeFromPaper, type PaperTable } from '../tank/paper';
+import type { Outcome } from '../tank/problems';
 import { roofFloats } from '../tank/shore';
 import { tableIdOf, type SiteTank } from '../tank/site';
 import { volumeAt, type Attitude, type Trim } from '../tank/volume';
