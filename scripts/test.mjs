@@ -2,14 +2,22 @@
 import { concurrently } from 'concurrently';
 import { availableParallelism } from 'node:os';
 
-// The longest first: a machine with few cores starts the rest as these end.
-const STAGES = ['test:browser', 'test:screens', 'test:bundles', 'test:unit', 'lint', 'test:hermes'];
+// The longest first: a machine with few cores starts the rest as these end. By then iOS finds the screens compiled.
+const STAGES = [
+  'test:android',
+  'test:browser',
+  'test:bundles',
+  'test:unit',
+  'lint',
+  'test:ios',
+  'test:hermes',
+];
 
 const env = process.argv.includes('--full') ? { FULL_MATRIX: '1' } : {};
 
 const { result } = concurrently(
   STAGES.map((name) => ({ name, command: `npm run --silent ${name}`, env })),
-  { maxProcesses: Math.max(2, availableParallelism()), group: true, prefix: 'none', timings: true },
+  { maxProcesses: availableParallelism() + 1, group: true, prefix: 'none', timings: true },
 );
 
 // Each stage has said what failed, and the closing table says which.
