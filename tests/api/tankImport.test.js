@@ -268,6 +268,15 @@ test('aligned pages may be numbered "1 of 2", and two headings may stand one spa
   expect([valueOf(table, 95), table.questions]).toEqual([57.5, []]);
 });
 
+test.each([
+  ['Tank', '1P'],
+  ['Tank No.', 3],
+  ['Issued', 2019],
+])('a title of two cells, %s and %s, is no part of the headings below it', (...title) => {
+  const table = tableOf([title, ['Dip (cm)', 'even keel', '1 m by stern'], ...trimRows([0, 1])]);
+  expect([table.columns.map(({ at }) => at), table.unsettled]).toEqual([[0, 0, 1], []]);
+});
+
 test('a ship’s M/V is no unit', () =>
   expect(tableOf([['M/V North Star', 'Hull 2041'], ...plainRows()]).questions).toContain('levelUnit'));
 

@@ -89,11 +89,7 @@ export function resultsOf(i18n: I18n, ticket: ShownTicket, figures: TicketFigure
 }
 
 /** The stock at each stage and every other movement, from which a balance can be checked. */
-function balanceFacts(
-  i18n: I18n,
-  ticket: ShownTicket,
-  { product, setup, figures }: ProductResult,
-): Fact[] {
+function balanceFacts(i18n: I18n, ticket: ShownTicket, { product, setup, figures }: ProductResult): Fact[] {
   const stock = (stage: Stage): Fact => ({
     ...quantityFact(i18n, setup, figures[stage] ?? {}, setup.paper),
     name: stage,

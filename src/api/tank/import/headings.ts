@@ -69,6 +69,13 @@ function nameIn(rows: string[][], titleRows: string[][]): string | undefined {
   return name && asName(name);
 }
 
+/** "Tank, 1P" or "Issued, 2019" is a title: its digits must not join the heading below and pass for a trim. */
+function isLabelledValue(row: string[]): boolean {
+  const [label, value, ...others] = row.filter(Boolean).map(plain);
+  const isPair = others.length === 0 && /^\D+$/.test(label) && /\d/.test(value ?? '');
+  return isPair && !isHeadingWord(label) && !isHeadingWord(value);
+}
+
 /** Headings are the last rows that fill most columns of figures, with any between and below them. */
 export function headingsOf(above: Cell[][], columns: number[]): Headings {
   const rows = sampleOf(above).map((row) => row.map((cell) => String(cell ?? '').trim()));
@@ -85,7 +92,7 @@ export function headingsOf(above: Cell[][], columns: number[]): Headings {
   let top = rows.length;
   for (let at = rows.length - 1; at >= 0 && own.length + passed.length < MAX_HEADING_ROWS; at--) {
     const row = rows[at];
-    if (own.length > 0 && !row.some(Boolean)) break;
+    if (own.length > 0 && (!row.some(Boolean) || isLabelledValue(row))) break;
     if (isRule(row) || isPageNumber(row)) continue;
     // Folded columns may be headed over the first block only.
     const isWords = columns.slice(0, 2).every((column) => isHeadingWord(plain(row[column] ?? '')));
