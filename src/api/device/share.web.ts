@@ -35,7 +35,7 @@ export const deviceExporter: Exporter = {
     document.getElementById(PRINT_FRAME_ID)?.remove();
     const frame = Object.assign(document.createElement('iframe'), {
       id: PRINT_FRAME_ID,
-      srcdoc: html + FOR_PAPER_ONLY,
+      srcdoc: html.replace('</head>', `${FOR_PAPER_ONLY}</head>`),
     });
     frame.style.cssText = 'position: fixed; width: 0; height: 0; border: 0; visibility: hidden';
     await new Promise((resolve) => {
