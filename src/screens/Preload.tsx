@@ -29,9 +29,11 @@ function OnMount({ run }: { run: () => void }): ReactNode {
 export function Preload(): ReactNode {
   const [stage, setStage] = useState<'waiting' | 'rendering' | 'done'>('waiting');
   const finish = (): void => setStage('done');
-  if (!useIsFocused() && stage !== 'done') finish();
+  const isFocused = useIsFocused();
+  // What a tap cuts short is begun again on the return to Home.
+  if (!isFocused && stage === 'rendering') setStage('waiting');
   useEffect(() => {
-    if (stage !== 'waiting') return undefined;
+    if (stage !== 'waiting' || !isFocused) return undefined;
     let timer: ReturnType<typeof setTimeout> | undefined;
     const frame = requestAnimationFrame(() => {
       timer = setTimeout(() => startTransition(() => setStage('rendering')), DELAY_MS);
@@ -40,7 +42,7 @@ export function Preload(): ReactNode {
       cancelAnimationFrame(frame);
       clearTimeout(timer);
     };
-  }, [stage]);
+  }, [isFocused, stage]);
   if (stage !== 'rendering') return null;
   return (
     // A calculator that fails says so on its own screen.

@@ -23,8 +23,15 @@ test('once Home is idle the picker’s code has run, and nothing is mounted', as
   expect(at('open-vcf')).toBeOnTheScreen();
 });
 
-test('a user who leaves Home first is spared the work, for good', async () => {
+test('a user who leaves Home first is spared the work until the return, and it is done once', async () => {
   await renderApp();
+  await tap('open-converter');
+  await wait(500);
+  expect(layOutTables).not.toHaveBeenCalled();
+  await tap('back');
+  await wait(500);
+  expect(layOutTables).toHaveBeenCalled();
+  layOutTables.mockClear();
   await tap('open-converter', 'back');
   await wait(500);
   expect(layOutTables).not.toHaveBeenCalled();
