@@ -6,6 +6,8 @@ const path = require('node:path');
 module.exports.createTransformer = (babelOptions) => {
   const babel = createTransformer(babelOptions);
   return {
+    // Jest's default key would outlive a change to babel.config.js.
+    getCacheKey: babel.getCacheKey,
     process(source, file, options) {
       const key = babel.getCacheKey(source, file, { ...options, configString: '' });
       const cached = path.join(options.config.cacheDirectory, `both-presets-${key}`);
