@@ -15,6 +15,7 @@ import {
   toTankTables,
   volumeAt,
 } from '../../src/api/tank';
+import { readRows } from '../../src/api/tank/import/rows';
 import { fileOf, held, printedPages, range, sheetXml, textOf, workbookOf } from '../support/tankFiles';
 
 const LEVELS = range(20, (at) => at * 10);
@@ -277,6 +278,16 @@ test.each([
   expect([table.columns.map(({ at }) => at), table.unsettled]).toEqual([[0, 0, 1], []]);
 });
 
+test('a ditto mark does not make inches of the quotes around a heading', () => {
+  const rows = [['"Dip cm"', '"Trim 0 m"', '"Trim 1 m"'], ...trimRows([0, 1]), ['"']];
+  expect(tableOf(rows).stated).toMatchObject({ levelUnit: 'cm', trimUnit: 'm' });
+});
+
+test('Swiss thousands are no feet and inches, also with a gap around them', () => {
+  const table = tableOf([['Dip mm', 'L'], ...range(9, (at) => [`1'${at}00`, ` ${at + 1}'005 `])], ';');
+  expect([table.stated.levelUnit, valueOf(table, 1200)]).toEqual(['mm', 3005]);
+});
+
 test('a ship’s M/V is no unit', () =>
   expect(tableOf([['M/V North Star', 'Hull 2041'], ...plainRows()]).questions).toContain('levelUnit'));
 
@@ -344,6 +355,13 @@ describe('several tanks', () => {
       ['1 P', 57.5],
       ['1 S', 115],
     ]);
+  });
+
+  test('long tables whose levels alternate are two tanks if they part at the top, and else one', () => {
+    const rowsOf = (extra) =>
+      range(900, (at) => [2 * at, held(2 * at), 2 * at + 1, held(2 * at + 1) + extra(at)]);
+    expect(tablesOf(rowsOf(() => 0))).toHaveLength(1);
+    expect(tablesOf(rowsOf((at) => (at > 800 ? 2 : 0)))).toHaveLength(2);
   });
 
   test('ullages of unequal length, under a dummy row', () => {
@@ -497,6 +515,14 @@ describe('what would be a guess is asked', () => {
     ['its column keeps its order only as thousands', [[-20, 100], [-10, 600], ...grouped], 2250],
     ['another column has the other mark', [['-0.5', '1,000'], ...grouped], 2250],
   ])('but not where %s', (_, rows, volume) => expect(valueOf(tableOf(rows, '\t'), 10)).toBe(volume));
+
+  test('one number that has lost its mark does not make thousands of the others', () => {
+    const rows = grouped.map(([level, volume]) => [level, level === 50 ? '6250' : volume]);
+    const { tables, sheets } = tablesInText(textOf(rows, '\t'));
+    expect(valueOf(tables[0], 10)).toEqual({ kind: 'unanswered', question: 'decimalMark' });
+    const [table] = tablesIn(sheets, { decimalMark: ',' }).tables;
+    expect([valueOf(table, 10), suspectLevels(table)]).toEqual([2.25, [50]]);
+  });
 
   test('thousands are read on a folded page that is read across', () => {
     const misread = range(12, (at) => 12 * (at + 2)).flatMap((count) =>
@@ -678,6 +704,35 @@ describe('seeded properties', () => {
       expect(tableOf([['Dip', 'Volume'], ...rows], ';').columns[1].cells).toEqual(volumes);
     });
     fc.assert(property, { ...SEEDED, numRuns: 60 });
+  });
+
+  test('whole lines are read as their cells are, one by one', () => {
+    const odd = fc.constantFrom(
+      '',
+      ' ',
+      '*',
+      'FULL',
+      '1 P',
+      'null',
+      'true',
+      '[1]',
+      '1e999',
+      '9'.repeat(400),
+      '$&',
+    );
+    const noise = fc.string({ unit: fc.constantFrom(..."0123.,-−% '\u00a0", '000', '456'), maxLength: 5 });
+    const slips = fc.array(fc.tuple(fc.nat(11), fc.nat(3), fc.oneof(odd, noise, noise)), { maxLength: 4 });
+    const locales = fc.constantFrom('en-US', 'de-DE', 'fr-FR', 'de-CH');
+    const delimiters = fc.constantFrom(',', ';', '\t', '|', '^');
+    const property = fc.property(locales, delimiters, odd, slips, (locale, delimiter, filler, changes) => {
+      const figures = range(12, (at) => [at, (4 ** at + 0.5).toLocaleString(locale), filler, at % 3]);
+      for (const [row, column, text] of changes) figures[row][column] = text;
+      const lines = figures.map((row) => row.join(delimiter));
+      // JSON writes −0 as 0, and so does the app.
+      const read = (rows) => JSON.stringify(readRows({ name: '', rows, delimiter }, true).cells);
+      expect(read(lines)).toBe(read(lines.map((line) => line.split(delimiter))));
+    });
+    fc.assert(property, { ...SEEDED, numRuns: Number(process.env.FUZZ_RUNS ?? 400) });
   });
 
   test('an export imports back the same, with no question', async () => {

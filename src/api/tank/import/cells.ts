@@ -12,7 +12,7 @@ const BLANK = /^(full|empty|n\/?a|nil|none|[-*. ]*)\.?$/;
 const UNIT = / ?(mm|cm|m|m[3³]|l|ltrs?|lit(er|re)s?|gal|gallons|bbls?|%)\.?$/;
 /** One or two groups of thousands, and perhaps decimals. Not "1,234" or "1.234", which could be either. */
 const GROUPED =
-  /^([1-9]\d{0,2})(?![.,]\d{3}\r?$)([., '’\u00a0\u202f])(?:(\d{3})\2)?(\d{3})(?:(?!\2)[.,](\d+))?\r?$/;
+  /^\s*([1-9]\d{0,2})(?![.,]\d{3}\s*$)([., '’\u00a0\u202f])(?:(\d{3})\2)?(\d{3})(?:(?!\2)[.,](\d+))?\s*$/;
 /** A code page with no minus sign writes one of these in its place. */
 export const LOST_MINUS = /^\s*[?\ufffd] ?(?=[.,]?\d)/;
 
@@ -25,7 +25,7 @@ export function bareNumber(text: string): string {
     .replace(/^\(([\d., ]+)\)$|^([\d., ]+)-$/, '-$1$2');
 }
 
-function readSlowly(text: string, lostMinus: boolean): Cell {
+export function readSlowly(text: string, lostMinus: boolean): Cell {
   const trimmed = text.trim();
   if (trimmed.length > MAX_NUMBER_LENGTH || /^[a-z].*\d/i.test(trimmed)) return trimmed;
   const bare = bareNumber(lostMinus ? trimmed.replace(LOST_MINUS, '-') : trimmed);
@@ -45,8 +45,12 @@ function readGrouped(text: string): number | undefined {
   return parts ? +(parts[1] + (parts[3] ?? '') + parts[4] + '.' + (parts[5] ?? '')) : undefined;
 }
 
+export function groupMarkOf(cell: Cell): string | undefined {
+  return GROUPED.exec(String(cell))?.[2];
+}
+
 /** Nearly every cell is a plain number, so that is tried first. */
-function readRow(row: Cell[], readText: (text: string) => Cell): Cell[] {
+export function readRow(row: Cell[], readText: (text: string) => Cell): Cell[] {
   const cells = row.slice();
   const largest = LARGEST;
   let hasCommas = false;
@@ -71,23 +75,13 @@ function readRow(row: Cell[], readText: (text: string) => Cell): Cell[] {
   return cells;
 }
 
-export function readRows(
-  { rows, isAllNumbers = [] }: Sheet,
-  lostMinus: boolean,
-): { cells: Cell[][]; hasLostMinus: boolean } {
-  const known = new Map<string, Cell>();
-  let hasLostMinus = false;
-  const readText = (text: string): Cell => {
-    let cell = known.get(text);
-    if (cell === undefined) {
-      known.set(text, (cell = readSlowly(text, lostMinus)));
-      hasLostMinus ||= LOST_MINUS.test(text);
-    }
-    return cell;
-  };
-  const cells = rows.slice();
-  for (let at = 0; at < rows.length; at++) if (!isAllNumbers[at]) cells[at] = readRow(rows[at], readText);
-  return { cells, hasLostMinus };
+export function cellsOf({ delimiter = ',' }: Sheet, row: Cell[] | string, most?: number): Cell[] {
+  return typeof row === 'string' ? row.split(delimiter, most) : row;
+}
+
+/** Those rows, as the file has them. */
+export function writtenAt(sheet: Sheet, places: number[]): Cell[][] {
+  return places.map((at) => cellsOf(sheet, sheet.rows[at]));
 }
 
 export function readCell(text: string, lostMinus = true): Cell {
@@ -122,16 +116,20 @@ export function balanceOf(rows: Cell[][]): (number | undefined)[] {
   return balance;
 }
 
+/** Hermes makes this in a fraction of the time of `slice`, and fills it faster than a new array. */
+export function copyOf<Item>(items: Item[]): Item[] {
+  return items.concat();
+}
+
 /** The items in those places. On Hermes a loop takes half as long as `map`. */
 export function itemsAt<Item>(items: Item[], places: number[]): Item[] {
-  const result: Item[] = new Array(places.length);
+  const result = copyOf(places) as Item[];
   for (let at = 0, count = places.length; at < count; at++) result[at] = items[places[at]];
   return result;
 }
 
 export function columnOf(rows: Cell[][], index: number): Cell[] {
-  // Hermes fills a copy faster than a new array.
-  const column = rows.slice() as unknown as Cell[];
+  const column = copyOf(rows) as unknown as Cell[];
   for (let row = 0, count = rows.length; row < count; row++) column[row] = rows[row][index] ?? null;
   return column;
 }

@@ -34,7 +34,9 @@ function fromUtf8OrCodePage(run: string): string {
 function fromBytes(bytes: Uint8Array): string {
   // It changes no Latin-1 letter, and Hermes notes whether the result is all ASCII, which spares a search.
   const text = textOf(bytes).normalize();
-  return /[\x80-\xff]/.test(text) ? text.replace(/[\x80-\xff][\x80-\xff]*/g, fromUtf8OrCodePage) : text;
+  return /[\x80-\xff]/.test(text)
+    ? text.replace(/[\x80-\xff][^]{0,2000}[\x80-\xff]*/g, fromUtf8OrCodePage)
+    : text;
 }
 
 export function decode(bytes: Uint8Array): string {

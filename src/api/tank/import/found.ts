@@ -10,11 +10,9 @@ export type Cell = number | string | null;
 /** A worksheet, a text file, pasted cells or typed rows, as they came. */
 export interface Sheet {
   name: string;
-  rows: Cell[][];
-  /** What "1.234" has where nothing else tells. */
-  mark?: DecimalMark;
-  /** By row: whether it is known to hold numbers only. */
-  isAllNumbers?: boolean[];
+  /** The last rows may be lines with no quote, since most need never be split. See `cellsOf`. */
+  rows: (Cell[] | string)[];
+  delimiter?: string;
 }
 
 /** Answers that decide how a whole file is read. */

@@ -1,8 +1,8 @@
 // Pages and folds of one table become one. Their levels do not overlap, where several tanks' do.
 import union from 'lodash/union';
-import { columnOf, isNumber } from './cells';
+import { isNumber } from './cells';
 import type { Cell, TableDraft } from './found';
-import { breaksIn } from './series';
+import { breaksIn, spanIn, type Span } from './series';
 
 interface Part extends Pick<TableDraft, 'name' | 'lines' | 'unsettled'> {
   /** The levels come first. */
@@ -19,60 +19,76 @@ export interface Placed<Kind extends Part> {
 }
 
 const FEWEST_IN_FOLD = 4;
-
-interface Span {
-  min: number;
-  max: number;
-}
+const HEAD_ROWS = 12;
+const SAMPLED_ROWS = 60;
 
 /** Its span of levels is found only once another part could join it. */
 type Open<Kind extends Part> = Placed<Kind> & { span?: Span };
 
-function spanOf(table: Open<Part>): Span {
-  if (table.span) return table.span;
-  const [{ cells }] = table.part.columns;
-  let [min, max] = [Infinity, -Infinity];
-  for (let row = 0; row < cells.length; row++) {
-    const level = cells[row];
-    if (typeof level !== 'number') continue;
-    if (level < min) min = level;
-    if (level > max) max = level;
+const levelsOf = ({ part }: Open<Part>): Cell[] => part.columns[0].cells;
+const spanOf = (table: Open<Part>): Span => (table.span ??= spanIn(levelsOf(table)));
+const overlapOf = ([a, b]: Span[]): Span => ({ min: Math.max(a.min, b.min), max: Math.min(a.max, b.max) });
+
+/** The rows whose levels are in a share of the span: at its bottom, its middle and its top. */
+function rowsIn(levels: Cell[], { min, max }: Span, share = 1): number[] {
+  const rows: number[] = [];
+  const [middle, reach] = [(min + max) / 2, ((max - min) * share) / 3];
+  for (let row = 0; row < levels.length; row++) {
+    const level = levels[row];
+    if (typeof level !== 'number' || level < min || level > max) continue;
+    if (level <= min + reach || level >= max - reach || (level > middle - reach && level < middle + reach))
+      rows.push(row);
   }
-  return (table.span = { min, max });
+  return rows;
+}
+
+/** Whether those rows of two parts stay in order together. `slack` is the share of them that may be slips. */
+function interleave(pair: Open<Part>[], places: number[][], slack: number): boolean {
+  const sides = pair.flatMap(({ part: { columns } }, side) =>
+    places[side].map((row) => ({ side, row, level: columns[0].cells[row] as number })),
+  );
+  const all = sides.sort((a, b) => a.level - b.level);
+  const [ours, theirs] = pair.map(({ part }) => part);
+  // Two cells of a title look like two names. Tanks alternate by rows, and the folds of a page by whole columns.
+  const changes = all.filter(({ side }, at) => at > 0 && side !== all[at - 1].side).length;
+  if (ours.name !== theirs.name && changes * FEWEST_IN_FOLD > all.length) return false;
+  return ours.columns.every((_, column) => {
+    if (column === 0) return true;
+    const cells = all.map(({ side, row }) => pair[side].part.columns[column].cells[row]);
+    const alone = (side: number): number => breaksIn(cells.filter((__, at) => all[at].side === side));
+    return breaksIn(cells) <= alone(0) + alone(1) + all.length * slack;
+  });
 }
 
 /** Levels that alternate, as on a page that is read across, are one table's if its figures stay in order. */
-function belongTogether(table: Open<Part>, next: Open<Part>): boolean {
-  const [span, nextSpan] = [spanOf(table), spanOf(next)];
+function belongTogether(...pair: Open<Part>[]): boolean {
+  const [span, nextSpan] = pair.map(spanOf);
   if (nextSpan.min >= span.max || nextSpan.max <= span.min) return true;
-  const [levels, nextLevels] = [table, next].map(({ part }) => part.columns[0].cells);
-  const first = nextLevels.slice(0, 12).filter(isNumber);
-  if (first.filter((level) => levels.includes(level)).length >= Math.min(2, first.length)) return false;
+  const overlap = overlapOf([span, nextSpan]);
+  const levels = pair.map(levelsOf);
+  const heads = levels.map((cells) => cells.slice(0, HEAD_ROWS));
 
-  const [min, max] = [Math.max(span.min, nextSpan.min), Math.min(span.max, nextSpan.max)];
-  const [ours, theirs] = [table, next].map(({ part: { columns } }) =>
-    columns[0].cells.flatMap((level, row) =>
-      isNumber(level) && level >= min && level <= max ? [columns.map(({ cells }) => cells[row])] : [],
-    ),
-  );
+  // Their first rows tell most tanks apart.
+  const atHeads = heads.map((head) => rowsIn(head, overlapOf(heads.map(spanIn))));
+  if (atHeads.every(({ length }) => length > HEAD_ROWS / 2) && !interleave(pair, atHeads, 0.25)) return false;
+  const first = heads[1].filter(isNumber);
+  if (first.filter((level) => levels[0].includes(level)).length >= Math.min(2, first.length)) return false;
+
+  const share = SAMPLED_ROWS / Math.min(...levels.map(({ length }) => length));
+  const sample = levels.map((cells) => rowsIn(cells, overlap, share));
+  const places = sample.every(({ length }) => length > HEAD_ROWS)
+    ? sample
+    : levels.map((cells) => rowsIn(cells, overlap));
+  const counts = places.map(({ length }) => length);
   // One mistyped level can stretch a page over the next.
-  if (Math.min(ours.length, theirs.length) < 2 && Math.max(ours.length, theirs.length) > 4) return true;
-  const byLevel = (rows: Cell[][]): Cell[][] => [...rows].sort((a, b) => Number(a[0]) - Number(b[0]));
-  const all = byLevel([...ours, ...theirs]);
-  // Two cells of a title look like two names. Tanks alternate by rows, and the folds of a page by whole columns.
-  const own = new Set(ours);
-  const changes = all.filter((row, at) => at > 0 && own.has(row) !== own.has(all[at - 1])).length;
-  if (table.part.name !== next.part.name && changes * FEWEST_IN_FOLD > all.length) return false;
-  const breaks = (rows: Cell[][], column: number): number => breaksIn(columnOf(rows, column));
-  const [oursInOrder, theirsInOrder] = [byLevel(ours), byLevel(theirs)];
-  return table.part.columns.every(
-    (_, column) =>
-      breaks(all, column) <= breaks(oursInOrder, column) + breaks(theirsInOrder, column) + all.length * 0.02,
-  );
+  return (Math.min(...counts) < 2 && Math.max(...counts) > 4) || interleave(pair, places, 0.02);
+}
+
+function add<Item>(to: Item[], items: Item[]): void {
+  for (let at = 0, end = to.length; at < items.length; at++) to[end + at] = items[at];
 }
 
 function append(table: Open<Part>, next: Open<Part>): void {
-  const add = <Item>(to: Item[], items: Item[]): void => items.forEach((item) => to.push(item));
   table.part.columns.forEach(({ cells }, at) => add(cells, next.part.columns[at].cells));
   add(table.part.lines, next.part.lines);
   table.part.unsettled = union(table.part.unsettled, next.part.unsettled);

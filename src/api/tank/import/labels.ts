@@ -49,7 +49,8 @@ function numberIn({ cells, text }: Heading, lostMinus: boolean): number | undefi
 
 export function labelOf(heading: Heading, lostMinus: boolean): Label {
   const { text, group } = heading;
-  if (!group && WORDLESS.test(text)) return { number: numberIn(heading, lostMinus), isBare: true };
+  if (!group && WORDLESS.test(text))
+    return { number: Number(text) || numberIn(heading, lostMinus), isBare: true };
   const either = <Said>(read: (words: string) => Said): Said => read(text) ?? read(group);
   return {
     number: numberIn(heading, lostMinus),
@@ -62,7 +63,8 @@ export function labelOf(heading: Heading, lostMinus: boolean): Label {
 }
 
 /** The lowest cell that says anything decides, since a title above it may say anything. */
-export function isLeftAside({ cells }: Heading): boolean {
+export function isLeftAside({ cells, text }: Heading): boolean {
+  if (WORDLESS.test(text)) return false;
   for (const cell of [...cells].reverse()) {
     if (WORDS.other.test(cell)) return true;
     if (namesLevel(cell) || WORDS.volume.test(cell) || axisIn(cell)) return false;

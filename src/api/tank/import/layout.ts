@@ -6,7 +6,17 @@ import { parseFeetAndInches } from '../../form/levelText';
 import type { LengthUnit } from '../../measure/units';
 import { refuse, TABLE_LIMITS, type ImportProblem, type Outcome } from '../problems';
 import { splitAtLevels, type Block, type Column } from './blocks';
-import { balanceOf, columnOf, itemsAt, LOST_MINUS, readRows, sampleOf } from './cells';
+import {
+  balanceOf,
+  cellsOf,
+  columnOf,
+  copyOf,
+  groupMarkOf,
+  itemsAt,
+  LOST_MINUS,
+  sampleOf,
+  writtenAt,
+} from './cells';
 import type { Cell, FileAnswers, FoundColumn, FoundTable, Sheet, TableDraft } from './found';
 import { asName, headingsOf, NAME_LABEL, namesOver, type Headings } from './headings';
 import { joinParts, type Placed } from './join';
@@ -15,6 +25,7 @@ import { settleMarks } from './marks';
 import { fillsAcross, startsWithScale, withLastDigits, withTrimsAcross } from './reshape';
 import { firstReview } from './review';
 import { rolesOf } from './roles';
+import { readRows } from './rows';
 import { sectionsOf } from './sections';
 import { statedBy } from './stated';
 import { lengthUnitIn, plain, volumeUnitIn } from './words';
@@ -23,7 +34,9 @@ import { lengthUnitIn, plain, volumeUnitIn } from './words';
 const MAX_SHEET_COLUMNS = TABLE_LIMITS.tanks * (TABLE_LIMITS.columns + 4);
 
 function cellUnitOf(texts: Cell[]): LengthUnit | undefined {
-  const written = texts.filter((text): text is string => typeof text === 'string' && /[^\d.,\s]/.test(text));
+  const written = texts.filter(
+    (text): text is string => typeof text === 'string' && /[^\d.,\s]/.test(text) && !groupMarkOf(text),
+  );
   if (written.length * 2 <= texts.length) return undefined;
   if (written.some((text) => /['′’f]|\d-\d+(?![\d/])/i.test(text) && parseFeetAndInches(text, '.')))
     return 'ftIn';
@@ -40,7 +53,11 @@ function rowsByTank(
   let name = '';
   // The prefix keeps names that are numbers in the file's order.
   const groups = Object.entries(
-    groupBy(rows, (row) => ` ${(name = String(sheet.rows[row][column] ?? '').trim() || name)}`),
+    groupBy(
+      rows,
+      (row) =>
+        ` ${(name = String(cellsOf(sheet, sheet.rows[row], column + 1)[column] ?? '').trim() || name)}`,
+    ),
   );
   return groups.length * 2 > rows.length
     ? [[undefined, rows]]
@@ -48,8 +65,9 @@ function rowsByTank(
 }
 
 function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>> {
-  const { cells, hasLostMinus } = readRows(sheet, answers.lostMinus ?? true);
-  const sections = sectionsOf(cells, sheet);
+  const read = readRows(sheet, answers.lostMinus ?? true);
+  const { cells, hasLostMinus } = read;
+  const sections = sectionsOf(read, sheet);
   if (sections.length === 0 || startsWithScale(itemsAt(cells, sections[0].rows.slice(0, 3)))) return;
   const balanceAt = (rows: number[]): (number | undefined)[] => balanceOf(itemsAt(cells, sampleOf(rows)));
   const numericOf = (balance: (number | undefined)[]): number[] =>
@@ -63,10 +81,7 @@ function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>>
   for (const { above, rows: allRows } of sections) {
     const balance = balanceAt(allRows);
     const numeric = numericOf(balance);
-    const own = headingsOf(
-      above.map((row) => sheet.rows[row]),
-      numeric,
-    );
+    const own = headingsOf(writtenAt(sheet, above), numeric);
     // A page may repeat no headings. A wider one is another table.
     if (own.isHeaded || !headings || numeric.length > width) [headings, width] = [own, numeric.length];
     name = own.name ?? name;
@@ -88,14 +103,14 @@ function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>>
 
     for (const [rowName, rows] of rowsByTank(sheet, allRows, nameColumn)) {
       const rowCells = itemsAt(cells, rows);
-      const written = itemsAt(sheet.rows, sampleOf(rows, 3));
+      const written = writtenAt(sheet, sampleOf(rows, 3));
       const columns = indexes.map((index): Column => {
         const cellUnit = cellUnitOf(columnOf(written, index).filter((text) => text !== null));
         return { index, heading: byColumn(index), cells: columnOf(rowCells, index), cellUnit };
       });
+      const searched = hasLostMinus ? writtenAt(sheet, rows) : [];
       const lostMinus = ({ index, heading }: Column): boolean =>
-        heading.text.search(LOST_SIGN) >= 0 ||
-        (hasLostMinus && rows.some((row) => LOST_MINUS.test(String(sheet.rows[row][index]))));
+        heading.text.search(LOST_SIGN) >= 0 || searched.some((row) => LOST_MINUS.test(String(row[index])));
       const blocks = splitAtLevels(columns);
       const spans = blocks.map(({ columns: each }): [number, number] => [
         Math.min(each[0].index, each[1]?.index ?? Infinity),
@@ -111,7 +126,7 @@ function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>>
         const part = {
           name: names[at] ?? (rowName || name),
           columns: block.columns,
-          lines: rows.slice(),
+          lines: copyOf(rows),
           titles,
           unsettled,
         };
@@ -130,11 +145,11 @@ function draftsOf(joined: Block, lostMinus: boolean): TableDraft[] {
   const [level] = block.columns;
   const draftOf = (name: string, own: typeof roles.columns): TableDraft => ({
     name,
-    lines: block.lines.slice(),
+    lines: copyOf(block.lines),
     stated: omitBy(statedBy(block, { ...roles, columns: own }), (answer) => answer === undefined),
     unsettled: union(block.unsettled, roles.unsettled),
     columns: [
-      { heading: level.heading.shown, role: 'level', at: 0, cells: level.cells.slice() },
+      { heading: level.heading.shown, role: 'level', at: 0, cells: copyOf(level.cells) },
       ...own.map(({ heading, role, at, cells }): FoundColumn => ({
         heading: heading.shown,
         role,
@@ -156,7 +171,11 @@ export function tablesOfSheet(
 ): Outcome<{ tables: FoundTable[] }, ImportProblem> {
   const tooManyColumns = refuse({ kind: 'tooManyColumns', limit: TABLE_LIMITS.columns });
   const tooManyTanks = refuse({ kind: 'tooManyTanks', limit: TABLE_LIMITS.tanks });
-  if (sheet.rows.some((row) => row.length > MAX_SHEET_COLUMNS && row.slice(MAX_SHEET_COLUMNS).some(Boolean)))
+  if (
+    sheet.rows.some(
+      (row) => row.length > MAX_SHEET_COLUMNS && cellsOf(sheet, row).slice(MAX_SHEET_COLUMNS).some(Boolean),
+    )
+  )
     return tooManyColumns;
   // Roles are judged on a whole table, so pages are first joined by their headings, and only then by their roles.
   const blocks = joinParts(blocksOf(sheet, answers), most);

@@ -1,12 +1,12 @@
 // Whether "1,234" and "1.234" have decimals or thousands. A wrong guess is a factor of 1,000.
 import range from 'lodash/range';
-import sortBy from 'lodash/sortBy';
 import type { DecimalMark } from '../../language/numberFormat';
-import { bareNumber, isNumber, itemsAt, sampleOf } from './cells';
+import { bareNumber, cellsOf, itemsAt, sampleOf, writtenAt } from './cells';
 import type { Cell, FileAnswers, Sheet } from './found';
 
 export const AMBIGUOUS = /^[+-]?[1-9]\d{0,2}[.,]\d{3}$/;
 const PLAIN = /^-?[\d.,]+$/;
+const UNGROUPED = /^-?\d{4,}$/;
 
 const OTHER = { '.': ',', ',': '.' } as const;
 
@@ -20,56 +20,81 @@ function lastMark(text: string): DecimalMark | undefined {
   return text[at] as DecimalMark | undefined;
 }
 
-/** The decimal mark that a number proves: by having it, or by grouping with the other one twice. */
-function provenMark(text: string): DecimalMark | undefined {
-  const mark = lastMark(text);
-  if (!mark || AMBIGUOUS.test(text)) return undefined;
-  return text.indexOf(mark) === text.lastIndexOf(mark) ? mark : OTHER[mark];
-}
-
 function turnsOf(values: number[]): number {
-  const ways = values.map((value, at) => Math.sign(value - values[at - 1])).filter((way) => way);
-  return ways.filter((way, at) => at > 0 && way !== ways[at - 1]).length;
+  let [turns, last] = [0, 0];
+  for (let at = 1; at < values.length; at++) {
+    const step = values[at] - values[at - 1];
+    if (step * last < 0) turns++;
+    last = step || last;
+  }
+  return turns;
 }
 
 function onlyOne(marks: DecimalMark[]): DecimalMark | undefined {
   return marks.every((mark) => mark === marks[0]) ? marks[0] : undefined;
 }
 
-/** The decimal mark that several of these numbers prove, and none denies. */
-export function markProvenBy(texts: string[]): DecimalMark | undefined {
-  const proven = texts.filter((text) => PLAIN.test(text)).flatMap((text) => provenMark(text) ?? []);
-  return proven.length > 2 ? onlyOne(proven) : undefined;
-}
-
+/** A sample of one column's numbers. */
 interface Evidence {
-  /** The mark in the column's ambiguous numbers, if it has any. */
+  column: number;
+  rows: number[];
+  texts: string[];
+  /** The mark in its ambiguous numbers, if it has any. */
   used?: DecimalMark;
-  decimal?: DecimalMark;
   proven: DecimalMark[];
 }
 
-/** `orders` are ways to arrange the cells, in one of which a sound column runs one way. */
-function evidenceOf(texts: string[], values: number[], orders: () => number[][]): Evidence {
-  const proven = texts.flatMap((text) => (text && provenMark(text)) || []);
-  const ambiguous = texts.map((text) => text !== '' && AMBIGUOUS.test(text));
-  if (!ambiguous.includes(true)) return { proven };
-  const used = lastMark(texts[ambiguous.indexOf(true)])!;
+function evidenceOf(column: number, rows: number[], written: Cell[][]): Evidence {
+  const evidence: Evidence = { column, rows, texts: [], proven: [] };
+  for (let at = 0; at < rows.length; at++) {
+    const text = (evidence.texts[at] = textOf(written[at][column]));
+    const mark = lastMark(text);
+    if (!mark) continue;
+    if (AMBIGUOUS.test(text)) evidence.used ??= mark;
+    // A number proves a decimal mark by having it, or by grouping with the other one twice.
+    else evidence.proven.push(text.indexOf(mark) === text.lastIndexOf(mark) ? mark : OTHER[mark]);
+  }
+  return evidence;
+}
+
+/** How many fewer times a column turns back when it is read as thousands: 328, 691, 1.054 saves one. */
+function turnsSaved({ column, rows, texts }: Evidence, cells: Cell[][], neighbour?: Evidence): number {
+  const ambiguous = texts.map((text) => AMBIGUOUS.test(text));
+  // 148123 among numbers like 147.512 has lost its mark, and says nothing of theirs.
+  const inFile = range(rows.length).filter((at) => !UNGROUPED.test(texts[at]));
+  if (inFile.every((at) => ambiguous[at])) return 0;
+  // A folded page that is read across is in order only by its neighbour, if that is certain itself.
+  const orders = [inFile];
+  if (neighbour && !neighbour.used) {
+    const beside = rows.map((row) => Number(cells[row][neighbour.column]) || 0);
+    orders.push([...inFile].sort((a, b) => beside[a] - beside[b] || a - b));
+  }
   const [asDecimals, asThousands] = [1, 1000].map((factor) => {
-    const read = values.map((value, at) => (ambiguous[at] ? value * factor : value));
-    return Math.min(...orders().map((order) => turnsOf(itemsAt(read, order))));
+    const read = rows.map((row, at) => (cells[row][column] as number) * (ambiguous[at] ? factor : 1));
+    return Math.min(...orders.map((order) => turnsOf(itemsAt(read, order))));
   });
-  // 328, 691, 1.054 keeps its order only as thousands. That outweighs one mistyped cell, but not two.
-  const hasOrder = Math.min(asDecimals, asThousands) <= Math.max(2, values.length / 4);
-  const saved = hasOrder ? asDecimals - asThousands : 0;
-  const byOrder = saved === 0 ? undefined : saved > 0 ? OTHER[used] : used;
-  const isOutweighed = proven.length === 1 && Math.abs(saved) > 1;
-  return { used, proven, decimal: isOutweighed ? byOrder : (onlyOne(proven) ?? byOrder) };
+  return Math.min(asDecimals, asThousands) <= Math.max(2, rows.length / 4) ? asDecimals - asThousands : 0;
+}
+
+function readAsThousands(sheet: Sheet, cells: Cell[][], rows: number[], grouped: Evidence[]): void {
+  for (const row of rows) {
+    const [written, values] = [cellsOf(sheet, sheet.rows[row]), cells[row]];
+    for (let at = 0; at < grouped.length; at++) {
+      const { column, used } = grouped[at];
+      const text = written[column];
+      if (
+        typeof text === 'string' &&
+        text.includes(used!) &&
+        (AMBIGUOUS.test(text) || AMBIGUOUS.test(textOf(text)))
+      )
+        values[column] = Math.round(Number(values[column]) * 1000) || values[column];
+    }
+  }
 }
 
 /**
- * Reads as thousands, in `cells`, the numbers that have them. A column's own cells decide, then the sheet's other
- * columns. Returns the columns that neither decides.
+ * Reads as thousands, in `cells`, the numbers that have them. A mark that several of the sheet's numbers prove, and
+ * none denies, decides. Otherwise a column's own cells do, then the other columns. Returns those left undecided.
  */
 export function settleMarks(
   sheet: Sheet,
@@ -79,35 +104,36 @@ export function settleMarks(
   { decimalMark }: FileAnswers,
 ): number[] {
   const sample = sampleOf(dataRows, 8);
+  const written = writtenAt(sheet, sample);
   const evidence = columns.map((column) => {
-    const inSample = sample.filter((row) => isNumber(cells[row][column]));
-    const isShort = inSample.length < sample.length * 0.75;
-    const rows = isShort ? sampleOf(dataRows.filter((row) => isNumber(cells[row][column]))) : inSample;
-    const textsIn = (each: number): string[] => rows.map((row) => textOf(sheet.rows[row][each]));
-    // A folded page that is read across is in order only by its neighbour, if that is certain itself.
-    const orders = (): number[][] => {
-      const [inFile, neighbour] = [range(rows.length), columns.find((each) => each !== column) ?? column];
-      const isCertain = !textsIn(neighbour).some((text) => AMBIGUOUS.test(text));
-      return isCertain ? [inFile, sortBy(inFile, (at) => Number(cells[rows[at]][neighbour]))] : [inFile];
-    };
-    return evidenceOf(
-      textsIn(column),
-      rows.map((row) => cells[row][column] as number),
-      orders,
-    );
+    const hasNumber = (row: number): boolean => typeof cells[row][column] === 'number';
+    const inSample = sample.filter(hasNumber);
+    if (inSample.length === sample.length) return evidenceOf(column, sample, written);
+    const rows = inSample.length < sample.length * 0.75 ? sampleOf(dataRows.filter(hasNumber)) : inSample;
+    return evidenceOf(column, rows, writtenAt(sheet, rows));
   });
-  const known = evidence.flatMap(({ proven, decimal }) => (decimal ? [decimal] : proven));
-  const ofSheet = decimalMark ?? onlyOne(known);
+  if (!evidence.some(({ used }) => used)) return [];
 
-  return columns.filter((column, at) => {
-    const { used, decimal } = evidence[at];
-    if (!used) return false;
-    const mark = decimal ?? ofSheet ?? (used === sheet.mark ? used : undefined);
-    if (mark && mark !== used)
-      for (const row of dataRows) {
-        const text = textOf(sheet.rows[row][column]);
-        if (AMBIGUOUS.test(text) && text.includes(used)) cells[row][column] = Number(text.replace(used, ''));
-      }
-    return !mark;
+  const proofs = evidence.flatMap(({ proven }) => proven);
+  const beyondDoubt = proofs.length > 2 ? onlyOne(proofs) : undefined;
+  const own = evidence.map((each) => {
+    const { used, proven } = each;
+    if (!used || beyondDoubt) return used && beyondDoubt;
+    const saved = turnsSaved(
+      each,
+      cells,
+      evidence.find((other) => other !== each),
+    );
+    const byOrder = saved === 0 ? undefined : saved > 0 ? OTHER[used] : used;
+    // The order outweighs one mistyped cell, but not two.
+    return proven.length === 1 && Math.abs(saved) > 1 ? byOrder : (onlyOne(proven) ?? byOrder);
   });
+  const ofSheet = decimalMark ?? onlyOne(evidence.flatMap(({ proven }, at) => own[at] ?? proven));
+  // Where commas part the cells and nothing else tells, a point is the decimal mark.
+  const marks = evidence.map(
+    ({ used }, at) => own[at] ?? ofSheet ?? (used === '.' && sheet.delimiter === ',' ? used : undefined),
+  );
+  const grouped = evidence.filter(({ used }, at) => used && marks[at] === OTHER[used]);
+  if (grouped.length > 0) readAsThousands(sheet, cells, dataRows, grouped);
+  return columns.filter((_, at) => evidence[at].used && !marks[at]);
 }

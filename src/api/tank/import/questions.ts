@@ -1,6 +1,7 @@
 // What is still to be asked about a found table.
 import uniq from 'lodash/uniq';
-import type { Answers, FoundColumn, Question, Role, TableDraft } from './found';
+import { cellsOf } from './cells';
+import type { Answers, Cell, FileAnswers, FoundColumn, Question, Role, Sheet, TableDraft } from './found';
 
 export const FIGURE_ROLES = [
   'volume',
@@ -9,6 +10,8 @@ export const FIGURE_ROLES = [
   'correction',
   'heelPerDegree',
 ] as const;
+
+const SAMPLE_SIZE = 6;
 
 export function hasVolumes({ columns }: TableDraft): boolean {
   return columns.some(({ role }) => role === 'volume');
@@ -63,4 +66,16 @@ export function questionsLeft(table: TableDraft, given: Answers = {}): Question[
       (question) => needed[question] && !answers[question],
     ),
   ];
+}
+
+/** The first cells that a question about the whole file is about, row by row. */
+export function samplesFor(question: keyof FileAnswers, sheets: Sheet[]): Cell[][] {
+  const pattern = question === 'decimalMark' ? /\d[.,]\d{3}\b/ : /\?\s*\d/;
+  const samples: Cell[][] = [];
+  for (const sheet of sheets)
+    for (const row of sheet.rows) {
+      const cells = cellsOf(sheet, row).filter((cell) => typeof cell === 'string' && pattern.test(cell));
+      if (cells.length > 0 && samples.push(cells.slice(0, SAMPLE_SIZE)) === SAMPLE_SIZE) return samples;
+    }
+  return samples;
 }

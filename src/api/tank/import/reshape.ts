@@ -55,21 +55,25 @@ export function withLastDigits(block: Block): Block {
       ? { ...block, unsettled: [...block.unsettled, 'columns'] }
       : block;
 
-  const across = <Item>(item: (row: number, at: number) => Item): Item[] =>
-    level.cells.flatMap((_, row) => columns.map((__, at) => item(row, at)));
-  const levels = across((row, at) => {
+  const [levels, cells, lines]: [Cell[], Cell[], number[]] = [[], [], []];
+  const scale = areInches ? INCHES_PER_FOOT : 1;
+  for (let row = 0, to = 0; row < level.cells.length; row++) {
     const start = level.cells[row];
-    return isNumber(start) ? tidy((start + (at * step) / count) * (areInches ? INCHES_PER_FOOT : 1)) : null;
-  });
+    for (let at = 0; at < count; at++, to++) {
+      levels[to] = typeof start === 'number' ? tidy((start + (at * step) / count) * scale) : null;
+      cells[to] = columns[at][row];
+      lines[to] = block.lines[row];
+    }
+  }
   const { heading } = labelled[0].column;
   const words = heading.cells.filter(namesVolume);
   const volumes = { ...heading, shown: words.join(' '), cells: words, text: words.join(' ') };
   return {
     ...block,
-    lines: across((row) => block.lines[row]),
+    lines,
     columns: [
       { ...level, cells: levels, ...(areInches && { cellUnit: 'ftIn' as const }) },
-      { ...labelled[0].column, heading: volumes, cells: across((row, at) => columns[at][row]) },
+      { ...labelled[0].column, heading: volumes, cells },
     ],
   };
 }

@@ -3,10 +3,10 @@ import range from 'lodash/range';
 import sortBy from 'lodash/sortBy';
 import type { LevelKind } from '../../measure/levels';
 import { LEFT_OUT } from '../model';
-import { isNumber, itemsAt, sampleOf, samplePlaces } from './cells';
+import { isNumber, itemsAt, samplePlaces } from './cells';
 import type { Cell, FoundColumn, FoundTable, Suspect, TableDraft } from './found';
 import { questionsLeft } from './questions';
-import { isSound, movesOf, rowsOutOfOrder, tidy } from './series';
+import { isSound, movesOf, rowsOnGrid, rowsOutOfOrder, tidy } from './series';
 
 const holdsFigures = ({ role }: FoundColumn): boolean => role !== 'level' && role !== 'ignore';
 const levelCells = ({ columns }: TableDraft): Cell[] => columns.find(({ role }) => role === 'level')!.cells;
@@ -30,6 +30,8 @@ function ascends(cells: Cell[]): cells is number[] {
 function inOrder(draft: TableDraft): TableDraft & { levels: number[] } {
   const cells = levelCells(draft);
   if (ascends(cells)) return { ...draft, levels: cells };
+  const onGrid = rowsOnGrid(cells);
+  if (onGrid) return inOrder(withRows(draft, onGrid));
   const figures = draft.columns.filter(holdsFigures);
   const levels = cells.map((cell, row) => {
     if (typeof cell === 'number') return cell;
@@ -52,14 +54,14 @@ function inOrder(draft: TableDraft): TableDraft & { levels: number[] } {
 
 function curveOf(columns: FoundColumn[], stated: LevelKind | undefined): LevelKind | undefined {
   const volumes = columns.filter(({ role }) => role === 'volume');
-  const figures = volumes.map(({ cells }) => sampleOf(cells).filter(Boolean));
+  const places = samplePlaces(columns[0].cells.length);
   const balance = (lists: Cell[][]): number =>
     lists.map(movesOf).reduce((sum, { ups, downs }) => sum + ups - downs, 0);
-  const isPlain = Math.abs(balance(figures)) > 8 * volumes.length;
   const whole = volumes.map(({ cells }) => cells);
+  const ofSample = balance(whole.map((cells) => itemsAt(cells, places)));
   // With one volume only, the zeros tell which end is the bottom.
   const way =
-    (isPlain ? balance(figures) : balance(whole)) ||
+    (Math.abs(ofSample) > 8 * volumes.length ? ofSample : balance(whole)) ||
     (stated ? 0 : balance(whole.map((cells) => cells.map((cell) => (cell === 0 ? -1 : cell)))));
   return way > 0 ? 'dip' : way < 0 ? 'ullage' : volumes.length > 0 ? stated : undefined;
 }
@@ -105,11 +107,9 @@ export function review(draft: TableDraft): FoundTable {
   return { ...table, questions: questionsLeft(table) };
 }
 
-function isBlankRow({ columns }: TableDraft, row: number): boolean {
-  return (
-    columns.some(holdsFigures) &&
-    columns.every((column) => !holdsFigures(column) || column.cells[row] === null)
-  );
+function isBlankRow(figures: FoundColumn[], row: number): boolean {
+  for (let at = 0; at < figures.length; at++) if (figures[at].cells[row] !== null) return false;
+  return figures.length > 0;
 }
 
 function rowsFrom(draft: TableDraft, first: number, last: number): TableDraft {
@@ -120,7 +120,8 @@ function rowsFrom(draft: TableDraft, first: number, last: number): TableDraft {
 export function firstReview(draft: TableDraft): FoundTable {
   const volumes = draft.columns.filter(({ role }) => role === 'volume');
   const levels = levelCells(draft);
-  const isBlank = (row: number): boolean => isBlankRow(draft, row);
+  let figures = draft.columns.filter(holdsFigures);
+  const isBlank = (row: number): boolean => isBlankRow(figures, row);
   const isZeros = (row: number): boolean =>
     volumes.length > 0 && levels[row] === 0 && volumes.every(({ cells }) => !cells[row]);
   let [first, last] = [0, levels.length - 1];
@@ -139,8 +140,8 @@ export function firstReview(draft: TableDraft): FoundTable {
   const table = review(rowsFrom(draft, first, last));
 
   // On folded pages, the ends of the file are not the ends of the table.
-  [first, last] = [0, table.levels.length - 1];
-  while (first < last && isBlankRow(table, first)) first++;
-  while (first < last && isBlankRow(table, last)) last--;
+  [first, last, figures] = [0, table.levels.length - 1, table.columns.filter(holdsFigures)];
+  while (first < last && isBlank(first)) first++;
+  while (first < last && isBlank(last)) last--;
   return last - first + 1 === table.levels.length ? table : review(rowsFrom(table, first, last));
 }

@@ -2,8 +2,9 @@
 import findIndex from 'lodash/findIndex';
 import memoize from 'lodash/memoize';
 import { LEFT_OUT } from '../model';
-import { balanceOf, isNumber, sampleOf } from './cells';
+import { balanceOf, cellsOf, isNumber, sampleOf } from './cells';
 import type { Cell, Sheet } from './found';
+import type { ReadRows } from './rows';
 import { isHeadingWord, plain, WORDS } from './words';
 
 /** A run of rows of figures, and all rows since the run before it, by their places in the sheet. */
@@ -30,7 +31,7 @@ function profileOf(cells: Cell[][]): { isNumeric: boolean[]; lead: number } {
   return { isNumeric: balance.map((count) => count! > 0), lead: Math.max(0, lead) };
 }
 
-function kindsOf(cells: Cell[][], isAllNumbers: boolean[], isNumeric: boolean[], lead: number): Kind[] {
+function kindsOf(cells: Cell[][], isLikeAbove: boolean[], isNumeric: boolean[], lead: number): Kind[] {
   const isHeading = memoize((text: string) => {
     const words = plain(text);
     return WORDS.page.test(words) || WORDS.tank.test(words) || isHeadingWord(words);
@@ -53,10 +54,10 @@ function kindsOf(cells: Cell[][], isAllNumbers: boolean[], isNumeric: boolean[],
     if (typeof row[lead] !== 'number') return 'levelless';
     return numbers > 1 && strays === 0 ? 'figures' : 'partial';
   };
-  const kinds: Kind[] = new Array(cells.length).fill('figures');
-  const shortest = Math.max(1, lead) + 1;
+  const kinds: Kind[] = new Array(cells.length);
+  let kind: Kind = 'blank';
   for (let row = 0; row < cells.length; row++)
-    if (!isAllNumbers[row] || cells[row].length < shortest) kinds[row] = kindOf(cells[row]);
+    kinds[row] = kind = isLikeAbove[row] ? kind : kindOf(cells[row]);
   return kinds;
 }
 
@@ -64,7 +65,7 @@ function isBetween(value: Cell, a: Cell | undefined, b: Cell | undefined): boole
   return isNumber(value) && isNumber(a) && isNumber(b) && (value - a) * (value - b) <= 0;
 }
 
-function settle(kinds: Kind[], cells: Cell[][], raw: Cell[][], lead: number): void {
+function settle(kinds: Kind[], cells: Cell[][], sheet: Sheet, lead: number): void {
   const levelAt = (row: number): number => (kinds[row] === 'figures' ? (cells[row][lead] as number) : NaN);
   const continues = (row: number, way: number): boolean => {
     const level = cells[row][lead] as number;
@@ -76,14 +77,16 @@ function settle(kinds: Kind[], cells: Cell[][], raw: Cell[][], lead: number): vo
   };
   const isPartOfRun = (row: number, way: number): boolean => {
     if (kinds[row - way] !== 'figures') return false;
+    if (continues(row, way)) return true;
     const [numbers, texts] = [
       cells[row].filter(isNumber).length,
       cells[row].filter((cell) => typeof cell === 'string').length,
     ];
-    const saysBlank = raw[row].some((text, at) => cells[row][at] === null && /\w/.test(String(text ?? '')));
+    const saysBlank = cellsOf(sheet, sheet.rows[row]).some(
+      (text, at) => cells[row][at] === null && /\w/.test(String(text ?? '')),
+    );
     const isEnclosed = kinds[row + way] === 'figures';
     return (
-      continues(row, way) ||
       (saysBlank && texts === 0) ||
       numbers > 2 * Math.max(1, texts) ||
       (isEnclosed && (texts > 0 || isBetween(cells[row][lead], levelAt(row - 1), levelAt(row + 1))))
@@ -133,10 +136,10 @@ function settle(kinds: Kind[], cells: Cell[][], raw: Cell[][], lead: number): vo
     if (kinds[row] === 'partial' && isPartOfRun(row, -1)) kinds[row] = 'figures';
 }
 
-export function sectionsOf(cells: Cell[][], { rows: raw, isAllNumbers = [] }: Sheet): Section[] {
+export function sectionsOf({ cells, isLikeAbove }: ReadRows, sheet: Sheet): Section[] {
   const { isNumeric, lead } = profileOf(cells);
-  const kinds = kindsOf(cells, isAllNumbers, isNumeric, lead);
-  settle(kinds, cells, raw, lead);
+  const kinds = kindsOf(cells, isLikeAbove, isNumeric, lead);
+  settle(kinds, cells, sheet, lead);
 
   const sections: Section[] = [];
   let above: number[] = [];
@@ -149,7 +152,7 @@ export function sectionsOf(cells: Cell[][], { rows: raw, isAllNumbers = [] }: Sh
     return !((last - first) * (next - last) >= 0);
   };
   let seen = new Set<string>();
-  const textOf = (row: number): string => raw[row].join('\t').trimEnd();
+  const textOf = (row: number): string => cellsOf(sheet, sheet.rows[row]).join('\t').trimEnd();
   /** A blank row, a page number, or a row that also stands above this section. */
   const saysNothingNew = (row: number): boolean =>
     kinds[row] === 'blank' ||

@@ -4,8 +4,43 @@ import { isNumber } from './cells';
 import type { Cell } from './found';
 
 /** Without a double's noise, which a difference of two decimals has. */
-export const tidy = (value: number): number =>
-  Number.isInteger(value) ? value + 0 : Number(value.toFixed(9));
+export const tidy = (value: number): number => (value === (value | 0) ? value + 0 : Number(value.toFixed(9)));
+
+export interface Span {
+  min: number;
+  max: number;
+}
+
+export function spanIn(levels: Cell[]): Span {
+  let [min, max] = [Infinity, -Infinity];
+  for (let row = 0; row < levels.length; row++) {
+    const level = levels[row];
+    if (typeof level !== 'number') continue;
+    if (level < min) min = level;
+    if (level > max) max = level;
+  }
+  return { min, max };
+}
+
+/** The rows by rising level, if those are numbers about a step apart. Hermes takes ten times as long to sort them. */
+export function rowsOnGrid(levels: Cell[]): number[] | undefined {
+  const { min, max } = spanIn(levels);
+  const slots = new Int32Array(2 * levels.length + 1);
+  const scale = (slots.length - 1) / (max - min);
+  for (let row = 0; row < levels.length; row++) {
+    const level = levels[row];
+    if (typeof level !== 'number') return undefined;
+    const slot = ((level - min) * scale) | 0;
+    if (slots[slot] > 0) return undefined;
+    slots[slot] = row + 1;
+  }
+  const rows: number[] = new Array(levels.length);
+  for (let slot = 0, at = 0, count = slots.length; slot < count; slot++) {
+    const row = slots[slot];
+    if (row > 0) rows[at++] = row - 1;
+  }
+  return rows;
+}
 
 /** The step that most of its first rows share, in any order of rows. */
 export function regularStep(cells: Cell[]): number | undefined {

@@ -4,16 +4,13 @@ import minBy from 'lodash/minBy';
 import sumBy from 'lodash/sumBy';
 import Papa from 'papaparse';
 import { isNumber, readCell, sampleOf } from './cells';
-import type { Cell, Sheet } from './found';
-import { markProvenBy } from './marks';
+import type { Sheet } from './found';
 import { lengthUnitIn, plain, volumeUnitIn, WORDS } from './words';
 
 const SAMPLE_LENGTH = 4000;
 /** None of these is ever part of a number. */
 const SEPARATORS = ['\t', ';', '|', ':', '~', '^', '#', '!'];
 const WIDEST_PRINTED_LINE = 1000;
-/** A number of more digits would be infinite. */
-const LONGEST_FINITE = 308;
 
 /** A tank's name before each aligned row. */
 const LEADING_NAME = /^ *[a-z]\S{0,30}( \S{1,30}){0,5}(?= {2,}-?\d)/i;
@@ -35,7 +32,7 @@ function separatorOf(text: string): string {
         )
       : text.split('\n');
   const lines = sampleOf(
-    (parts.length > 0 ? parts : text.split('\n', 10))
+    sampleOf(parts.length > 0 ? parts : text.split('\n', 10), 30)
       .map((line) => line.slice(0, 200))
       .filter((line) => /\d\D+\d/.test(line)),
     5,
@@ -142,39 +139,14 @@ function splitAtSpaces(text: string): string[][] {
   });
 }
 
-/** Without one of these or a quote, JSON takes no other text than whole numbers and gaps. */
-const MORE_THAN_PLAIN = ['e', 'E', 'l', '[', '{', '.', ','];
-
-function numbersIn(json: string): number[] | undefined {
-  try {
-    return JSON.parse('[' + json + ']');
-  } catch {
-    return undefined;
-  }
-}
-
-/**
- * JSON reads a line of plain numbers several times faster than its cells can be read one by one. Numbers with a
- * mark are plain only once the file has proved it to be its decimal one.
- */
-function unquotedSheet(name: string, text: string, delimiter: string): Sheet {
-  const lines = text.split('\n');
-  const figures = sampleOf(lines, 4).filter((line) => /^-?\d/.test(line));
-  const mark = markProvenBy(figures.flatMap((line) => line.trim().split(delimiter, 8)));
-  const pointed = mark === ',' ? text.replaceAll(',', '.') : text;
-  const json = delimiter === ',' ? lines : pointed.replaceAll(delimiter, ',').split('\n');
-  const odd = MORE_THAN_PLAIN.filter((each) => each !== delimiter && each !== mark && text.includes(each));
-  const isAllNumbers: boolean[] = new Array(lines.length);
-  const rows: Cell[][] = new Array(lines.length);
-  for (let at = 0; at < lines.length; at++) {
-    const line = lines[at];
-    let isPlain = line >= '-' && line < ':' && line.length <= LONGEST_FINITE;
-    for (let each = 0; isPlain && each < odd.length; each++) isPlain = !line.includes(odd[each]);
-    const numbers = isPlain ? numbersIn(json[at]) : undefined;
-    isAllNumbers[at] = numbers !== undefined;
-    rows[at] = numbers ?? line.split(delimiter);
-  }
-  return { name, rows, isAllNumbers, mark: mark ?? (delimiter === ',' ? '.' : undefined) };
+function quotedRows(text: string, delimiter: string): string[][] {
+  // Papaparse takes a CR after a closing quote only before a line break.
+  const parsed = Papa.parse<string[]>(`${text}\n`, { delimiter, newline: '\n' });
+  // A quote that is never closed, such as a ditto mark, would swallow the rows after it.
+  if (!parsed.errors.some(({ code }) => code === 'MissingQuotes')) return parsed.data.slice(0, -1);
+  // Left around a heading, quotes would say inches.
+  const transform = (cell: string): string => cell.replace(/^"(.*)"\r?$/, '$1');
+  return Papa.parse<string[]>(text, { delimiter, newline: '\n', fastMode: true, transform }).data;
 }
 
 export function sheetOfText(name: string, raw: string): Sheet {
@@ -184,12 +156,8 @@ export function sheetOfText(name: string, raw: string): Sheet {
     : raw;
   const delimiter = separatorOf(text);
   if (delimiter === ' ') return { name, rows: splitAtSpaces(text) };
-  if (!text.includes('"')) return unquotedSheet(name, text, delimiter);
-  const parsed = Papa.parse<string[]>(text, { delimiter, newline: '\n' });
-  // A quote that is never closed, such as a ditto mark, would swallow the rows after it.
-  const hasOpenQuote = parsed.errors.some(({ code }) => code === 'MissingQuotes');
-  const { data } = hasOpenQuote
-    ? Papa.parse<string[]>(text, { delimiter, newline: '\n', fastMode: true })
-    : parsed;
-  return { name, rows: data, ...(delimiter === ',' && { mark: '.' }) };
+  const quotesEnd = text.includes('"') ? `${text}\n`.indexOf('\n', text.lastIndexOf('"')) : -1;
+  const quoted: Sheet['rows'] = quotesEnd < 0 ? [] : quotedRows(text.slice(0, quotesEnd), delimiter);
+  const rows = quoted.concat(text.slice(quotesEnd + 1).split('\n'));
+  return { name, rows, delimiter };
 }

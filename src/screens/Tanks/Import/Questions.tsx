@@ -7,6 +7,7 @@ import { TRADE_VOLUME_UNITS } from '../../../api/measure/units';
 import { PER_UNITS } from '../../../api/tank/fields';
 import type { Answers, FileAnswers } from '../../../api/tank/import/found';
 import type { AnswerName } from '../../../api/tank/import/proposal';
+import { samplesFor } from '../../../api/tank/import/questions';
 import type { CorrectionUnit } from '../../../api/tank/model';
 import { Button } from '../../shared/controls/buttons';
 import { Choice, type Option } from '../../shared/controls/choices';
@@ -15,8 +16,6 @@ import { Body } from '../../shared/layout/Body';
 import { Screen } from '../../shared/layout/Screen';
 import { TABULAR } from '../../shared/theme';
 import type { FoundInFile } from './TankImport';
-
-const SAMPLE_ROWS = 6;
 
 interface FileQuestionProps {
   question: keyof FileAnswers;
@@ -28,10 +27,7 @@ interface FileQuestionProps {
 export function FileQuestion({ question, found, onAnswer, onCancel }: FileQuestionProps): ReactNode {
   const { t } = useI18n();
   const isMark = question === 'decimalMark';
-  const isAskedAbout = (cell: unknown): boolean =>
-    typeof cell === 'string' && (isMark ? /\d[.,]\d{3}\b/ : /\?\s*\d/).test(cell);
-  const sheet = found.sheets.find(({ rows }) => rows.some((row) => row.some(isAskedAbout)));
-  const samples = sheet?.rows.filter((row) => row.some(isAskedAbout)).slice(0, SAMPLE_ROWS) ?? [];
+  const samples = samplesFor(question, found.sheets);
   const options = isMark
     ? [
         { value: 'point', label: t('tank.import.point'), answers: { decimalMark: '.' } as const },
@@ -58,7 +54,7 @@ export function FileQuestion({ question, found, onAnswer, onCancel }: FileQuesti
         />
         {samples.map((row, at) => (
           <Text key={at} style={TABULAR}>
-            {row.filter(isAskedAbout).slice(0, SAMPLE_ROWS).join('    ')}
+            {row.join('    ')}
           </Text>
         ))}
       </Body>
