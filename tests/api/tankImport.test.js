@@ -61,6 +61,15 @@ describe('one tank at even keel', () => {
       ],
     ],
     ['bare page numbers', [['Dip', 'Volume'], ...plainRows(pageOf(0)), [7, ''], ...plainRows(pageOf(100))]],
+    [
+      'footers of a page’s number and the count',
+      [0, 100].flatMap((from, at) => [['Dip', 'Volume'], ...plainRows(pageOf(from)), [at + 11, 18]]),
+    ],
+    [
+      'footers of a hull’s number and a year',
+      [0, 100].flatMap((from) => [['Dip', 'Volume'], ...plainRows(pageOf(from)), [2041, 2019]]),
+    ],
+    ['one footer below a blank line', [...plainRows(), [], [11, 18]]],
     ['a blank line after each row', plainRows().flatMap((row) => [row, []])],
     ['descending rows', plainRows().reverse()],
     ["a folded page's reading order", range(10).flatMap((at) => plainRows([at * 10, 100 + at * 10]))],
@@ -288,6 +297,9 @@ test('Swiss thousands are no feet and inches, also with a gap around them', () =
   expect([table.stated.levelUnit, valueOf(table, 1200)]).toEqual(['mm', 3005]);
 });
 
+test('a last row far above the others is no footer', () =>
+  expect(valueOf(tableOf([...plainRows(), [], ...plainRows([12_000])]), 5000)).toBe(2510));
+
 test('a ship’s M/V is no unit', () =>
   expect(tableOf([['M/V North Star', 'Hull 2041'], ...plainRows()]).questions).toContain('levelUnit'));
 
@@ -317,6 +329,13 @@ test.each([
       ...TRIMS.map((trim) => [`Trim ${trim}`, ...LEVELS.map((level) => held(level, trim))]),
     ],
   ],
+  ...['Tank', ''].map((corner) => [
+    `a row for each numbered tank, under "${corner}"`,
+    [
+      [corner, 0, 25, 100, 200],
+      ...range(6, (at) => [at + 1, ...[0, 25, 100, 200].map((level) => held(level) * (at + 1))]),
+    ],
+  ]),
   [
     'inches down',
     [
@@ -579,6 +598,7 @@ describe('suspect cells', () => {
     ['too small and too large', { 50: [50, 3.5], 120: [120, 700] }, [50, 120]],
     ['only just past its neighbour', { 50: [50, 41], 120: [120, 64] }, [50, 120]],
     ['text', { 50: [50, '3S'] }, [50]],
+    ['a stray per cent sign', { 50: [50, '3%5'], 120: ['1%0', 70] }, [50, 120]],
     ['a level that is text', { 50: ['5O', 35] }, [50]],
     ['a level twice', { 50: [60, 39] }, [60, 60]],
     [

@@ -12,6 +12,8 @@ import { lengthUnitIn, namesVolume } from './words';
 
 const FEWEST_DIGITS = 4;
 const FEWEST_ACROSS = 5;
+/** In metres or feet. */
+const LARGEST_TRIM = 20;
 
 /** Whether each row carries on where the one before it ends, by about its own step. Trims do not. */
 function runsOn(levels: Cell[], columns: Cell[][], step: number): boolean {
@@ -123,12 +125,17 @@ export function startsWithScale(rows: Cell[][]): boolean {
   return tidy(Math.abs(scale[1] - scale[0])) === step && breaksIn(scale) + breaksIn(below) === 0 && !runsDown;
 }
 
-/** Whether its volumes fill the tank from column to column, and hardly from row to row. No trim does that. */
+/**
+ * Whether its volumes fill the tank from column to column, as no trim does. They then grow little from row to row,
+ * or their headings are too large for trims.
+ */
 export function fillsAcross(columns: Assigned[]): boolean {
   const volumes = columns.filter(({ role, axis, top }) => role === 'volume' && !axis && top > 0);
-  if (volumes.length < FEWEST_ACROSS) return false;
+  const areLevels =
+    volumes.length > 2 && volumes.every(({ at }) => at >= 0) && volumes.some(({ at }) => at > LARGEST_TRIM);
+  if (volumes.length < FEWEST_ACROSS && !areLevels) return false;
   const tops = volumes.map(({ top }) => top);
   const across = Math.max(...tops) - Math.min(...tops);
   const down = Math.max(...volumes.map(({ sample, top }) => top - Math.min(...sample)));
-  return across > Math.max(...tops) / 2 && across > 2 * down;
+  return across > Math.max(...tops) / 2 && (areLevels || across > 2 * down);
 }

@@ -1,6 +1,7 @@
 // Which rows of a sheet hold figures, and which are titles, headings and page numbers between them.
 import findIndex from 'lodash/findIndex';
 import memoize from 'lodash/memoize';
+import range from 'lodash/range';
 import { LEFT_OUT } from '../model';
 import { balanceOf, cellsOf, isNumber, sampleOf } from './cells';
 import type { Cell, Sheet } from './found';
@@ -21,6 +22,8 @@ type Kind = 'blank' | 'words' | 'figures' | 'partial' | 'levelless';
 
 /** A folded page that is read across gives a level the same step as the one this many rows before, at most. */
 const MAX_FOLDS = 6;
+/** A figure with one other character in it. */
+const SLIP = /^[-\d.,]{0,20}\S[\d.,]+$/;
 
 /** The columns that hold figures, and the first that is well filled: as a rule, the level. */
 function profileOf(cells: Cell[][]): { isNumeric: boolean[]; lead: number } {
@@ -125,10 +128,19 @@ function settle(kinds: Kind[], cells: Cell[][], sheet: Sheet, lead: number): voi
     );
   };
 
+  /** A slip such as "3%5" can look like a heading's word. */
+  const hasSlip = (row: number): boolean =>
+    kinds[row - 1] === 'figures' &&
+    kinds[row + 1] === 'figures' &&
+    cells[row].some(isNumber) &&
+    cells[row].every(
+      (cell, at) => typeof cell !== 'string' || cell === cells[row - 1][at] || SLIP.test(cell),
+    );
+
   for (let row = 0; row < kinds.length; row++) {
     const kind = kinds[row];
     if (kind === 'figures' || kind === 'blank') continue;
-    if (kind === 'partial' ? isPartOfRun(row, 1) : kind === 'levelless' && holdsFigures(row))
+    if (kind === 'partial' ? isPartOfRun(row, 1) : kind === 'levelless' ? holdsFigures(row) : hasSlip(row))
       kinds[row] = 'figures';
     else if (cells[row].filter(isNumber).length > 1) headings.add(cells[row].filter(isNumber).join());
   }
@@ -136,10 +148,36 @@ function settle(kinds: Kind[], cells: Cell[][], sheet: Sheet, lead: number): voi
     if (kinds[row] === 'partial' && isPartOfRun(row, -1)) kinds[row] = 'figures';
 }
 
+/**
+ * Footers of two whole numbers, such as a page's and the count. Each ends a run of rows, out of its order. So does
+ * a mistyped level, but not twice, nor apart from the run.
+ */
+function footersOf(kinds: Kind[], cells: Cell[][], lead: number): number[] {
+  const levelAt = (row: number): number => Number(cells[row]?.[lead] ?? NaN);
+  const footers: number[] = [];
+  for (let row = kinds.indexOf('figures'); row >= 0; row = kinds.indexOf('figures', row + 1)) {
+    while (kinds[row + 1] === 'figures') row++;
+    const numbers = cells[row].filter(isNumber);
+    if (row === 0 || numbers.length !== 2 || !numbers.every(Number.isInteger)) continue;
+    const last = kinds.lastIndexOf('figures', row - 1);
+    const run = range(last - MAX_FOLDS - 1, last + 1);
+    const way = Math.sign(levelAt(last) - levelAt(last - 1));
+    const follows = (later: number, earlier: number): boolean =>
+      way * (levelAt(later) - levelAt(earlier)) > 0;
+    if (!run.every((each, at) => kinds[each] === 'figures' && (at === 0 || follows(each, each - 1))))
+      continue;
+    const next = kinds.indexOf('figures', row + 1);
+    const isRepeated = footers.length > 0 && levelAt(row) === levelAt(footers[0]);
+    if (follows(last, row) || (follows(next, last) && follows(row, next)) || isRepeated) footers.push(row);
+  }
+  return footers.filter((row) => footers.length > 1 || kinds[row - 1] !== 'figures');
+}
+
 export function sectionsOf({ cells, isLikeAbove }: ReadRows, sheet: Sheet): Section[] {
   const { isNumeric, lead } = profileOf(cells);
   const kinds = kindsOf(cells, isLikeAbove, isNumeric, lead);
   settle(kinds, cells, sheet, lead);
+  for (const row of footersOf(kinds, cells, lead)) kinds[row] = 'blank';
 
   const sections: Section[] = [];
   let above: number[] = [];
