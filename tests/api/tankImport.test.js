@@ -599,6 +599,7 @@ describe('suspect cells', () => {
     ['only just past its neighbour', { 50: [50, 41], 120: [120, 64] }, [50, 120]],
     ['text', { 50: [50, '3S'] }, [50]],
     ['a stray per cent sign', { 50: [50, '3%5'], 120: ['1%0', 70] }, [50, 120]],
+    ['a stray letter or degree', { 50: [50, '35h'], 120: ['12°', 70] }, [50, 120]],
     ['a level that is text', { 50: ['5O', 35] }, [50]],
     ['a level twice', { 50: [60, 39] }, [60, 60]],
     [

@@ -23,7 +23,7 @@ type Kind = 'blank' | 'words' | 'figures' | 'partial' | 'levelless';
 /** A folded page that is read across gives a level the same step as the one this many rows before, at most. */
 const MAX_FOLDS = 6;
 /** A figure with one other character in it. */
-const SLIP = /^[-\d.,]{0,20}\S[\d.,]+$/;
+const SLIP = /^(?=.*\d)[-\d.,]{0,20}.[\d.,]{0,20}$/;
 
 /** The columns that hold figures, and the first that is well filled: as a rule, the level. */
 function profileOf(cells: Cell[][]): { isNumeric: boolean[]; lead: number } {
@@ -128,19 +128,23 @@ function settle(kinds: Kind[], cells: Cell[][], sheet: Sheet, lead: number): voi
     );
   };
 
-  /** A slip such as "3%5" can look like a heading's word. */
-  const hasSlip = (row: number): boolean =>
-    kinds[row - 1] === 'figures' &&
-    kinds[row + 1] === 'figures' &&
-    cells[row].some(isNumber) &&
-    cells[row].every(
-      (cell, at) => typeof cell !== 'string' || cell === cells[row - 1][at] || SLIP.test(cell),
+  /** A slip such as "3%5" or "12°" looks like a heading, but the levels run on past it. */
+  const hasSlip = (row: number): boolean => {
+    if (kinds[row - 1] !== 'figures' || kinds[row + 1] !== 'figures' || !cells[row].some(isNumber))
+      return false;
+    const texts = cells[row].filter((cell, at) => typeof cell === 'string' && cell !== cells[row - 1][at]);
+    return (
+      texts.length === 1 && SLIP.test(String(texts[0])) && (continues(row + 1, 1) || continues(row - 1, -1))
     );
+  };
 
   for (let row = 0; row < kinds.length; row++) {
     const kind = kinds[row];
     if (kind === 'figures' || kind === 'blank') continue;
-    if (kind === 'partial' ? isPartOfRun(row, 1) : kind === 'levelless' ? holdsFigures(row) : hasSlip(row))
+    if (
+      (kind === 'partial' ? isPartOfRun(row, 1) : kind === 'levelless' && holdsFigures(row)) ||
+      hasSlip(row)
+    )
       kinds[row] = 'figures';
     else if (cells[row].filter(isNumber).length > 1) headings.add(cells[row].filter(isNumber).join());
   }
