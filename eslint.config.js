@@ -43,6 +43,8 @@ module.exports = defineConfig([
   expo,
   {
     files: ['src/**', 'App.tsx'],
+    // Expo's list has each import looked for under 35 endings.
+    settings: { 'import/resolver': { node: { extensions: ['.ts', '.tsx', '.js'] } } },
     rules: {
       '@typescript-eslint/explicit-function-return-type': ['error', { allowExpressions: true }],
       // Libraries, then the rest by path.

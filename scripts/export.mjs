@@ -1,4 +1,6 @@
 // Exports the app: `node scripts/export.mjs web android ios`. The web build goes to dist/, the others to build/phones/.
+// A flag such as --no-minify goes to the web export.
+import partition from 'lodash/partition.js';
 import { execSync } from 'node:child_process';
 import { readdirSync, readFileSync, statSync } from 'node:fs';
 import path from 'node:path';
@@ -8,7 +10,8 @@ const MAX_PHONE_BYTES = 7_000_000;
 
 function exportTo(folder, platforms, ...flags) {
   const options = [...platforms.map((platform) => `-p ${platform}`), `--output-dir ${folder}`, ...flags];
-  execSync(`npx expo export ${options.join(' ')}`, {
+  // Each of Metro's workers loads and warms up Babel for itself, so more would cost more than they save.
+  execSync(`npx expo export --max-workers ${platforms.length} ${options.join(' ')}`, {
     stdio: ['ignore', 'ignore', 'inherit'],
     env: { ...process.env, EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' },
   });
@@ -21,17 +24,14 @@ function reportBytes(platform, folder, names) {
   return bytes;
 }
 
-// Each of Metro's workers loads and warms up Babel for itself, so more than two cost more than they save.
-const WORKERS = '--max-workers 2';
-
-function exportWeb() {
-  exportTo('dist', ['web'], WORKERS);
+function exportWeb(flags) {
+  exportTo('dist', ['web'], ...flags);
   reportBytes('web', 'dist', readdirSync('dist', { recursive: true }));
 }
 
 function exportPhones(platforms) {
   const folder = path.join('build', 'phones');
-  exportTo(folder, platforms, WORKERS, hasHermes ? '' : '--no-bytecode');
+  exportTo(folder, platforms, hasHermes ? '' : '--no-bytecode');
   const { fileMetadata } = JSON.parse(readFileSync(path.join(folder, 'metadata.json')));
   for (const platform of platforms) {
     const { bundle, assets } = fileMetadata[platform];
@@ -40,7 +40,7 @@ function exportPhones(platforms) {
   }
 }
 
-const platforms = process.argv.slice(2);
+const [flags, platforms] = partition(process.argv.slice(2), (word) => word.startsWith('--'));
 const phones = platforms.filter((platform) => platform !== 'web');
-if (platforms.includes('web')) exportWeb();
+if (platforms.includes('web')) exportWeb(flags);
 if (phones.length > 0) exportPhones(phones);

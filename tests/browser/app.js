@@ -6,9 +6,6 @@ import { supplyFonts } from './fonts';
 
 export { expect };
 
-/** Set by `npm run test:full`: a test that takes a sample takes everything. */
-export const FULL_MATRIX = Boolean(process.env.FULL_MATRIX);
-
 // Paper's Snackbar always asks for the native driver, which a browser lacks.
 const EXPECTED_WARNING = /^Animated: `useNativeDriver` is not supported/;
 

@@ -1,12 +1,13 @@
 // What needs a real layout, clipboard or keyboard.
 import { PREMIUM, version2Store } from '../support/stored';
+import { sample } from '../support/sample';
 import { expect, test } from './app';
 
 test.use({ locale: 'en-GB' });
 
 const whole = { ratio: 0.98 };
 
-for (const pasted of ['250\t300', '250\n300', '250\r\n300\r\n']) {
+for (const pasted of sample(['250\r\n300\r\n'], ['250\t300', '250\n300'])) {
   test(`pasting ${JSON.stringify(pasted)} is refused`, async ({ app, page, context }) => {
     await context.grantPermissions(['clipboard-read', 'clipboard-write']);
     await app.open();
@@ -61,13 +62,16 @@ test('a toast lies in the header, and covers neither a field nor Save', async ({
   await expect(app.at('toast')).toHaveCount(0);
 });
 
-// The lower heights are what a keyboard leaves.
-for (const [width, height] of [
-  [320, 568],
+const ABOVE_KEYBOARD = [
   [320, 290],
-  [844, 390],
   [844, 170],
-]) {
+];
+const WHOLE_SCREEN = [
+  [320, 568],
+  [844, 390],
+];
+
+for (const [width, height] of sample(ABOVE_KEYBOARD, WHOLE_SCREEN)) {
   test(`the result and the field being typed in are both in view at ${width} × ${height}`, async ({
     app,
     page,

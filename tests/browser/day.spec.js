@@ -1,13 +1,11 @@
 // A day's work, as a new user would do it.
 import { RUNS, SUMMARY } from '../reference/proving';
+import { sample } from '../support/sample';
 import { expect, test } from './app';
 
 const DAY_MS = 86_400_000;
 
-for (const [locale, mark] of [
-  ['en-GB', '.'],
-  ['de-DE', ','],
-]) {
+for (const [locale, mark] of sample([['de-DE', ',']], [['en-GB', '.']])) {
   const local = (value) => String(value).replace('.', mark);
   const localised = (fields) =>
     Object.fromEntries(Object.entries(fields).map(([name, value]) => [name, local(value)]));

@@ -2,7 +2,8 @@
 import { calibrations } from '../../src/state/calibrations';
 import { storedCalibration } from '../support/calibrations';
 import { PREMIUM, storedToday } from '../support/stored';
-import { expect, FULL_MATRIX, test } from './app';
+import { FULL_MATRIX } from '../support/sample';
+import { expect, test } from './app';
 import { WALKS } from './tour';
 
 test.use({ viewport: { width: 375, height: 667 }, locale: 'en-GB', hasTouch: true });

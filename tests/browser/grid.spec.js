@@ -1,6 +1,7 @@
 import Papa from 'papaparse';
 import { generateTable } from '../../src/api/petroleum';
 import { PREMIUM } from '../support/stored';
+import { sample } from '../support/sample';
 import { expect, test } from './app';
 
 const FULL_SIZE = { rowFrom: -50, rowTo: 149.9, rowStep: 0.1, colFrom: 600, colTo: 1170, colStep: 30 };
@@ -14,11 +15,11 @@ test.describe('a full-size table', () => {
     await app.tap('generate');
   });
 
-  for (const [width, height] of [
+  const phones = [
     [390, 844],
     [844, 390],
-    [1024, 1366],
-  ]) {
+  ];
+  for (const [width, height] of sample([[1024, 1366]], phones)) {
     test(`the headings stay in place at the far corner, on ${width} × ${height}`, async ({ app, page }) => {
       await page.setViewportSize({ width, height });
       const box = (testID) => app.at(testID).boundingBox();

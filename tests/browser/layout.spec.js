@@ -1,5 +1,6 @@
 import { LANGUAGE_CODES } from '../../locales';
-import { expect, FULL_MATRIX, test } from './app';
+import { FULL_MATRIX } from '../support/sample';
+import { expect, test } from './app';
 import { tour } from './tour';
 
 /** Runs in the page (a long name may scroll in its field, a number may not): text that is cut off or leaves the screen, and controls too small for a thumb. */
@@ -35,13 +36,13 @@ const EVERY_LANGUAGE = [
     [locale, LARGE_TEXT],
   ]),
   ['en', ON_ITS_SIDE],
+  ['ja', ON_ITS_SIDE],
 ];
 
-// German has the longest words, Russian is drawn in the widest font, and Japanese has the widest letters.
+// German has the longest words, and Russian is drawn in the widest font.
 const HARDEST = [
   ['de', LARGE_TEXT],
   ['ru', LARGE_TEXT],
-  ['ja', ON_ITS_SIDE],
 ];
 
 for (const [locale, [width, height, colorScheme]] of FULL_MATRIX ? EVERY_LANGUAGE : HARDEST) {

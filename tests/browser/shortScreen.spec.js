@@ -1,15 +1,17 @@
 // What must stay in view on small phones, and under a keyboard.
+import { sample } from '../support/sample';
 import { expect, test } from './app';
 
 test.use({ locale: 'en-GB' });
 
 const whole = { ratio: 0.98 };
 
-for (const [width, height] of [
+const TALLER = [
   [390, 844],
   [320, 568],
-  [320, 430],
-]) {
+];
+
+for (const [width, height] of sample([[320, 430]], TALLER)) {
   test.describe(`at ${width} × ${height}`, () => {
     test.use({ viewport: { width, height } });
 

@@ -1,5 +1,6 @@
 import * as fc from 'fast-check';
 import failOnConsole from 'jest-fail-on-console';
+import { FULL_MATRIX } from './sample';
 
 // react-native-modal 13 opens every dialog through it, and the warning is not shown in a release build.
 failOnConsole({ silenceMessage: (message) => message.startsWith('InteractionManager has been deprecated') });
@@ -7,7 +8,7 @@ failOnConsole({ silenceMessage: (message) => message.startsWith('InteractionMana
 // React takes a stack trace for each element that it creates, and Jest asks for 100 frames of each.
 Error.stackTraceLimit = 10;
 
-fc.configureGlobal({ seed: 1250, numRuns: process.env.FULL_MATRIX ? 500 : 150 });
+fc.configureGlobal({ seed: 1250, numRuns: FULL_MATRIX ? 500 : 150 });
 
 jest.mock(
   'react-native-safe-area-context',
