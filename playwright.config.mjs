@@ -10,6 +10,11 @@ const DISABLED_FEATURES = [
   ...['AvoidUnnecessaryBeforeUnloadCheckSync', 'DestroyProfileOnBrowserClose', 'LensOverlay', 'PaintHolding'],
 ];
 
+export const launching = (...args) => ({
+  executablePath: findChromium(),
+  args: ['--disable-gpu', `--disable-features=${DISABLED_FEATURES}`, ...args],
+});
+
 export const serving = (folder, port) => ({
   command: `npx serve ${folder} --listen tcp://localhost:${port} --no-clipboard --no-compression --no-request-logging`,
   env: { NO_UPDATE_CHECK: '1' },
@@ -31,10 +36,8 @@ export default defineConfig({
     viewport: { width: 390, height: 844 },
     locale: 'en-US',
     actionTimeout: 30_000,
-    launchOptions: {
-      executablePath: findChromium(),
-      args: ['--disable-gpu', `--disable-features=${DISABLED_FEATURES}`],
-    },
+    // A test's page is closed before optimised code repays its compiling.
+    launchOptions: launching('--js-flags=--no-turbofan --no-maglev --single-threaded-gc'),
   },
   webServer: serving('dist', PORT),
 });
