@@ -3,7 +3,6 @@ import * as fc from 'fast-check';
 import { changeNote, history } from '../../src/state/history';
 import { fakeStorage } from '../support/standIns';
 import { calculationRecord, calculationRow, listOf } from '../support/stored';
-import { FULL_MATRIX } from '../support/sample';
 import { fail, PHONES, settle, start } from './app';
 
 jest.useFakeTimers();
@@ -107,8 +106,6 @@ test.each(PHONES)(
       maxLength: 30,
       size: 'max',
     });
-    await fc.assert(fc.asyncProperty(fc.constant(platform), steps, play), {
-      numRuns: FULL_MATRIX ? 150 : 50,
-    });
+    await fc.assert(fc.asyncProperty(fc.constant(platform), steps, play), { numRuns: 150 });
   },
 );
