@@ -120,7 +120,7 @@ function rowsFrom(draft: TableDraft, first: number, last: number): TableDraft {
 export function firstReview(draft: TableDraft): FoundTable {
   const volumes = draft.columns.filter(({ role }) => role === 'volume');
   const levels = levelCells(draft);
-  let figures = draft.columns.filter(holdsFigures);
+  const figures = draft.columns.filter(holdsFigures);
   const isBlank = (row: number): boolean => isBlankRow(figures, row);
   const isZeros = (row: number): boolean =>
     volumes.length > 0 && levels[row] === 0 && volumes.every(({ cells }) => !cells[row]);
@@ -140,8 +140,9 @@ export function firstReview(draft: TableDraft): FoundTable {
   const table = review(rowsFrom(draft, first, last));
 
   // On folded pages, the ends of the file are not the ends of the table.
-  [first, last, figures] = [0, table.levels.length - 1, table.columns.filter(holdsFigures)];
-  while (first < last && isBlank(first)) first++;
-  while (first < last && isBlank(last)) last--;
+  const sorted = table.columns.filter(holdsFigures);
+  [first, last] = [0, table.levels.length - 1];
+  while (first < last && isBlankRow(sorted, first)) first++;
+  while (first < last && isBlankRow(sorted, last)) last--;
   return last - first + 1 === table.levels.length ? table : review(rowsFrom(table, first, last));
 }
