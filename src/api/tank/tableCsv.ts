@@ -4,7 +4,7 @@ import { formatLevel } from '../form/levelText';
 import { formatNumber, type DecimalMark } from '../language/numberFormat';
 import { rowsCsv } from '../reports/csv';
 import type { TextFile } from '../reports/exporter';
-import { AMBIGUOUS } from './import/marks';
+import { AMBIGUOUS } from './import/ambiguous';
 import type { CorrectionUnit, GridCell, StoredTable, TankTables } from './model';
 import type { TablePart } from './problems';
 

@@ -116,6 +116,10 @@ export function balanceOf(rows: Cell[][]): (number | undefined)[] {
   return balance;
 }
 
+export function numericOf(balance: (number | undefined)[]): number[] {
+  return balance.flatMap((count, at) => (count! > 0 ? at : []));
+}
+
 /** Hermes makes this in a fraction of the time of `slice`, and fills it faster than a new array. */
 export function copyOf<Item>(items: Item[]): Item[] {
   return items.concat();

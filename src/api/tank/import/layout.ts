@@ -14,6 +14,7 @@ import {
   groupMarkOf,
   itemsAt,
   LOST_MINUS,
+  numericOf,
   sampleOf,
   writtenAt,
 } from './cells';
@@ -70,10 +71,8 @@ function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>>
   const sections = sectionsOf(read, sheet);
   if (sections.length === 0 || startsWithScale(itemsAt(cells, sections[0].rows.slice(0, 3)))) return;
   const balanceAt = (rows: number[]): (number | undefined)[] => balanceOf(itemsAt(cells, sampleOf(rows)));
-  const numericOf = (balance: (number | undefined)[]): number[] =>
-    balance.flatMap((count, at) => (count! > 0 ? at : []));
   const everyRow = sections.length === 1 ? sections[0].rows : sections.flatMap(({ rows }) => rows);
-  const unmarked = settleMarks(sheet, cells, everyRow, numericOf(balanceAt(everyRow)), answers);
+  const unmarked = settleMarks(sheet, read, everyRow, answers);
 
   let headings: Headings | undefined;
   let name = asName(sheet.name);

@@ -1,19 +1,17 @@
 // Whether "1,234" and "1.234" have decimals or thousands. A wrong guess is a factor of 1,000.
 import range from 'lodash/range';
+import sortBy from 'lodash/sortBy';
+import union from 'lodash/union';
+import { toAscii } from '../../form/characters';
 import type { DecimalMark } from '../../language/numberFormat';
-import { bareNumber, cellsOf, itemsAt, sampleOf, writtenAt } from './cells';
+import { AMBIGUOUS, ambiguousMarkOf, MARKS, numberTextOf, OTHER, reread } from './ambiguous';
+import { balanceOf, cellsOf, itemsAt, numericOf, sampleOf, writtenAt } from './cells';
 import type { Cell, FileAnswers, Sheet } from './found';
+import type { ReadRows } from './rows';
 
-export const AMBIGUOUS = /^[+-]?[1-9]\d{0,2}[.,]\d{3}$/;
-const PLAIN = /^-?[\d.,]+$/;
 const UNGROUPED = /^-?\d{4,}$/;
-
-const OTHER = { '.': ',', ',': '.' } as const;
-
-function textOf(cell: Cell | undefined): string {
-  if (typeof cell !== 'string') return '';
-  return PLAIN.test(cell) ? cell : bareNumber(cell).replace(/^\?/, '-');
-}
+/** Fewer may be slips. */
+const ENOUGH_PROOFS = 3;
 
 function lastMark(text: string): DecimalMark | undefined {
   const at = Math.max(text.lastIndexOf('.'), text.lastIndexOf(','));
@@ -47,7 +45,7 @@ interface Evidence {
 function evidenceOf(column: number, rows: number[], written: Cell[][]): Evidence {
   const evidence: Evidence = { column, rows, texts: [], proven: [] };
   for (let at = 0; at < rows.length; at++) {
-    const text = (evidence.texts[at] = textOf(written[at][column]));
+    const text = (evidence.texts[at] = numberTextOf(written[at][column]));
     const mark = lastMark(text);
     if (!mark) continue;
     if (AMBIGUOUS.test(text)) evidence.used ??= mark;
@@ -76,46 +74,39 @@ function turnsSaved({ column, rows, texts }: Evidence, cells: Cell[][], neighbou
   return Math.min(asDecimals, asThousands) <= Math.max(2, rows.length / 4) ? asDecimals - asThousands : 0;
 }
 
-function readAsThousands(sheet: Sheet, cells: Cell[][], rows: number[], grouped: Evidence[]): void {
-  for (const row of rows) {
-    const [written, values] = [cellsOf(sheet, sheet.rows[row]), cells[row]];
-    for (let at = 0; at < grouped.length; at++) {
-      const { column, used } = grouped[at];
-      const text = written[column];
-      if (
-        typeof text === 'string' &&
-        text.includes(used!) &&
-        (AMBIGUOUS.test(text) || AMBIGUOUS.test(textOf(text)))
-      )
-        values[column] = Math.round(Number(values[column]) * 1000) || values[column];
-    }
-  }
+/** Also those that only a few rows fill, such as a short table's between two long ones. */
+function numericColumns({ cells, isLikeAbove }: ReadRows, dataRows: number[]): number[] {
+  const unlike: number[] = [];
+  for (let at = 0, count = dataRows.length; at < count; at++)
+    if (!isLikeAbove[dataRows[at]]) unlike.push(dataRows[at]);
+  return union(...[sampleOf(dataRows), unlike].map((rows) => numericOf(balanceOf(itemsAt(cells, rows)))));
 }
 
-/**
- * Reads as thousands, in `cells`, the numbers that have them. A mark that several of the sheet's numbers prove, and
- * none denies, decides. Otherwise a column's own cells do, then the other columns. Returns those left undecided.
- */
-export function settleMarks(
-  sheet: Sheet,
-  cells: Cell[][],
-  dataRows: number[],
-  columns: number[],
-  { decimalMark }: FileAnswers,
-): number[] {
+function sampledEvidence(sheet: Sheet, read: ReadRows, dataRows: number[]): Evidence[] {
   const sample = sampleOf(dataRows, 8);
   const written = writtenAt(sheet, sample);
-  const evidence = columns.map((column) => {
-    const hasNumber = (row: number): boolean => typeof cells[row][column] === 'number';
+  return numericColumns(read, dataRows).map((column) => {
+    const hasNumber = (row: number): boolean => typeof read.cells[row][column] === 'number';
     const inSample = sample.filter(hasNumber);
     if (inSample.length === sample.length) return evidenceOf(column, sample, written);
     const rows = inSample.length < sample.length * 0.75 ? sampleOf(dataRows.filter(hasNumber)) : inSample;
     return evidenceOf(column, rows, writtenAt(sheet, rows));
   });
-  if (!evidence.some(({ used }) => used)) return [];
+}
 
+/**
+ * By column. A mark that several of the sheet's numbers prove, and none denies, decides. Otherwise a column's own
+ * cells do, then the other columns.
+ */
+function decimalMarksOf(
+  evidence: Evidence[],
+  { delimiter }: Sheet,
+  cells: Cell[][],
+  { decimalMark }: FileAnswers,
+): (DecimalMark | undefined)[] {
+  if (!evidence.some(({ used }) => used)) return [];
   const proofs = evidence.flatMap(({ proven }) => proven);
-  const beyondDoubt = proofs.length > 2 ? onlyOne(proofs) : undefined;
+  const beyondDoubt = proofs.length >= ENOUGH_PROOFS ? onlyOne(proofs) : undefined;
   const own = evidence.map((each) => {
     const { used, proven } = each;
     if (!used || beyondDoubt) return used && beyondDoubt;
@@ -130,10 +121,71 @@ export function settleMarks(
   });
   const ofSheet = decimalMark ?? onlyOne(evidence.flatMap(({ proven }, at) => own[at] ?? proven));
   // Where commas part the cells and nothing else tells, a point is the decimal mark.
-  const marks = evidence.map(
-    ({ used }, at) => own[at] ?? ofSheet ?? (used === '.' && sheet.delimiter === ',' ? used : undefined),
+  return evidence.map(
+    ({ used }, at) => own[at] ?? ofSheet ?? (used === '.' && delimiter === ',' ? used : undefined),
   );
-  const grouped = evidence.filter(({ used }, at) => used && marks[at] === OTHER[used]);
-  if (grouped.length > 0) readAsThousands(sheet, cells, dataRows, grouped);
-  return columns.filter((_, at) => evidence[at].used && !marks[at]);
+}
+
+/** The decimal mark of the whole sample. One that is to be asked about stands meanwhile. */
+function agreedMark(evidence: Evidence[], marks: (DecimalMark | undefined)[]): DecimalMark | undefined {
+  const said = evidence.flatMap(({ used, proven }, at) => (used ? (marks[at] ?? used) : proven));
+  return said.length >= ENOUGH_PROOFS || evidence.some(({ used }) => used) ? onlyOne(said) : undefined;
+}
+
+function rowsWith(mark: DecimalMark, sheet: Sheet, { isLikeAbove }: ReadRows, dataRows: number[]): number[] {
+  const { rows, delimiter } = sheet;
+  const found: number[] = [];
+  for (let at = 0, count = dataRows.length; at < count; at++) {
+    const row = dataRows[at];
+    // Such a row is a line of plain numbers, and need not be split.
+    const hasMark = isLikeAbove[row]
+      ? mark !== delimiter && rows[row].includes(mark)
+      : toAscii(cellsOf(sheet, rows[row]).join(''), '.').includes(mark);
+    if (hasMark) found.push(row);
+  }
+  return found;
+}
+
+/** A correction may pass 1,000 only between the sampled rows. */
+function withAmbiguousAmong(rows: number[], evidence: Evidence[], sheet: Sheet, cells: Cell[][]): Evidence[] {
+  const missed = evidence.map((): number[] => []);
+  for (const row of rows) {
+    const written = cellsOf(sheet, sheet.rows[row]);
+    for (let at = 0; at < evidence.length; at++) {
+      const { column, used } = evidence[at];
+      if (!used && typeof cells[row][column] === 'number' && ambiguousMarkOf(written[column]))
+        missed[at].push(row);
+    }
+  }
+  return evidence.map((each, at) => {
+    if (missed[at].length === 0) return each;
+    const sample = sortBy(union(each.rows, sampleOf(missed[at], 2)));
+    return evidenceOf(each.column, sample, writtenAt(sheet, sample));
+  });
+}
+
+/** Reads as thousands, in `read`, the numbers that have them. Returns the columns that are left undecided. */
+export function settleMarks(
+  sheet: Sheet,
+  read: ReadRows,
+  dataRows: number[],
+  answers: FileAnswers,
+): number[] {
+  const { cells } = read;
+  const sampled = sampledEvidence(sheet, read, dataRows);
+  const ofSample = decimalMarksOf(sampled, sheet, cells, answers);
+  const agreed = agreedMark(sampled, ofSample);
+  const doubted = sampled.every(({ used }) => used) ? [] : MARKS.filter((mark) => mark !== agreed);
+  const searched = doubted.flatMap((mark) => rowsWith(mark, sheet, read, dataRows));
+  const evidence = withAmbiguousAmong(searched, sampled, sheet, cells);
+  const marks = searched.length > 0 ? decimalMarksOf(evidence, sheet, cells, answers) : ofSample;
+
+  const columnsWhere = (holds: (used: DecimalMark, mark?: DecimalMark) => boolean): number[] =>
+    evidence.filter(({ used }, at) => used && holds(used, marks[at])).map(({ column }) => column);
+  for (const thousandsMark of MARKS) {
+    const columns = columnsWhere((used, mark) => used === thousandsMark && mark === OTHER[used]);
+    if (columns.length > 0)
+      for (const row of dataRows) reread(cells[row], cellsOf(sheet, sheet.rows[row]), columns, thousandsMark);
+  }
+  return columnsWhere((_, mark) => !mark);
 }
