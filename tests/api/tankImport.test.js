@@ -15,6 +15,7 @@ import {
   toTankTables,
   volumeAt,
 } from '../../src/api/tank';
+import { reread } from '../../src/api/tank/import/ambiguous';
 import { readRows } from '../../src/api/tank/import/rows';
 import { fileOf, held, printedPages, range, sheetXml, textOf, workbookOf } from '../support/tankFiles';
 
@@ -746,12 +747,21 @@ describe('seeded properties', () => {
     const locales = fc.constantFrom('en-US', 'de-DE', 'fr-FR', 'de-CH');
     const delimiters = fc.constantFrom(',', ';', '\t', '|', '^');
     const property = fc.property(locales, delimiters, odd, slips, (locale, delimiter, filler, changes) => {
-      const figures = range(12, (at) => [at, (4 ** at + 0.5).toLocaleString(locale), filler, at % 3]);
+      const figures = range(12, (at) => [
+        at,
+        ((-4) ** at + (at % 4 ? 0 : 0.5)).toLocaleString(locale),
+        filler,
+        at % 3,
+      ]);
       for (const [row, column, text] of changes) figures[row][column] = text;
       const lines = figures.map((row) => row.join(delimiter));
+      const read = (rows) => readRows({ name: '', rows, delimiter }, {});
+      const { cells, thousandsMark } = read(lines);
+      const split = lines.map((line) => line.split(delimiter));
+      const oneByOne = read(split).cells;
+      oneByOne.forEach((row, at) => reread(row, split[at], range(row.length), thousandsMark));
       // JSON writes −0 as 0, and so does the app.
-      const read = (rows) => JSON.stringify(readRows({ name: '', rows, delimiter }, true).cells);
-      expect(read(lines)).toBe(read(lines.map((line) => line.split(delimiter))));
+      expect(JSON.stringify(cells)).toBe(JSON.stringify(oneByOne));
     });
     fc.assert(property, { ...SEEDED, numRuns: Number(process.env.FUZZ_RUNS ?? 400) });
   });

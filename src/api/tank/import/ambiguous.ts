@@ -1,9 +1,11 @@
 // Numbers like "1,234" and "1.234", whose mark may part decimals or thousands.
+import memoize from 'lodash/memoize';
 import type { DecimalMark } from '../../language/numberFormat';
-import { bareNumber } from './cells';
+import { bareNumber, groupMarkOf } from './cells';
 import type { Cell } from './found';
 
 export const AMBIGUOUS = /^[+-]?[1-9]\d{0,2}[.,]\d{3}$/;
+const BELOW_THOUSAND = /^\s*-?[1-9]\d{0,2}\s*$/;
 const PLAIN = /^-?[\d.,]+$/;
 
 export const MARKS = ['.', ','] as const;
@@ -18,6 +20,18 @@ export function numberTextOf(cell: Cell | undefined): string {
 export function ambiguousMarkOf(cell: Cell | undefined): DecimalMark | undefined {
   const text = numberTextOf(cell);
   return AMBIGUOUS.test(text) ? (text[text.length - 4] as DecimalMark) : undefined;
+}
+
+/** What some rows seem to group their thousands with. A wrong guess costs only time, since marks.ts checks it. */
+export function likelyGroupMark(rows: Cell[][], decimalMark?: DecimalMark): string | undefined {
+  const hasHundreds = memoize((column: number) =>
+    rows.some((row) => BELOW_THOUSAND.test(String(row[column]))),
+  );
+  const ambiguous = rows.flatMap((row) =>
+    row.filter((text, at) => AMBIGUOUS.test(String(text).trim()) && (decimalMark || hasHundreds(at))),
+  );
+  const mark = ambiguousMarkOf(ambiguous[0]);
+  return rows.flat().map(groupMarkOf).find(Boolean) ?? (mark === decimalMark ? undefined : mark);
 }
 
 /** Reads a row's ambiguous numbers in those columns again: as thousands with that mark, and otherwise as decimals. */

@@ -96,8 +96,13 @@ export function isNumber(cell: Cell | undefined): cell is number {
 export function samplePlaces(count: number, each = 12): number[] {
   if (count <= 3 * each) return range(count);
   const stride = (count - 2 * each) / each;
-  const middle = range(each).map((at) => each + Math.floor(at * stride));
-  return range(each).concat(middle, range(count - each, count));
+  const places: number[] = new Array(3 * each);
+  for (let at = 0; at < each; at++) {
+    places[at] = at;
+    places[each + at] = each + Math.floor(at * stride);
+    places[2 * each + at] = count - each + at;
+  }
+  return places;
 }
 
 export function sampleOf<Item>(list: Item[], each?: number): Item[] {
@@ -123,6 +128,14 @@ export function numericOf(balance: (number | undefined)[]): number[] {
 /** Hermes makes this in a fraction of the time of `slice`, and fills it faster than a new array. */
 export function copyOf<Item>(items: Item[]): Item[] {
   return items.concat();
+}
+
+/** Hermes takes three times as long to set the items of an array that is empty or has holes. */
+export function filled<Item>(count: number, item: Item): Item[] {
+  let items = [item];
+  while (items.length < count) items = items.concat(items);
+  items.length = count;
+  return items;
 }
 
 /** The items in those places. On Hermes a loop takes half as long as `map`. */

@@ -1,6 +1,6 @@
 // Pages and folds of one table become one. Their levels do not overlap, where several tanks' do.
 import union from 'lodash/union';
-import { isNumber } from './cells';
+import { isNumber, itemsAt } from './cells';
 import type { Cell, TableDraft } from './found';
 import { breaksIn, spanIn, type Span } from './series';
 
@@ -33,7 +33,7 @@ const overlapOf = ([a, b]: Span[]): Span => ({ min: Math.max(a.min, b.min), max:
 function rowsIn(levels: Cell[], { min, max }: Span, share = 1): number[] {
   const rows: number[] = [];
   const [middle, reach] = [(min + max) / 2, ((max - min) * share) / 3];
-  for (let row = 0; row < levels.length; row++) {
+  for (let row = 0, count = levels.length; row < count; row++) {
     const level = levels[row];
     if (typeof level !== 'number' || level < min || level > max) continue;
     if (level <= min + reach || level >= max - reach || (level > middle - reach && level < middle + reach))
@@ -72,7 +72,8 @@ function belongTogether(...pair: Open<Part>[]): boolean {
   const atHeads = heads.map((head) => rowsIn(head, overlapOf(heads.map(spanIn))));
   if (atHeads.every(({ length }) => length > HEAD_ROWS / 2) && !interleave(pair, atHeads, 0.25)) return false;
   const first = heads[1].filter(isNumber);
-  if (first.filter((level) => levels[0].includes(level)).length >= Math.min(2, first.length)) return false;
+  const near = itemsAt(levels[0], rowsIn(levels[0], spanIn(first)));
+  if (first.filter((level) => near.includes(level)).length >= Math.min(2, first.length)) return false;
 
   const share = SAMPLED_ROWS / Math.min(...levels.map(({ length }) => length));
   const sample = levels.map((cells) => rowsIn(cells, overlap, share));
@@ -84,13 +85,18 @@ function belongTogether(...pair: Open<Part>[]): boolean {
   return (Math.min(...counts) < 2 && Math.max(...counts) > 4) || interleave(pair, places, 0.02);
 }
 
-function add<Item>(to: Item[], items: Item[]): void {
-  for (let at = 0, end = to.length; at < items.length; at++) to[end + at] = items[at];
+/** Copying is much the faster on Hermes, but a long table is not copied for each short page. */
+function extended<Item>(items: Item[], more: Item[]): Item[] {
+  if (more.length * 10 > items.length) return items.concat(more);
+  for (const item of more) items.push(item);
+  return items;
 }
 
 function append(table: Open<Part>, next: Open<Part>): void {
-  table.part.columns.forEach(({ cells }, at) => add(cells, next.part.columns[at].cells));
-  add(table.part.lines, next.part.lines);
+  table.part.columns.forEach(
+    (column, at) => (column.cells = extended(column.cells, next.part.columns[at].cells)),
+  );
+  table.part.lines = extended(table.part.lines, next.part.lines);
   table.part.unsettled = union(table.part.unsettled, next.part.unsettled);
   table.section = next.section;
   const [span, nextSpan] = [spanOf(table), spanOf(next)];

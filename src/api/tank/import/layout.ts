@@ -66,7 +66,7 @@ function rowsByTank(
 }
 
 function* blocksOf(sheet: Sheet, answers: FileAnswers): Generator<Placed<Block>> {
-  const read = readRows(sheet, answers.lostMinus ?? true);
+  const read = readRows(sheet, answers);
   const { cells, hasLostMinus } = read;
   const sections = sectionsOf(read, sheet);
   if (sections.length === 0 || startsWithScale(itemsAt(cells, sections[0].rows.slice(0, 3)))) return;

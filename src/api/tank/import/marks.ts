@@ -13,11 +13,6 @@ const UNGROUPED = /^-?\d{4,}$/;
 /** Fewer may be slips. */
 const ENOUGH_PROOFS = 3;
 
-function lastMark(text: string): DecimalMark | undefined {
-  const at = Math.max(text.lastIndexOf('.'), text.lastIndexOf(','));
-  return text[at] as DecimalMark | undefined;
-}
-
 function turnsOf(values: number[]): number {
   let [turns, last] = [0, 0];
   for (let at = 1; at < values.length; at++) {
@@ -46,11 +41,12 @@ function evidenceOf(column: number, rows: number[], written: Cell[][]): Evidence
   const evidence: Evidence = { column, rows, texts: [], proven: [] };
   for (let at = 0; at < rows.length; at++) {
     const text = (evidence.texts[at] = numberTextOf(written[at][column]));
-    const mark = lastMark(text);
-    if (!mark) continue;
-    if (AMBIGUOUS.test(text)) evidence.used ??= mark;
+    const last = Math.max(text.lastIndexOf('.'), text.lastIndexOf(','));
+    if (last < 0) continue;
+    const mark = text[last] as DecimalMark;
+    if (last === text.length - 4 && AMBIGUOUS.test(text)) evidence.used ??= mark;
     // A number proves a decimal mark by having it, or by grouping with the other one twice.
-    else evidence.proven.push(text.indexOf(mark) === text.lastIndexOf(mark) ? mark : OTHER[mark]);
+    else evidence.proven.push(text.indexOf(mark) === last ? mark : OTHER[mark]);
   }
   return evidence;
 }
@@ -68,7 +64,9 @@ function turnsSaved({ column, rows, texts }: Evidence, cells: Cell[][], neighbou
     orders.push([...inFile].sort((a, b) => beside[a] - beside[b] || a - b));
   }
   const [asDecimals, asThousands] = [1, 1000].map((factor) => {
-    const read = rows.map((row, at) => (cells[row][column] as number) * (ambiguous[at] ? factor : 1));
+    const read = rows.map((row, at) =>
+      ambiguous[at] ? Number(texts[at].replace(',', '.')) * factor : (cells[row][column] as number),
+    );
     return Math.min(...orders.map((order) => turnsOf(itemsAt(read, order))));
   });
   return Math.min(asDecimals, asThousands) <= Math.max(2, rows.length / 4) ? asDecimals - asThousands : 0;
@@ -76,10 +74,15 @@ function turnsSaved({ column, rows, texts }: Evidence, cells: Cell[][], neighbou
 
 /** Also those that only a few rows fill, such as a short table's between two long ones. */
 function numericColumns({ cells, isLikeAbove }: ReadRows, dataRows: number[]): number[] {
+  const among = (rows: number[]): number[] => numericOf(balanceOf(itemsAt(cells, rows)));
+  const sampled = among(sampleOf(dataRows));
+  const firstOther = sampled.filter((column, at) => column === at).length;
   const unlike: number[] = [];
-  for (let at = 0, count = dataRows.length; at < count; at++)
-    if (!isLikeAbove[dataRows[at]]) unlike.push(dataRows[at]);
-  return union(...[sampleOf(dataRows), unlike].map((rows) => numericOf(balanceOf(itemsAt(cells, rows)))));
+  for (let at = 0, count = dataRows.length; at < count; at++) {
+    const row = dataRows[at];
+    if (!isLikeAbove[row] && cells[row].length > firstOther) unlike.push(row);
+  }
+  return union(sampled, among(unlike));
 }
 
 function sampledEvidence(sheet: Sheet, read: ReadRows, dataRows: number[]): Evidence[] {
@@ -132,15 +135,26 @@ function agreedMark(evidence: Evidence[], marks: (DecimalMark | undefined)[]): D
   return said.length >= ENOUGH_PROOFS || evidence.some(({ used }) => used) ? onlyOne(said) : undefined;
 }
 
-function rowsWith(mark: DecimalMark, sheet: Sheet, { isLikeAbove }: ReadRows, dataRows: number[]): number[] {
-  const { rows, delimiter } = sheet;
+function rowsWith(
+  mark: DecimalMark,
+  sheet: Sheet,
+  { isLikeAbove, marksInLines }: ReadRows,
+  dataRows: number[],
+): number[] {
+  const { rows } = sheet;
+  const isInLines = marksInLines.includes(mark);
   const found: number[] = [];
   for (let at = 0, count = dataRows.length; at < count; at++) {
     const row = dataRows[at];
     // Such a row is a line of plain numbers, and need not be split.
     const hasMark = isLikeAbove[row]
-      ? mark !== delimiter && rows[row].includes(mark)
-      : toAscii(cellsOf(sheet, rows[row]).join(''), '.').includes(mark);
+      ? isInLines && rows[row].includes(mark)
+      : toAscii(
+          cellsOf(sheet, rows[row])
+            .filter((cell) => typeof cell === 'string')
+            .join(''),
+          '.',
+        ).includes(mark);
     if (hasMark) found.push(row);
   }
   return found;
@@ -171,19 +185,24 @@ export function settleMarks(
   dataRows: number[],
   answers: FileAnswers,
 ): number[] {
-  const { cells } = read;
+  const { cells, thousandsMark: assumed } = read;
   const sampled = sampledEvidence(sheet, read, dataRows);
   const ofSample = decimalMarksOf(sampled, sheet, cells, answers);
   const agreed = agreedMark(sampled, ofSample);
-  const doubted = sampled.every(({ used }) => used) ? [] : MARKS.filter((mark) => mark !== agreed);
+  const doubted = sampled.every(({ used }) => used)
+    ? []
+    : MARKS.filter((mark) => agreed !== (mark === assumed ? OTHER[mark] : mark));
   const searched = doubted.flatMap((mark) => rowsWith(mark, sheet, read, dataRows));
   const evidence = withAmbiguousAmong(searched, sampled, sheet, cells);
   const marks = searched.length > 0 ? decimalMarksOf(evidence, sheet, cells, answers) : ofSample;
 
   const columnsWhere = (holds: (used: DecimalMark, mark?: DecimalMark) => boolean): number[] =>
     evidence.filter(({ used }, at) => used && holds(used, marks[at])).map(({ column }) => column);
-  for (const thousandsMark of MARKS) {
-    const columns = columnsWhere((used, mark) => used === thousandsMark && mark === OTHER[used]);
+  for (const thousandsMark of [...MARKS, undefined]) {
+    if (thousandsMark === assumed) continue;
+    const columns = columnsWhere(
+      (used, mark) => (mark && OTHER[mark]) === thousandsMark && (!!assumed || used === thousandsMark),
+    );
     if (columns.length > 0)
       for (const row of dataRows) reread(cells[row], cellsOf(sheet, sheet.rows[row]), columns, thousandsMark);
   }

@@ -3,7 +3,7 @@ import uniq from 'lodash/uniq';
 import { INCHES_PER_FOOT } from '../../measure/levels';
 import { TABLE_LIMITS } from '../problems';
 import type { Block } from './blocks';
-import { isNumber, samplePlaces } from './cells';
+import { filled, isNumber, samplePlaces } from './cells';
 import type { Cell } from './found';
 import { axisIn, labelOf } from './labels';
 import type { Assigned } from './roles';
@@ -17,10 +17,10 @@ const LARGEST_TRIM = 20;
 
 /** Whether each row carries on where the one before it ends, by about its own step. Trims do not. */
 function runsOn(levels: Cell[], columns: Cell[][], step: number): boolean {
-  const rowAt = new Map(levels.map((level, row) => [level, row]));
   const [first, last] = [columns[0], columns[columns.length - 1]];
   const ratios = samplePlaces(levels.length).map((row) => {
-    const next = rowAt.get(tidy(Number(levels[row]) + step)) ?? -1;
+    const level = tidy(Number(levels[row]) + step);
+    const next = levels[row + 1] === level ? row + 1 : levels.lastIndexOf(level);
     const [start, end, onward] = [first[row], last[row], first[next]].map((cell) =>
       isNumber(cell) ? cell : NaN,
     );
@@ -31,6 +31,30 @@ function runsOn(levels: Cell[], columns: Cell[][], step: number): boolean {
     known.filter((ratio) => ratio > 0.7 && ratio < 1 / (1 - 1 / columns.length) + 1e-9).length >
     known.length * 0.6
   );
+}
+
+function readAcross<Item>(columns: Item[][]): Item[] {
+  const [width, height] = [columns.length, columns[0].length];
+  const items = filled(width * height, columns[0][0]);
+  for (let at = 0; at < width; at++) {
+    const column = columns[at];
+    for (let row = 0; row < height; row++) items[row * width + at] = column[row];
+  }
+  return items;
+}
+
+function levelsFrom(starts: Cell[], offsets: number[], scale: number): Cell[] {
+  const width = offsets.length;
+  const levels = filled<Cell>(width * starts.length, null);
+  for (let row = 0; row < starts.length; row++) {
+    const start = starts[row];
+    if (typeof start !== 'number') continue;
+    for (let at = 0; at < width; at++) {
+      const level = (start + offsets[at]) * scale;
+      levels[row * width + at] = level === (level | 0) ? level : tidy(level);
+    }
+  }
+  return levels;
 }
 
 /** Columns headed 0 to 9 that are the level's last digit, or 0 to 11 that are its inches. */
@@ -57,16 +81,9 @@ export function withLastDigits(block: Block): Block {
       ? { ...block, unsettled: [...block.unsettled, 'columns'] }
       : block;
 
-  const [levels, cells, lines]: [Cell[], Cell[], number[]] = [[], [], []];
-  const scale = areInches ? INCHES_PER_FOOT : 1;
-  for (let row = 0, to = 0; row < level.cells.length; row++) {
-    const start = level.cells[row];
-    for (let at = 0; at < count; at++, to++) {
-      levels[to] = typeof start === 'number' ? tidy((start + (at * step) / count) * scale) : null;
-      cells[to] = columns[at][row];
-      lines[to] = block.lines[row];
-    }
-  }
+  const offsets = columns.map((_, at) => (at * step) / count);
+  const levels = levelsFrom(level.cells, offsets, areInches ? INCHES_PER_FOOT : 1);
+  const [cells, lines] = [readAcross(columns), readAcross(columns.map(() => block.lines))];
   const { heading } = labelled[0].column;
   const words = heading.cells.filter(namesVolume);
   const volumes = { ...heading, shown: words.join(' '), cells: words, text: words.join(' ') };

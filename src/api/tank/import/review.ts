@@ -18,7 +18,7 @@ function withRows<Table extends TableDraft>(draft: Table, rows: number[]): Table
 
 function ascends(cells: Cell[]): cells is number[] {
   let last = -Infinity;
-  for (let row = 0; row < cells.length; row++) {
+  for (let row = 0, count = cells.length; row < count; row++) {
     const cell = cells[row];
     if (typeof cell !== 'number' || cell <= last) return false;
     last = cell;
@@ -67,8 +67,10 @@ function curveOf(columns: FoundColumn[], stated: LevelKind | undefined): LevelKi
 }
 
 function suspectsOf(columns: FoundColumn[], levels: number[], curve: LevelKind | undefined): Suspect[] {
-  const repeats: number[] = [];
-  for (let row = 1; row < levels.length; row++) if (levels[row] === levels[row - 1]) repeats.push(row);
+  // Cells serve as the levels only where they ascend.
+  const repeats = columns.some(({ cells }) => cells === levels)
+    ? []
+    : range(1, levels.length, 1).filter((row) => levels[row] === levels[row - 1]);
   const suspects = columns.flatMap(({ role, cells }, column) => {
     const isClear =
       role === 'level' ? cells === levels : role === 'volume' && isSound(cells, curve !== 'ullage');
@@ -133,7 +135,8 @@ export function firstReview(draft: TableDraft): FoundTable {
     const { ups, downs } = movesOf(samplePlaces(last + 1 - first).map((at) => cells[first + at]));
     return Math.sign(ups - downs);
   });
-  if (way * growth >= 0 && !levels.slice(first, last + 1).includes(0)) {
+  const zeroAt = levels.indexOf(0, first);
+  if (way * growth >= 0 && (zeroAt < 0 || zeroAt > last)) {
     if (way >= 0 && first > 0 && isZeros(first - 1) && !isBlank(first - 1)) first--;
     else if (way <= 0 && isZeros(last + 1) && !isBlank(last + 1)) last++;
   }

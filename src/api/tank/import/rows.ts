@@ -2,8 +2,11 @@
 // so lines are respelled for it. Both read the same, but for numbers too large for any table.
 import escapeRegExp from 'lodash/escapeRegExp';
 import memoize from 'lodash/memoize';
-import { cellsOf, copyOf, groupMarkOf, LOST_MINUS, readRow, readSlowly, sampleOf } from './cells';
-import type { Cell, Sheet } from './found';
+import range from 'lodash/range';
+import type { DecimalMark } from '../../language/numberFormat';
+import { likelyGroupMark, MARKS, OTHER, reread } from './ambiguous';
+import { cellsOf, copyOf, filled, LOST_MINUS, readRow, readSlowly, sampleOf } from './cells';
+import type { Cell, FileAnswers, Sheet } from './found';
 
 /** Without one of these or a quote, JSON takes nothing but plain numbers. */
 const MORE_THAN_PLAIN = ['e', 'E', 'l', '[', '{'];
@@ -23,19 +26,13 @@ interface Filler {
   quoted: string;
 }
 
-/** A mark stays wherever it could be anything else, as in "1,234" and "12,5". */
+/** A mark stays wherever it groups no thousands, as in "12,5". */
 function withoutGrouping(text: string, mark: string, delimiter: string): string {
-  if (mark === '.' && delimiter === ',') return text;
-  const group = escapeRegExp(mark);
-  // Faster on Hermes than a group with "?".
-  const another = `(?:|${group}\\d\\d\\d)`;
-  const before = `[\\n${escapeRegExp(delimiter)}][1-9]\\d{0,2}${another}${group}`;
-  const after = '.,'.includes(mark) ? `${another}[${mark === ',' ? '.' : ','}]` : '(?!\\d)';
-  // These lines have no quote, so one can keep a mark's place.
-  return text
-    .replace(new RegExp(`${group}(?!(?<=${before})\\d\\d\\d${after})`, 'g'), '"')
-    .replaceAll(mark, '')
-    .replaceAll('"', mark);
+  const [group, ends] = [`${escapeRegExp(mark)}\\d\\d\\d\\b`, `\\n${escapeRegExp(delimiter)}`];
+  const [thousands, rest] = [`[${ends}]-?[1-9]\\d{0,2}${group}`, `[^${ends}${mark}]*`];
+  // Hermes is fastest with many cells to a match, and with the rare millions last.
+  const cells = `(?:${thousands}${rest}|[${ends}]${rest}|(?<=${thousands})${group}${rest}){1,200}`;
+  return text.replace(new RegExp(cells, 'g'), (sound) => sound.replaceAll(mark, ''));
 }
 
 function respelled(text: string, delimiter: string, groupMark: string | undefined): string {
@@ -44,6 +41,8 @@ function respelled(text: string, delimiter: string, groupMark: string | undefine
     if (json.includes(from)) json = json.replaceAll(from, to);
   };
   for (const each of MORE_THAN_PLAIN) put(each, `?${each}`);
+  // What is left of it must not pass for a decimal mark. No line has a quote of its own.
+  if (groupMark && groupMark in OTHER) put(groupMark, '?"');
   for (const minus of '−–') put(minus, '-');
   // A gap that no blank cell has, or a lone "%" would pass for one.
   if (json.includes('%')) for (const end of ['\r', '\n', delimiter]) put(`%${end}`, `\r\r${end}`);
@@ -95,9 +94,12 @@ export interface ReadRows {
   /** By row: whether it is known to differ from the row above only in its numbers' values. */
   isLikeAbove: boolean[];
   hasLostMinus: boolean;
+  /** Numbers like "1,234" were read as thousands if they have this mark, and otherwise as decimals. */
+  thousandsMark?: DecimalMark;
+  marksInLines: DecimalMark[];
 }
 
-export function readRows(sheet: Sheet, lostMinus: boolean): ReadRows {
+export function readRows(sheet: Sheet, { lostMinus = true, decimalMark }: FileAnswers): ReadRows {
   const { rows, delimiter = ',' } = sheet;
   let hasLostMinus = false;
   const readText = memoize((text: string): Cell => {
@@ -106,19 +108,24 @@ export function readRows(sheet: Sheet, lostMinus: boolean): ReadRows {
   });
   const first = rows.findIndex((row) => typeof row === 'string');
   const lines = first < 0 ? [] : rows.slice(first);
-  const groupMark = sampleOf(lines, 2)
-    .flatMap((line) => cellsOf(sheet, line).map(groupMarkOf))
-    .find(Boolean);
+  const sample = sampleOf(lines, 2).map((line) => cellsOf(sheet, line));
+  const likely = /\d\D\d\d\d/.test(sample.flat().join('\n\n'))
+    ? likelyGroupMark(sample, decimalMark)
+    : undefined;
+  // Where commas part the cells, a point is all but always the decimal mark.
+  const groupMark = likely === '.' && delimiter === ',' ? undefined : likely;
+  const thousandsMark = MARKS.find((mark) => mark === groupMark);
   const respell = (text: string): string => respelled(`\n${text}\n`, delimiter, groupMark).slice(1, -1);
   const respellCell = memoize(respell);
-  const json = respell(lines.join('\n')).split('\n');
+  const joined = lines.join('\n');
+  const json = respell(joined).split('\n');
 
   const cells = copyOf(rows) as Cell[][];
-  const isLikeAbove: boolean[] = new Array(rows.length);
+  const isLikeAbove = filled(rows.length, false);
   let fillers: Filler[] = [];
   let lastWritten: Cell[] = [];
   let above: Cell[] | undefined;
-  for (let at = 0; at < rows.length; at++) {
+  for (let at = 0, count = rows.length; at < count; at++) {
     const line = at >= first && json[at - first];
     const row = line ? parsed(line, fillers) : undefined;
     isLikeAbove[at] = row !== undefined && row.length === above?.length;
@@ -129,8 +136,10 @@ export function readRows(sheet: Sheet, lostMinus: boolean): ReadRows {
     } else {
       const written = cellsOf(sheet, rows[at]);
       cells[at] = readRow(written, readText);
+      if (thousandsMark) reread(cells[at], written, range(written.length), thousandsMark);
       if (line) [fillers, lastWritten] = [fillersOf(written, lastWritten, cells[at], respellCell), written];
     }
   }
-  return { cells, isLikeAbove, hasLostMinus };
+  const marksInLines = MARKS.filter((mark) => mark !== delimiter && joined.includes(mark));
+  return { cells, isLikeAbove, hasLostMinus, thousandsMark, marksInLines };
 }

@@ -3,7 +3,7 @@ import findIndex from 'lodash/findIndex';
 import memoize from 'lodash/memoize';
 import range from 'lodash/range';
 import { LEFT_OUT } from '../model';
-import { balanceOf, cellsOf, isNumber, sampleOf } from './cells';
+import { balanceOf, cellsOf, filled, isNumber, sampleOf } from './cells';
 import type { Cell, Sheet } from './found';
 import type { ReadRows } from './rows';
 import { isHeadingWord, plain, WORDS } from './words';
@@ -57,9 +57,9 @@ function kindsOf(cells: Cell[][], isLikeAbove: boolean[], isNumeric: boolean[], 
     if (typeof row[lead] !== 'number') return 'levelless';
     return numbers > 1 && strays === 0 ? 'figures' : 'partial';
   };
-  const kinds: Kind[] = new Array(cells.length);
+  const kinds = filled<Kind>(cells.length, 'blank');
   let kind: Kind = 'blank';
-  for (let row = 0; row < cells.length; row++)
+  for (let row = 0, count = cells.length; row < count; row++)
     kinds[row] = kind = isLikeAbove[row] ? kind : kindOf(cells[row]);
   return kinds;
 }
@@ -138,7 +138,7 @@ function settle(kinds: Kind[], cells: Cell[][], sheet: Sheet, lead: number): voi
     );
   };
 
-  for (let row = 0; row < kinds.length; row++) {
+  for (let row = 0, count = kinds.length; row < count; row++) {
     const kind = kinds[row];
     if (kind === 'figures' || kind === 'blank') continue;
     if (
@@ -201,7 +201,7 @@ export function sectionsOf({ cells, isLikeAbove }: ReadRows, sheet: Sheet): Sect
     seen.has(textOf(row)) ||
     /^\s*\d+$/.test(textOf(row)) ||
     (WORDS.page.test(textOf(row).toLowerCase()) && !WORDS.tank.test(textOf(row).toLowerCase()));
-  for (let row = 0; row < kinds.length; row++) {
+  for (let row = 0, count = kinds.length; row < count; row++) {
     if (kinds[row] !== 'figures') {
       above.push(row);
       continue;

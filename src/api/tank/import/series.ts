@@ -1,6 +1,6 @@
 // The look of a column of figures: its step, its direction, and the cells that break its order.
 import sortedLastIndex from 'lodash/sortedLastIndex';
-import { isNumber } from './cells';
+import { filled, isNumber } from './cells';
 import type { Cell } from './found';
 
 /** Without a double's noise, which a difference of two decimals has. */
@@ -13,7 +13,7 @@ export interface Span {
 
 export function spanIn(levels: Cell[]): Span {
   let [min, max] = [Infinity, -Infinity];
-  for (let row = 0; row < levels.length; row++) {
+  for (let row = 0, count = levels.length; row < count; row++) {
     const level = levels[row];
     if (typeof level !== 'number') continue;
     if (level < min) min = level;
@@ -27,14 +27,14 @@ export function rowsOnGrid(levels: Cell[]): number[] | undefined {
   const { min, max } = spanIn(levels);
   const slots = new Int32Array(2 * levels.length + 1);
   const scale = (slots.length - 1) / (max - min);
-  for (let row = 0; row < levels.length; row++) {
+  for (let row = 0, count = levels.length; row < count; row++) {
     const level = levels[row];
     if (typeof level !== 'number') return undefined;
     const slot = ((level - min) * scale) | 0;
     if (slots[slot] > 0) return undefined;
     slots[slot] = row + 1;
   }
-  const rows: number[] = new Array(levels.length);
+  const rows = filled(levels.length, 0);
   for (let slot = 0, at = 0, count = slots.length; slot < count; slot++) {
     const row = slots[slot];
     if (row > 0) rows[at++] = row - 1;
