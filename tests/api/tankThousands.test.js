@@ -64,3 +64,43 @@ test.each(['?', '\ufffd'])('thousands are read after a minus that became %s', (s
   const text = textOf([HEADINGS, ...written(rows, (cell) => inEnglish(cell).replace('-', sign))], ';');
   expect(rowsOf(tablesIn(tablesInText(text).sheets, { lostMinus: true }).tables[0])).toEqual(rows);
 });
+
+describe('among numbers with three decimals', () => {
+  const correctionsOf = (rows, save) => tablesInText(save([HEADINGS, ...rows])).tables[0].columns[2].cells;
+
+  test.each(Object.entries(SAVED))('a whole number %s keeps its thousands', (_, save) => {
+    const rows = range(201, (level) => [level, 20 + level * 4, 1004 - 4.125 * Math.abs(level - 110), -1]);
+    expect(correctionsOf(rows, save).slice(109, 112)).toEqual([999.875, 1004, 999.875]);
+  });
+
+  test('one that was typed with the other mark keeps its decimals', () => {
+    const rows = range(201, (level) => [level, 20.5 + level * 4, (1 + level / 1000).toFixed(3), -1]);
+    const save = (all) => textOf(all, ';').replace('1.110', '1,110');
+    expect(correctionsOf(rows, save).slice(109, 112)).toEqual([1.109, 1.11, 1.111]);
+  });
+
+  test('a whole number in the first row does not make thousands of them', () => {
+    const rows = range(200, (level) => [level, 2 + level * 0.125]);
+    expect(rowsOf(tablesInText(SAVED['in German'](rows)).tables[0])).toEqual(rows);
+  });
+});
+
+describe('"10,1 200" is parted as its headings are', () => {
+  const lines = range(9, (at) => `${10 + at},1 ${200 + at * 70}`);
+  const firstRowUnder = (heading) => rowsOf(tablesInText([heading, ...lines].join('\n')).tables[0])[0];
+
+  test.each(['Dip,Volume', 'Dip (cm),Volume (L)', 'Dip cm, Volume L', 'mm,L', 'Dip,Litres'])(
+    'by the comma of %s',
+    (heading) => expect(firstRowUnder(heading)).toEqual([10, 1200]),
+  );
+
+  test.each([
+    'Dip Volume',
+    'Dip,cm Volume',
+    'Dip, cm Volume',
+    'Dip Volume, L',
+    'Tank 5, port\nDip Volume',
+    'Sounding table, tank 5',
+    'Sounding table, tank 5\nDip Volume',
+  ])('by the space of %j', (heading) => expect(firstRowUnder(heading)).toEqual([10.1, 200]));
+});

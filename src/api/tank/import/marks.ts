@@ -5,7 +5,7 @@ import union from 'lodash/union';
 import { toAscii } from '../../form/characters';
 import type { DecimalMark } from '../../language/numberFormat';
 import { AMBIGUOUS, ambiguousMarkOf, MARKS, numberTextOf, OTHER, reread } from './ambiguous';
-import { balanceOf, cellsOf, itemsAt, numericOf, sampleOf, writtenAt } from './cells';
+import { balanceOf, cellsOf, isNumber, itemsAt, numericOf, sampleOf, writtenAt } from './cells';
 import type { Cell, FileAnswers, Sheet } from './found';
 import type { ReadRows } from './rows';
 
@@ -178,6 +178,15 @@ function withAmbiguousAmong(rows: number[], evidence: Evidence[], sheet: Sheet, 
   });
 }
 
+/** Among numbers like 999.125, "1,004" is a whole number if its neighbour is near that, and otherwise a slip for 1.004. */
+function readOtherMark({ column, used }: Evidence, row: number, written: Cell[], cells: Cell[][]): void {
+  const value = cells[row][column];
+  if (!isNumber(value) || ambiguousMarkOf(written[column]) !== OTHER[used!]) return;
+  const beside = [row - 1, row + 1].map((each) => Math.abs(Number(cells[each]?.[column]) || 0));
+  if (Math.max(...beside) > Math.abs(value) * Math.sqrt(1000))
+    reread(cells[row], written, [column], OTHER[used!]);
+}
+
 /** Reads as thousands, in `read`, the numbers that have them. Returns the columns that are left undecided. */
 export function settleMarks(
   sheet: Sheet,
@@ -189,9 +198,7 @@ export function settleMarks(
   const sampled = sampledEvidence(sheet, read, dataRows);
   const ofSample = decimalMarksOf(sampled, sheet, cells, answers);
   const agreed = agreedMark(sampled, ofSample);
-  const doubted = sampled.every(({ used }) => used)
-    ? []
-    : MARKS.filter((mark) => agreed !== (mark === assumed ? OTHER[mark] : mark));
+  const doubted = MARKS.filter((mark) => agreed !== (mark === assumed ? OTHER[mark] : mark));
   const searched = doubted.flatMap((mark) => rowsWith(mark, sheet, read, dataRows));
   const evidence = withAmbiguousAmong(searched, sampled, sheet, cells);
   const marks = searched.length > 0 ? decimalMarksOf(evidence, sheet, cells, answers) : ofSample;
@@ -206,5 +213,11 @@ export function settleMarks(
     if (columns.length > 0)
       for (const row of dataRows) reread(cells[row], cellsOf(sheet, sheet.rows[row]), columns, thousandsMark);
   }
+  const withDecimals = evidence.filter(({ used }, at) => used && used === marks[at]);
+  if (withDecimals.length > 0)
+    for (const row of searched) {
+      const written = cellsOf(sheet, sheet.rows[row]);
+      for (const each of withDecimals) readOtherMark(each, row, written, cells);
+    }
   return columnsWhere((_, mark) => !mark);
 }

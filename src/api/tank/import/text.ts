@@ -5,11 +5,13 @@ import sumBy from 'lodash/sumBy';
 import Papa from 'papaparse';
 import { isNumber, readCell, sampleOf } from './cells';
 import type { Sheet } from './found';
-import { lengthUnitIn, plain, volumeUnitIn, WORDS } from './words';
+import { NAME_LABEL } from './headings';
+import { isHeadingWord, lengthUnitIn, namesLevel, namesVolume, plain, volumeUnitIn, WORDS } from './words';
 
 const SAMPLE_LENGTH = 4000;
 /** None of these is ever part of a number. */
 const SEPARATORS = ['\t', ';', '|', ':', '~', '^', '#', '!'];
+const HEADING_LINES = 10;
 const WIDEST_PRINTED_LINE = 1000;
 
 /** A tank's name before each aligned row. */
@@ -18,7 +20,33 @@ const LEADING_NAME = /^ *[a-z]\S{0,30}( \S{1,30}){0,5}(?= {2,}-?\d)/i;
 const isFigure = (text: string): boolean => isNumber(readCell(text));
 /** "1 of 2" would pass for a row of three columns. */
 const isPageOf = (line: string): boolean => line.includes(' of ') && WORDS.page.test(line);
+const isUnit = (word: string): boolean =>
+  !/\d/.test(word.replace(/m3/i, '')) && !!(lengthUnitIn(word) ?? volumeUnitIn(word));
 const wordsOf = (line: string): string[] => line.trim().split(/[ \t]+/);
+
+/** A comma cuts "Dip,cm Volume" and "Dip Volume,L" into parts that are not. */
+function headsOneColumn(cell: string): boolean {
+  const [first, ...others] = wordsOf(cell);
+  const headsTwo = (namesLevel(cell) && namesVolume(cell)) || (isUnit(first) && others.length > 0);
+  return isFigure(cell) || NAME_LABEL.test(cell) || (isHeadingWord(cell) && !headsTwo);
+}
+
+/** "10,1 200" may be 10 and 1,200, or 10.1 and 200. "Dip,Volume" above it says which. */
+function groupsWithSpaces(text: string, lines: string[]): boolean {
+  if (lines.some((line) => !isPageOf(line) && /\d\s+(?!\d{3}\b)-?\d/.test(line))) return false;
+  const top = text
+    .slice(0, SAMPLE_LENGTH)
+    .split('\n', HEADING_LINES)
+    .map((line) => line.trim().split(','));
+  return top.some(
+    (cells, at) =>
+      cells.length > 1 &&
+      cells.length === top[at + 1]?.length &&
+      top[at + 1].filter(isFigure).length > 1 &&
+      !isFigure(cells[0]) &&
+      cells.map(plain).every(headsOneColumn),
+  );
+}
 
 /** A comma and a space are also parts of numbers, so each is judged by the rows of numbers that it gives. */
 function separatorOf(text: string): string {
@@ -51,6 +79,7 @@ function separatorOf(text: string): string {
 
   if (lines.some((line) => /^"[^"]*" "/.test(line))) return ' ';
   if (having === 0 && !lines.some((line) => /\d\s+\S/.test(line))) return ',';
+  if (having === 0 && groupsWithSpaces(text, lines)) return ',';
 
   const scores = [
     { separator: sure, score: having ? score(splitBy(sure)) : -1 },
@@ -85,8 +114,6 @@ function byPosition(line: string, columns: [number, number][]): string[] {
 function byCount(line: string, count: number): string[] {
   const words = wordsOf(line);
   if (words.length === count || isFigure(words[0])) return words;
-  const isUnit = (word: string): boolean =>
-    !/\d/.test(word.replace(/m3/i, '')) && !!(lengthUnitIn(word) ?? volumeUnitIn(word));
   const joined = words.reduce<string[]>((cells, word) => {
     const last = cells[cells.length - 1];
     const continues =
