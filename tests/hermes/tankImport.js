@@ -34,16 +34,28 @@ const FILES = {
   'stored and exported': exported,
 };
 
+const grouped = textOf(long, ';').replace(/\B(?=\d{3}\b)/g, ',');
+const WITH_THOUSANDS = {
+  'like 1,234.5': grouped,
+  'like 1.234,5': grouped.replace(/[.,]/g, (mark) => (mark === '.' ? ',' : '.')),
+  'like 1 234.5': grouped.replaceAll(',', ' '),
+};
+
+const CHECKS = [
+  ...Object.entries(FILES).map(([name, fileFor]) => [name, fileFor, 59, 39.1]),
+  ...Object.entries(WITH_THOUSANDS).map(([name, text]) => [name, () => fileOf(text), 8000, 4009.6]),
+];
+
 async function run() {
   let failed = 0;
-  for (const [name, fileFor] of Object.entries(FILES)) {
+  for (const [name, fileFor, level, volume] of CHECKS) {
     const found = await findTables(await fileFor());
-    const result = found.ok ? lookUp(found.tables[0], 59, 0.4) : found;
-    if (result.value === 39.1) continue;
+    const result = found.ok ? lookUp(found.tables[0], level, 0.4) : found;
+    if (result.value === volume) continue;
     failed++;
-    print(`${name}: expected 39.1, got ${JSON.stringify(result)}`);
+    print(`${name}: expected ${volume}, got ${JSON.stringify(result)}`);
   }
-  print(`Hermes, tank tables: ${Object.keys(FILES).length - failed} passed, ${failed} failed`);
+  print(`Hermes, tank tables: ${CHECKS.length - failed} passed, ${failed} failed`);
 }
 
 run().catch((error) => print(error.stack));

@@ -96,7 +96,7 @@ export function isNumber(cell: Cell | undefined): cell is number {
 export function samplePlaces(count: number, each = 12): number[] {
   if (count <= 3 * each) return range(count);
   const stride = (count - 2 * each) / each;
-  const places: number[] = new Array(3 * each);
+  const places = filled(3 * each, 0);
   for (let at = 0; at < each; at++) {
     places[at] = at;
     places[each + at] = each + Math.floor(at * stride);

@@ -1,4 +1,5 @@
 // Finds every column that has a number like "1,234", and reads it as its evidence says.
+import once from 'lodash/once';
 import sortBy from 'lodash/sortBy';
 import union from 'lodash/union';
 import { toAscii } from '../../form/characters';
@@ -25,14 +26,20 @@ function numericColumns({ cells, isLikeAbove }: ReadRows, dataRows: number[]): n
 function sampledEvidence(sheet: Sheet, read: ReadRows, dataRows: number[]): Evidence[] {
   const sample = sampleOf(dataRows, 8);
   const written = writtenAt(sheet, sample);
+  const width = Math.max(...written.map(({ length }) => length));
+  // One row of 2,000 cells must not cost as many passes over the table.
+  const widerRows = once(() => dataRows.filter((row) => read.cells[row].length > width));
   return numericColumns(read, dataRows).map((column) => {
     const hasNumber = (row: number): boolean => typeof read.cells[row][column] === 'number';
     const inSample = sample.filter(hasNumber);
     if (inSample.length === sample.length) return evidenceOf(column, sample, written);
-    const rows = inSample.length < sample.length * 0.75 ? sampleOf(dataRows.filter(hasNumber)) : inSample;
+    const possible = column < width ? dataRows : widerRows();
+    const rows = inSample.length < sample.length * 0.75 ? sampleOf(possible.filter(hasNumber)) : inSample;
     return evidenceOf(column, rows, writtenAt(sheet, rows));
   });
 }
+
+const textIn = (row: Cell[]): string => toAscii(row.filter((cell) => typeof cell === 'string').join(''), '.');
 
 function rowsWith(
   mark: DecimalMark,
@@ -48,12 +55,7 @@ function rowsWith(
     // Such a row is a line of plain numbers, and need not be split.
     const hasMark = isLikeAbove[row]
       ? isInLines && rows[row].includes(mark)
-      : toAscii(
-          cellsOf(sheet, rows[row])
-            .filter((cell) => typeof cell === 'string')
-            .join(''),
-          '.',
-        ).includes(mark);
+      : textIn(cellsOf(sheet, rows[row])).includes(mark);
     if (hasMark) found.push(row);
   }
   return found;
@@ -97,6 +99,7 @@ export function settleMarks(
   const sampled = sampledEvidence(sheet, read, dataRows);
   const ofSample = decimalMarksOf(sampled, sheet, cells, answers);
   const agreed = agreedMark(sampled, ofSample);
+  // Where the sample bears out how a mark was read, its other rows need no look.
   const doubted = MARKS.filter((mark) => agreed !== (mark === assumed ? OTHER[mark] : mark));
   const searched = doubted.flatMap((mark) => rowsWith(mark, sheet, read, dataRows));
   const evidence = withAmbiguousAmong(searched, sampled, sheet, cells);

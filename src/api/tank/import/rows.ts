@@ -96,6 +96,7 @@ export interface ReadRows {
   hasLostMinus: boolean;
   /** Numbers like "1,234" were read as thousands if they have this mark, and otherwise as decimals. */
   thousandsMark?: DecimalMark;
+  /** Those that occur at all in the rows that are lines. */
   marksInLines: DecimalMark[];
 }
 
@@ -109,9 +110,7 @@ export function readRows(sheet: Sheet, { lostMinus = true, decimalMark }: FileAn
   const first = rows.findIndex((row) => typeof row === 'string');
   const lines = first < 0 ? [] : rows.slice(first);
   const sample = sampleOf(lines, 2).map((line) => cellsOf(sheet, line));
-  const likely = /\d\D\d\d\d/.test(sample.flat().join('\n\n'))
-    ? likelyGroupMark(sample, decimalMark)
-    : undefined;
+  const likely = likelyGroupMark(sample, decimalMark);
   // Where commas part the cells, a point is all but always the decimal mark.
   const groupMark = likely === '.' && delimiter === ',' ? undefined : likely;
   const thousandsMark = MARKS.find((mark) => mark === groupMark);

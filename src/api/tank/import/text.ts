@@ -24,7 +24,7 @@ const isUnit = (word: string): boolean =>
   !/\d/.test(word.replace(/m3/i, '')) && !!(lengthUnitIn(word) ?? volumeUnitIn(word));
 const wordsOf = (line: string): string[] => line.trim().split(/[ \t]+/);
 
-/** A comma cuts "Dip,cm Volume" and "Dip Volume,L" into parts that are not. */
+/** Not "cm Volume" or "Dip Volume", which a comma before a unit cuts out of headings that spaces part. */
 function headsOneColumn(cell: string): boolean {
   const [first, ...others] = wordsOf(cell);
   const headsTwo = (namesLevel(cell) && namesVolume(cell)) || (isUnit(first) && others.length > 0);
