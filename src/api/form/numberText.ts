@@ -60,7 +60,10 @@ export function parseNumber(text: string, mark: DecimalMark, unit?: Unit): Parse
   return { ok: true, value: Number(digits) + 0, digits };
 }
 
-const OTHER_MARK: Record<string, string | undefined> = { '.': ',', ',': '.' };
+export const OTHER_MARK: Record<DecimalMark, DecimalMark> & Partial<Record<string, DecimalMark>> = {
+  '.': ',',
+  ',': '.',
+};
 
 /** Text that was typed under one decimal mark, as it means the same under another. What was ambiguous stays so. */
 export function underMark(text: string, typedWith: DecimalMark, mark: DecimalMark): string {

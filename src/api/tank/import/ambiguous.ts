@@ -9,7 +9,6 @@ const BELOW_THOUSAND = /^\s*-?[1-9]\d{0,2}\s*$/;
 const PLAIN = /^-?[\d.,]+$/;
 
 export const MARKS = ['.', ','] as const;
-export const OTHER = { '.': ',', ',': '.' } as const;
 
 /** Nothing for a workbook's own number, which is in no doubt. */
 export function numberTextOf(cell: Cell | undefined): string {

@@ -1,7 +1,8 @@
 // Whether "1,234" and "1.234" have decimals or thousands. A wrong guess is a factor of 1,000.
 import range from 'lodash/range';
+import { OTHER_MARK } from '../../form/numberText';
 import type { DecimalMark } from '../../language/numberFormat';
-import { AMBIGUOUS, numberTextOf, OTHER } from './ambiguous';
+import { AMBIGUOUS, numberTextOf } from './ambiguous';
 import { itemsAt } from './cells';
 import type { Cell, FileAnswers, Sheet } from './found';
 
@@ -42,7 +43,7 @@ export function evidenceOf(column: number, rows: number[], written: Cell[][]): E
     const mark = text[last] as DecimalMark;
     if (last === text.length - 4 && AMBIGUOUS.test(text)) evidence.used ??= mark;
     // A number proves a decimal mark by having it, or by grouping with the other one twice.
-    else evidence.proven.push(text.indexOf(mark) === last ? mark : OTHER[mark]);
+    else evidence.proven.push(text.indexOf(mark) === last ? mark : OTHER_MARK[mark]);
   }
   return evidence;
 }
@@ -89,7 +90,7 @@ export function decimalMarksOf(
       cells,
       evidence.find((other) => other !== each),
     );
-    const byOrder = saved === 0 ? undefined : saved > 0 ? OTHER[used] : used;
+    const byOrder = saved === 0 ? undefined : saved > 0 ? OTHER_MARK[used] : used;
     // The order outweighs one mistyped cell, but not two.
     return proven.length === 1 && Math.abs(saved) > 1 ? byOrder : (onlyOne(proven) ?? byOrder);
   });

@@ -3,8 +3,9 @@ import once from 'lodash/once';
 import sortBy from 'lodash/sortBy';
 import union from 'lodash/union';
 import { toAscii } from '../../form/characters';
+import { OTHER_MARK } from '../../form/numberText';
 import type { DecimalMark } from '../../language/numberFormat';
-import { ambiguousMarkOf, MARKS, OTHER, reread } from './ambiguous';
+import { ambiguousMarkOf, MARKS, reread } from './ambiguous';
 import { balanceOf, cellsOf, isNumber, itemsAt, numericOf, sampleOf, writtenAt } from './cells';
 import { agreedMark, decimalMarksOf, evidenceOf, type Evidence } from './evidence';
 import type { Cell, FileAnswers, Sheet } from './found';
@@ -82,10 +83,10 @@ function withAmbiguousAmong(rows: number[], evidence: Evidence[], sheet: Sheet, 
 /** Among numbers like 999.125, "1,004" is a whole number if its neighbour is near that, and otherwise a slip for 1.004. */
 function readOtherMark({ column, used }: Evidence, row: number, written: Cell[], cells: Cell[][]): void {
   const value = cells[row][column];
-  if (!isNumber(value) || ambiguousMarkOf(written[column]) !== OTHER[used!]) return;
+  if (!isNumber(value) || ambiguousMarkOf(written[column]) !== OTHER_MARK[used!]) return;
   const beside = [row - 1, row + 1].map((each) => Math.abs(Number(cells[each]?.[column]) || 0));
   if (Math.max(...beside) > Math.abs(value) * Math.sqrt(1000))
-    reread(cells[row], written, [column], OTHER[used!]);
+    reread(cells[row], written, [column], OTHER_MARK[used!]);
 }
 
 /** Reads as thousands, in `read`, the numbers that have them. Returns the columns that are left undecided. */
@@ -100,7 +101,7 @@ export function settleMarks(
   const ofSample = decimalMarksOf(sampled, sheet, cells, answers);
   const agreed = agreedMark(sampled, ofSample);
   // Where the sample bears out how a mark was read, its other rows need no look.
-  const doubted = MARKS.filter((mark) => agreed !== (mark === assumed ? OTHER[mark] : mark));
+  const doubted = MARKS.filter((mark) => agreed !== (mark === assumed ? OTHER_MARK[mark] : mark));
   const searched = doubted.flatMap((mark) => rowsWith(mark, sheet, read, dataRows));
   const evidence = withAmbiguousAmong(searched, sampled, sheet, cells);
   const marks = searched.length > 0 ? decimalMarksOf(evidence, sheet, cells, answers) : ofSample;
@@ -110,7 +111,7 @@ export function settleMarks(
   for (const thousandsMark of [...MARKS, undefined]) {
     if (thousandsMark === assumed) continue;
     const columns = columnsWhere(
-      (used, mark) => (mark && OTHER[mark]) === thousandsMark && (!!assumed || used === thousandsMark),
+      (used, mark) => (mark && OTHER_MARK[mark]) === thousandsMark && (!!assumed || used === thousandsMark),
     );
     if (columns.length > 0)
       for (const row of dataRows) reread(cells[row], cellsOf(sheet, sheet.rows[row]), columns, thousandsMark);

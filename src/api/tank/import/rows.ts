@@ -3,8 +3,9 @@
 import escapeRegExp from 'lodash/escapeRegExp';
 import memoize from 'lodash/memoize';
 import range from 'lodash/range';
+import { OTHER_MARK } from '../../form/numberText';
 import type { DecimalMark } from '../../language/numberFormat';
-import { likelyGroupMark, MARKS, OTHER, reread } from './ambiguous';
+import { likelyGroupMark, MARKS, reread } from './ambiguous';
 import { cellsOf, copyOf, filled, LOST_MINUS, readRow, readSlowly, sampleOf } from './cells';
 import type { Cell, FileAnswers, Sheet } from './found';
 
@@ -42,7 +43,7 @@ function respelled(text: string, delimiter: string, groupMark: string | undefine
   };
   for (const each of MORE_THAN_PLAIN) put(each, `?${each}`);
   // What is left of it must not pass for a decimal mark. No line has a quote of its own.
-  if (groupMark && groupMark in OTHER) put(groupMark, '?"');
+  if (groupMark && groupMark in OTHER_MARK) put(groupMark, '?"');
   for (const minus of '−–') put(minus, '-');
   // A gap that no blank cell has, or a lone "%" would pass for one.
   if (json.includes('%')) for (const end of ['\r', '\n', delimiter]) put(`%${end}`, `\r\r${end}`);
